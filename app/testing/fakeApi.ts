@@ -1,6 +1,6 @@
 import { allows, PERMISSIONS } from '@pos/domain/access/permissions';
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
-import { COMMAND_NAMES } from '@pos/domain/commands/runCommand';
+import { COMMAND_NAMES } from '@pos/domain/commands/commandTable';
 import { check } from '@pos/domain/input/problems';
 import { SIGNED_OUT_CLOSE_CODE, visibleCommit } from '@pos/domain/live/messages';
 import { orderFilter } from '@pos/domain/orders/search';

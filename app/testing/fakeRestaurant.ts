@@ -1,12 +1,13 @@
-import { eventsOf } from '@pos/domain/commands/floor';
-import { runCommand } from '@pos/domain/commands/runCommand';
+import { eventsOf } from '@pos/domain/commands/command';
+import { runCommand } from '@pos/domain/commands/commandTable';
 import { isTicketLive } from '@pos/domain/kitchen/tickets';
+import { LIST_NAMES } from '@pos/domain/live/lists';
 import { maySee } from '@pos/domain/live/messages';
 import { decimalsOf } from '@pos/domain/money/currency';
 import { isOrderLive } from '@pos/domain/orders/status';
 import { newTables } from '@pos/domain/tables/furnish';
 import { businessDateOf } from '@pos/domain/time/businessDay';
-import { listedIn, LISTS } from '../src/services/sync/confirmed';
+import { listedIn } from '../src/services/sync/replica/confirmed';
 
 /** The records behind the fake API. They change only by events, as a device's do. */
 export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
@@ -24,7 +25,12 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
     createdAt: now(),
     ...settings,
   };
-  const records = { seq: 0, restaurant, usedLineIds: new Set(), ...Object.fromEntries(LISTS.map(list => [list, Object.create(null)])) };
+  const records = {
+    seq: 0,
+    restaurant,
+    usedLineIds: new Set(),
+    ...Object.fromEntries(LIST_NAMES.map(list => [list, Object.create(null)])),
+  };
   const all = list => Object.values(records[list]).filter(record => !record.deletedAt && !record.seenAt);
 
   const emit = (...events) => {
@@ -74,7 +80,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
       restaurant: records.restaurant,
       publicUrl: null,
       ...grants,
-      ...Object.fromEntries(LISTS.map(list => [list, all(list)])),
+      ...Object.fromEntries(LIST_NAMES.map(list => [list, all(list)])),
       orders: all('orders').filter(order => maySee(grants, 'order.changed') && isOrderLive(order, now())),
       tickets: all('tickets').filter(ticket => maySee(grants, 'ticket.changed') && isTicketLive(ticket, now())),
       ...(!maySee(grants, 'stock.changed') && { stockItems: [], alerts: [] }),

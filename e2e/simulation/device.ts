@@ -75,7 +75,7 @@ export const simulatedDevice = (run, person, disk = new Map()) => {
 
     edit(orderId) {
       device.editing?.leave();
-      device.editing = orderId && { orderId, leave: device.engine.pin(orderId) };
+      device.editing = orderId && { orderId, leave: device.engine.openOrder(orderId) };
     },
 
     restart() {

@@ -1,4 +1,4 @@
-import { COMMAND_NAMES } from '@pos/domain/commands/runCommand';
+import { COMMAND_NAMES } from '@pos/domain/commands/commandTable';
 import { simulate } from './simulate';
 import { COOK_TAPS, WAITER_TAPS } from './taps';
 

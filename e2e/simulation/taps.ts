@@ -3,7 +3,7 @@ import { linesAt, postAt } from '@pos/domain/kitchen/posts';
 import { linesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import { Refusal } from '@pos/domain/refusal';
 import { NoAnswer } from '../../app/src/services/api/apiClient';
-import { needsConnection } from '../../app/src/services/sync/entry';
+import { needsConnection } from '../../app/src/services/sync/outbox/entry';
 
 const ids = records => records.map(({ id }) => id);
 

@@ -2,17 +2,17 @@ import { createContext, useContext, useEffect } from 'react';
 import useLatestCallback from 'use-latest-callback';
 import type { Engine, EngineEvents } from '../services/sync/engine';
 
-export interface Shift {
+export interface SignedIn {
   engine: Engine;
   userId: string;
 }
 
 /** Set around every screen of a restaurant, once its view has loaded. */
-export const ShiftContext = createContext<Shift | null>(null);
+export const SignedInContext = createContext<SignedIn | null>(null);
 
-export const useEngine = (): Engine => (useContext(ShiftContext) as Shift).engine;
+export const useEngine = (): Engine => (useContext(SignedInContext) as SignedIn).engine;
 
-export const useUserId = (): string => (useContext(ShiftContext) as Shift).userId;
+export const useUserId = (): string => (useContext(SignedInContext) as SignedIn).userId;
 
 export const useEngineEvent = <E extends keyof EngineEvents>(name: E, listener: (...args: EngineEvents[E]) => void): void => {
   const { events } = useEngine();

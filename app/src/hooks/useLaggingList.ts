@@ -1,6 +1,6 @@
 import { startTransition, useEffect, useState } from 'react';
-import type { ListName } from '../services/sync/confirmed';
-import type { View } from '../services/sync/view';
+import type { ListName } from '@pos/domain/live/lists';
+import type { View } from '../services/sync/replica/view';
 import { useEngine } from './useEngine';
 import { useReadView } from './useView';
 

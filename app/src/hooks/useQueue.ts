@@ -1,5 +1,6 @@
+import type { QueuedName } from '@pos/domain/commands/commandTable';
 import { useCallback } from 'react';
-import type { Intent, QueuedName } from '../services/sync/intent';
+import type { Intent } from '../services/sync/outbox/entry';
 import { useEngine } from './useEngine';
 import { useToast } from './useToast';
 
@@ -10,11 +11,15 @@ export const useQueue = (): Queue => {
   const engine = useEngine();
   const { showError } = useToast();
   return useCallback(
-    (name, intent) =>
-      engine.queue(name, intent).then(
-        () => true,
-        (error: unknown) => (showError(error), false)
-      ),
+    async (name, intent) => {
+      try {
+        await engine.queue(name, intent);
+        return true;
+      } catch (error) {
+        showError(error);
+        return false;
+      }
+    },
     [engine, showError]
   );
 };

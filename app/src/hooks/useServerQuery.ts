@@ -1,10 +1,10 @@
 import type { EndpointName, OutputOf, RequestOf } from '@pos/domain/api/endpoints';
-import type { CommandName } from '@pos/domain/commands/floor';
+import type { CommandName } from '@pos/domain/commands/command';
 import type { LiveEvent } from '@pos/domain/live/messages';
 import { useIsFocused } from '@react-navigation/native';
 import { keepPreviousData, QueryClient, useInfiniteQuery, useQuery, type InfiniteData } from '@tanstack/react-query';
 import type { Engine } from '../services/sync/engine';
-import { isOutcomeUnknown } from '../services/sync/sender';
+import { isOutcomeUnknown } from '../services/sync/outbox/sender';
 import { useEngine, useEngineEvent } from './useEngine';
 import { useErrorMessage } from './useErrorMessage';
 import { useView } from './useView';

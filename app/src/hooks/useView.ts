@@ -3,7 +3,7 @@ import { createContext, useCallback, useContext } from 'react';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
 import type { Engine } from '../services/sync/engine';
-import type { View } from '../services/sync/view';
+import type { View } from '../services/sync/replica/view';
 import { useEngine } from './useEngine';
 
 /** A screen's own copy of the engine's store: see `ScreenFeed`. */

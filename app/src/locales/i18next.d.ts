@@ -1,4 +1,4 @@
-import type { en } from './en';
+import type { en } from '@pos/domain/locales/en';
 
 declare module 'i18next' {
   interface CustomTypeOptions {

@@ -1,6 +1,6 @@
 import { STARTER_ROLES } from '@pos/domain/access/permissions';
 import { createInstance } from 'i18next';
-import de from './de.json';
+import { de } from '@pos/domain/locales/de';
 import { roleTitle } from './roleTitle';
 
 it('translates every starter role, and leaves other names as they were typed', async () => {

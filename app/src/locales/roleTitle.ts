@@ -1,5 +1,5 @@
 import type { TFunction } from 'i18next';
-import { staff } from './en/staff';
+import { staff } from '@pos/domain/locales/en/staff';
 
 /** A starter role is stored under its English name, and reads in the user's language until it is renamed. */
 export const roleTitle = (name: string, t: TFunction): string =>

@@ -1,8 +1,8 @@
 import { createI18n } from './createI18n';
-import de from './de.json';
-import { en } from './en';
-import es from './es.json';
-import fr from './fr.json';
+import { de } from '@pos/domain/locales/de';
+import { en } from '@pos/domain/locales/en';
+import { es } from '@pos/domain/locales/es';
+import { fr } from '@pos/domain/locales/fr';
 
 /** Each key, with the slots in its text. */
 const shapeOf = (words, prefix = '') =>

@@ -4,7 +4,7 @@ import { useStore } from 'zustand';
 import { Button } from '../components/Button';
 import { EmptyState } from '../components/EmptyState';
 import { Spinner } from '../components/Spinner';
-import { ShiftContext, type Shift } from '../hooks/useEngine';
+import { SignedInContext, type SignedIn } from '../hooks/useEngine';
 import { useSession } from '../hooks/useSession';
 import { useStores } from '../hooks/useStores';
 import { EntryNavigator } from './EntryNavigator';
@@ -12,10 +12,10 @@ import { LazyRestaurant } from './lazyRestaurant';
 import { Guarded } from './Guarded';
 import { SCREENS } from './screens';
 
-const ShiftGate = ({ engine, userId }: Shift): ReactElement => {
+const ShiftGate = ({ engine, userId }: SignedIn): ReactElement => {
   const { t } = useTranslation();
   const { platform, session } = useStores();
-  const shift = useMemo(() => ({ engine, userId }), [engine, userId]);
+  const signedIn = useMemo(() => ({ engine, userId }), [engine, userId]);
   const stage = useStore(engine.store, ({ view, unreachable }) => (view ? 'ready' : unreachable ? 'unreachable' : 'loading'));
   useEffect(() => platform.onWake(engine.nudge), [platform, engine]);
   // The code for the usual first screen is fetched while the snapshot is.
@@ -35,11 +35,11 @@ const ShiftGate = ({ engine, userId }: Shift): ReactElement => {
     );
   }
   return (
-    <ShiftContext value={shift}>
+    <SignedInContext value={signedIn}>
       <Guarded>
         <LazyRestaurant />
       </Guarded>
-    </ShiftContext>
+    </SignedInContext>
   );
 };
 

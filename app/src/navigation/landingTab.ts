@@ -1,6 +1,6 @@
 import { allows, SEE_ORDERS } from '@pos/domain/access/permissions';
 import type { TabParams } from '../screens/routes';
-import type { View } from '../services/sync/view';
+import type { View } from '../services/sync/replica/view';
 
 /** Where a user starts: Home until there is a menu, and otherwise where their work is. */
 export const landingTab = ({ grants, menuItems, tables, restaurant }: View): keyof TabParams => {

@@ -3,7 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconButton } from '../components/IconButton';
 import { Loaded } from '../components/Loaded';
-import { usePinnedOrder } from '../hooks/editor/usePinnedOrder';
+import { useOpenOrder } from '../hooks/editor/useOpenOrder';
 import { useAnyOrder } from '../hooks/orders/useAnyOrder';
 import { useReceipt } from '../hooks/orders/useReceipt';
 import { useFormat } from '../hooks/useFormat';
@@ -16,7 +16,7 @@ export const BillScreen = ({ route: { params } }: ScreenProps<'Bill'>): ReactEle
   const { t } = useTranslation();
   const receipt = useReceipt();
   const { orderName } = useFormat();
-  usePinnedOrder(params.orderId);
+  useOpenOrder(params.orderId);
   const query = useAnyOrder(params.orderId);
   const order = query.data;
   const share = order && !order.closedAt && unvoidedLines(order).length > 0 ? () => void receipt.share(order) : undefined;

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useDraft } from '../hooks/editor/useDraft';
 import { useFollowedOrder } from '../hooks/editor/useFollowedOrder';
-import { usePinnedOrder } from '../hooks/editor/usePinnedOrder';
+import { useOpenOrder } from '../hooks/editor/useOpenOrder';
 import { useView } from '../hooks/useView';
 import { Editor } from './editor/Editor';
 import { PastOrder } from './editor/PastOrder';
@@ -11,7 +11,7 @@ import type { ScreenProps } from './routes';
 export const OrderScreen = ({ route: { params } }: ScreenProps<'Order'>): ReactElement => {
   const { orderId, tableId } = params;
   useFollowedOrder(params);
-  usePinnedOrder(orderId, tableId);
+  useOpenOrder(orderId, tableId);
   const { draft, dirty } = useDraft(params);
   const isHere = useView(view => Boolean(draft ?? view.orders[orderId]));
   if (!isHere) return <PastOrder orderId={orderId} />;

@@ -22,7 +22,7 @@ export interface Stores {
 export const createStores = (platform: Platform): Stores => {
   const session = createSession(platform);
   const preferences = createPreferences(platform.storage);
-  // A customer's details go with the cache, when a shift on this device ends.
+  // A customer's details go with the cache, when the user signs out of this device.
   session.store.subscribe(({ engine }, earlier) => earlier.engine && engine !== earlier.engine && forgetUnder(preferences, DRAFTS));
   return {
     platform,

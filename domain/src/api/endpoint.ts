@@ -36,6 +36,17 @@ export interface Endpoint {
   rate?: RateClass;
 }
 
+/** Where the path's `:id` names one record and the body's `id` a new one, the input holds the new one's under this name. */
+export const NEW_ID = 'newId';
+
+export const takesNewId = ({ input }: Pick<Endpoint, 'input'>): boolean => NEW_ID in input.shape;
+
+/** The name under which an input's field travels. */
+export const wireNameOf = (field: string): string => (field === NEW_ID ? 'id' : field);
+
+export const withWireNames = <T>(fields: Record<string, T>): Record<string, T> =>
+  Object.fromEntries(Object.entries(fields).map(([field, value]) => [wireNameOf(field), value]));
+
 export const hasBody = ({ method }: Pick<Endpoint, 'method'>): boolean => method !== 'GET' && method !== 'DELETE';
 
 export const pathParamsOf = ({ path }: Pick<Endpoint, 'path'>): string[] =>

@@ -1,4 +1,4 @@
-import { hasBody, pathParamsOf, type Endpoint } from './endpoint';
+import { hasBody, pathParamsOf, withWireNames, type Endpoint } from './endpoint';
 import { ENDPOINTS, type EndpointName, type RequestOf } from './endpoints';
 
 interface HttpRequest {
@@ -21,5 +21,5 @@ export const requestOf = <N extends EndpointName>(name: N, input: RequestOf<N>, 
     .filter(([, value]) => value != null)
     .map(([key, value]) => `${key}=${encodeURIComponent(String(value))}`)
     .join('&');
-  return { method: endpoint.method, url: query ? `${path}?${query}` : path, body: hasBody(endpoint) ? rest : undefined };
+  return { method: endpoint.method, url: query ? `${path}?${query}` : path, body: hasBody(endpoint) ? withWireNames(rest) : undefined };
 };

@@ -4,31 +4,31 @@ import { dishOf, type Dish } from '../orders/pricing';
 import type { MenuItem } from '../records/menu';
 import type { Order, OrderLine } from '../records/order';
 import { Refusal } from '../refusal';
-import type { Floor } from './floor';
+import type { Records } from './command';
 import { orderEdit, refuseIfDispatched } from './orderEdit';
 
 export type NewLine = InputOf<'addLines'>['lines'][number];
 
-export const menuItemOf = (floor: Floor, line: Pick<NewLine, 'id' | 'menuItemId'>): MenuItem => {
-  const item = floor.menuItems[line.menuItemId];
+export const menuItemOf = (records: Records, line: Pick<NewLine, 'id' | 'menuItemId'>): MenuItem => {
+  const item = records.menuItems[line.menuItemId];
   if (!item) throw new Refusal('not_found', { lineId: line.id });
   return item;
 };
 
-const dishFor = (floor: Floor, line: NewLine): Dish => {
-  const item = menuItemOf(floor, line);
-  return dishOf(item, floor.categories[item.categoryId], line);
+const dishFor = (records: Records, line: NewLine): Dish => {
+  const item = menuItemOf(records, line);
+  return dishOf(item, records.categories[item.categoryId], line);
 };
 
-const unknownLines = (floor: Floor, order: Order, lines: readonly NewLine[]): NewLine[] =>
-  lines.filter(({ id }) => !floor.usedLineIds?.has(id) && !order.lines.some(line => line.id === id));
+const unknownLines = (records: Records, order: Order, lines: readonly NewLine[]): NewLine[] =>
+  lines.filter(({ id }) => !records.usedLineIds?.has(id) && !order.lines.some(line => line.id === id));
 
-export const withNewLines = (floor: Floor, order: Order, lines: readonly NewLine[]): Order => {
-  const added = unknownLines(floor, order, lines).map((line, index): OrderLine => ({
+export const withNewLines = (records: Records, order: Order, lines: readonly NewLine[]): Order => {
+  const added = unknownLines(records, order, lines).map((line, index): OrderLine => ({
     id: line.id,
     orderId: order.id,
     position: nextPosition(order) + index,
-    ...dishFor(floor, line),
+    ...dishFor(records, line),
     qty: line.qty,
     note: line.note ?? '',
     held: line.held ?? false,
@@ -45,10 +45,10 @@ export const withNewLines = (floor: Floor, order: Order, lines: readonly NewLine
 };
 
 export const addLines = orderEdit<'addLines'>(
-  ({ floor, order, input }) => {
+  ({ records, order, input }) => {
     refuseIfDispatched(order);
-    const grown = withNewLines(floor, order, input.lines);
+    const grown = withNewLines(records, order, input.lines);
     return { order: grown, action: 'lines.added', detail: { lines: describeLines(grown.lines.slice(order.lines.length)) } };
   },
-  ({ floor, order, input }) => unknownLines(floor, order, input.lines).length === 0
+  ({ records, order, input }) => unknownLines(records, order, input.lines).length === 0
 );

@@ -1,12 +1,12 @@
 import { unvoidedLines } from '../orders/lines';
 import { KITCHEN_STATUSES } from '../records/order';
 import { found } from '../refusal';
-import type { Command } from './floor';
+import type { Command } from './command';
 import { ticketLinesChange } from './ticketChange';
 
 /** Bumps name a status and only move forward, so two cooks' taps commute. A recall only moves back. */
-export const bumpTicket: Command<'bumpTicket'> = (floor, { id, status, recall = false, lineIds }, { now }) => {
-  const ticket = found(floor.tickets[id]);
+export const bumpTicket: Command<'bumpTicket'> = (records, { id, status, recall = false, lineIds }, { now }) => {
+  const ticket = found(records.tickets[id]);
   const lines = unvoidedLines(ticket).filter(line => {
     const steps = KITCHEN_STATUSES.indexOf(status) - KITCHEN_STATUSES.indexOf(line.status);
     return (lineIds?.includes(line.id) ?? true) && (recall ? steps < 0 && !line.noPrep : steps > 0);
@@ -14,13 +14,13 @@ export const bumpTicket: Command<'bumpTicket'> = (floor, { id, status, recall = 
   const readyAt = status === 'ready' ? now : null;
   const onOrder = { kitchenStatus: status, readyAt, servedAt: null };
   return ticketLinesChange(
-    floor,
+    records,
     { ticket, lines, onTicket: { status, readyAt }, onOrder, action: recall ? 'ticket.recalled' : `ticket.${status}` },
     now
   );
 };
 
-export const bumpTicketLine: Command<'bumpTicketLine'> = (floor, { id, ...bump }, moment) => {
-  const ticket = found(Object.values(floor.tickets).find(({ lines }) => lines.some(line => line.id === id)));
-  return bumpTicket(floor, { ...bump, id: ticket.id, lineIds: [id] }, moment);
+export const bumpTicketLine: Command<'bumpTicketLine'> = (records, { id, ...bump }, moment) => {
+  const ticket = found(Object.values(records.tickets).find(({ lines }) => lines.some(line => line.id === id)));
+  return bumpTicket(records, { ...bump, id: ticket.id, lineIds: [id] }, moment);
 };

@@ -1,7 +1,7 @@
 import { allows } from '../access/permissions';
 import { unvoidedLines, withLines } from '../orders/lines';
 import { invalidField, Refusal } from '../refusal';
-import type { Command } from './floor';
+import type { Command } from './command';
 import { orderEdit } from './orderEdit';
 
 const cancel = orderEdit<'cancelOrder'>(({ order, input, moment: { now } }) => {
@@ -15,7 +15,7 @@ const cancel = orderEdit<'cancelOrder'>(({ order, input, moment: { now } }) => {
   };
 });
 
-export const cancelOrder: Command<'cancelOrder'> = (floor, input, moment) => {
-  if (floor.orders[input.id]?.lines.length && !allows(moment.grants, ['orders.void'])) throw new Refusal('forbidden');
-  return cancel(floor, input, moment);
+export const cancelOrder: Command<'cancelOrder'> = (records, input, moment) => {
+  if (records.orders[input.id]?.lines.length && !allows(moment.grants, ['orders.void'])) throw new Refusal('forbidden');
+  return cancel(records, input, moment);
 };

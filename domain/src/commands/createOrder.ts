@@ -1,13 +1,13 @@
 import { describeLines } from '../orders/lines';
 import type { Order, OrderType } from '../records/order';
 import { addLines, withNewLines } from './addLines';
-import type { Command, Floor, Moment } from './floor';
+import type { Command, Records, Moment } from './command';
 import { changeOf } from './orderEdit';
 import { asSecondBill, atFreeTable } from './seating';
 
-export const blankOrder = (floor: Floor, id: string, type: OrderType, moment: Moment): Order => ({
+export const blankOrder = (records: Records, id: string, type: OrderType, moment: Moment): Order => ({
   id,
-  restaurantId: floor.restaurant.id,
+  restaurantId: records.restaurant.id,
   number: moment.nextNumber,
   businessDate: moment.businessDate(),
   type,
@@ -21,7 +21,7 @@ export const blankOrder = (floor: Floor, id: string, type: OrderType, moment: Mo
   customerPhone: null,
   deliveryAddress: null,
   trackingToken: type === 'dine_in' || moment.nextNumber === null ? null : moment.newToken(),
-  taxRatePct: floor.restaurant.taxRatePct,
+  taxRatePct: records.restaurant.taxRatePct,
   discountPct: null,
   discountTypedMinor: 0,
   subtotalMinor: 0,
@@ -47,18 +47,18 @@ export const blankOrder = (floor: Floor, id: string, type: OrderType, moment: Mo
   payments: [],
 });
 
-export const createOrder: Command<'createOrder'> = (floor, { id, type, tableId, originTableId, lines = [], ...details }, moment) => {
-  const existing = floor.orders[id];
-  if (existing) return addLines(floor, { id, version: existing.version, lines }, moment);
+export const createOrder: Command<'createOrder'> = (records, { id, type, tableId, originTableId, lines = [], ...details }, moment) => {
+  const existing = records.orders[id];
+  if (existing) return addLines(records, { id, version: existing.version, lines }, moment);
 
   const opened: Order = {
-    ...blankOrder(floor, id, type, moment),
-    ...(tableId ? atFreeTable(floor, tableId) : originTableId ? asSecondBill(floor, originTableId) : {}),
+    ...blankOrder(records, id, type, moment),
+    ...(tableId ? atFreeTable(records, tableId) : originTableId ? asSecondBill(records, originTableId) : {}),
     guests: details.guests ?? null,
     customerName: details.customerName ?? null,
     customerPhone: details.customerPhone ?? null,
     deliveryAddress: details.deliveryAddress ?? null,
   };
-  const order = withNewLines(floor, opened, lines);
-  return changeOf(floor, { order, action: 'order.opened', detail: { type, lines: describeLines(order.lines) } }, moment.now);
+  const order = withNewLines(records, opened, lines);
+  return changeOf(records, { order, action: 'order.opened', detail: { type, lines: describeLines(order.lines) } }, moment.now);
 };

@@ -6,8 +6,8 @@ import { nextVersionOf, orderEdit } from './orderEdit';
 export const canMerge = (a: Order, b: Order): boolean =>
   a.id !== b.id && !a.closedAt && !b.closedAt && a.type === b.type && a.type !== 'delivery' && a.taxRatePct === b.taxRatePct;
 
-export const mergeOrders = orderEdit<'mergeOrders'>(({ floor, order, input, moment }) => {
-  const from = nextVersionOf(found(floor.orders[input.fromOrderId]), input.fromVersion);
+export const mergeOrders = orderEdit<'mergeOrders'>(({ records, order, input, moment }) => {
+  const from = nextVersionOf(found(records.orders[input.fromOrderId]), input.fromVersion);
   if (!canMerge(order, from)) throw new Refusal('cannot_merge');
   const offset = nextPosition(order);
   const absorbsItsTable = from.tableId !== null && from.tableId === order.originTableId;

@@ -1,9 +1,9 @@
 import type { InputOf } from '../api/endpoints';
-import type { Activity } from '../records/activity';
+import type { Activity, ActivityAction } from '../records/activity';
 import type { Order, OrderLine } from '../records/order';
 import type { Ticket } from '../records/ticket';
-import { found, Refusal } from '../refusal';
-import type { Change, Command, Floor, Moment, OrderCommandName } from './floor';
+import { found, invalidField, Refusal } from '../refusal';
+import type { Change, Command, Moment, OrderCommandName, Records } from './command';
 import { reconcile } from './reconcile';
 
 /** What an edit did, before totals, statuses, tickets and tables are worked out from it. */
@@ -12,19 +12,19 @@ export interface Edit {
   /** The other order of a merge or a split. */
   other?: Order;
   ticket?: Ticket;
-  action: string;
+  action: ActivityAction;
   detail?: Activity['detail'];
 }
 
 interface EditContext<N extends OrderCommandName> {
-  floor: Floor;
+  records: Records;
   order: Order;
   input: InputOf<N>;
   moment: Moment;
 }
 
-export const changeOf = (floor: Floor, { order, other, ticket, action, detail }: Edit, now: string): Change => {
-  const changed = reconcile(floor, { orders: other ? [order, other] : [order], tickets: ticket && [ticket] }, now);
+export const changeOf = (records: Records, { order, other, ticket, action, detail }: Edit, now: string): Change => {
+  const changed = reconcile(records, { orders: other ? [order, other] : [order], tickets: ticket && [ticket] }, now);
   const [{ id, label, number }] = changed.orders as [Order];
   return { ...changed, activity: { action, targetType: 'order', targetId: id, detail: { label, number, ...detail } } };
 };
@@ -41,11 +41,11 @@ type VersionedName = { [N in OrderCommandName]: InputOf<N> extends { version: nu
 /** A person's edit of an order. It is checked for being a repeat, then for a closed order, then for the version. */
 export const orderEdit =
   <N extends VersionedName>(apply: (context: EditContext<N>) => Edit, isRepeat?: (context: EditContext<N>) => boolean): Command<N> =>
-  (floor, input, moment) => {
+  (records, input, moment) => {
     const { id, version } = input as { id: string; version: number };
-    const order = found(floor.orders[id]);
-    if (isRepeat?.({ floor, order, input, moment })) return null;
-    return changeOf(floor, apply({ floor, order: nextVersionOf(order, version), input, moment }), moment.now);
+    const order = found(records.orders[id]);
+    if (isRepeat?.({ records, order, input, moment })) return null;
+    return changeOf(records, apply({ records, order: nextVersionOf(order, version), input, moment }), moment.now);
   };
 
 export const unvoidedLine = (order: Order, lineId: string): OrderLine => {
@@ -56,4 +56,10 @@ export const unvoidedLine = (order: Order, lineId: string): OrderLine => {
 
 export const refuseIfDispatched = (order: Order): void => {
   if (order.dispatchedAt) throw new Refusal('order_dispatched');
+};
+
+/** Takes some of a line's quantity. A part gets a new id, so the id that devices know stays with what is left. */
+export const cutLine = (line: OrderLine, qty: number, newId: () => string): { taken: OrderLine; left: OrderLine[] } => {
+  if (qty > line.qty) throw invalidField('qty', { code: 'not_on_line', params: { max: line.qty } });
+  return qty === line.qty ? { taken: line, left: [] } : { taken: { ...line, id: newId(), qty }, left: [{ ...line, qty: line.qty - qty }] };
 };

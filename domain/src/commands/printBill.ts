@@ -1,12 +1,12 @@
 import { found } from '../refusal';
-import type { Command } from './floor';
+import type { Command } from './command';
 import { changeOf } from './orderEdit';
 
-export const printBill: Command<'printBill'> = (floor, { id }, { now }) => {
-  const order = found(floor.orders[id]);
+export const printBill: Command<'printBill'> = (records, { id }, { now }) => {
+  const order = found(records.orders[id]);
   if (order.closedAt || order.billPrintedAt) return null;
   return changeOf(
-    floor,
+    records,
     { order: { ...order, billPrintedAt: now }, action: 'bill.printed', detail: { totalMinor: order.totalMinor } },
     now
   );

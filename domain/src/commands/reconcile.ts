@@ -8,10 +8,10 @@ import type { Order } from '../records/order';
 import type { Table } from '../records/table';
 import type { Ticket, TicketLine } from '../records/ticket';
 import { Refusal } from '../refusal';
-import type { Changed, Floor } from './floor';
+import type { Changed, Records } from './command';
 
-const labelOf = (floor: Floor, order: Order): string => {
-  if (order.tableId) return floor.tables[order.tableId]?.label ?? order.label;
+const labelOf = (records: Records, order: Order): string => {
+  if (order.tableId) return records.tables[order.tableId]?.label ?? order.label;
   if (order.originTableId) return order.label;
   return order.customerName ?? (order.number === null ? '' : `#${order.number}`);
 };
@@ -22,7 +22,7 @@ const handedOverAt = (order: Order, now: string): string | null => {
   return due.length > 0 && due.every(line => line.servedAt) ? (order.handedOverAt ?? now) : null;
 };
 
-const derivedOrder = (floor: Floor, order: Order, now: string): Order => {
+const derivedOrder = (records: Records, order: Order, now: string): Order => {
   if (order.lines.length > LIMITS.linesPerOrder) throw new Refusal('too_many_lines', { params: { max: LIMITS.linesPerOrder } });
   const totals = orderTotals(order);
   if (totals.subtotalMinor > LIMITS.subtotalMinor) throw new Refusal('subtotal_too_large', { params: { max: LIMITS.subtotalMinor } });
@@ -31,7 +31,7 @@ const derivedOrder = (floor: Floor, order: Order, now: string): Order => {
     ...order,
     ...totals,
     status: canBecome(order, cooking) ? cooking : order.status,
-    label: order.closedAt ? order.label : labelOf(floor, order),
+    label: order.closedAt ? order.label : labelOf(records, order),
     billPrintedAt: totals.totalMinor === order.totalMinor ? order.billPrintedAt : null,
     handedOverAt: handedOverAt(order, now),
   };
@@ -41,7 +41,7 @@ const sameOrNew = (earlier: TicketLine | undefined, line: TicketLine): TicketLin
   // A sent line's options never change, so the earlier list stands for the new one.
   earlier ? patched(earlier, { ...line, options: earlier.options }) : line;
 
-const derivedTicket = (floor: Floor, ticket: Ticket, orders: readonly Order[], now: string): Ticket => {
+const derivedTicket = (records: Records, ticket: Ticket, orders: readonly Order[], now: string): Ticket => {
   const earlier = new Map(ticket.lines.map(line => [line.id, line]));
   const elsewhere = ticket.lines.filter(line => !orders.some(order => order.id === line.orderId));
   const here = orders.flatMap(order =>
@@ -54,7 +54,7 @@ const derivedTicket = (floor: Floor, ticket: Ticket, orders: readonly Order[], n
   // The ticket stays with its order while any of its dishes does, and otherwise follows them.
   const due = unvoidedLines({ lines });
   const ownerId = due.some(line => line.orderId === ticket.orderId) ? ticket.orderId : ((due[0] ?? lines[0])?.orderId ?? ticket.orderId);
-  const owner = orders.find(order => order.id === ownerId) ?? floor.orders[ownerId];
+  const owner = orders.find(order => order.id === ownerId) ?? records.orders[ownerId];
   const heading = owner ? { orderId: owner.id, label: owner.label, orderNumber: owner.number, waiterId: owner.waiterId } : {};
   return withTicketLines(patched(ticket, heading), lines, now);
 };
@@ -65,29 +65,29 @@ const derivedTable = (table: Table, orders: readonly Order[]): Table => {
   return orders.some(order => order.id === table.currentOrderId) ? { ...table, currentOrderId: null, status: 'free' } : table;
 };
 
-const recordsNamed = <T>(records: Readonly<Record<string, T>>, ids: (string | null | undefined)[]): T[] =>
-  [...new Set(ids)].flatMap(id => (id && records[id] ? [records[id]] : []));
+const recordsNamed = <T>(list: Readonly<Record<string, T>>, ids: (string | null | undefined)[]): T[] =>
+  [...new Set(ids)].flatMap(id => (id && list[id] ? [list[id]] : []));
 
 /**
  * Works out all that follows from some edited orders: their totals, statuses and labels, their tickets and their tables.
  * A command only edits lines and details, so it cannot leave any of these behind.
  */
-export const reconcile = (floor: Floor, edited: { orders: readonly Order[]; tickets?: readonly Ticket[] }, now: string): Changed => {
-  const orders = edited.orders.map(order => derivedOrder(floor, order, now));
+export const reconcile = (records: Records, edited: { orders: readonly Order[]; tickets?: readonly Ticket[] }, now: string): Changed => {
+  const orders = edited.orders.map(order => derivedOrder(records, order, now));
   const editedTickets = edited.tickets ?? [];
   const otherTickets = recordsNamed(
-    floor.tickets,
+    records.tickets,
     orders.flatMap(order => order.lines.map(line => line.ticketId))
   ).filter(ticket => !editedTickets.some(({ id }) => id === ticket.id));
   const tables = recordsNamed(
-    floor.tables,
-    orders.flatMap(order => [floor.orders[order.id]?.tableId, order.tableId])
+    records.tables,
+    orders.flatMap(order => [records.orders[order.id]?.tableId, order.tableId])
   );
   return {
     orders,
     tickets: [...editedTickets, ...otherTickets]
-      .map(ticket => derivedTicket(floor, ticket, orders, now))
-      .filter(ticket => ticket !== floor.tickets[ticket.id]),
-    tables: tables.map(table => derivedTable(table, orders)).filter(table => table !== floor.tables[table.id]),
+      .map(ticket => derivedTicket(records, ticket, orders, now))
+      .filter(ticket => ticket !== records.tickets[ticket.id]),
+    tables: tables.map(table => derivedTable(table, orders)).filter(table => table !== records.tables[table.id]),
   };
 };

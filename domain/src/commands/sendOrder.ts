@@ -2,7 +2,7 @@ import { describeLines, linesIn, withLines } from '../orders/lines';
 import type { Order, OrderLine } from '../records/order';
 import type { Ticket } from '../records/ticket';
 import { Refusal } from '../refusal';
-import type { Moment } from './floor';
+import type { Moment } from './command';
 import { orderEdit } from './orderEdit';
 
 /** Puts lines on a new ticket. The ticket's own lines and status follow from the order's. */

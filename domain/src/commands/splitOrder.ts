@@ -4,22 +4,21 @@ import { describeLines, inLineOrder, unvoidedLines, withLines } from '../orders/
 import type { Order } from '../records/order';
 import { invalidField, Refusal } from '../refusal';
 import { tableIdOf } from '../tables/bills';
+import type { Records } from './command';
 import { blankOrder } from './createOrder';
-import { cutLine } from './cutLine';
-import type { Floor } from './floor';
-import { orderEdit, unvoidedLine } from './orderEdit';
+import { cutLine, orderEdit, unvoidedLine } from './orderEdit';
 import { asSecondBill, atFreeTable } from './seating';
 
-const placeOfNewBill = (floor: Floor, order: Order, tableId: string | null | undefined): Partial<Order> => {
+const placeOfNewBill = (records: Records, order: Order, tableId: string | null | undefined): Partial<Order> => {
   if (tableId && order.type !== 'dine_in') throw new Refusal('not_dine_in');
-  if (tableId) return atFreeTable(floor, tableId);
+  if (tableId) return atFreeTable(records, tableId);
   const originTableId = tableIdOf(order);
-  return originTableId ? asSecondBill(floor, originTableId) : { customerName: order.customerName };
+  return originTableId ? asSecondBill(records, originTableId) : { customerName: order.customerName };
 };
 
-export const splitOrder = orderEdit<'splitOrder'>(({ floor, order, input, moment }) => {
+export const splitOrder = orderEdit<'splitOrder'>(({ records, order, input, moment }) => {
   if (order.type === 'delivery') throw new Refusal('cannot_split');
-  if (floor.orders[input.newOrderId]) throw invalidField('newOrderId', { code: 'repeated' });
+  if (records.orders[input.newOrderId]) throw invalidField('newOrderId', { code: 'repeated' });
   const cuts = new Map(input.lines.map(({ id, qty }) => [id, cutLine(unvoidedLine(order, id), qty, moment.newId)]));
   const remaining = withLines(order, input.lines, line => cuts.get(line.id)?.left ?? []);
   if (unvoidedLines(remaining).length === 0) throw new Refusal('nothing_left');
@@ -30,8 +29,8 @@ export const splitOrder = orderEdit<'splitOrder'>(({ floor, order, input, moment
   return {
     order: { ...remaining, discountTypedMinor: typedMinor - movedDiscountMinor },
     other: {
-      ...blankOrder(floor, input.newOrderId, order.type, moment),
-      ...placeOfNewBill(floor, order, input.tableId),
+      ...blankOrder(records, input.newOrderId, order.type, moment),
+      ...placeOfNewBill(records, order, input.tableId),
       waiterId: order.waiterId,
       taxRatePct: order.taxRatePct,
       discountPct: order.discountPct,

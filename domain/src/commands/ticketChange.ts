@@ -1,13 +1,13 @@
 import { withTicketLines } from '../kitchen/tickets';
 import { describeLines, withLines } from '../orders/lines';
-import type { Activity } from '../records/activity';
+import type { Activity, ActivityAction } from '../records/activity';
 import type { OrderLine } from '../records/order';
 import type { Ticket, TicketLine } from '../records/ticket';
-import type { Change, Floor } from './floor';
+import type { Change, Records } from './command';
 import { reconcile } from './reconcile';
 
 /** A ticket's entries are filed under its order, so that the order's timeline is one lookup. */
-const activityOf = (ticket: Ticket, action: string, detail: Activity['detail']): Activity => ({
+const activityOf = (ticket: Ticket, action: ActivityAction, detail: Activity['detail']): Activity => ({
   action,
   targetType: 'order',
   targetId: ticket.orderId,
@@ -15,7 +15,7 @@ const activityOf = (ticket: Ticket, action: string, detail: Activity['detail']):
 });
 
 /** A change to a ticket itself, which touches none of its lines. */
-export const ticketChange = (ticket: Ticket, action: string): Change => ({
+export const ticketChange = (ticket: Ticket, action: ActivityAction): Change => ({
   orders: [],
   tables: [],
   tickets: [ticket],
@@ -27,11 +27,15 @@ interface LinesEdit {
   lines: readonly TicketLine[];
   onTicket: Partial<TicketLine>;
   onOrder: Partial<OrderLine>;
-  action: string;
+  action: ActivityAction;
 }
 
 /** A change to some of a ticket's lines, made on their orders too. A cook's device holds no orders, and changes the ticket alone. */
-export const ticketLinesChange = (floor: Floor, { ticket, lines, onTicket, onOrder, action }: LinesEdit, now: string): Change | null => {
+export const ticketLinesChange = (
+  records: Records,
+  { ticket, lines, onTicket, onOrder, action }: LinesEdit,
+  now: string
+): Change | null => {
   if (lines.length === 0) return null;
   const edited = withTicketLines(
     ticket,
@@ -39,10 +43,10 @@ export const ticketLinesChange = (floor: Floor, { ticket, lines, onTicket, onOrd
     now
   );
   const orders = [...new Set(lines.map(line => line.orderId))]
-    .flatMap(orderId => floor.orders[orderId] ?? [])
+    .flatMap(orderId => records.orders[orderId] ?? [])
     .map(order => withLines(order, lines, line => ({ ...line, ...onOrder })));
   return {
-    ...reconcile(floor, { orders, tickets: [edited] }, now),
+    ...reconcile(records, { orders, tickets: [edited] }, now),
     activity: activityOf(ticket, action, { lines: describeLines(lines.map(({ qty, name }) => ({ qty, nameSnapshot: name }))) }),
   };
 };

@@ -12,10 +12,10 @@ const unsentLine = (order: Order, lineId: string): OrderLine => {
   return line;
 };
 
-export const editLine = orderEdit<'editLine'>(({ floor, order, input: { lineId, qty, note, held, choiceIds } }) => {
+export const editLine = orderEdit<'editLine'>(({ records, order, input: { lineId, qty, note, held, choiceIds } }) => {
   const line = unsentLine(order, lineId);
-  if (qty && qty > line.qty) refuseIfUnavailable(menuItemOf(floor, line), line.id);
-  const chosen = choiceIds ? withChoices(line, menuItemOf(floor, line), choiceIds) : line;
+  if (qty && qty > line.qty) refuseIfUnavailable(menuItemOf(records, line), line.id);
+  const chosen = choiceIds ? withChoices(line, menuItemOf(records, line), choiceIds) : line;
   const edited = patched(chosen, { qty, held, note: note === null ? '' : note });
   return { order: withLines(order, [line], () => edited), action: 'line.edited', detail: { line: line.nameSnapshot, qty: edited.qty } };
 });
@@ -24,3 +24,9 @@ export const removeLine = orderEdit<'removeLine'>(({ order, input }) => {
   const line = unsentLine(order, input.lineId);
   return { order: withLines(order, [line], () => []), action: 'line.removed', detail: { line: line.nameSnapshot, qty: line.qty } };
 });
+
+/** All that a person can edit on a line, or null if it is gone. */
+export const lineAsEdited = ({ lineId }: { lineId: string }, order: Order): unknown => {
+  const line = order.lines.find(({ id }) => id === lineId);
+  return line ? [line.qty, line.note, line.held, line.options.map(option => option.id)] : null;
+};

@@ -1,6 +1,5 @@
 import { withLines } from '../orders/lines';
-import { cutLine } from './cutLine';
-import { orderEdit, unvoidedLine } from './orderEdit';
+import { cutLine, orderEdit, unvoidedLine } from './orderEdit';
 
 export const voidLine = orderEdit<'voidLine'>(({ order, input: { lineId, qty, reason }, moment }) => {
   const line = unvoidedLine(order, lineId);

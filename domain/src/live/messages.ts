@@ -1,22 +1,11 @@
-import { allows, SEE_ORDERS, SEE_STOCK, SEE_TICKETS, type Grants, type Need } from '../access/permissions';
-import type { MenuCategory, MenuItem, Station } from '../records/menu';
-import type { Order } from '../records/order';
-import type { Alert, StockItem } from '../records/stock';
-import type { Table } from '../records/table';
-import type { Ticket } from '../records/ticket';
+import { allows, type Grants, type Need } from '../access/permissions';
+import { listOf, LIVE_LISTS, type ListEvent } from './lists';
 
 export const HEARTBEAT_MS = 5000;
 export const SIGNED_OUT_CLOSE_CODE = 4401;
 
 export type LiveEvent =
-  | { type: 'table.changed'; record: Table }
-  | { type: 'order.changed'; record: Order }
-  | { type: 'ticket.changed'; record: Ticket }
-  | { type: 'stock.changed'; record: StockItem }
-  | { type: 'alert.created' | 'alert.changed'; record: Alert }
-  | { type: 'menu.changed'; list: 'menuItems'; record: MenuItem }
-  | { type: 'menu.changed'; list: 'categories'; record: MenuCategory }
-  | { type: 'menu.changed'; list: 'stations'; record: Station }
+  | ListEvent
   /** A sale or a wastage moved this business day's figures. It also reaches a member who may see neither orders nor stock. */
   | { type: 'report.changed'; record: { date: string } }
   /** Settings, roles or members changed: sockets are checked again, and devices fetch a new snapshot. */
@@ -46,20 +35,14 @@ export const PRESENCE_EXPIRY_MS = 25_000;
 export type ServerMessage = Commit | { presence: Presence };
 export type DeviceMessage = { token: string } | { presence: Whereabouts };
 
-const EVENT_NEEDS: Record<LiveEvent['type'], Need> = {
-  'table.changed': 'member',
-  'menu.changed': 'member',
-  'snapshot.stale': 'member',
-  'order.changed': SEE_ORDERS,
-  'ticket.changed': SEE_TICKETS,
-  'stock.changed': SEE_STOCK,
-  'alert.created': SEE_STOCK,
-  'alert.changed': SEE_STOCK,
-  'report.changed': ['reports.view'],
+const needFor = (type: LiveEvent['type']): Need => {
+  const list = listOf({ type });
+  if (list) return LIVE_LISTS[list].need;
+  return type === 'report.changed' ? ['reports.view'] : 'member';
 };
 
 /** Whether a member may see a kind of record, in events and in snapshots alike. */
-export const maySee = (grants: Grants, type: LiveEvent['type']): boolean => allows(grants, EVENT_NEEDS[type]);
+export const maySee = (grants: Grants, type: LiveEvent['type']): boolean => allows(grants, needFor(type));
 
 export const visibleCommit = (grants: Grants, { seq, events }: Commit): Commit => ({
   seq,

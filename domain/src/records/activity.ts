@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import type { activity } from '../locales/en/activity';
 import { id, time } from './columns';
 
 export const activityEntryRecord = z.object({
@@ -14,10 +15,15 @@ export const activityEntryRecord = z.object({
   createdAt: time,
 });
 
+type Sentences = typeof activity.actions;
+
+/** Every action that can be logged. Giving one its sentence declares it. */
+export type ActivityAction = { [Thing in keyof Sentences]: `${Thing}.${keyof Sentences[Thing] & string}` }[keyof Sentences];
+
 /** Written by a device with nobody's tap behind it. */
-export const AUTOMATIC_ACTIONS = ['ticket.shown'];
+export const AUTOMATIC_ACTIONS: ActivityAction[] = ['ticket.shown'];
 
 export type ActivityEntry = z.infer<typeof activityEntryRecord>;
 
 /** What a write says of itself. The write path adds who and when. */
-export type Activity = Pick<ActivityEntry, 'action' | 'targetType' | 'targetId' | 'detail'>;
+export type Activity = Pick<ActivityEntry, 'targetType' | 'targetId' | 'detail'> & { action: ActivityAction };

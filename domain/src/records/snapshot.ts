@@ -1,12 +1,12 @@
 import { z } from 'zod';
+import { LIST_NAMES, LIVE_LISTS, type ListName } from '../live/lists';
 import { int, time } from './columns';
-import { categoryRecord, menuItemRecord, stationRecord } from './menu';
-import { orderRecord } from './order';
-import { colleagueRecord, permissionList } from './people';
+import { permissionList } from './people';
 import { restaurantRecord } from './restaurant';
-import { alertRecord, stockItemRecord } from './stock';
-import { tableRecord } from './table';
-import { ticketRecord } from './ticket';
+
+const lists = Object.fromEntries(LIST_NAMES.map(name => [name, z.array(LIVE_LISTS[name].record)])) as {
+  [L in ListName]: z.ZodArray<(typeof LIVE_LISTS)[L]['record']>;
+};
 
 export const snapshotRecord = z.object({
   seq: int,
@@ -18,15 +18,7 @@ export const snapshotRecord = z.object({
   restaurant: restaurantRecord,
   permissions: permissionList,
   isOwner: z.boolean(),
-  colleagues: z.array(colleagueRecord),
-  stations: z.array(stationRecord),
-  categories: z.array(categoryRecord),
-  menuItems: z.array(menuItemRecord),
-  tables: z.array(tableRecord),
-  orders: z.array(orderRecord),
-  tickets: z.array(ticketRecord),
-  stockItems: z.array(stockItemRecord),
-  alerts: z.array(alertRecord),
+  ...lists,
 });
 
 export type Snapshot = z.infer<typeof snapshotRecord>;

@@ -1,5 +1,5 @@
 import { normalizeIP } from '@fastify/rate-limit';
-import { hasBody, type Endpoint } from '@pos/domain/api/endpoint';
+import { hasBody, NEW_ID, takesNewId, type Endpoint } from '@pos/domain/api/endpoint';
 import { ENDPOINTS, type EndpointName } from '@pos/domain/api/endpoints';
 import { invalidField } from '@pos/domain/refusal';
 import type { FastifyInstance, FastifyRequest } from 'fastify';
@@ -21,9 +21,11 @@ const queryOf = (request: FastifyRequest): Record<string, string | undefined> =>
 
 const callOf = (name: EndpointName, endpoint: Endpoint, request: FastifyRequest): Call => {
   const { restaurant, ...query } = queryOf(request);
+  const given: Record<string, unknown> = { ...(hasBody(endpoint) ? bodyOf(request) : query) };
+  if (takesNewId(endpoint)) given[NEW_ID] = given.id;
   return {
     name,
-    input: { ...(hasBody(endpoint) ? bodyOf(request) : query), ...(request.params as object) },
+    input: { ...given, ...(request.params as object) },
     token: /^Bearer +(.+)$/i.exec(request.headers.authorization ?? '')?.[1],
     restaurantId: restaurant,
     idempotencyKey: request.headers['idempotency-key'] as string | undefined,

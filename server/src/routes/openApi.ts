@@ -1,4 +1,4 @@
-import { hasBody, pathParamsOf, type Endpoint } from '@pos/domain/api/endpoint';
+import { hasBody, pathParamsOf, wireNameOf, withWireNames, type Endpoint } from '@pos/domain/api/endpoint';
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
 import { fileOutput } from '@pos/domain/api/file';
 import { REFUSALS } from '@pos/domain/refusal';
@@ -33,7 +33,11 @@ const operationOf = (operationId: string, endpoint: Endpoint): object => {
   const others = Object.entries(properties).filter(([name]) => !inPath.includes(name));
   const inRestaurant = endpoint.access !== 'public' && endpoint.access !== 'user';
   const isWrite = endpoint.method !== 'GET';
-  const body = { type: 'object', properties: Object.fromEntries(others), required: required.filter(name => !inPath.includes(name)) };
+  const body = {
+    type: 'object',
+    properties: withWireNames(Object.fromEntries(others)),
+    required: required.filter(name => !inPath.includes(name)).map(wireNameOf),
+  };
   return {
     operationId,
     summary: endpoint.summary,

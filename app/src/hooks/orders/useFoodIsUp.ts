@@ -8,7 +8,7 @@ import { useTranslation } from 'react-i18next';
 import useLatestCallback from 'use-latest-callback';
 import { playSound, soundPermission } from '../../services/device/sounds';
 import { vibrate } from '../../services/device/vibrate';
-import type { View } from '../../services/sync/view';
+import type { View } from '../../services/sync/replica/view';
 import { useEngine, useUserId } from '../useEngine';
 import { useFormat } from '../useFormat';
 import { useLaggingList } from '../useLaggingList';

@@ -1,6 +1,6 @@
 import type { Order } from '@pos/domain/records/order';
 import { saveFile } from '../../services/device/saveFile';
-import { whenConfirmed } from '../../services/sync/whenConfirmed';
+import { whenConfirmed } from '../../services/sync/replica/whenConfirmed';
 import { useAction } from '../useAction';
 import { useDocumentLanguage } from '../useDocumentLanguage';
 import { useEngine } from '../useEngine';

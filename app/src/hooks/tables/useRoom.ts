@@ -4,7 +4,7 @@ import { areasOf, type Area } from '@pos/domain/tables/room';
 import { useCallback, useMemo, useSyncExternalStore } from 'react';
 import { useShallow } from 'zustand/react/shallow';
 import type { Engine } from '../../services/sync/engine';
-import type { View } from '../../services/sync/view';
+import type { View } from '../../services/sync/replica/view';
 import { createRoomReader, type Room } from '../../services/tables/readRoom';
 import { useEngine, useUserId } from '../useEngine';
 import { useStores } from '../useStores';

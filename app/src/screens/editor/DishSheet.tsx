@@ -13,7 +13,7 @@ import { FormSwitch, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { Text } from '../../components/Text';
 import { useFrequentNotes } from '../../hooks/editor/useFrequentNotes';
-import { PLAIN, wishesOf } from '../../hooks/editor/useOrderTaps';
+import { PLAIN, choicesOf } from '../../hooks/editor/useOrderTaps';
 import { useForm } from '../../hooks/useForm';
 import { useView } from '../../hooks/useView';
 import { size, space } from '../../theme/tokens';
@@ -35,7 +35,7 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
   const item = useView(view => view.menuItems[itemId]);
   const frequentNotes = useFrequentNotes(itemId);
   const groups = item?.optionGroups ?? [];
-  const before = line ? wishesOf(line) : PLAIN;
+  const before = line ? choicesOf(line) : PLAIN;
   const isUntouched = (ids: string[]): boolean => Boolean(line) && String(ids) === String(before.choiceIds);
 
   const form = useForm({
@@ -46,7 +46,7 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
       held: z.boolean(),
     }),
     initial: { ...before, qty: String(before.qty) },
-    onSubmit: wishes => (line ? controls.change(line, wishes) : controls.add(itemId, wishes)).then(onClose),
+    onSubmit: choices => (line ? controls.change(line, choices) : controls.add(itemId, choices)).then(onClose),
   });
   const typed = form.watch();
   const edit = { shouldDirty: true, shouldValidate: true };

@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ListRow } from '../../components/ListRow';
 import { Sheet } from '../../components/sheet/Sheet';
-import { wishesOf } from '../../hooks/editor/useOrderTaps';
+import { choicesOf } from '../../hooks/editor/useOrderTaps';
 import { useCan } from '../../hooks/useView';
 import type { Controls } from './sheets';
 
@@ -24,7 +24,7 @@ export const SentLineSheet = ({ order, line: tapped, controls, onClose }: Props)
   return (
     <Sheet flush title={t('editor.line', { qty: line.qty, name: line.nameSnapshot })} onClose={onClose}>
       {mayOrder && !order.dispatchedAt && (
-        <ListRow icon="add" label={t('editor.oneMore')} onPress={() => (controls.addOne(line.menuItemId, wishesOf(line)), onClose())} />
+        <ListRow icon="add" label={t('editor.oneMore')} onPress={() => (controls.addOne(line.menuItemId, choicesOf(line)), onClose())} />
       )}
       {mayOrder && (state === 'ready' || state === 'served') && (
         <ListRow

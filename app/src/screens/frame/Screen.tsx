@@ -5,7 +5,7 @@ import { KeyboardAvoidingView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Header } from '../../components/Header';
 import { useGoBack } from '../../hooks/useGoBack';
-import type { screens } from '../../locales/en/screens';
+import type { screens } from '@pos/domain/locales/en/screens';
 import { themedStyles } from '../../theme/useTheme';
 import { SyncBanner } from './SyncBanner';
 

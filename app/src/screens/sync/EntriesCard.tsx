@@ -4,12 +4,12 @@ import { Card } from '../../components/Card';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { useOrderName } from '../../hooks/sync/useOrderName';
-import type { Entry } from '../../hooks/sync/useOutbox';
+import type { OutboxEntry } from '../../hooks/sync/useOutbox';
 import { useFormat } from '../../hooks/useFormat';
 import { actionOf, detailsOf } from './describeTap';
 
 /** One order's entries, tap by tap, over what can be done about them. */
-export const EntriesCard = ({ entries, children }: { entries: readonly Entry[]; children?: ReactNode }): ReactElement => {
+export const EntriesCard = ({ entries, children }: { entries: readonly OutboxEntry[]; children?: ReactNode }): ReactElement => {
   const { t } = useTranslation();
   const format = useFormat();
   const name = useOrderName(entries);

@@ -1,14 +1,14 @@
 import type { TFunction } from 'i18next';
-import type { Entry } from '../../hooks/sync/useOutbox';
+import type { OutboxEntry } from '../../hooks/sync/useOutbox';
 import type { Format } from '../../locales/format';
 
-export const actionOf = ({ name, intent }: Entry, t: TFunction): string => {
-  if (name === 'bumpTicket' || name === 'bumpTicketLine') return t(`sync.actions.bump.${intent.status}`);
-  return t(`sync.actions.${name === 'serveLines' && intent.served === false ? 'unserveLines' : name}`);
+export const actionOf = ({ name, intent }: OutboxEntry, t: TFunction): string => {
+  if (name === 'bumpTicket' || name === 'bumpTicketLine') return t(`activity.taps.bump.${intent.status}`);
+  return t(`activity.taps.${name === 'serveLines' && intent.served === false ? 'unserveLines' : name}`);
 };
 
 /** All that was entered with the tap, so that a person can enter it again from here. */
-export const detailsOf = ({ name, intent, dishes }: Entry, t: TFunction, format: Format): string[] => {
+export const detailsOf = ({ name, intent, dishes }: OutboxEntry, t: TFunction, format: Format): string[] => {
   if (name === 'settleOrder')
     return intent.payments.map(({ method, amountMinor }) => `${t(`common.paymentMethod.${method}`)} ${format.money(amountMinor)}`);
   if (name === 'discountOrder')

@@ -3,8 +3,8 @@ import { outstanding } from '@pos/domain/kitchen/posts';
 import { isTicketLive } from '@pos/domain/kitchen/tickets';
 import type { Ticket } from '@pos/domain/records/ticket';
 import type { Clock, Engine } from '../sync/engine';
-import { RETRY_WINDOW_MS } from '../sync/retryKeys';
-import { isOutcomeUnknown } from '../sync/sender';
+import { RETRY_WINDOW_MS } from '../sync/connection/retryKeys';
+import { isOutcomeUnknown } from '../sync/outbox/sender';
 
 const RETRY_MS = 3000;
 

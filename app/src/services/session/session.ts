@@ -7,7 +7,7 @@ import { log } from '../log';
 import type { Platform } from '../platform';
 import { createEngine } from '../sync/createEngine';
 import type { Engine } from '../sync/engine';
-import { createRetryKeys } from '../sync/retryKeys';
+import { createRetryKeys } from '../sync/connection/retryKeys';
 
 const SERVER_URL_KEY = 'serverUrl';
 const lastRestaurantKey = (userId: string): string => `lastRestaurant/${userId}`;

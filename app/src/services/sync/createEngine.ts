@@ -1,30 +1,30 @@
+import EventEmitter from 'eventemitter3';
 import type { Commit } from '@pos/domain/live/messages';
 import { MINUTE_MS } from '@pos/domain/time/durations';
-import EventEmitter from 'eventemitter3';
-import { createCache } from './cache';
-import { createCall } from './calls';
-import { afterCommit, afterSnapshot, pruned, type Confirmed } from './confirmed';
-import { createConnection } from './connection';
+import { createCall } from './connection/calls';
+import { createConnection } from './connection/connection';
+import { createPresences } from './connection/presence';
 import type { Engine, EngineEvents, EngineOptions } from './engine';
-import { isCovered } from './entry';
-import { findLeftovers } from './leftovers';
-import { isMoot } from './moot';
-import { createOutbox } from './outbox';
-import type { Parts } from './parts';
-import { createPins } from './pins';
-import { createPresences } from './presence';
-import { createRecovery } from './recovery';
-import { createReplica } from './replica';
-import { createSender } from './sender';
-import { createTaps } from './taps';
+import type { EngineContext } from './engineContext';
+import { isCovered } from './outbox/entry';
+import { createOutbox } from './outbox/outbox';
+import { createRecovery } from './outbox/recovery';
+import { scanStorage } from './outbox/scanStorage';
+import { createSeenVersions } from './outbox/seenVersions';
+import { createSender } from './outbox/sender';
+import { createTaps } from './outbox/taps';
+import { createCache } from './replica/cache';
+import { afterCommit, afterSnapshot, pruned, type Confirmed } from './replica/confirmed';
+import { createReplica, isObsolete } from './replica/replica';
 import { createTimer } from './timer';
 
-/** Wires the parts together. Each of them has its own file. */
+/** Wires the outbox, the replica and the connection together. `README.md` beside this file is the map. */
 export const createEngine = (options: EngineOptions): Engine => {
   const { clock } = options;
   const events = new EventEmitter<EngineEvents>();
   const replica = createReplica(options);
   const tidying = createTimer(clock);
+  /** Stands for the present start, so that an earlier one can tell that it has been stopped. */
   let run: object | null = null;
   let cachedSeq = -1;
 
@@ -33,8 +33,11 @@ export const createEngine = (options: EngineOptions): Engine => {
     // An answer can come after the cache has stored its commit.
     if (outbox.entries().some(entry => isCovered(entry, cachedSeq))) void outbox.release(cachedSeq);
   });
-  const cache = createCache(options, seq => void outbox.release((cachedSeq = seq)));
-  const pins = createPins(orderId => {
+  const cache = createCache(options, seq => {
+    cachedSeq = seq;
+    void outbox.release(seq);
+  });
+  const seen = createSeenVersions(orderId => {
     const accepted = outbox.entries().map(entry => (entry.orderId === orderId && entry.answer?.version) || 0);
     return Math.max(replica.state().confirmed?.orders[orderId]?.version ?? 0, ...accepted) || undefined;
   });
@@ -60,7 +63,7 @@ export const createEngine = (options: EngineOptions): Engine => {
 
   const confirm = (confirmed: Confirmed, clockOffsetMs = replica.state().clockOffsetMs): void => {
     replica.set({ confirmed, clockOffsetMs });
-    pins.settle();
+    seen.takeArrived();
     cache.save({ confirmed, clockOffsetMs });
   };
 
@@ -71,18 +74,18 @@ export const createEngine = (options: EngineOptions): Engine => {
     const { confirmed, entries, link } = replica.state();
     // Offline, what seems to have ended may have been recalled, and nothing new arrives to fill memory.
     if (!confirmed || link !== 'live') return;
-    const kept = pruned(confirmed, replica.now(), pins.has);
+    const kept = pruned(confirmed, replica.now(), seen.isOpen);
     if (kept !== confirmed) confirm(kept);
     const view = replica.view();
     void outbox.update(
       [],
-      entries.filter(entry => isMoot(entry, view) && !view.unconfirmed[entry.orderId])
+      entries.filter(entry => isObsolete(entry, view) && !view.unconfirmed[entry.orderId])
     );
   };
 
-  const parts: Parts = { ...options, replica, outbox, pins, events, signOut };
-  const sender = createSender(parts);
-  const taps = createTaps(parts, sender);
+  const context: EngineContext = { ...options, replica, outbox, seen, events, signOut };
+  const sender = createSender(context);
+  const taps = createTaps(context, sender);
   const presences = createPresences(
     clock,
     message => connection.send(message),
@@ -93,8 +96,8 @@ export const createEngine = (options: EngineOptions): Engine => {
     onSnapshot(snapshot) {
       cachedSeq = Math.min(cachedSeq, snapshot.seq);
       confirm(afterSnapshot(replica.state().confirmed, snapshot), Date.parse(snapshot.serverTime) - clock.now());
-      // A screen that opened as the app started was pinned to the cache, which its user has hardly seen.
-      if (replica.state().link === 'connecting') pins.settle(true);
+      // A screen that opened as the app started took its version from the cache, which its user has hardly seen.
+      if (replica.state().link === 'connecting') seen.takeLatest();
     },
     onCommit(commit) {
       confirm(afterCommit(replica.state().confirmed as Confirmed, commit));
@@ -107,7 +110,7 @@ export const createEngine = (options: EngineOptions): Engine => {
       presences.repeat();
       sender.reset();
       sender.kick();
-      findLeftovers(parts).then(sender.kick, () => {});
+      scanStorage(context).then(sender.kick, () => {});
     },
     onOffline: goOffline,
     onSignedOut: signOut,
@@ -117,23 +120,24 @@ export const createEngine = (options: EngineOptions): Engine => {
     ...taps,
     store: replica.store,
     events,
-    call: createCall(parts),
-    recovery: createRecovery(parts, taps.queue, sender.kick),
-    pin: pins.pin,
+    call: createCall(context),
+    recovery: createRecovery(context, taps.queue, sender.kick),
+    openOrder: seen.open,
     nudge: connection.nudge,
     announce: presences.announce,
     now: replica.now,
 
     async start() {
       if (run) return;
-      const thisRun = (run = {});
+      const thisRun = {};
+      run = thisRun;
       replica.set({ link: 'connecting' });
       const cached = await cache.read();
       // Storage that cannot be listed now is looked through again at every reconnect.
-      await findLeftovers(parts).catch(() => {});
+      await scanStorage(context).catch(() => {});
       if (run !== thisRun) return;
       replica.set({ ...cached });
-      pins.settle();
+      seen.takeArrived();
       tidying.set(MINUTE_MS, tidy);
       connection.open();
     },

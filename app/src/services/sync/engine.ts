@@ -1,13 +1,14 @@
 import type { EndpointName, OutputOf, RequestOf } from '@pos/domain/api/endpoints';
-import type { CommandName } from '@pos/domain/commands/floor';
+import type { CommandName } from '@pos/domain/commands/command';
 import type { LiveEvent, Whereabouts } from '@pos/domain/live/messages';
 import type { Order } from '@pos/domain/records/order';
 import type { Refusal } from '@pos/domain/refusal';
 import type EventEmitter from 'eventemitter3';
 import type { StoreApi } from 'zustand/vanilla';
 import type { ApiClient } from '../api/apiClient';
-import type { Intent, OnlineName, QueuedName } from './intent';
-import type { View } from './view';
+import type { OnlineName, QueuedName } from '@pos/domain/commands/commandTable';
+import type { Intent } from './outbox/entry';
+import type { View } from './replica/view';
 
 export interface EngineEvents {
   /** A confirmed event, after the view shows it. A snapshot emits none. */
@@ -71,8 +72,8 @@ export interface Engine {
   /** The app came to the foreground or the network changed: check the link now. `false` says that there is no network. */
   nudge(connected?: boolean): void;
 
-  /** The editor or the bill opened on this order: edits carry the version seen now. Returns the way to let go. */
-  pin(orderId: string): () => void;
+  /** The editor or the bill opened on this order: edits carry the version seen now. Returns the function to call on leaving. */
+  openOrder(orderId: string): () => void;
   /** Shows the change in the view before it returns, and resolves once it is stored. Rejects if a rule, the outbox's limit or storage refuses. */
   queue<N extends QueuedName>(name: N, intent: Intent<N>): Promise<void>;
   /**

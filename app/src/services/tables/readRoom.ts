@@ -4,7 +4,7 @@ import type { Order } from '@pos/domain/records/order';
 import { billsByTable, tableIdOf } from '@pos/domain/tables/bills';
 import { glanceAt, type Glance } from '@pos/domain/tables/glance';
 import { shallow } from 'zustand/vanilla/shallow';
-import type { View } from '../sync/view';
+import type { View } from '../sync/replica/view';
 
 /** The room shows whole minutes, so it need not be worked out anew each second. */
 const TICK_MS = 5000;

@@ -28,6 +28,19 @@ export const createTable = (schema: SchemaModule, table: string, columns: Record
     });
   }, schema.createTable(table));
 
+/** A column for a table that has rows. One that may not be null comes with the value that those rows get. */
+type AddedColumn = `${Kind}?` | readonly [Kind, string | number | boolean];
+
+export const addColumns = async (schema: SchemaModule, table: string, columns: Record<string, AddedColumn>): Promise<void> => {
+  for (const [name, column] of Object.entries(columns)) {
+    const [kind, initial] = typeof column === 'string' ? [column.replace('?', '') as Kind] : column;
+    await schema
+      .alterTable(table)
+      .addColumn(name, TYPES[kind], plain => (initial === undefined ? plain : plain.notNull().defaultTo(initial)))
+      .execute();
+  }
+};
+
 export const createIndex = (schema: SchemaModule, table: string, columns: string[]): Promise<void> =>
   schema
     .createIndex(`${table}_by_${columns.join('_')}`)

@@ -1,3 +1,4 @@
+import type { ActivityAction } from '@pos/domain/records/activity';
 import type { Db } from '../../db/database';
 import { insertActivity } from '../../repositories/activity';
 import { activeMembershipsOf } from '../../repositories/memberships';
@@ -10,7 +11,7 @@ interface UserScope {
 }
 
 /** Adds an entry about an account to the log of each restaurant that its user works in. */
-export const noteForUser = async ({ tx, userId, now, newId }: UserScope, action: string): Promise<void> => {
+export const noteForUser = async ({ tx, userId, now, newId }: UserScope, action: ActivityAction): Promise<void> => {
   for (const { restaurantId } of await activeMembershipsOf(tx, userId))
     await insertActivity(tx, {
       id: newId(),

@@ -1,4 +1,4 @@
-import type { Endpoint } from '@pos/domain/api/endpoint';
+import { withWireNames, type Endpoint } from '@pos/domain/api/endpoint';
 import type { EndpointName } from '@pos/domain/api/endpoints';
 import { check } from '@pos/domain/input/problems';
 import { Refusal } from '@pos/domain/refusal';
@@ -27,7 +27,7 @@ export type UseCase = (deps: Deps, call: Call, endpoint: Endpoint) => Promise<An
 
 export const checkedInput = <T>(call: Call, endpoint: Endpoint): T => {
   const { value, problems } = check(endpoint.input, call.input);
-  if (problems) throw new Refusal('invalid', { problems });
+  if (problems) throw new Refusal('invalid', { problems: withWireNames(problems) });
   return value as T;
 };
 

@@ -1,3 +1,4 @@
+import type { ActivityAction } from '@pos/domain/records/activity';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 import { deletePickupLink, findPickupToken, savePickupLink } from '../../repositories/guests';
 import { restaurantRead } from '../core/restaurantRead';
@@ -5,7 +6,7 @@ import { restaurantWrite, type Effect } from '../core/restaurantWrite';
 
 const PICKUP_TOKEN_BYTES = 16;
 
-const logged = (action: string, { id, name }: Restaurant): Effect => ({
+const logged = (action: ActivityAction, { id, name }: Restaurant): Effect => ({
   activity: { action, targetType: 'restaurant', targetId: id, detail: { name } },
   events: [],
 });

@@ -1,4 +1,4 @@
-import { eventsOf } from '@pos/domain/commands/floor';
+import { eventsOf } from '@pos/domain/commands/command';
 import { ticketChange } from '@pos/domain/commands/ticketChange';
 import { found } from '@pos/domain/refusal';
 import { findTickets, saveTicket } from '../../repositories/tickets';

@@ -1,5 +1,5 @@
 import { mayManage, type Grants } from '@pos/domain/access/permissions';
-import type { Activity } from '@pos/domain/records/activity';
+import type { Activity, ActivityAction } from '@pos/domain/records/activity';
 import type { Role, StaffMember } from '@pos/domain/records/people';
 import { found, Refusal } from '@pos/domain/refusal';
 import { staffOf } from '../../repositories/memberships';
@@ -38,12 +38,12 @@ export const requireFreeRoleName = async ({ tx, restaurant }: WriteScope, { id, 
 
 const staleAfter = (activity: Activity): Effect => ({ activity, events: [{ type: 'snapshot.stale' }] });
 
-export const roleChange = (action: string, { id, name }: Role, detail: Activity['detail'] = {}): Effect =>
+export const roleChange = (action: ActivityAction, { id, name }: Role, detail: Activity['detail'] = {}): Effect =>
   staleAfter({ action, targetType: 'role', targetId: id, detail: { name, ...detail } });
 
 /** The email is always in the detail, since erasure finds a person's entries by it. */
 export const memberChange = (
-  action: string,
+  action: ActivityAction,
   { id, email, displayName }: Pick<StaffMember, 'id' | 'email' | 'displayName'>,
   detail: Activity['detail'] = {}
 ): Effect => staleAfter({ action, targetType: 'membership', targetId: id, detail: { member: displayName ?? email, email, ...detail } });

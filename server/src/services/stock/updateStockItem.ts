@@ -1,3 +1,4 @@
+import type { ActivityAction } from '@pos/domain/records/activity';
 import { toMilli } from '@pos/domain/money/arithmetic';
 import { patched } from '@pos/domain/records/byId';
 import { Refusal } from '@pos/domain/refusal';
@@ -13,7 +14,7 @@ import { findStockRow, stockItemWritten } from './stockItemWrite';
 const isUnitInUse = async (tx: Db, id: string): Promise<boolean> =>
   (await isInARecipe(tx, id)) || hasMovements(tx, id, ['purchase', 'consumption', 'wastage']);
 
-const actionOf = (before: StockRow, after: StockRow): string => {
+const actionOf = (before: StockRow, after: StockRow): ActivityAction => {
   if (before.archivedAt !== after.archivedAt) return after.archivedAt ? 'stock.archived' : 'stock.restored';
   return before.qtyMilli === after.qtyMilli ? 'stock.updated' : 'stock.adjusted';
 };

@@ -1,5 +1,5 @@
 import type { InputOf } from '@pos/domain/api/endpoints';
-import { eventsOf } from '@pos/domain/commands/floor';
+import { eventsOf } from '@pos/domain/commands/command';
 import type { Table } from '@pos/domain/records/table';
 import { newTables } from '@pos/domain/tables/furnish';
 import { labelsOfRun } from '@pos/domain/tables/labels';

@@ -1,4 +1,4 @@
-import { eventsOf, type Changed } from '@pos/domain/commands/floor';
+import { eventsOf, type Changed } from '@pos/domain/commands/command';
 import type { Table } from '@pos/domain/records/table';
 import { found } from '@pos/domain/refusal';
 import { editedTable } from '@pos/domain/tables/furnish';
@@ -6,13 +6,13 @@ import { relabelled } from '@pos/domain/tables/relabel';
 import { openBillIds } from '../../repositories/diningTables';
 import { listAll, updateListed } from '../../repositories/listed';
 import { restaurantWrite, type WriteScope } from '../core/restaurantWrite';
-import { loadFloor } from '../orders/loadFloor';
+import { loadRecords } from '../orders/loadRecords';
 import { saveChanged } from '../orders/saveChanged';
 
 const relabelBills = async (scope: WriteScope, table: Table): Promise<Changed> => {
-  const floor = await loadFloor(scope, { orderIds: await openBillIds(scope.tx, table) });
-  const changed = relabelled(floor, table, scope.now);
-  await saveChanged(scope, floor, changed);
+  const records = await loadRecords(scope, { orderIds: await openBillIds(scope.tx, table) });
+  const changed = relabelled(records, table, scope.now);
+  await saveChanged(scope, records, changed);
   return changed;
 };
 

@@ -1,0 +1,24 @@
+import { Refusal } from '@pos/domain/refusal';
+import { NoAnswer } from '../../api/apiClient';
+import type { Engine } from '../engine';
+import type { EngineContext } from '../engineContext';
+import { createRetryKeys } from './retryKeys';
+
+/** Calls that do not go through the outbox. */
+export const createCall = ({ api, clock, newId, token, restaurantId, replica, signOut }: EngineContext): Engine['call'] => {
+  const withRetryKey = createRetryKeys({ clock, newId });
+
+  return async (name, request) => {
+    if (replica.state().link === 'offline') throw new NoAnswer();
+    try {
+      return await withRetryKey(name, request, async idempotencyKey => {
+        const { result, seq } = await api.call(name, request, { token, restaurantId, idempotencyKey });
+        await replica.shown(seq);
+        return result;
+      });
+    } catch (error) {
+      if (error instanceof Refusal && error.code === 'signed_out') signOut();
+      throw error;
+    }
+  };
+};

@@ -1,0 +1,165 @@
+import { HEARTBEAT_MS, SIGNED_OUT_CLOSE_CODE, type Commit, type DeviceMessage, type Presence } from '@pos/domain/live/messages';
+import type { Snapshot } from '@pos/domain/records/snapshot';
+import { Refusal } from '@pos/domain/refusal';
+import { NoAnswer, type LiveSocket } from '../../api/apiClient';
+import type { EngineOptions } from '../engine';
+import { backoffMs, createTimer } from '../timer';
+
+const SILENCE_MS = 12_000;
+const LONGEST_PROBE_GAP_MS = 3000;
+
+interface ConnectionListener {
+  onSnapshot(snapshot: Snapshot): void;
+  /** The next commit after the last snapshot or commit. */
+  onCommit(commit: Commit): void;
+  /** A commit that was heard, but which the snapshot already held. */
+  onCovered(commit: Commit): void;
+  onPresence(presence: Presence): void;
+  /** Also after each change of socket. */
+  onLive(): void;
+  onOffline(): void;
+  onSignedOut(): void;
+}
+
+interface Connection {
+  open(): void;
+  close(): void;
+  nudge(connected?: boolean): void;
+  /** False when there is no socket to send it on. */
+  send(message: DeviceMessage): boolean;
+}
+
+/** One socket, from dialling until it closes. */
+interface Attempt {
+  socket?: LiveSocket;
+  /** The `seq` reached. Null until this socket's first snapshot. */
+  seq: number | null;
+  /** What has arrived while a snapshot is being fetched. */
+  buffer: Commit[] | null;
+}
+
+const endsSession = (error: unknown): boolean => error instanceof Refusal && (error.code === 'signed_out' || error.code === 'not_found');
+
+/** Keeps one socket open, and turns it and the snapshot into an unbroken run of commits. */
+export const createConnection = ({ api, clock, token, restaurantId }: EngineOptions, listener: ConnectionListener): Connection => {
+  const silence = createTimer(clock);
+  const nextProbe = createTimer(clock);
+  let isOpen = false;
+  let attempt: Attempt | null = null;
+  let heardAt = 0;
+  let probes = 0;
+
+  const fetchSnapshot = async (): Promise<Snapshot> => (await api.call('snapshot', { id: restaurantId }, { token })).result;
+
+  const hangUp = (): void => {
+    const socket = attempt?.socket;
+    attempt = null;
+    socket?.close();
+  };
+
+  /** Browsers hold back sockets after a run of failures, so the wait for the network is spent on plain requests. */
+  const probeLater = (): void =>
+    nextProbe.set(backoffMs(probes++, LONGEST_PROBE_GAP_MS), () => {
+      probeLater();
+      const answered = (error?: unknown): void => {
+        if (isOpen && !attempt && !(error instanceof NoAnswer)) dial();
+      };
+      api.call('health', {}).then(() => answered(), answered);
+    });
+
+  const drop = (): void => {
+    hangUp();
+    silence.clear();
+    probeLater();
+    listener.onOffline();
+  };
+
+  const checkSession = (error: unknown): void => {
+    if (isOpen && endsSession(error)) listener.onSignedOut();
+  };
+
+  const refetch = (current: Attempt, buffer: Commit[]): void => {
+    current.buffer = buffer;
+    fetchSnapshot().then(
+      snapshot => {
+        if (attempt !== current) return;
+        const isFirst = current.seq === null;
+        current.seq = snapshot.seq;
+        current.buffer = null;
+        listener.onSnapshot(snapshot);
+        for (const commit of buffer) {
+          if (commit.seq <= snapshot.seq) listener.onCovered(commit);
+          else take(current, commit);
+        }
+        probes = 0;
+        if (isFirst && attempt === current) listener.onLive();
+      },
+      (error: unknown) => {
+        if (attempt === current) drop();
+        checkSession(error);
+      }
+    );
+  };
+
+  const take = (current: Attempt, commit: Commit): void => {
+    if (attempt !== current) return;
+    if (current.buffer) return void current.buffer.push(commit);
+    if (current.seq !== null && commit.seq <= current.seq) return;
+    const isNext = current.seq !== null && commit.seq === current.seq + 1;
+    if (!isNext || commit.events.some(event => event.type === 'snapshot.stale')) return refetch(current, [commit]);
+    current.seq = commit.seq;
+    listener.onCommit(commit);
+  };
+
+  const dial = (): void => {
+    // A change of socket keeps the running deadline, so that no run of changes can hide a dead link.
+    if (!attempt) silence.set(SILENCE_MS, drop);
+    hangUp();
+    nextProbe.clear();
+    const current: Attempt = { seq: null, buffer: null };
+    attempt = current;
+    current.socket = api.openLive(restaurantId, {
+      onOpen: () => attempt === current && current.socket?.send({ token }),
+      onMessage(message) {
+        if (attempt !== current) return;
+        heardAt = clock.now();
+        silence.set(SILENCE_MS, drop);
+        if ('presence' in message) listener.onPresence(message.presence);
+        else take(current, message);
+      },
+      onClose(code) {
+        if (attempt !== current) return;
+        drop();
+        // A greeting that merely came late is closed with the same code, so only a refused request signs the user out.
+        if (code === SIGNED_OUT_CLOSE_CODE) fetchSnapshot().catch(checkSession);
+      },
+    });
+  };
+
+  return {
+    open() {
+      isOpen = true;
+      dial();
+    },
+    close() {
+      isOpen = false;
+      hangUp();
+      silence.clear();
+      nextProbe.clear();
+    },
+    nudge(connected) {
+      if (!isOpen) return;
+      probes = 0;
+      if (connected === false) return drop();
+      // Timers stand still while a device sleeps, so the clock says how long the socket has been quiet.
+      const quietMs = attempt?.seq == null ? 0 : clock.now() - heardAt;
+      if (quietMs > SILENCE_MS) drop();
+      if (!attempt || connected || quietMs > HEARTBEAT_MS * 1.5) dial();
+    },
+    send(message) {
+      if (attempt?.seq == null) return false;
+      attempt.socket?.send(message);
+      return true;
+    },
+  };
+};

@@ -1,0 +1,14 @@
+import type { Engine, EngineOptions } from './engine';
+import type { Outbox } from './outbox/outbox';
+import type { SeenVersions } from './outbox/seenVersions';
+import type { Replica } from './replica/replica';
+
+/** What the engine's parts share. */
+export interface EngineContext extends EngineOptions {
+  replica: Replica;
+  outbox: Outbox;
+  seen: SeenVersions;
+  events: Engine['events'];
+  /** The token has ended. */
+  signOut(): void;
+}

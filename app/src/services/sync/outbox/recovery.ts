@@ -1,0 +1,83 @@
+import { allows } from '@pos/domain/access/permissions';
+import type { NewLine } from '@pos/domain/commands/addLines';
+import type { QueuedName } from '@pos/domain/commands/commandTable';
+import { patched } from '@pos/domain/records/byId';
+import { found, Refusal } from '@pos/domain/refusal';
+import type { Engine, Recovery } from '../engine';
+import type { EngineContext } from '../engineContext';
+import { keysUnder, outboxPrefix } from '../storage';
+import { readEntries } from './storedEntries';
+import { addsLines, needsConnection, type OutboxEntry, type Intent } from './entry';
+import { scanStorage } from './scanStorage';
+
+/** The lines that some entries add, as their later edits left them. */
+const linesAddedBy = (entries: readonly OutboxEntry[]): NewLine[] =>
+  entries.reduce<NewLine[]>((lines, entry) => {
+    if (addsLines(entry)) return [...lines, ...(entry.intent.lines ?? [])];
+    if (entry.name === 'removeLine') return lines.filter(line => line.id !== entry.intent.lineId);
+    if (entry.name !== 'editLine') return lines;
+    const { id: _order, lineId, ...edit } = entry.intent;
+    return lines.map(line => (line.id === lineId ? patched(line, edit) : line));
+  }, []);
+
+export const createRecovery = (context: EngineContext, queue: Engine['queue'], kick: () => void): Recovery => {
+  const { storage, restaurantId, outbox, replica } = context;
+
+  const parked = (ids: readonly string[]): OutboxEntry[] =>
+    outbox.entries().filter(({ id, status }) => ids.includes(id) && status !== 'waiting' && status !== 'accepted');
+
+  const keysOf = (userId: string): Promise<string[]> => {
+    if (!allows(replica.view().grants, ['staff.manage']) || userId === context.userId) throw new Refusal('forbidden');
+    return keysUnder(storage, outboxPrefix({ restaurantId, userId }));
+  };
+
+  const removeKeys = async (keys: readonly string[]): Promise<void> => {
+    for (const key of keys) await storage.removeItem(key);
+    await scanStorage(context);
+    kick();
+  };
+
+  return {
+    discard: async ids => void (await outbox.update([], parked(ids))),
+
+    async retry(ids) {
+      const refusals: unknown[] = [];
+      for (const entry of parked(ids)) {
+        // Money is never sent again from here: the bill must be looked at first.
+        if (entry.status === 'secondBill' || needsConnection(entry)) continue;
+        await queue(entry.name as QueuedName, entry.intent as Intent<QueuedName>).then(
+          () => outbox.update([], [entry]),
+          (error: unknown) => refusals.push(error)
+        );
+      }
+      if (refusals.length > 0) throw refusals[0];
+    },
+
+    async startNewOrder(ids) {
+      const entries = parked(ids).filter(entry => entry.status === 'refused');
+      const lines = linesAddedBy(entries);
+      const first = found(entries.find(addsLines));
+      const { label: _label, tableId, ...details } = first.subject;
+      const table = replica.view().tables[tableId ?? ''];
+      // The same id every time, so that two tabs, or a second try, open one order.
+      const id = `${first.id.slice(0, 58)}-again`;
+      await queue('createOrder', { ...details, id, lines, [table?.currentOrderId ? 'originTableId' : 'tableId']: table?.id });
+      const added = new Set(entries.flatMap(entry => (addsLines(entry) ? entry.dishes.map(dish => dish.id) : [])));
+      await outbox.update(
+        [],
+        entries.filter(
+          entry => addsLines(entry) || entry.name === 'sendOrder' || ('lineId' in entry.intent && added.has(entry.intent.lineId))
+        )
+      );
+      return id;
+    },
+
+    async takeOver(userId) {
+      const { entries } = await readEntries(storage, await keysOf(userId));
+      if (!(await outbox.update(entries.filter(({ id }) => !outbox.get(id))))) throw new Refusal('storage_full');
+      await removeKeys(entries.map(({ id }) => outboxPrefix({ restaurantId, userId }) + id));
+    },
+    discardOutboxOf: async userId => removeKeys(await keysOf(userId)),
+    discardUnreadable: key => removeKeys(replica.state().unreadable.flatMap(value => (value.key === key ? key : []))),
+  };
+};

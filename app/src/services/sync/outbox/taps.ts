@@ -1,0 +1,79 @@
+import type { Changed } from '@pos/domain/commands/command';
+import { Refusal } from '@pos/domain/refusal';
+import { NoAnswer } from '../../api/apiClient';
+import { applyRewrite } from './answers';
+import { figuresOf } from './conflicts';
+import type { Engine } from '../engine';
+import { isAhead, isAutomatic, type Tap, type OutboxEntry } from './entry';
+import { checkedTap, newEntry } from './newEntry';
+import { OUTBOX_LIMIT } from './outbox';
+import type { EngineContext } from '../engineContext';
+import { predict } from '../replica/replay';
+import type { ReplicaState } from '../replica/replica';
+import type { Sender } from './sender';
+import { whenDropped } from './rewrites';
+
+/** Whether the link is live, and no edit of these orders is still to come back. */
+const isClear = ({ link, entries, confirmed }: ReplicaState, orderIds: readonly string[]): boolean =>
+  link === 'live' && !entries.some(entry => entry.chain && orderIds.includes(entry.orderId) && isAhead(entry, confirmed?.seq ?? 0));
+
+/** The two ways in which a tap enters the outbox. */
+export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine, 'queue' | 'perform'> => {
+  const { replica, outbox, seen, events } = context;
+
+  const store = async (entry: OutboxEntry): Promise<void> => {
+    if (outbox.entries().filter(held => held.status === 'waiting' && isAutomatic(held) === isAutomatic(entry)).length >= OUTBOX_LIMIT)
+      throw new Refusal('outbox_full', { params: { max: OUTBOX_LIMIT } });
+    try {
+      await outbox.add(entry);
+    } catch {
+      applyRewrite(context, whenDropped(outbox.entries(), outbox.get(entry.id) ?? entry));
+      throw new Refusal('storage_full');
+    } finally {
+      sender.kick();
+    }
+  };
+
+  const queue = async (tap: Tap): Promise<void> => {
+    let change: Changed | null;
+    try {
+      change = predict(replica.view(), { ...tap, id: '', tappedAt: replica.now() }, context.userId);
+    } catch (error) {
+      // The table was taken while the editor stood open on it.
+      const holder = error instanceof Refusal && error.code === 'table_occupied' && error.detail.order;
+      if (!holder || tap.name !== 'createOrder' || !seen.isOpen(tap.intent.id)) throw error;
+      const stored = queue({ name: 'addLines', intent: { id: holder.id, lines: tap.intent.lines ?? [] } });
+      events.emit('redirected', tap.intent.id, holder.id);
+      events.emit('notice', error);
+      return stored;
+    }
+    if (change) await store(newEntry(context, tap, change));
+  };
+
+  /** Waits for the orders' queued entries, and refuses if they did not leave the figures that the user saw. */
+  const waitForTurn = async (orderIds: string[]): Promise<void> => {
+    const atTheTap = replica.view().orders;
+    await replica.until(state => isClear(state, orderIds));
+    for (const id of orderIds) {
+      const [before, order] = [atTheTap[id], replica.view().orders[id]];
+      if (!before || !order || order.closedAt || figuresOf(before) === figuresOf(order)) continue;
+      seen.advance(id, order.version);
+      throw new Refusal('stale_version', { order });
+    }
+  };
+
+  return {
+    queue: async (name, intent) => queue(checkedTap(replica.view(), name, intent)),
+
+    async perform(name, intent) {
+      const tap = checkedTap(replica.view(), name, intent);
+      const orderIds = [tap.intent.id, ...(tap.name === 'mergeOrders' ? [tap.intent.fromOrderId] : [])];
+      if (!isClear(replica.state(), orderIds)) await waitForTurn(orderIds);
+      if (!isClear(replica.state(), orderIds)) throw new NoAnswer();
+      const entry = newEntry(context, tap, null);
+      const [{ order, seq }] = await Promise.all([sender.answerTo(entry.id), store(entry)]);
+      await replica.shown(seq);
+      return order;
+    },
+  };
+};

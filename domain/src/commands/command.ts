@@ -1,0 +1,62 @@
+import type { Grants } from '../access/permissions';
+import type { InputOf } from '../api/endpoints';
+import type { orderCommandEndpoints } from '../api/orderCommands';
+import type { ticketCommandEndpoints } from '../api/ticketCommands';
+import type { LiveEvent } from '../live/messages';
+import type { Activity } from '../records/activity';
+import type { ById } from '../records/byId';
+import type { MenuCategory, MenuItem } from '../records/menu';
+import type { Order } from '../records/order';
+import type { Colleague } from '../records/people';
+import type { Restaurant } from '../records/restaurant';
+import type { Table } from '../records/table';
+import type { Ticket } from '../records/ticket';
+
+/** The records that a command may read. A device passes all that it holds, and the server those that the command can touch. */
+export interface Records {
+  restaurant: Restaurant;
+  colleagues: ById<Colleague>;
+  categories: ById<MenuCategory>;
+  menuItems: ById<MenuItem>;
+  tables: ById<Table>;
+  orders: ById<Order>;
+  tickets: ById<Ticket>;
+  /** Line ids used before, also by lines that have since been removed or moved away. Only the server knows these. */
+  usedLineIds?: ReadonlySet<string>;
+}
+
+/** Who acts and when, and the values that a pure function cannot make up. */
+export interface Moment {
+  now: string;
+  userId: string;
+  grants: Grants;
+  businessDate: () => string;
+  /** The number for an order opened now. Null on a device. */
+  nextNumber: number | null;
+  newId: () => string;
+  newToken: () => string;
+}
+
+/** The records that a command changed, whole, and nothing else. */
+export interface Changed {
+  orders: Order[];
+  tickets: Ticket[];
+  tables: Table[];
+}
+
+export interface Change extends Changed {
+  activity: Activity;
+}
+
+export type OrderCommandName = keyof typeof orderCommandEndpoints;
+export type TicketCommandName = keyof typeof ticketCommandEndpoints;
+export type CommandName = OrderCommandName | TicketCommandName;
+
+/** Throws a `Refusal`, or returns null when there is nothing to do because it is a repeat. */
+export type Command<N extends CommandName> = (records: Records, input: InputOf<N>, moment: Moment) => Change | null;
+
+export const eventsOf = ({ orders, tickets, tables }: Changed): LiveEvent[] => [
+  ...tickets.map(record => ({ type: 'ticket.changed' as const, record })),
+  ...orders.map(record => ({ type: 'order.changed' as const, record })),
+  ...tables.map(record => ({ type: 'table.changed' as const, record })),
+];

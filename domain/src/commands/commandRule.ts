@@ -1,0 +1,46 @@
+import type { InputOf } from '../api/endpoints';
+import type { Order } from '../records/order';
+import type { Command, CommandName } from './command';
+
+/** A command's checked input without the versions, which a device adds when it sends the command. */
+export type CheckedIntent<N extends CommandName> = Omit<InputOf<N>, 'version' | 'fromVersion'>;
+
+type Ids = readonly (string | null | undefined)[];
+
+/** The records that the server loads for a command. An order comes with its tickets and its table. */
+export interface Reach {
+  orderIds?: Ids;
+  ticketIds?: Ids;
+  tableIds?: Ids;
+  /** Lines to add, or to price again. */
+  lines?: readonly { id: string; menuItemId?: string }[];
+  /** Also the second bills of these tables, whose labels a new one must avoid. */
+  secondBills?: boolean;
+  colleagues?: boolean;
+  /** The command may open an order, and so needs the day's next number. */
+  opensOrder?: boolean;
+}
+
+/** One row of the command table. */
+export interface CommandRule<N extends CommandName> {
+  run: Command<N>;
+  /** What the input's `id` names. The server answers with that order, or with the ticket. */
+  on: 'order' | 'ticket' | 'ticketLine';
+  /** With no connection, the tap either `waits` in the outbox and shows at once, or is `refused` with "No network". */
+  offline: 'waits' | 'refused';
+  /**
+   * What follows when a colleague has edited the order first.
+   * - `none`: the command carries no version, so the server takes it.
+   * - `resend`: the device sends it again with the new version, unless what it `overwrites` has changed.
+   * - `ask`: the person is told, and decides.
+   */
+  conflict: 'none' | 'resend' | 'ask';
+  /** The values that the command replaces. Without this, it only adds. */
+  overwrites?(intent: CheckedIntent<N>, order: Order): unknown;
+  /** The lines that are meant when `lineIds` is left out. A device names them at the tap, so that waiting does not change the meaning. */
+  impliedLineIds?(intent: CheckedIntent<N>, order: Pick<Order, 'lines'>): string[];
+  /** What the server must load besides the record that `id` names. */
+  reach?(input: InputOf<N>): Reach;
+  /** A device does this by itself, so no person is shown it or told that it failed. */
+  automatic?: boolean;
+}

@@ -1,0 +1,103 @@
+import type { InputOf } from '../api/endpoints';
+import { linesIn } from '../orders/lines';
+import { withRecords } from '../records/byId';
+import { addLines } from './addLines';
+import { bumpTicket, bumpTicketLine } from './bumpTicket';
+import { cancelOrder } from './cancelOrder';
+import type { Change, Changed, CommandName, Moment, Records } from './command';
+import type { CommandRule } from './commandRule';
+import { createOrder } from './createOrder';
+import { discountOrder } from './discountOrder';
+import { editOrder } from './editOrder';
+import { mergeOrders } from './mergeOrders';
+import { moveOrder } from './moveOrder';
+import { printBill } from './printBill';
+import { sendOrder } from './sendOrder';
+import { serveLines } from './serveLines';
+import { settleOrder } from './settleOrder';
+import { splitOrder } from './splitOrder';
+import { stepDelivery } from './stepDelivery';
+import { acknowledgeVoids, markTicketShown, rushTicket } from './ticketMarks';
+import { editLine, lineAsEdited, removeLine } from './unsentLines';
+import { voidLine } from './voidLine';
+
+/** Taking an order: it works offline, and goes again after a colleague's edit unless it would overwrite that. */
+const TAKING = { on: 'order', offline: 'waits', conflict: 'resend' } as const;
+/** A decision about money or places, which holds only for the figures that the person saw. */
+const DECIDING = { on: 'order', offline: 'refused', conflict: 'ask' } as const;
+/** Progress, which does not depend on what colleagues have edited. */
+const ORDER_PROGRESS = { on: 'order', offline: 'waits', conflict: 'none' } as const;
+const TICKET_PROGRESS = { ...ORDER_PROGRESS, on: 'ticket' } as const;
+
+const idsOf = (lines: readonly { id: string }[]): string[] => lines.map(line => line.id);
+
+/** Every command: what it does, what it reads, and what becomes of it offline and in a conflict. `CommandRule` explains the fields. */
+const COMMANDS = {
+  createOrder: {
+    ...TAKING,
+    run: createOrder,
+    reach: ({ tableId, originTableId, lines }) => ({
+      opensOrder: true,
+      tableIds: [tableId, originTableId],
+      secondBills: Boolean(originTableId),
+      lines,
+    }),
+  },
+  editOrder: {
+    ...TAKING,
+    conflict: 'ask',
+    run: editOrder,
+    reach: ({ waiterId }) => ({ colleagues: Boolean(waiterId) }),
+    overwrites: ({ id: _id, ...details }, order) => Object.keys(details).map(field => order[field as keyof typeof details]),
+  },
+  addLines: { ...TAKING, run: addLines, reach: ({ lines }) => ({ lines }) },
+  editLine: { ...TAKING, run: editLine, reach: ({ lineId }) => ({ lines: [{ id: lineId }] }), overwrites: lineAsEdited },
+  removeLine: { ...TAKING, run: removeLine, overwrites: lineAsEdited },
+  sendOrder: { ...TAKING, run: sendOrder, impliedLineIds: (_intent, order) => idsOf(linesIn(order, 'unsent')) },
+
+  discountOrder: { ...DECIDING, run: discountOrder },
+  voidLine: { ...DECIDING, run: voidLine },
+  cancelOrder: { ...DECIDING, run: cancelOrder },
+  stepDelivery: { ...DECIDING, run: stepDelivery },
+  moveOrder: { ...DECIDING, run: moveOrder, reach: ({ tableId }) => ({ tableIds: [tableId] }) },
+  mergeOrders: { ...DECIDING, run: mergeOrders, reach: ({ fromOrderId }) => ({ orderIds: [fromOrderId] }) },
+  splitOrder: {
+    ...DECIDING,
+    run: splitOrder,
+    reach: ({ newOrderId, tableId }) => ({ opensOrder: true, orderIds: [newOrderId], tableIds: [tableId], secondBills: true }),
+  },
+  settleOrder: { ...DECIDING, run: settleOrder },
+
+  serveLines: {
+    ...ORDER_PROGRESS,
+    run: serveLines,
+    impliedLineIds: ({ served }, order) => idsOf(linesIn(order, served === false ? 'served' : 'ready')),
+  },
+  printBill: { ...ORDER_PROGRESS, run: printBill },
+
+  bumpTicket: { ...TICKET_PROGRESS, run: bumpTicket },
+  bumpTicketLine: { ...TICKET_PROGRESS, on: 'ticketLine', run: bumpTicketLine },
+  acknowledgeVoids: { ...TICKET_PROGRESS, run: acknowledgeVoids },
+  rushTicket: { ...TICKET_PROGRESS, run: rushTicket },
+  markTicketShown: { ...TICKET_PROGRESS, run: markTicketShown, automatic: true },
+} satisfies { [N in CommandName]: CommandRule<N> };
+
+export const COMMAND_NAMES = Object.keys(COMMANDS) as CommandName[];
+
+/** Commands that show at once, and can wait for the connection. */
+export type QueuedName = { [N in CommandName]: (typeof COMMANDS)[N]['offline'] extends 'waits' ? N : never }[CommandName];
+/** Commands that need the connection. */
+export type OnlineName = Exclude<CommandName, QueuedName>;
+
+export const ruleOf = <N extends CommandName>(name: N): CommandRule<N> => COMMANDS[name] as CommandRule<N>;
+
+/** The one place where orders and tickets change: on the server, in a device's view and in the test fake. */
+export const runCommand = <N extends CommandName>(name: N, records: Records, input: InputOf<N>, moment: Moment): Change | null =>
+  ruleOf(name).run(records, input, moment);
+
+export const recordsAfter = <R extends Records>(records: R, { orders, tickets, tables }: Changed): R => ({
+  ...records,
+  orders: orders.length ? withRecords(records.orders, orders) : records.orders,
+  tickets: tickets.length ? withRecords(records.tickets, tickets) : records.tickets,
+  tables: tables.length ? withRecords(records.tables, tables) : records.tables,
+});

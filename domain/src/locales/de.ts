@@ -1,0 +1,40 @@
+import accounts from './de/accounts.json';
+import activity from './de/activity.json';
+import bill from './de/bill.json';
+import common from './de/common.json';
+import editor from './de/editor.json';
+import home from './de/home.json';
+import kitchen from './de/kitchen.json';
+import menu from './de/menu.json';
+import orders from './de/orders.json';
+import problems from './de/problems.json';
+import refusals from './de/refusals.json';
+import reports from './de/reports.json';
+import screens from './de/screens.json';
+import settings from './de/settings.json';
+import staff from './de/staff.json';
+import stock from './de/stock.json';
+import sync from './de/sync.json';
+import tables from './de/tables.json';
+
+/** Model-written. */
+export const de = {
+  accounts,
+  activity,
+  bill,
+  common,
+  editor,
+  home,
+  kitchen,
+  menu,
+  orders,
+  problems,
+  refusals,
+  reports,
+  screens,
+  settings,
+  staff,
+  stock,
+  sync,
+  tables,
+};

@@ -1,0 +1,40 @@
+import accounts from './es/accounts.json';
+import activity from './es/activity.json';
+import bill from './es/bill.json';
+import common from './es/common.json';
+import editor from './es/editor.json';
+import home from './es/home.json';
+import kitchen from './es/kitchen.json';
+import menu from './es/menu.json';
+import orders from './es/orders.json';
+import problems from './es/problems.json';
+import refusals from './es/refusals.json';
+import reports from './es/reports.json';
+import screens from './es/screens.json';
+import settings from './es/settings.json';
+import staff from './es/staff.json';
+import stock from './es/stock.json';
+import sync from './es/sync.json';
+import tables from './es/tables.json';
+
+/** Model-written. */
+export const es = {
+  accounts,
+  activity,
+  bill,
+  common,
+  editor,
+  home,
+  kitchen,
+  menu,
+  orders,
+  problems,
+  refusals,
+  reports,
+  screens,
+  settings,
+  staff,
+  stock,
+  sync,
+  tables,
+};

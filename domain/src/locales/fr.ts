@@ -1,0 +1,40 @@
+import accounts from './fr/accounts.json';
+import activity from './fr/activity.json';
+import bill from './fr/bill.json';
+import common from './fr/common.json';
+import editor from './fr/editor.json';
+import home from './fr/home.json';
+import kitchen from './fr/kitchen.json';
+import menu from './fr/menu.json';
+import orders from './fr/orders.json';
+import problems from './fr/problems.json';
+import refusals from './fr/refusals.json';
+import reports from './fr/reports.json';
+import screens from './fr/screens.json';
+import settings from './fr/settings.json';
+import staff from './fr/staff.json';
+import stock from './fr/stock.json';
+import sync from './fr/sync.json';
+import tables from './fr/tables.json';
+
+/** Model-written. */
+export const fr = {
+  accounts,
+  activity,
+  bill,
+  common,
+  editor,
+  home,
+  kitchen,
+  menu,
+  orders,
+  problems,
+  refusals,
+  reports,
+  screens,
+  settings,
+  staff,
+  stock,
+  sync,
+  tables,
+};

@@ -1,0 +1,51 @@
+import type { InputOf, OutputOf } from '@pos/domain/api/endpoints';
+import type { CommandName } from '@pos/domain/commands/command';
+import { COMMAND_NAMES, recordsAfter, ruleOf, runCommand } from '@pos/domain/commands/commandTable';
+import { found } from '@pos/domain/refusal';
+import { businessDateOf } from '@pos/domain/time/businessDay';
+import { findLineOwners } from '../../repositories/orderLines';
+import { nextOrderNumber } from '../../repositories/orders';
+import type { UseCase } from '../core/call';
+import { restaurantWrite, type WriteContext, type WriteScope, type Written } from '../core/restaurantWrite';
+import { bookChange } from './bookChange';
+import { loadRecords } from './loadRecords';
+import { saveChanged } from './saveChanged';
+
+const TRACKING_TOKEN_BYTES = 16;
+
+/** The order or the ticket that a command is about, and answers with. */
+const targetOf = async ({ tx }: WriteScope, name: CommandName, id: string): Promise<{ list: 'orders' | 'tickets'; id: string }> => {
+  const { on } = ruleOf(name);
+  if (on !== 'ticketLine') return { list: on === 'order' ? 'orders' : 'tickets', id };
+  const [line] = await findLineOwners(tx, [id]);
+  return { list: 'tickets', id: found(line?.ticketId) };
+};
+
+/** Loads what a domain command needs, runs it, and saves what it changed. */
+export const applyCommand = async <N extends CommandName>(name: N, context: WriteContext<N>): Promise<Written<N>> => {
+  const { tx, restaurant, member, now, newId } = context;
+  const input = context.input as InputOf<N> & { id: string };
+  const businessDate = (): string => businessDateOf(now, restaurant);
+  const target = await targetOf(context, name, input.id);
+  const reach = ruleOf(name).reach?.(input) ?? {};
+  const named = target.list === 'orders' ? { orderIds: [target.id, ...(reach.orderIds ?? [])] } : { ticketIds: [target.id] };
+  const records = await loadRecords(context, { ...reach, ...named });
+  const change = runCommand(name, records, input, {
+    now,
+    userId: member.userId,
+    grants: member,
+    businessDate,
+    nextNumber: reach.opensOrder ? await nextOrderNumber(tx, restaurant.id, businessDate()) : null,
+    newId,
+    newToken: () => context.newToken(TRACKING_TOKEN_BYTES),
+  });
+  const result = found((change ? recordsAfter(records, change) : records)[target.list][target.id]) as OutputOf<N>;
+  if (!change) return { result };
+  await saveChanged(context, records, change);
+  return { result, activity: change.activity, events: await bookChange(context, records, change) };
+};
+
+const useCaseOf = <N extends CommandName>(name: N): UseCase => restaurantWrite<N>(context => applyCommand(name, context));
+
+/** A use case for each row of the command table. */
+export const commandWrites = Object.fromEntries(COMMAND_NAMES.map(name => [name, useCaseOf(name)])) as Record<CommandName, UseCase>;

@@ -1,0 +1,67 @@
+import type { Records } from '@pos/domain/commands/command';
+import type { Reach } from '@pos/domain/commands/commandRule';
+import { byId } from '@pos/domain/records/byId';
+import type { Order } from '@pos/domain/records/order';
+import { Refusal } from '@pos/domain/refusal';
+import { listColleagues } from '../../repositories/access';
+import { listByIds } from '../../repositories/listed';
+import { findLineOwners } from '../../repositories/orderLines';
+import { loadOrders, ordersByIds, unclosedOrdersOf } from '../../repositories/orders';
+import { distinct } from '../../repositories/rows';
+import { findTickets } from '../../repositories/tickets';
+import type { WriteScope } from '../core/restaurantWrite';
+
+const refuseForeign = (restaurantId: string, records: readonly { restaurantId: string }[]): void => {
+  if (records.some(record => record.restaurantId !== restaurantId)) throw new Refusal('not_found');
+};
+
+/** Loads every record that a command can read or change, and no more. */
+export const loadRecords = async ({ tx, restaurant }: WriteScope, reach: Reach): Promise<Records> => {
+  const ownOrders = async (ids: NonNullable<Reach['orderIds']>): Promise<Order[]> => {
+    // A new order's id may have been used in another restaurant.
+    const orders = await ordersByIds(tx, distinct(ids));
+    refuseForeign(restaurant.id, orders);
+    return orders;
+  };
+
+  const namedTickets = await findTickets(tx, restaurant.id, distinct(reach.ticketIds ?? []));
+  const orders = await ownOrders([...(reach.orderIds ?? []), ...namedTickets.flatMap(ticket => ticket.lines.map(line => line.orderId))]);
+  const orderLines = orders.flatMap(order => order.lines);
+  // A kitchen write changes one ticket and no label, so the order's other tickets cannot change.
+  const tickets = reach.ticketIds ? namedTickets : await findTickets(tx, restaurant.id, distinct(orderLines.map(line => line.ticketId)));
+  const tableIds = distinct([...(reach.tableIds ?? []), ...orders.flatMap(order => [order.tableId, order.originTableId])]);
+  const tables = await listByIds(tx, 'dining_tables', restaurant.id, tableIds);
+  const occupants = await ownOrders(
+    tables.map(table => table.currentOrderId).filter(id => reach.tableIds && !orders.some(order => order.id === id))
+  );
+  // After a split, a ticket may pass to another bill that has dishes on it.
+  const sharers = await ownOrders(
+    tickets.flatMap(ticket => ticket.lines.map(line => line.orderId)).filter(id => !orders.some(order => order.id === id))
+  );
+  const secondBills =
+    reach.secondBills && tableIds.length
+      ? await loadOrders(tx, unclosedOrdersOf(tx, restaurant.id).where('originTableId', 'in', tableIds))
+      : [];
+
+  const lines = reach.lines ?? [];
+  const usedLines = lines.length
+    ? await findLineOwners(
+        tx,
+        lines.map(line => line.id)
+      )
+    : [];
+  refuseForeign(restaurant.id, usedLines);
+  const itemIds = distinct(lines.map(line => line.menuItemId ?? orderLines.find(({ id }) => id === line.id)?.menuItemId));
+  const menuItems = await listByIds(tx, 'menu_items', restaurant.id, itemIds);
+
+  return {
+    restaurant,
+    orders: byId([...sharers, ...secondBills, ...occupants, ...orders]),
+    tickets: byId(tickets),
+    tables: byId(tables),
+    menuItems: byId(menuItems),
+    categories: byId(await listByIds(tx, 'menu_categories', restaurant.id, distinct(menuItems.map(item => item.categoryId)))),
+    colleagues: byId(reach.colleagues ? await listColleagues(tx, restaurant.id) : []),
+    usedLineIds: new Set(usedLines.map(line => line.id)),
+  };
+};
