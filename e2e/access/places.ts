@@ -2,7 +2,7 @@ import { createRequire } from 'node:module';
 
 // The app's package is CommonJS, as Metro wants it.
 const require = createRequire(import.meta.url);
-const { ENTRY_PATHS, STACK_ROUTES, TAB_ROUTES } = require('@pos/app/screens/routes');
+const { WELCOME_PATHS, STACK_ROUTES, TAB_ROUTES } = require('@pos/app/screens/routes');
 
 /** Every screen of the demo, with its title, and its main sheets and views, each as what to press in turn. `t` gives the words. */
 export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI18n').createI18n().t) => {
@@ -42,7 +42,7 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
     Settings: [[t('settings.changePassword')], [t('settings.deleteAccount')]],
   };
   return [
-    ...Object.entries(ENTRY_PATHS).map(([name, path]) => ({
+    ...Object.entries(WELCOME_PATHS).map(([name, path]) => ({
       name,
       path,
       user: name === 'CreateRestaurant' ? 'newcomer' : 'visitor',

@@ -31,7 +31,7 @@ const BLOCKED = { accessible: true, role: 'button', 'aria-disabled': true } as c
 export const ListRow = ({ label, hint, icon, tone = 'blue', children, onPress, chevron, disabled }: Props): ReactElement => {
   const styles = useStyles();
   const { isCramped } = useLayout();
-  // A blocked row's hint is its reason, so that alone keeps its strength.
+  // The hint of a blocked row says why it is blocked, so the hint is not faded.
   const faded = disabled && styles.faded;
   const content = (
     <>

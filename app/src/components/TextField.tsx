@@ -19,8 +19,14 @@ export const Input = ({ invalid, style, onFocus, onBlur, ...rest }: InputProps &
       placeholderTextColor={palette.quiet}
       aria-invalid={invalid}
       {...rest}
-      onFocus={event => (setFocused(true), onFocus?.(event))}
-      onBlur={event => (setFocused(false), onBlur?.(event))}
+      onFocus={event => {
+        setFocused(true);
+        onFocus?.(event);
+      }}
+      onBlur={event => {
+        setFocused(false);
+        onBlur?.(event);
+      }}
       style={[styles.input, rest.multiline && styles.multiline, focused && styles.focused, invalid && styles.invalid, style]}
     />
   );

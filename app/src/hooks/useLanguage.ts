@@ -1,3 +1,5 @@
+import { useEffect, useState } from 'react';
+import { Platform } from 'react-native';
 import { LANGUAGES, type Language } from '../locales/createI18n';
 import { usePreference } from './usePreference';
 import { useStores } from './useStores';
@@ -16,4 +18,17 @@ export const useLanguage = (): [Language, (language: Language) => void] => {
 export const useLocale = (): string => {
   const [language] = useLanguage();
   return useStores().platform.locales.find(locale => languageOf(locale) === language) ?? language;
+};
+
+/** Keeps the app's words in the user's language. It is false until the first is loaded, so that no screen starts in another. */
+export const useSpokenLanguage = (): boolean => {
+  const { i18n } = useStores();
+  const [language] = useLanguage();
+  const [loaded, setLoaded] = useState(language === i18n.language);
+  useEffect(() => {
+    if (Platform.OS === 'web') document.documentElement.lang = language;
+    if (language !== i18n.language) void i18n.changeLanguage(language).finally(() => setLoaded(true));
+    else setLoaded(true);
+  }, [i18n, language]);
+  return loaded;
 };

@@ -57,7 +57,9 @@ const useQueryState = <T>(
   { refreshOn }: QueryOptions
 ): Query<T> => {
   const messageFor = useErrorMessage();
-  useEngineEvent('event', event => void (active && refreshOn?.(event) && refetch()));
+  useEngineEvent('event', event => {
+    if (active && refreshOn?.(event)) refetch();
+  });
   return {
     data,
     loading: isLoading || isPlaceholderData,

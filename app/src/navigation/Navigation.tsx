@@ -4,7 +4,7 @@ import { useMemo, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform } from 'react-native';
 import { SheetHost } from '../components/sheet/SheetHost';
-import { ENTRY_PATHS, STACK_ROUTES, TAB_ROUTES, type RootParams } from '../screens/routes';
+import { WELCOME_PATHS, STACK_ROUTES, TAB_ROUTES, type RootParams } from '../screens/routes';
 import { usePalette } from '../theme/useTheme';
 import { plainLayout } from './layouts';
 
@@ -15,7 +15,11 @@ const pathsOf = (routes: Record<string, { path: string }>): Record<string, strin
 
 const linkingFrom = (initialRouteName: keyof RootParams): LinkingOptions<RootParams> => ({
   prefixes: ['restaurant-pos://'],
-  config: { path: 'app', initialRouteName, screens: { ...ENTRY_PATHS, ...pathsOf(STACK_ROUTES), Tabs: { screens: pathsOf(TAB_ROUTES) } } },
+  config: {
+    path: 'app',
+    initialRouteName,
+    screens: { ...WELCOME_PATHS, ...pathsOf(STACK_ROUTES), Tabs: { screens: pathsOf(TAB_ROUTES) } },
+  },
 });
 
 // Otherwise a browser's stack hides covered screens in its own way, and not in `Coverable`'s.

@@ -7,7 +7,7 @@ import { Spinner } from '../components/Spinner';
 import { SignedInContext, type SignedIn } from '../hooks/useEngine';
 import { useSession } from '../hooks/useSession';
 import { useStores } from '../hooks/useStores';
-import { EntryNavigator } from './EntryNavigator';
+import { WelcomeNavigator } from './WelcomeNavigator';
 import { LazyRestaurant } from './lazyRestaurant';
 import { Guarded } from './Guarded';
 import { SCREENS } from './screens';
@@ -47,6 +47,6 @@ const ShiftGate = ({ engine, userId }: SignedIn): ReactElement => {
 export const RootNavigator = (): ReactElement | null => {
   const { restored, account, engine } = useSession();
   if (!restored) return null;
-  if (!account || !engine) return <EntryNavigator key={account?.user.id} signedIn={account !== null} />;
+  if (!account || !engine) return <WelcomeNavigator key={account?.user.id} signedIn={account !== null} />;
   return <ShiftGate key={`${account.user.id} ${account.restaurantId}`} engine={engine} userId={account.user.id} />;
 };

@@ -1,8 +1,8 @@
-import type { EntryParams, StackParams, TabParams } from '../screens/routes';
+import type { WelcomeParams, StackParams, TabParams } from '../screens/routes';
 import { lazyScreen, type LazyScreen } from './lazyScreen';
 
 /** Every screen but Sign in, which comes with the app, in the order in which they are preloaded. */
-export const SCREENS: Record<Exclude<keyof (EntryParams & TabParams & StackParams), 'SignIn'>, LazyScreen> = {
+export const SCREENS: Record<Exclude<keyof (WelcomeParams & TabParams & StackParams), 'SignIn'>, LazyScreen> = {
   Home: lazyScreen(async () => (await import('../screens/HomeScreen')).HomeScreen),
   Tables: lazyScreen(async () => (await import('../screens/TablesScreen')).TablesScreen),
   Order: lazyScreen(async () => (await import('../screens/OrderScreen')).OrderScreen),

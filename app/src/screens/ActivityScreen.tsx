@@ -7,7 +7,7 @@ import { Loaded } from '../components/Loaded';
 import { LongList } from '../components/LongList';
 import { usePagedQuery } from '../hooks/useServerQuery';
 import { ActivityFilters, type ActivityFilter } from './activity/ActivityFilters';
-import { EntryRow } from './activity/EntryRow';
+import { ActivityRow } from './activity/ActivityRow';
 import { Screen } from './frame/Screen';
 
 export const ActivityScreen = (): ReactElement => {
@@ -23,7 +23,7 @@ export const ActivityScreen = (): ReactElement => {
           <LongList
             data={pages.flatMap(page => page.entries)}
             keyExtractor={entry => entry.id}
-            renderItem={({ item }) => <EntryRow entry={item} />}
+            renderItem={({ item }) => <ActivityRow entry={item} />}
             onEndReached={log.loadMore}
             ListEmptyComponent={<EmptyState icon="history" title={t('activity.empty')} hint={t('activity.emptyHint')} />}
             ListFooterComponent={

@@ -1,4 +1,4 @@
-import { compareText } from '@pos/domain/sorting/compareText';
+import { compareText } from '@pos/domain/sorting';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { EmptyState } from '../components/EmptyState';

@@ -5,10 +5,10 @@ import { useJoinForm } from '../hooks/accounts/useJoinForm';
 import { useProfile } from '../hooks/accounts/useProfile';
 import { useNewRestaurantForm } from '../hooks/accounts/useRestaurantForm';
 import { useSession } from '../hooks/useSession';
-import { EntryFrame } from './accounts/EntryFrame';
+import { WelcomeFrame } from './accounts/WelcomeFrame';
 import { JoinCodeField } from './accounts/JoinCodeField';
 import { RestaurantFields } from './accounts/RestaurantFields';
-import { Submit } from './accounts/Submit';
+import { Submit } from '../components/form/Submit';
 import { AccountDeletion } from './settings/AccountDeletion';
 
 /** Where a user with no restaurant lands. If an invitation waits for them, it asks for the code first. */
@@ -24,7 +24,9 @@ export const CreateRestaurantScreen = (): ReactElement => {
 
   // They may have created or joined one on another device meanwhile.
   const restaurantId = profile?.memberships[0]?.restaurantId;
-  useEffect(() => void (restaurantId && openRestaurant(restaurantId)), [restaurantId, openRestaurant]);
+  useEffect(() => {
+    if (restaurantId) void openRestaurant(restaurantId);
+  }, [restaurantId, openRestaurant]);
 
   const links = (
     <>
@@ -34,13 +36,13 @@ export const CreateRestaurantScreen = (): ReactElement => {
     </>
   );
   return (
-    <EntryFrame
+    <WelcomeFrame
       title={t(joining ? 'screens.Join' : 'screens.CreateRestaurant')}
       hint={t(joining && profile?.invitationWaiting ? 'accounts.invitationWaiting' : 'accounts.signedInAs', { email })}
       links={links}
     >
       {joining ? <JoinCodeField form={joinForm} /> : <RestaurantFields form={createForm} />}
       <Submit form={joining ? joinForm : createForm} label={t(joining ? 'accounts.join' : 'screens.CreateRestaurant')} />
-    </EntryFrame>
+    </WelcomeFrame>
   );
 };

@@ -5,10 +5,10 @@ import { Notice } from '../components/Notice';
 import { useJoinForm } from '../hooks/accounts/useJoinForm';
 import { useGoBack } from '../hooks/useGoBack';
 import { useSession } from '../hooks/useSession';
-import { EntryForm } from './accounts/EntryForm';
-import { EntryFrame } from './accounts/EntryFrame';
+import { SignInForm } from './accounts/SignInForm';
+import { WelcomeFrame } from './accounts/WelcomeFrame';
 import { JoinCodeField } from './accounts/JoinCodeField';
-import { Submit } from './accounts/Submit';
+import { Submit } from '../components/form/Submit';
 
 const JoinAsNewcomer = (): ReactElement => {
   const { t } = useTranslation();
@@ -21,9 +21,9 @@ const JoinAsNewcomer = (): ReactElement => {
     </>
   );
   return (
-    <EntryFrame title={t('screens.Join')} hint={t('accounts.joinHint')} links={links}>
-      <EntryForm newAccount={newAccount} joining />
-    </EntryFrame>
+    <WelcomeFrame title={t('screens.Join')} hint={t('accounts.joinHint')} links={links}>
+      <SignInForm newAccount={newAccount} joining />
+    </WelcomeFrame>
   );
 };
 
@@ -34,7 +34,7 @@ const JoinAs = ({ email }: { email: string }): ReactElement => {
   const form = useJoinForm();
   const invitedEmail = invitation?.email || email;
   return (
-    <EntryFrame
+    <WelcomeFrame
       title={t('screens.Join')}
       hint={t('accounts.signedInAs', { email })}
       links={<Button variant="text" tone="neutral" label={t('common.back')} onPress={goBack} />}
@@ -50,7 +50,7 @@ const JoinAs = ({ email }: { email: string }): ReactElement => {
           <Button label={t('common.signOut')} onPress={signOut} />
         </>
       )}
-    </EntryFrame>
+    </WelcomeFrame>
   );
 };
 

@@ -1,6 +1,6 @@
 import { matcherFor } from '@pos/domain/input/search';
 import type { MenuCategory, MenuItem } from '@pos/domain/records/menu';
-import { byName } from '@pos/domain/sorting/byName';
+import { byName } from '@pos/domain/sorting';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -17,9 +17,9 @@ import { Screen } from './frame/Screen';
 import { CategorySheet } from './menu/CategorySheet';
 import { CategoryHeading, ItemRow } from './menu/MenuRows';
 
-type Entry = { item: MenuItem } | { category: MenuCategory; isEmpty: boolean };
+type MenuRow = { item: MenuItem } | { category: MenuCategory; isEmpty: boolean };
 
-const entriesOf = (categories: MenuCategory[], items: MenuItem[], query: string): Entry[] => {
+const rowsOf = (categories: MenuCategory[], items: MenuItem[], query: string): MenuRow[] => {
   const matches = matcherFor(query);
   const found = items.filter(item => matches(item.name)).sort(byName);
   return categories.flatMap(category => {
@@ -35,7 +35,7 @@ export const MenuScreen = (): ReactElement => {
   const items = useView(view => view.menuItems);
   const [query, setQuery] = useState('');
   const [editing, setEditing] = useState<{ category?: MenuCategory } | null>(null);
-  const entries = useMemo(() => entriesOf(categories, Object.values(items), query), [categories, items, query]);
+  const rows = useMemo(() => rowsOf(categories, Object.values(items), query), [categories, items, query]);
   const addItem = { label: t('menu.addItem'), onPress: () => navigation.navigate('MenuItem') };
 
   return (
@@ -52,11 +52,11 @@ export const MenuScreen = (): ReactElement => {
             </Row>
           </Column>
           <LongList
-            data={entries}
-            keyExtractor={entry => ('item' in entry ? entry.item : entry.category).id}
-            getItemType={entry => ('item' in entry ? 'item' : 'category')}
-            renderItem={({ item: entry }) =>
-              'item' in entry ? <ItemRow {...entry} /> : <CategoryHeading {...entry} onEdit={() => setEditing(entry)} />
+            data={rows}
+            keyExtractor={row => ('item' in row ? row.item : row.category).id}
+            getItemType={row => ('item' in row ? 'item' : 'category')}
+            renderItem={({ item: row }) =>
+              'item' in row ? <ItemRow {...row} /> : <CategoryHeading {...row} onEdit={() => setEditing(row)} />
             }
             ListEmptyComponent={<EmptyState icon="search-off" title={t('menu.noMatch')} hint={t('menu.noMatchHint')} />}
           />

@@ -4,8 +4,8 @@ import { useTranslation } from 'react-i18next';
 import { Button } from '../components/Button';
 import { Notice } from '../components/Notice';
 import { useSession } from '../hooks/useSession';
-import { EntryForm } from './accounts/EntryForm';
-import { EntryFrame } from './accounts/EntryFrame';
+import { SignInForm } from './accounts/SignInForm';
+import { WelcomeFrame } from './accounts/WelcomeFrame';
 
 export const SignInScreen = (): ReactElement => {
   const { t } = useTranslation();
@@ -18,9 +18,9 @@ export const SignInScreen = (): ReactElement => {
     </>
   );
   return (
-    <EntryFrame title={t('screens.SignIn')} links={links}>
+    <WelcomeFrame title={t('screens.SignIn')} links={links}>
       {dismissed && <Notice tone="amber" message={t('accounts.dismissed')} />}
-      <EntryForm newAccount={false} joining={false} />
-    </EntryFrame>
+      <SignInForm newAccount={false} joining={false} />
+    </WelcomeFrame>
   );
 };

@@ -2,14 +2,14 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../components/Button';
 import { useGoBack } from '../hooks/useGoBack';
-import { EntryForm } from './accounts/EntryForm';
-import { EntryFrame } from './accounts/EntryFrame';
+import { SignInForm } from './accounts/SignInForm';
+import { WelcomeFrame } from './accounts/WelcomeFrame';
 
 export const SignUpScreen = (): ReactElement => {
   const { t } = useTranslation();
   return (
-    <EntryFrame title={t('screens.SignUp')} links={<Button variant="text" label={t('accounts.toSignIn')} onPress={useGoBack()} />}>
-      <EntryForm newAccount joining={false} />
-    </EntryFrame>
+    <WelcomeFrame title={t('screens.SignUp')} links={<Button variant="text" label={t('accounts.toSignIn')} onPress={useGoBack()} />}>
+      <SignInForm newAccount joining={false} />
+    </WelcomeFrame>
   );
 };

@@ -12,7 +12,10 @@ export const StaffScreen = (): ReactElement => {
   const staff = useStaff();
   const [inviting, setInviting] = useState(false);
   const [issued, setIssued] = useState<Issued>();
-  const showCode = (invitation: Issued): void => (setInviting(false), setIssued(invitation));
+  const showCode = (invitation: Issued): void => {
+    setInviting(false);
+    setIssued(invitation);
+  };
   return (
     <Screen>
       <Loaded query={staff}>

@@ -4,7 +4,7 @@ import type { OrderParams } from '../hooks/editor/useDraft';
 
 export type TabParams = { Home: undefined; Tables: undefined; Orders: undefined; Kitchen: undefined; More: undefined };
 
-export type EntryParams = { SignIn: undefined; SignUp: undefined; Join: undefined; CreateRestaurant: undefined };
+export type WelcomeParams = { SignIn: undefined; SignUp: undefined; Join: undefined; CreateRestaurant: undefined };
 
 export type StackParams = {
   NewOrder: undefined;
@@ -25,7 +25,7 @@ export type StackParams = {
   Sync: undefined;
 };
 
-export type RootParams = EntryParams & StackParams & { Tabs: NavigatorScreenParams<TabParams> | undefined };
+export type RootParams = WelcomeParams & StackParams & { Tabs: NavigatorScreenParams<TabParams> | undefined };
 
 /** A screen's props: `({ route }: ScreenProps<'Bill'>)`. */
 export type ScreenProps<N extends keyof RootParams> = { route: RouteProp<RootParams, N> };
@@ -72,7 +72,7 @@ export const STACK_ROUTES = {
   Sync: { path: 'waiting', need: 'member' },
 } as const satisfies Record<keyof StackParams, Route>;
 
-export const ENTRY_PATHS: Record<keyof EntryParams, string> = {
+export const WELCOME_PATHS: Record<keyof WelcomeParams, string> = {
   SignIn: 'sign-in',
   SignUp: 'sign-up',
   Join: 'join',

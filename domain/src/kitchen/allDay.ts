@@ -1,5 +1,5 @@
 import type { Ticket } from '../records/ticket';
-import { byName } from '../sorting/byName';
+import { byName } from '../sorting';
 import { linesAt, outstanding, type Post } from './posts';
 
 interface DishCount {

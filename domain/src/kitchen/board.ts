@@ -1,5 +1,5 @@
 import type { Ticket } from '../records/ticket';
-import { compareText } from '../sorting/compareText';
+import { compareText } from '../sorting';
 import { isoAfter } from '../time/durations';
 import { linesAt, outstanding, type Post } from './posts';
 import { isUnseenVoid, latestIfAll, READY_TICKET_STAYS_MS, statusOfLines, ticketLiveUntil } from './tickets';

@@ -2,7 +2,7 @@ import { dishesIn, unvoidedLines } from '../orders/lines';
 import type { ById } from '../records/byId';
 import type { Station } from '../records/menu';
 import type { Ticket, TicketLine } from '../records/ticket';
-import { inMenuOrder } from '../sorting/inMenuOrder';
+import { inMenuOrder } from '../sorting';
 
 /** Where a kitchen screen stands: at one station, or at the pass, which sees everything. */
 export interface Post {

@@ -1,6 +1,6 @@
 import { sumOf } from '../money/arithmetic';
 import type { Order, OrderLine } from '../records/order';
-import { compareText } from '../sorting/compareText';
+import { compareText } from '../sorting';
 
 export type LineState = 'unsent' | 'held' | 'sent' | 'preparing' | 'ready' | 'served' | 'voided';
 

@@ -1,7 +1,7 @@
 import { LIMITS } from '../limits';
 import type { Table } from '../records/table';
 import { invalidField, Refusal } from '../refusal';
-import { compareText } from '../sorting/compareText';
+import { compareText } from '../sorting';
 
 const folded = (value: string): string => value.toLowerCase().replace(/\s+/g, ' ');
 

@@ -22,7 +22,9 @@ interface Props {
 export const ToastCard = ({ message, tone = 'blue', action }: Props): ReactElement => {
   const { solid, soft } = usePalette()[tone];
   // iOS has no live regions.
-  useEffect(() => void (Platform.OS === 'ios' && AccessibilityInfo.announceForAccessibility(message)), [message]);
+  useEffect(() => {
+    if (Platform.OS === 'ios') AccessibilityInfo.announceForAccessibility(message);
+  }, [message]);
   return (
     <View role="alert" style={[styles.toast, PASS_THROUGH, { borderColor: solid, backgroundColor: soft }]}>
       <View style={styles.words}>

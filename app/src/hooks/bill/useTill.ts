@@ -8,7 +8,7 @@ import type { Order, PaymentMethod } from '@pos/domain/records/order';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../useFormat';
-import { useNewId } from '../useNewId';
+import { useNewId } from '../useStores';
 import { usePartPayments } from './usePartPayments';
 
 interface Entry {

@@ -1,9 +1,8 @@
 import type { Order } from '@pos/domain/records/order';
 import { useEffect, useMemo, useState } from 'react';
 import { DRAFTS, keptUnder } from '../../stores/preferences';
-import { useNewId } from '../useNewId';
 import { usePreference } from '../usePreference';
-import { useStores } from '../useStores';
+import { useNewId, useStores } from '../useStores';
 import { useView } from '../useView';
 
 /** An order that is not written yet. Its first line or guest count creates it, so an abandoned one leaves no trace and uses no number. */

@@ -1,7 +1,6 @@
 import { matcherFor } from '@pos/domain/input/search';
 import type { MenuCategory, MenuItem } from '@pos/domain/records/menu';
-import { byNameIn } from '@pos/domain/sorting/byName';
-import { inMenuOrder } from '@pos/domain/sorting/inMenuOrder';
+import { byNameIn, inMenuOrder } from '@pos/domain/sorting';
 import { useMemo, useState } from 'react';
 import { useLocale } from '../useLanguage';
 import { useView } from '../useView';

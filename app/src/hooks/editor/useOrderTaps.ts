@@ -5,7 +5,7 @@ import { found, Refusal } from '@pos/domain/refusal';
 import { useMemo } from 'react';
 import type { Intent } from '../../services/sync/outbox/entry';
 import { useEngine } from '../useEngine';
-import { useNewId } from '../useNewId';
+import { useNewId } from '../useStores';
 import { useToast } from '../useToast';
 import { useReadView } from '../useView';
 import type { Draft } from './useDraft';

@@ -1,5 +1,5 @@
 import type { MenuCategory } from '@pos/domain/records/menu';
-import { inMenuOrder } from '@pos/domain/sorting/inMenuOrder';
+import { inMenuOrder } from '@pos/domain/sorting';
 import { useView } from '../useView';
 
 export const useCategories = (): MenuCategory[] => useView(view => inMenuOrder(Object.values(view.categories)));

@@ -1,6 +1,9 @@
 import { mayManage } from '@pos/domain/access/permissions';
 import type { Role, StaffMember } from '@pos/domain/records/people';
 import { useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import type { Choice } from '../../components/Choices';
+import { roleTitle } from '../../locales/roleTitle';
 import { useServerQuery, type Query, type QueryOptions } from '../useServerQuery';
 import { useView } from '../useView';
 
@@ -22,7 +25,10 @@ export const useStaff = (): Query<Staff> => {
     data: kept,
     loading: members.loading || roles.loading,
     error: kept ? null : (members.error ?? roles.error),
-    refresh: () => (members.refresh(), roles.refresh()),
+    refresh: () => {
+      members.refresh();
+      roles.refresh();
+    },
   };
 };
 
@@ -30,4 +36,10 @@ export const useStaff = (): Query<Staff> => {
 export const useMayManage = (): ((role: Role) => boolean) => {
   const grants = useView(view => view.grants);
   return role => mayManage(grants, role);
+};
+
+/** The roles that the user may give. */
+export const useRoleChoices = (roles: readonly Role[]): Choice<string>[] => {
+  const { t } = useTranslation();
+  return roles.filter(useMayManage()).map(({ id, name }) => ({ value: id, label: roleTitle(name, t) }));
 };

@@ -1,6 +1,6 @@
 import { matcherFor } from '@pos/domain/input/search';
 import type { StockItem } from '@pos/domain/records/stock';
-import { byName } from '@pos/domain/sorting/byName';
+import { byName } from '@pos/domain/sorting';
 import { isLow } from '@pos/domain/stock/levels';
 import { useMemo, useState } from 'react';
 import { useView } from '../useView';

@@ -1,5 +1,5 @@
 import type { Ingredient, RecipeLine } from '@pos/domain/records/stock';
-import { byName } from '@pos/domain/sorting/byName';
+import { byName } from '@pos/domain/sorting';
 import { useState } from 'react';
 import { useEngine } from '../useEngine';
 import { useServerQuery, type Query } from '../useServerQuery';
@@ -25,7 +25,10 @@ export const useRecipe = (itemId: string): Query<Recipe> => {
   const [saved, setSaved] = useState<{ over: unknown; lines: RecipeLine[] }>();
   const lines = saved && saved.over === recipe.data ? saved.lines : recipe.data?.lines;
   const ingredients = stock.data;
-  const refresh = (): void => (recipe.refresh(), stock.refresh());
+  const refresh = (): void => {
+    recipe.refresh();
+    stock.refresh();
+  };
 
   const data = lines &&
     ingredients && {

@@ -2,7 +2,7 @@ import { allows, SEE_ORDERS } from '@pos/domain/access/permissions';
 import { billsByTable } from '@pos/domain/tables/bills';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
-import { useNewId } from '../useNewId';
+import { useNewId } from '../useStores';
 import { useReadView } from '../useView';
 
 /** What a tile can do. The object never changes, so it repaints no tile. */

@@ -12,11 +12,11 @@ interface Props<Typed extends FieldValues, Clean> {
   form: Form<Typed, Clean>;
   name: Path<Typed>;
   label: string;
-  /** Being chosen, and not being checked. */
+  /** The user is choosing a password, not typing the one that they have. */
   isNew?: boolean;
 }
 
-/** It can be shown, since no email can undo a mistyped one. */
+/** The password can be shown, because a mistyped one cannot be reset by email. */
 export const PasswordField = <Typed extends FieldValues, Clean>({ form, name, label, isNew }: Props<Typed, Clean>): ReactElement => {
   const { t } = useTranslation();
   const { field, fieldState } = useController({ control: form.control, name });

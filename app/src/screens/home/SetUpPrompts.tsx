@@ -17,6 +17,10 @@ export const SetUpPrompts = (): ReactElement | null => {
   const promptsTables = useCan(['tables.manage']) && !hasTables && (seatsGuests || !hasMenu);
   const [addingTables, setAddingTables] = useState(false);
   const close = (): void => setAddingTables(false);
+  const showTables = (): void => {
+    close();
+    navigation.navigate('Tabs', { screen: 'Tables' });
+  };
   if (!promptsMenu && !promptsTables) return null;
   return (
     <Card flush title={t('home.getStarted')}>
@@ -39,7 +43,7 @@ export const SetUpPrompts = (): ReactElement | null => {
           onPress={() => setAddingTables(true)}
         />
       )}
-      {addingTables && <TableForm onSaved={() => (close(), navigation.navigate('Tabs', { screen: 'Tables' }))} onClose={close} />}
+      {addingTables && <TableForm onSaved={showTables} onClose={close} />}
     </Card>
   );
 };

@@ -1,6 +1,6 @@
 import { matcherFor } from '@pos/domain/input/search';
 import { allDayCounts } from '@pos/domain/kitchen/allDay';
-import { byName } from '@pos/domain/sorting/byName';
+import { byName } from '@pos/domain/sorting';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';

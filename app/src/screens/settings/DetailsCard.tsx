@@ -12,7 +12,7 @@ import { useFormat } from '../../hooks/useFormat';
 import { useCan, useView } from '../../hooks/useView';
 import { deviceTimeZone } from '../../locales/timeZone';
 import { RestaurantFields } from '../accounts/RestaurantFields';
-import { Submit } from '../accounts/Submit';
+import { Submit } from '../../components/form/Submit';
 import { LeaveGuard } from '../frame/LeaveGuard';
 
 const DetailsForm = (): ReactElement => {

@@ -4,7 +4,7 @@ import { Card } from '../../components/Card';
 import { Choices } from '../../components/Choices';
 import { Labelled } from '../../components/Labelled';
 import { useLanguage } from '../../hooks/useLanguage';
-import { useThemeChoice } from '../../hooks/useThemeChoice';
+import { useThemeChoice } from '../../hooks/usePreference';
 import { LANGUAGES, type Language } from '../../locales/createI18n';
 
 const THEMES = ['system', 'light', 'dark'] as const;

@@ -4,7 +4,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FormChoices, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
-import { useRoleChoices } from '../../hooks/staff/useRoleChoices';
+import { useRoleChoices } from '../../hooks/staff/useStaff';
 import { useEngine } from '../../hooks/useEngine';
 import { useForm } from '../../hooks/useForm';
 import { EMAIL_INPUT } from '../accounts/inputKinds';

@@ -7,7 +7,7 @@ import { FormChoices } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
 import { Text } from '../../components/Text';
-import { useRoleChoices } from '../../hooks/staff/useRoleChoices';
+import { useRoleChoices } from '../../hooks/staff/useStaff';
 import { useAction } from '../../hooks/useAction';
 import { useEngine } from '../../hooks/useEngine';
 import { useForm } from '../../hooks/useForm';

@@ -26,6 +26,10 @@ export const PeopleCard = ({ members, roles, onInvite, onIssued }: Props): React
   const mayManageRole = useMayManage();
   const [openId, setOpenId] = useState<string>();
   const close = (): void => setOpenId(undefined);
+  const showCode = (invitation: Issued): void => {
+    close();
+    onIssued(invitation);
+  };
   const roleOf = (member: StaffMember): Role | undefined => roles.find(role => role.id === member.roleId);
 
   const sheetFor = (member: StaffMember): ReactElement => {
@@ -38,7 +42,7 @@ export const PeopleCard = ({ members, roles, onInvite, onIssued }: Props): React
       );
     }
     if (member.userId) return <MemberSheet member={member} roles={roles} onClose={close} />;
-    return <InvitationSheet invitation={member} roles={roles} onIssued={issued => (close(), onIssued(issued))} onClose={close} />;
+    return <InvitationSheet invitation={member} roles={roles} onIssued={showCode} onClose={close} />;
   };
 
   const opened = members.find(member => member.id === openId);

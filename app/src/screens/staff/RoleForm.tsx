@@ -19,7 +19,7 @@ import { useForm } from '../../hooks/useForm';
 import { useGoBack } from '../../hooks/useGoBack';
 import { roleTitle } from '../../locales/roleTitle';
 import { size, space } from '../../theme/tokens';
-import { Submit } from '../accounts/Submit';
+import { Submit } from '../../components/form/Submit';
 import { LeaveGuard } from '../frame/LeaveGuard';
 import { LockedRoleNotice } from './LockedRoleNotice';
 import { PermissionSwitches } from './PermissionSwitches';
@@ -33,7 +33,9 @@ export const RoleForm = ({ role, isHeld }: { role?: Role; isHeld: boolean }): Re
   const mayManageRole = useMayManage();
   const [asking, setAsking] = useState(false);
   // Taking `staff.manage` from one's own role removes this screen by itself.
-  const leave = (): void => void (navigation.isFocused() && goBack());
+  const leave = (): void => {
+    if (navigation.isFocused()) goBack();
+  };
   const remove = useAction((id: string) => engine.call('deleteRole', { id }).then(leave));
   const title = role ? roleTitle(role.name, t) : '';
   const form = useForm({

@@ -1,6 +1,7 @@
 import { Refusal } from '@pos/domain/refusal';
 import { findUserByEmail } from '../../repositories/accounts';
-import { publicCall } from '../core/accountCalls';
+import { deleteSession } from '../../repositories/sessions';
+import { publicCall, userCall } from '../core/accountCalls';
 import { isDue } from './deletion';
 import { isPasswordOf } from './guessing';
 import { startSession } from './startSession';
@@ -10,4 +11,10 @@ export const signIn = publicCall<'signIn'>(async context => {
   if (!account || isDue(account, context.now())) throw new Refusal('unknown_email');
   if (!(await isPasswordOf(context, account, context.input.password))) throw new Refusal('wrong_password');
   return startSession(context, account);
+});
+
+export const signOut = userCall<'signOut'>(async ({ db, bus, userId, tokenHash }) => {
+  await deleteSession(db, tokenHash);
+  bus.pass({ recheckUserId: userId });
+  return {};
 });

@@ -2,8 +2,7 @@ import { changePassword } from './changePassword';
 import { requestDeletion, withdrawDeletion } from './deletion';
 import { joinRestaurant } from './joinRestaurant';
 import { me } from './me';
-import { signIn } from './signIn';
-import { signOut } from './signOut';
+import { signIn, signOut } from './signIn';
 import { signUp } from './signUp';
 
 export const accountUseCases = { changePassword, joinRestaurant, me, requestDeletion, signIn, signOut, signUp, withdrawDeletion };

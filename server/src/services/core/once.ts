@@ -1,5 +1,5 @@
 import { invalidField, Refusal } from '@pos/domain/refusal';
-import { compareText } from '@pos/domain/sorting/compareText';
+import { compareText } from '@pos/domain/sorting';
 import { sql } from 'kysely';
 import type { Db } from '../../db/database';
 import { findOutcome, insertOutcome } from '../../repositories/outcomes';

@@ -1,6 +1,8 @@
 import type { ActivityAction } from '@pos/domain/records/activity';
 import type { MenuCategory, MenuItem } from '@pos/domain/records/menu';
-import type { Effect } from '../core/restaurantWrite';
+import { found } from '@pos/domain/refusal';
+import { findListed } from '../../repositories/listed';
+import type { Effect, WriteScope } from '../core/restaurantWrite';
 
 export const categoryChange = (record: MenuCategory, action: ActivityAction, changed = [record]): Effect & { result: MenuCategory } => ({
   result: record,
@@ -13,3 +15,12 @@ export const itemChange = (record: MenuItem, action: ActivityAction): Effect & {
   events: [{ type: 'menu.changed', list: 'menuItems', record }],
   activity: { action, targetType: 'menu_item', targetId: record.id, detail: { name: record.name, priceMinor: record.priceMinor } },
 });
+
+/** Refuses a category or a station that this restaurant does not have. */
+export const checkReferences = async (
+  { tx, restaurant }: WriteScope,
+  { categoryId, stationId }: { categoryId?: string; stationId?: string | null }
+): Promise<void> => {
+  if (categoryId) found(await findListed(tx, 'menu_categories', restaurant.id, categoryId));
+  if (stationId) found(await findListed(tx, 'stations', restaurant.id, stationId));
+};

@@ -1,10 +1,5 @@
-import { createCategory } from './createCategory';
-import { createMenuItem } from './createMenuItem';
-import { deleteCategory } from './deleteCategory';
-import { deleteMenuItem } from './deleteMenuItem';
-import { moveCategory } from './moveCategory';
-import { updateCategory } from './updateCategory';
-import { updateMenuItem } from './updateMenuItem';
+import { createCategory, deleteCategory, moveCategory, updateCategory } from './categories';
+import { createMenuItem, deleteMenuItem, updateMenuItem } from './menuItems';
 
 export const menuUseCases = {
   createCategory,

@@ -3,7 +3,7 @@ import type { OrderType } from '@pos/domain/records/order';
 import type { Report } from '@pos/domain/records/report';
 import { found, Refusal } from '@pos/domain/refusal';
 import { spansOf, type DateRange } from '@pos/domain/reports/range';
-import { compareText } from '@pos/domain/sorting/compareText';
+import { compareText } from '@pos/domain/sorting';
 import { roundedCostMinor } from '@pos/domain/stock/cost';
 import { setTimeout } from 'node:timers/promises';
 import { readConsistently, type Db } from '../../db/database';

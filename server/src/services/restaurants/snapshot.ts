@@ -2,7 +2,7 @@ import { allows } from '@pos/domain/access/permissions';
 import { LIST_NAMES, LIVE_LISTS, type ListName, type RecordIn } from '@pos/domain/live/lists';
 import type { Snapshot } from '@pos/domain/records/snapshot';
 import { found } from '@pos/domain/refusal';
-import { inMenuOrder } from '@pos/domain/sorting/inMenuOrder';
+import { inMenuOrder } from '@pos/domain/sorting';
 import { businessDateOf } from '@pos/domain/time/businessDay';
 import { readConsistently, type Db } from '../../db/database';
 import { listColleagues } from '../../repositories/access';

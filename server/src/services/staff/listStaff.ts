@@ -1,4 +1,4 @@
-import { byName } from '@pos/domain/sorting/byName';
+import { byName } from '@pos/domain/sorting';
 import { staffOf } from '../../repositories/memberships';
 import { rolesOf } from '../../repositories/roles';
 import { restaurantRead } from '../core/restaurantRead';

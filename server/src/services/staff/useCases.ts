@@ -1,12 +1,8 @@
-import { createRole } from './createRole';
-import { deleteRole } from './deleteRole';
-import { inviteMember } from './inviteMember';
+import { inviteMember, reissueInvitation, withdrawInvitation } from './invitations';
 import { listActivity } from './listActivity';
 import { listMembers, listRoles } from './listStaff';
-import { reissueInvitation } from './reissueInvitation';
+import { createRole, deleteRole, updateRole } from './roles';
 import { updateMember } from './updateMember';
-import { updateRole } from './updateRole';
-import { withdrawInvitation } from './withdrawInvitation';
 
 export const staffUseCases = {
   createRole,

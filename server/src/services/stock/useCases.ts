@@ -1,13 +1,7 @@
-import { createStockItem } from './createStockItem';
-import { deleteStockItem } from './deleteStockItem';
-import { getRecipe } from './getRecipe';
-import { listIngredients } from './listIngredients';
-import { listMovements } from './listMovements';
 import { markAlertSeen } from './markAlertSeen';
-import { recordPurchase } from './recordPurchase';
-import { recordWastage } from './recordWastage';
-import { setRecipe } from './setRecipe';
-import { updateStockItem } from './updateStockItem';
+import { listMovements, recordPurchase, recordWastage } from './movements';
+import { getRecipe, listIngredients, setRecipe } from './recipes';
+import { createStockItem, deleteStockItem, updateStockItem } from './stockItems';
 
 export const stockUseCases = {
   createStockItem,

@@ -2,7 +2,7 @@ import type { Table } from '@pos/domain/records/table';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ListRow } from '../../../components/ListRow';
-import { useNewId } from '../../../hooks/useNewId';
+import { useNewId } from '../../../hooks/useStores';
 import { useQueue } from '../../../hooks/useQueue';
 import { GuestsSheet } from '../service/GuestsSheet';
 

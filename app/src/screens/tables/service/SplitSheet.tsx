@@ -15,7 +15,7 @@ import { Stepper } from '../../../components/Stepper';
 import { useAction } from '../../../hooks/useAction';
 import { useEngine } from '../../../hooks/useEngine';
 import { useFormat } from '../../../hooks/useFormat';
-import { useNewId } from '../../../hooks/useNewId';
+import { useNewId } from '../../../hooks/useStores';
 import { useToast } from '../../../hooks/useToast';
 import { useReadView, useView } from '../../../hooks/useView';
 import { FreeTables } from './FreeTables';

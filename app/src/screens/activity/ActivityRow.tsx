@@ -26,7 +26,7 @@ const LOOKS: Record<string, [IconName, Tone]> = {
 /** What costs the restaurant money stands out. */
 const LOSSES = ['line.voided', 'order.cancelled', 'order.discounted', 'stock.wasted'];
 
-export const EntryRow = ({ entry }: { entry: ActivityEntry }): ReactElement => {
+export const ActivityRow = ({ entry }: { entry: ActivityEntry }): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const format = useFormat();

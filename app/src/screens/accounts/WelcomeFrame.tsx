@@ -14,14 +14,14 @@ interface Props {
   title: string;
   hint?: string;
   children: ReactNode;
-  /** Lesser ways on, under the card. */
+  /** Links to the other ways in, under the card. */
   links?: ReactNode;
 }
 
 const COLUMN_WIDTH = 460;
 
 /** The frame of the screens before a restaurant: one card under the wordmark. */
-export const EntryFrame = ({ title, hint, children, links }: Props): ReactElement => {
+export const WelcomeFrame = ({ title, hint, children, links }: Props): ReactElement => {
   const { t } = useTranslation();
   const { top, bottom } = useSafeAreaInsets();
   return (

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { Button } from '../../components/Button';
-import type { FormStatus } from '../../components/form/formStatus';
-import { Notice } from '../../components/Notice';
+import { Button } from '../Button';
+import type { FormStatus } from './formStatus';
+import { Notice } from '../Notice';
 
 /** A form's main button, under any failure that belongs to no one field. */
 export const Submit = ({ form, label }: { form: FormStatus; label: string }): ReactElement => (

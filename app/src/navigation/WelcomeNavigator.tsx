@@ -6,7 +6,7 @@ import { SCREENS } from './screens';
 import { usePreload } from './usePreload';
 
 /** The screens before a restaurant: signing in, and then creating or joining one. */
-export const EntryNavigator = ({ signedIn }: { signedIn: boolean }): ReactElement => {
+export const WelcomeNavigator = ({ signedIn }: { signedIn: boolean }): ReactElement => {
   usePreload(LazyRestaurant);
   return (
     <Navigation first={signedIn ? 'CreateRestaurant' : 'SignIn'}>

@@ -1,3 +1,6 @@
+/** For ids and ISO times: the same order on every device, whatever its language. */
+export const compareText = (a: string, b: string): number => (a < b ? -1 : Number(a > b));
+
 type ByName = (a: { name: string }, b: { name: string }) => number;
 
 /** As a reader looks names up: by the language's alphabet, and with "Set 2" before "Set 10". */
@@ -9,3 +12,7 @@ export const byNameIn = (locale?: string): ByName => {
 
 /** In the device's own language. */
 export const byName = byNameIn();
+
+/** Categories or stations in the order that the restaurant gave them. */
+export const inMenuOrder = <T extends { sort: number; id: string }>(records: readonly T[]): T[] =>
+  [...records].sort((a, b) => a.sort - b.sort || compareText(a.id, b.id));

@@ -1,4 +1,4 @@
-import { check } from './problems';
+import { check } from '@pos/domain/input/problems';
 import { serverAddress } from './serverAddress';
 
 it.each([

@@ -1,8 +1,15 @@
 import { toMilli } from '@pos/domain/money/arithmetic';
 import { found } from '@pos/domain/refusal';
-import { findListed, listByIds } from '../../repositories/listed';
+import { findListed, listAll, listByIds } from '../../repositories/listed';
 import { findRecipe, replaceRecipe } from '../../repositories/recipes';
+import { restaurantRead } from '../core/restaurantRead';
 import { restaurantWrite } from '../core/restaurantWrite';
+
+export const listIngredients = restaurantRead<'listIngredients'>(async ({ db, restaurant }) =>
+  (await listAll(db, 'stock_items', restaurant.id)).map(({ id, name, unit, archivedAt }) => ({ id, name, unit, archivedAt }))
+);
+
+export const getRecipe = restaurantRead<'getRecipe'>(async ({ db, input }) => ({ lines: await findRecipe(db, input.id) }));
 
 export const setRecipe = restaurantWrite<'setRecipe'>(async ({ tx, restaurant, input: { id, lines }, newId }) => {
   const item = found(await findListed(tx, 'menu_items', restaurant.id, id));

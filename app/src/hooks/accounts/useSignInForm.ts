@@ -1,13 +1,13 @@
 import { accountEndpoints } from '@pos/domain/api/accounts';
 import { text } from '@pos/domain/input/fields';
-import { serverAddress } from '@pos/domain/input/serverAddress';
+import { serverAddress } from '../../services/session/serverAddress';
 import { LIMITS } from '@pos/domain/limits';
 import { z } from 'zod';
 import { useForm, type Form } from '../useForm';
 import { useSession } from '../useSession';
 import { useStores } from '../useStores';
 
-export interface EntryOptions {
+export interface SignInOptions {
   newAccount: boolean;
   joining: boolean;
 }
@@ -18,7 +18,7 @@ const unused = z.string();
 const { signIn, signUp, joinRestaurant } = accountEndpoints;
 
 /** Signs in or up, with or without a join code. What is typed survives a change of options. */
-export const useEntryForm = ({ newAccount, joining }: EntryOptions): Form<Typed, Typed> & { asksForServer: boolean } => {
+export const useSignInForm = ({ newAccount, joining }: SignInOptions): Form<Typed, Typed> & { asksForServer: boolean } => {
   const { asksForServer } = useStores().platform;
   const session = useSession();
   const invitation = joining ? session.invitation : null;

@@ -1,4 +1,4 @@
-import { byNameIn } from './byName';
+import { byNameIn } from './sorting';
 
 it.each([
   ['en', ['apple', 'Éclair', 'Set 2', 'Set 10', 'Zest']],

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { reporting } from './problems';
+import { reporting } from '@pos/domain/input/problems';
 
 const LOCAL_HOST = /^(localhost|[\w-]+|[\w.-]+\.(local|lan)|(10|127|192\.168|172\.(1[6-9]|2\d|3[01]))(\.\d+){2,3})(:\d+)?$/;
 

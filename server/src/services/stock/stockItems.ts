@@ -1,14 +1,35 @@
-import type { ActivityAction } from '@pos/domain/records/activity';
+import { LIMITS } from '@pos/domain/limits';
 import { toMilli } from '@pos/domain/money/arithmetic';
+import type { ActivityAction } from '@pos/domain/records/activity';
 import { patched } from '@pos/domain/records/byId';
+import { MOVEMENT_KINDS } from '@pos/domain/records/stock';
 import { Refusal } from '@pos/domain/refusal';
 import { unitCostOf } from '@pos/domain/stock/cost';
 import type { Db } from '../../db/database';
-import { isInARecipe } from '../../repositories/recipes';
+import { countListed } from '../../repositories/listed';
+import { isInARecipe, removeFromRecipes } from '../../repositories/recipes';
 import { stockItemOf, type StockRow } from '../../repositories/stockItems';
 import { hasMovements } from '../../repositories/stockMovements';
 import { restaurantWrite } from '../core/restaurantWrite';
 import { findStockRow, stockItemWritten } from './stockItemWrite';
+
+export const createStockItem = restaurantWrite<'createStockItem'>(async context => {
+  const { tx, restaurant, input, newId } = context;
+  if ((await countListed(tx, 'stock_items', restaurant.id)) >= LIMITS.stockItems)
+    throw new Refusal('too_many_stock_items', { params: { max: LIMITS.stockItems } });
+  const after = {
+    id: newId(),
+    restaurantId: restaurant.id,
+    name: input.name,
+    unit: input.unit,
+    qtyMilli: toMilli(input.qty),
+    lowThresholdMilli: toMilli(input.lowThreshold),
+    unitCost: String(unitCostOf(input.costPerUnitMinor)),
+    archivedAt: null,
+    deletedAt: null,
+  };
+  return stockItemWritten(context, { after, kind: 'adjustment', action: 'stock.created', detail: { qty: input.qty } });
+});
 
 // Adjustments alone do not fix the unit, or one picked by mistake with the opening quantity could never be put right.
 const isUnitInUse = async (tx: Db, id: string): Promise<boolean> =>
@@ -48,4 +69,12 @@ export const updateStockItem = restaurantWrite<'updateStockItem'>(async context 
     action: actionOf(before, after),
     detail: { qty, qtyBefore: item.qty },
   });
+});
+
+export const deleteStockItem = restaurantWrite<'deleteStockItem'>(async context => {
+  const { tx, input, now } = context;
+  const before = await findStockRow(context, input.id);
+  if (await hasMovements(tx, before.id, MOVEMENT_KINDS)) throw new Refusal('stock_has_movements', { params: { name: before.name } });
+  await removeFromRecipes(tx, before.id);
+  return stockItemWritten(context, { before, after: { ...before, deletedAt: now }, kind: 'adjustment', action: 'stock.deleted' });
 });

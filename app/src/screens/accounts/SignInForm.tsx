@@ -2,14 +2,14 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FormText } from '../../components/form/fields';
 import { Text } from '../../components/Text';
-import { useEntryForm, type EntryOptions } from '../../hooks/accounts/useEntryForm';
+import { useSignInForm, type SignInOptions } from '../../hooks/accounts/useSignInForm';
 import { ADDRESS_INPUT, CODE_INPUT, EMAIL_INPUT } from './inputKinds';
 import { PasswordField } from './PasswordField';
-import { Submit } from './Submit';
+import { Submit } from '../../components/form/Submit';
 
-export const EntryForm = ({ newAccount, joining }: EntryOptions): ReactElement => {
+export const SignInForm = ({ newAccount, joining }: SignInOptions): ReactElement => {
   const { t } = useTranslation();
-  const form = useEntryForm({ newAccount, joining });
+  const form = useSignInForm({ newAccount, joining });
   const isWrongPassword = !newAccount && form.formState.errors.password?.message === t('refusals.wrong_password');
   return (
     <>

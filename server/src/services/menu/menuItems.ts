@@ -1,0 +1,54 @@
+import { allows } from '@pos/domain/access/permissions';
+import type { InputOf } from '@pos/domain/api/endpoints';
+import { LIMITS } from '@pos/domain/limits';
+import { found, Refusal } from '@pos/domain/refusal';
+import { countListed, findListed, insertListed, updateListed } from '../../repositories/listed';
+import { restaurantWrite } from '../core/restaurantWrite';
+import { checkReferences, itemChange } from './menuChanges';
+
+/** Option groups as they are stored, with an id on every group and choice. */
+export const storedOptionGroups = (groups: NonNullable<InputOf<'createMenuItem'>['optionGroups']>, newId: () => string): string =>
+  JSON.stringify(
+    groups.map(group => ({
+      ...group,
+      id: group.id ?? newId(),
+      choices: group.choices.map(choice => ({ ...choice, id: choice.id ?? newId() })),
+    }))
+  );
+
+export const createMenuItem = restaurantWrite<'createMenuItem'>(async context => {
+  const { tx, restaurant, input, newId } = context;
+  await checkReferences(context, input);
+  if ((await countListed(tx, 'menu_items', restaurant.id)) >= LIMITS.menuItems)
+    throw new Refusal('too_many_menu_items', { params: { max: LIMITS.menuItems } });
+  const { taxInclusive = false, available = true, noPrep = false, optionGroups = [] } = input;
+  const row = {
+    ...input,
+    id: newId(),
+    restaurantId: restaurant.id,
+    taxInclusive,
+    available,
+    noPrep,
+    optionGroups: storedOptionGroups(optionGroups, newId),
+  };
+  return itemChange(await insertListed(tx, 'menu_items', row), 'item.created');
+});
+
+export const updateMenuItem = restaurantWrite<'updateMenuItem'>(async context => {
+  const { tx, restaurant, member, newId } = context;
+  const { id, optionGroups, ...changes } = context.input;
+  const onlyAvailability = !optionGroups && Object.keys(changes).join() === 'available';
+  if (!onlyAvailability && !allows(member, ['menu.manage'])) throw new Refusal('forbidden');
+  const item = found(await findListed(tx, 'menu_items', restaurant.id, id));
+  if (onlyAvailability && changes.available === item.available) return { result: item };
+  await checkReferences(context, changes);
+  return itemChange(
+    await updateListed(tx, 'menu_items', id, { ...changes, optionGroups: optionGroups && storedOptionGroups(optionGroups, newId) }),
+    onlyAvailability ? (changes.available ? 'item.back' : 'item.sold_out') : 'item.updated'
+  );
+});
+
+export const deleteMenuItem = restaurantWrite<'deleteMenuItem'>(async ({ tx, restaurant, input: { id }, now }) => {
+  found(await findListed(tx, 'menu_items', restaurant.id, id));
+  return itemChange(await updateListed(tx, 'menu_items', id, { deletedAt: now }), 'item.deleted');
+});
