@@ -12,7 +12,7 @@ export const buildServer = async (): Promise<void> => {
   copyFonts('dist/fonts');
   for (const name of BUNDLED) cpSync(`node_modules/${name}/LICENSE`, `dist/licences/${name}.txt`);
   await build({
-    entryPoints: { cli: 'server/src/cli/main.ts' },
+    entryPoints: { cli: 'server/src/cli/main.ts', 'chunks/worker': 'server/src/workers/worker.ts' },
     outdir: 'dist',
     chunkNames: 'chunks/[name]-[hash]',
     bundle: true,
@@ -21,7 +21,7 @@ export const buildServer = async (): Promise<void> => {
     format: 'esm',
     target: 'node20.19',
     external: Object.keys(manifest.dependencies),
-    define: { 'process.env.BUNDLED_FONT_ROOT': JSON.stringify('../fonts') },
+    define: { 'process.env.BUNDLED_FONT_ROOT': JSON.stringify('../fonts'), 'process.env.BUNDLED_WORKER': JSON.stringify('./worker.js') },
     banner: { js: '#!/usr/bin/env node' },
   });
 };

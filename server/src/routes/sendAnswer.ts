@@ -13,7 +13,7 @@ export const sendAnswer = (reply: FastifyReply, { status, body, seq }: Answer): 
   return reply
     .type(body.mediaType)
     .header('content-disposition', `attachment; filename="${encodeURIComponent(body.fileName)}"`)
-    .send(body.bytes);
+    .send(Buffer.from(body.bytes));
 };
 
 const refusalFor = (error: FastifyError | Refusal): Refusal => {

@@ -2,6 +2,7 @@ import type { DatabaseLocation } from '../db/database';
 import { openUpToDate } from '../db/openUpToDate';
 import { localBus } from '../live/bus';
 import { createHub } from '../live/hub';
+import { closeWorkers } from '../workers/inWorker';
 import type { Deps, World } from './core/deps';
 
 /** Opens the database, brings it up to date, and wires up all that the use cases need. */
@@ -18,6 +19,7 @@ export const openDeps = async (location: DatabaseLocation, world: World, publicU
 };
 
 export const closeDeps = async ({ bus, db }: Deps): Promise<void> => {
+  await closeWorkers();
   await bus.close();
   await db.destroy();
 };

@@ -2,6 +2,7 @@ import { guestLink } from '@pos/domain/orders/guestLinks';
 import { found, Refusal } from '@pos/domain/refusal';
 import { readConsistently } from '../../db/database';
 import { findOrder } from '../../repositories/orders';
+import { inWorker } from '../../workers/inWorker';
 import { restaurantRead } from '../core/restaurantRead';
 
 export const receipt = restaurantRead<'receipt'>(async ({ db, restaurant, input, now, publicUrl }) => {
@@ -9,9 +10,7 @@ export const receipt = restaurantRead<'receipt'>(async ({ db, restaurant, input,
   if (order.status === 'cancelled') throw new Refusal('order_closed');
   const origin = publicUrl ?? input.origin;
   const trackingUrl = origin && order.trackingToken ? guestLink(origin, 'track', order.trackingToken) : null;
-  // Loaded on first use, to keep the PDF library out of a server's memory until then.
-  const { receiptPdf } = await import('../../documents/receiptPdf');
-  return receiptPdf({
+  return inWorker(restaurant.id, 'receiptPdf', {
     restaurant,
     order,
     lang: input.lang,

@@ -2,6 +2,7 @@ import { invalidField } from '@pos/domain/refusal';
 import { rangeProblem } from '@pos/domain/reports/range';
 import { businessDateOf } from '@pos/domain/time/businessDay';
 import { reportLayout } from '../../documents/reportLayout';
+import { inWorker } from '../../workers/inWorker';
 import { restaurantRead } from '../core/restaurantRead';
 import { buildReport } from './buildReport';
 
@@ -11,10 +12,5 @@ export const report = restaurantRead<'report'>(async ({ db, restaurant, input, n
   if (problem) throw invalidField('to', problem);
   const figures = await buildReport(db, restaurant.id, { from, to });
   if (input.format === 'json') return figures;
-  // Loaded on first use, to keep the PDF and Excel libraries out of a server's memory until then.
-  const write =
-    input.format === 'pdf'
-      ? (await import('../../documents/reportPdf')).reportPdf
-      : (await import('../../documents/reportXlsx')).reportXlsx;
-  return write(reportLayout(figures, restaurant, input.lang));
+  return inWorker(restaurant.id, input.format === 'pdf' ? 'reportPdf' : 'reportXlsx', reportLayout(figures, restaurant, input.lang));
 });

@@ -1,0 +1,22 @@
+import { Piscina } from 'piscina';
+import type { Task, TaskOutcome } from './worker';
+
+export type Pool = Piscina<Task, TaskOutcome>;
+
+/** Two, so that one restaurant's long job leaves a worker for the others, and both fit a small machine's memory. */
+const WORKERS = 2;
+const IDLE_MS = 15_000;
+
+export const createPool = (): Pool =>
+  new Piscina({
+    filename: new URL(process.env.BUNDLED_WORKER ?? './workerFromSource.js', import.meta.url).href,
+    name: 'runTask',
+    minThreads: 0,
+    maxThreads: WORKERS,
+    idleTimeout: IDLE_MS,
+    // Between jobs a worker's timers and connections must go on running.
+    atomics: 'disabled',
+    recordTiming: false,
+    // A job that outgrows this ends its own worker, and not the server.
+    resourceLimits: { maxOldGenerationSizeMb: 256, maxYoungGenerationSizeMb: 8 },
+  });

@@ -1,0 +1,46 @@
+import { Refusal } from '@pos/domain/refusal';
+import { Mutex } from 'async-mutex';
+import type { Pool } from './createPool';
+import type { Job, JobName } from './jobs';
+
+export const JOBS_WAITING_AT_MOST = 30;
+const RETRY_AFTER_SECONDS = 5;
+
+/** The process has one pool, since it has one set of cores. It is loaded on first use. */
+let pool: Promise<Pool> | undefined;
+const queues = new Map<string, { turn: Mutex; length: number }>();
+
+const run = async (name: JobName, args: unknown[]): Promise<unknown> => {
+  pool ??= import('./createPool').then(({ createPool }) => createPool());
+  const outcome = await (await pool).run({ name, args });
+  if ('refused' in outcome) throw new Refusal(outcome.refused.code, outcome.refused.detail);
+  return outcome.result;
+};
+
+/**
+ * Runs one of `JOBS` off the main thread. `owner` is the restaurant's id, or a name for the server's own work.
+ * One owner's jobs run one at a time, so that nobody can take every worker. Never call this inside a transaction.
+ */
+export const inWorker = async <N extends JobName>(
+  owner: string,
+  name: N,
+  ...args: Parameters<Job<N>>
+): Promise<Awaited<ReturnType<Job<N>>>> => {
+  const queue = queues.get(owner) ?? { turn: new Mutex(), length: 0 };
+  if (queue.length >= JOBS_WAITING_AT_MOST) throw new Refusal('too_many_requests', { retryAfterSeconds: RETRY_AFTER_SECONDS });
+  queues.set(owner, queue);
+  queue.length += 1;
+  try {
+    return (await queue.turn.runExclusive(() => run(name, args))) as Awaited<ReturnType<Job<N>>>;
+  } finally {
+    queue.length -= 1;
+    if (queue.length === 0) queues.delete(owner);
+  }
+};
+
+/** Lets the jobs under way finish, and ends the workers. A later job starts new ones. */
+export const closeWorkers = async (): Promise<void> => {
+  const closing = pool;
+  pool = undefined;
+  await (await closing)?.close();
+};

@@ -1,0 +1,14 @@
+/**
+ * The work that would hold up other restaurants' orders on the main thread. Each job is loaded when a worker first needs it.
+ * Its arguments and its result are copied between threads, so they are plain data. One that reads records takes a
+ * `DatabaseLocation`, and uses `withDatabase`.
+ */
+export const JOBS = {
+  receiptPdf: async () => (await import('../documents/receiptPdf')).receiptPdf,
+
+  reportPdf: async () => (await import('../documents/reportPdf')).reportPdf,
+  reportXlsx: async () => (await import('../documents/reportXlsx')).reportXlsx,
+};
+
+export type JobName = keyof typeof JOBS;
+export type Job<N extends JobName> = Awaited<ReturnType<(typeof JOBS)[N]>>;
