@@ -14,7 +14,7 @@ const nameOf = (stage: GuestStage, { type }: Tracking): string =>
   words[stage !== 'done' ? stage : type === 'delivery' ? 'delivered' : 'collected'];
 
 const hintOf = ({ stage, type, readyInMinutes }: Tracking): string => {
-  if (readyInMinutes !== null) return words.estimate.replace('{minutes}', String(readyInMinutes));
+  if (readyInMinutes !== null) return words.estimate.replace('{{minutes}}', String(readyInMinutes));
   return stage === 'ready' && type === 'delivery' ? words.readyForDriverHint : words[`${stage}Hint`];
 };
 

@@ -1,6 +1,6 @@
+import { LANGUAGES, type Language } from '@pos/domain/locales/languages';
 import { useEffect, useState } from 'react';
 import { Platform } from 'react-native';
-import { LANGUAGES, type Language } from '../locales/createI18n';
 import { usePreference } from './usePreference';
 import { useStores } from './useStores';
 

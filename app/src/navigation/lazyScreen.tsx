@@ -1,13 +1,18 @@
 import { useEffect, useState, type ComponentType, type ReactElement } from 'react';
 import { useErrorBoundary } from 'react-error-boundary';
 import { Spinner } from '../components/Spinner';
+import { loadRestOfEnglish } from '../locales/english';
 
-export type LazyScreen = ComponentType<object> & { preload(): Promise<unknown> };
+export type LazyScreen = ComponentType<object> & { preload(): Promise<void> };
 
 /** A screen whose code is fetched apart. Unlike `React.lazy`, it shows at once when preloaded, and tries again after a failed fetch. */
 export const lazyScreen = <P,>(load: () => Promise<ComponentType<P>>): LazyScreen => {
   let Loaded: ComponentType<object> | undefined;
-  const preload = async (): Promise<unknown> => (Loaded ??= (await load()) as ComponentType<object>);
+  const preload = async (): Promise<void> => {
+    if (Loaded) return;
+    const [screen] = await Promise.all([load(), loadRestOfEnglish()]);
+    Loaded = screen as ComponentType<object>;
+  };
 
   const Lazy = (props: object): ReactElement => {
     const [waiting, setWaiting] = useState(!Loaded);

@@ -1,5 +1,6 @@
 import type { FileAnswer } from '@pos/domain/api/file';
 import type { DocumentLanguage } from '@pos/domain/api/reports';
+import { translator } from '@pos/domain/locales/translator';
 import { moneyFormatter } from '@pos/domain/money/currency';
 import { lineTotalMinor } from '@pos/domain/money/totals';
 import { unvoidedLines } from '@pos/domain/orders/lines';
@@ -8,7 +9,6 @@ import type { Restaurant } from '@pos/domain/records/restaurant';
 import { fitted, gap, qrCode, QUIET_INK, row, rule, stack, type Block, type Cell } from './pdf/blocks';
 import { renderPdf } from './pdf/renderPdf';
 import type { TextStyle } from './pdf/typeset';
-import { WORDS } from './words';
 
 interface Receipt {
   restaurant: Restaurant;
@@ -35,18 +35,18 @@ const amountRow = (label: string, amount: string, style: TextStyle = BODY): Bloc
   row(WIDTH, style, [{ text: label }, fitted(amount, style)]);
 
 const heading = ({ restaurant, order, lang, now }: Receipt, title: string): Block[] => {
-  const words = WORDS[lang];
+  const t = translator(lang);
   const time = new Date(order.settledAt ?? now).toLocaleString(lang, {
     dateStyle: 'medium',
     timeStyle: 'short',
     timeZone: restaurant.timeZone,
   });
   const facts: [string, string | null][] = [
-    [words.order, `#${order.number} · ${words[order.type]}`],
-    [words.table, order.tableId || order.originTableId ? order.label : null],
-    [words.customer, order.customerName],
-    [words.phone, order.customerPhone],
-    [words.address, order.deliveryAddress],
+    [t('documents.order'), `#${order.number} · ${t(`documents.${order.type}`)}`],
+    [t('documents.table'), order.tableId || order.originTableId ? order.label : null],
+    [t('documents.customer'), order.customerName],
+    [t('documents.phone'), order.customerPhone],
+    [t('documents.address'), order.deliveryAddress],
   ];
   return [
     centred(restaurant.name, { size: 14, bold: true }),
@@ -73,24 +73,26 @@ function* lineBlocks(line: OrderLine, money: Money, qtyColumn: Cell): Generator<
 
 /** The payments as they were handed over, so that they come to the total plus the tip and the change. */
 const totals = ({ order, lang }: Receipt, money: Money): Block => {
-  const words = WORDS[lang];
+  const t = translator(lang);
   const withRate = (label: string, pct: number | null): string =>
     pct === null ? label : `${label} ${(pct / 100).toLocaleString(lang, { style: 'percent', maximumFractionDigits: 3 })}`;
   const unlessZero = (label: string, minor: number, style?: TextStyle): Block[] =>
     minor === 0 ? [] : [amountRow(label, money(minor), style)];
   return stack([
     RULE,
-    amountRow(words.subtotal, money(order.subtotalMinor)),
-    ...unlessZero(withRate(words.discount, order.discountPct), -order.discountMinor),
-    ...unlessZero(withRate(words.tax, order.taxRatePct), order.taxMinor),
-    amountRow(words.total, money(order.totalMinor), STRONG),
-    ...unlessZero(withRate(words.includedTax, order.taxRatePct), order.includedTaxMinor, SMALL),
+    amountRow(t('documents.subtotal'), money(order.subtotalMinor)),
+    ...unlessZero(withRate(t('documents.discount'), order.discountPct), -order.discountMinor),
+    ...unlessZero(withRate(t('documents.tax'), order.taxRatePct), order.taxMinor),
+    amountRow(t('documents.total'), money(order.totalMinor), STRONG),
+    ...unlessZero(withRate(t('documents.includedTax'), order.taxRatePct), order.includedTaxMinor, SMALL),
     ...(order.payments.length > 0 ? [RULE] : []),
-    ...order.payments.map(({ method, amountMinor, tenderedMinor }) => amountRow(words[method], money(tenderedMinor ?? amountMinor))),
-    ...unlessZero(words.tip, order.tipMinor),
-    ...unlessZero(words.change, order.changeMinor),
+    ...order.payments.map(({ method, amountMinor, tenderedMinor }) =>
+      amountRow(t(`documents.${method}`), money(tenderedMinor ?? amountMinor))
+    ),
+    ...unlessZero(t('documents.tip'), order.tipMinor),
+    ...unlessZero(t('documents.change'), order.changeMinor),
     RULE,
-    centred(order.settledAt ? words.thanks : words.unpaid, BODY),
+    centred(order.settledAt ? t('documents.thanks') : t('documents.unpaid'), BODY),
   ]);
 };
 
@@ -105,18 +107,19 @@ function* receiptBlocks(receipt: Receipt, title: string): Generator<Block> {
   yield stack([...heading(receipt, title), ...(lines.length > 0 ? [RULE] : [])]);
   for (const line of lines) yield* lineBlocks(line, money, qtyColumn);
   yield totals(receipt, money);
-  if (trackingUrl) yield stack([qrCode(WIDTH, QR_SIDE, trackingUrl), centred(WORDS[lang].track, SMALL)]);
+  if (trackingUrl) yield stack([qrCode(WIDTH, QR_SIDE, trackingUrl), centred(translator(lang)('documents.track'), SMALL)]);
 }
 
 /** The bill of an unpaid order, or the receipt of a settled one. */
 export const receiptPdf = (receipt: Receipt): Promise<FileAnswer> => {
   const { order, lang } = receipt;
   const kind = order.settledAt ? 'receipt' : 'bill';
+  const title = translator(lang)(`documents.${kind}`);
   return renderPdf({
     fileName: `${kind}-${order.businessDate}-${order.number}.pdf`,
-    title: `${WORDS[lang][kind]} #${order.number}`,
+    title: `${title} #${order.number}`,
     lang,
     paper: PAPER,
-    blocks: receiptBlocks(receipt, WORDS[lang][kind]),
+    blocks: receiptBlocks(receipt, title),
   });
 };

@@ -1,8 +1,8 @@
 import type { DocumentLanguage } from '@pos/domain/api/reports';
+import { translator } from '@pos/domain/locales/translator';
 import { ORDER_TYPES, PAYMENT_METHODS } from '@pos/domain/records/order';
 import type { Report } from '@pos/domain/records/report';
 import type { Restaurant } from '@pos/domain/records/restaurant';
-import { WORDS } from './words';
 
 export type Figure = { minor: number } | { count: number };
 
@@ -26,40 +26,40 @@ export interface ReportLayout {
 
 export const reportLayout = (report: Report, restaurant: Restaurant, lang: DocumentLanguage): ReportLayout => {
   const { from, to } = report;
-  const words = WORDS[lang];
+  const t = translator(lang);
   const amount = (label: string, minor: number, strong = false): Section['rows'][number] => ({ label, figures: [{ minor }], strong });
   const sections = [
     {
-      title: words.summary,
+      title: t('documents.summary'),
       rows: [
-        amount(words.salesTotal, report.salesMinor, true),
-        { label: words.orderCount, figures: [{ count: report.orderCount }] },
-        amount(words.averageBill, report.averageBillMinor),
-        amount(words.discounts, report.discountMinor),
-        amount(words.tax, report.taxMinor),
-        amount(words.tips, report.tipsMinor),
+        amount(t('documents.salesTotal'), report.salesMinor, true),
+        { label: t('documents.orderCount'), figures: [{ count: report.orderCount }] },
+        amount(t('documents.averageBill'), report.averageBillMinor),
+        amount(t('documents.discounts'), report.discountMinor),
+        amount(t('documents.tax'), report.taxMinor),
+        amount(t('documents.tips'), report.tipsMinor),
       ],
     },
     {
-      title: words.profit,
+      title: t('documents.profit'),
       rows: [
-        amount(words.netSales, report.netSalesMinor),
-        amount(words.costOfGoods, report.costOfGoodsMinor),
-        amount(words.wastageCost, report.wastageCostMinor),
-        amount(words.grossProfit, report.grossProfitMinor, true),
+        amount(t('documents.netSales'), report.netSalesMinor),
+        amount(t('documents.costOfGoods'), report.costOfGoodsMinor),
+        amount(t('documents.wastageCost'), report.wastageCostMinor),
+        amount(t('documents.grossProfit'), report.grossProfitMinor, true),
       ],
     },
     {
-      title: words.salesByType,
-      rows: ORDER_TYPES.map(type => amount(words[type], report.salesByType[type])),
+      title: t('documents.salesByType'),
+      rows: ORDER_TYPES.map(type => amount(t(`documents.${type}`), report.salesByType[type])),
     },
     {
-      title: words.paymentsByMethod,
-      rows: PAYMENT_METHODS.map(method => amount(words[method], report.paymentsByMethod[method])),
+      title: t('documents.paymentsByMethod'),
+      rows: PAYMENT_METHODS.map(method => amount(t(`documents.${method}`), report.paymentsByMethod[method])),
     },
     {
-      title: words.topItems,
-      columns: [words.qty, words.atMenuPrices],
+      title: t('documents.topItems'),
+      columns: [t('documents.qty'), t('documents.atMenuPrices')],
       rows: report.topItems.map(({ name, qty, salesMinor }) => ({
         label: name,
         figures: [{ count: qty }, { minor: salesMinor }],
@@ -70,7 +70,7 @@ export const reportLayout = (report: Report, restaurant: Restaurant, lang: Docum
     restaurant,
     lang,
     fileName: from === to ? `report-${from}` : `report-${from}-to-${to}`,
-    title: words.report,
+    title: t('documents.report'),
     days: new Intl.DateTimeFormat(lang, {
       dateStyle: 'long',
       timeZone: 'UTC',

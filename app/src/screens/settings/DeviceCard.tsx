@@ -1,3 +1,4 @@
+import { LANGUAGES, type Language } from '@pos/domain/locales/languages';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Card } from '../../components/Card';
@@ -5,7 +6,6 @@ import { Choices } from '../../components/Choices';
 import { Labelled } from '../../components/Labelled';
 import { useLanguage } from '../../hooks/useLanguage';
 import { useThemeChoice } from '../../hooks/usePreference';
-import { LANGUAGES, type Language } from '../../locales/createI18n';
 
 const THEMES = ['system', 'light', 'dark'] as const;
 const LANGUAGE_CHOICES = Object.entries(LANGUAGES).map(([value, label]) => ({ value: value as Language, label }));
