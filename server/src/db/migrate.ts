@@ -21,8 +21,30 @@ export const schemaState = async (db: Db, migrations: Migrations): Promise<'empt
   return applied.length === 0 ? 'empty' : applied.length < known.length ? 'older' : 'current';
 };
 
-/** Brings the database up to date, wholly or not at all. */
-export const migrate = async (db: Db, migrations: Migrations): Promise<void> => {
+const runMigrations = async (db: Db, migrations: Migrations): Promise<void> => {
   const { error } = await new Migrator({ db, provider: { getMigrations: async () => migrations } }).migrateToLatest();
   if (error) throw error;
+};
+
+const withReferencesChecked = ([name, { up }]: [string, Migration]): [string, Migration] => [
+  name,
+  {
+    async up(tx) {
+      await up(tx);
+      const [broken] = (await sql<{ table: string; parent: string }>`pragma foreign_key_check`.execute(tx)).rows;
+      if (broken) throw new Error(`The migration ${name} leaves a row of ${broken.table} without its row of ${broken.parent}`);
+    },
+  },
+];
+
+/** Brings the database up to date, wholly or not at all. */
+export const migrate = async (db: Db, engine: Engine, migrations: Migrations): Promise<void> => {
+  if (engine === 'postgres') return runMigrations(db, migrations);
+  // With foreign keys on, rebuilding a table would delete the rows that refer to it. So they are checked after each migration.
+  await sql`pragma foreign_keys = off`.execute(db);
+  try {
+    await runMigrations(db, Object.fromEntries(Object.entries(migrations).map(withReferencesChecked)));
+  } finally {
+    await sql`pragma foreign_keys = on`.execute(db);
+  }
 };

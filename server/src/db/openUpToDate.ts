@@ -9,7 +9,7 @@ export const openUpToDate = async (location: DatabaseLocation, now: string, migr
     const state = await schemaState(db, migrations);
     if (state === 'older' && location.engine === 'sqlite')
       await (await import('./backups')).keepBackup(location.file, 'before-upgrade', now);
-    if (state !== 'current') await migrate(db, migrations);
+    if (state !== 'current') await migrate(db, location.engine, migrations);
     return db;
   } catch (error) {
     await db.destroy();

@@ -4,12 +4,12 @@ import type { Engine } from '../database';
 export type MigrationStep = (schema: SchemaModule, engine: Engine) => Promise<void>;
 
 // Times and dates are ISO text, which sorts and compares alike on both databases.
-const TYPES = { id: 'text', text: 'text', int: 'bigint', real: 'double precision', flag: 'boolean', json: 'json' } satisfies Record<
+export const TYPES = { id: 'text', text: 'text', int: 'bigint', real: 'double precision', flag: 'boolean', json: 'json' } satisfies Record<
   string,
   ColumnDataType
 >;
 
-type Kind = keyof typeof TYPES;
+export type Kind = keyof typeof TYPES;
 
 /**
  * A column's kind, with `?` when it may be null. `id` is the primary key, and `->table` refers to that table's id.
