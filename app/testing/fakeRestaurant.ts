@@ -5,7 +5,7 @@ import { LIST_NAMES } from '@pos/domain/live/lists';
 import { maySee } from '@pos/domain/live/messages';
 import { decimalsOf } from '@pos/domain/money/currency';
 import { isOrderLive } from '@pos/domain/orders/status';
-import { newTables } from '@pos/domain/tables/furnish';
+import { newTables } from '@pos/domain/tables/placeTables';
 import { businessDateOf } from '@pos/domain/time/businessDay';
 import { listedIn } from '../src/services/sync/replica/confirmed';
 

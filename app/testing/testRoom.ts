@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { editedTable } from '@pos/domain/tables/furnish';
+import { editedTable } from '@pos/domain/tables/placeTables';
 import { labelsOfRun } from '@pos/domain/tables/labels';
 import { testApp } from './renderApp';
 

@@ -1,6 +1,7 @@
 import { isSent, ticketLineOf, withTicketLines } from '../kitchen/tickets';
 import { LIMITS } from '../limits';
 import { orderTotals } from '../money/totals';
+import { numberLabel } from '../orders/label';
 import { inLineOrder, unvoidedLines } from '../orders/lines';
 import { canBecome, cookingStatus } from '../orders/status';
 import { keptIfSame, patched } from '../records/byId';
@@ -13,7 +14,7 @@ import type { Changed, Records } from './command';
 const labelOf = (records: Records, order: Order): string => {
   if (order.tableId) return records.tables[order.tableId]?.label ?? order.label;
   if (order.originTableId) return order.label;
-  return order.customerName ?? (order.number === null ? '' : `#${order.number}`);
+  return order.customerName ?? numberLabel(order.number);
 };
 
 const handedOverAt = (order: Order, now: string): string | null => {

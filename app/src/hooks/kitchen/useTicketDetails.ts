@@ -1,3 +1,4 @@
+import { isNumberLabel } from '@pos/domain/orders/label';
 import type { Ticket } from '@pos/domain/records/ticket';
 import { useTranslation } from 'react-i18next';
 import { useColleagueName } from '../useColleagueName';
@@ -9,7 +10,7 @@ export const useTicketDetails = (): ((ticket: Ticket) => string) => {
   return ({ orderType, orderNumber, label, waiterId, seq }) =>
     [
       t(`common.orderType.${orderType}`),
-      label !== `#${orderNumber}` && `#${orderNumber}`,
+      !isNumberLabel(label, orderNumber) && `#${orderNumber}`,
       nameOf(waiterId),
       seq > 1 && t('kitchen.round', { round: seq }),
     ]

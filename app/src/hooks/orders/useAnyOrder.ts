@@ -4,7 +4,7 @@ import { useView } from '../useView';
 
 /** An order: live while this device holds it, and otherwise from the server. */
 export const useAnyOrder = (id: string): Query<Order> => {
-  const held = useView(view => view.orders[id]);
-  const fetched = useServerQuery('getOrder', { id }, { enabled: !held });
-  return held ? { ...fetched, data: held, error: null } : { ...fetched, data: fetched.data?.id === id ? fetched.data : undefined };
+  const onDevice = useView(view => view.orders[id]);
+  const fetched = useServerQuery('getOrder', { id }, { enabled: !onDevice });
+  return onDevice ? { ...fetched, data: onDevice, error: null } : { ...fetched, data: fetched.data?.id === id ? fetched.data : undefined };
 };

@@ -6,7 +6,7 @@ import { useMemo } from 'react';
 import { useServerQuery } from '../useServerQuery';
 import { useView } from '../useView';
 import { useCoarseNow } from './useCoarseNow';
-import { useHeldOrders } from './useHeldOrders';
+import { useDeviceOrders } from './useDeviceOrders';
 
 export interface Board {
   sections: Record<BoardSection, Order[]>;
@@ -16,14 +16,14 @@ export interface Board {
 }
 
 export const useBoard = ({ type, q }: OrderFilter): Board => {
-  const held = useHeldOrders();
+  const onDevice = useDeviceOrders();
   const sendingIds = useView(({ unconfirmed }) => Object.keys(unconfirmed).filter(id => unconfirmed[id]?.sendingLineIds.length));
   const nowMs = useCoarseNow();
   // A snapshot holds no ended orders, so those that ended just before this device looked are fetched.
   const latest = useServerQuery('listOrders', {}).data?.orders;
   return useMemo(() => {
     const ended = latest?.filter(order => order.status === 'cancelled' || (order.closedAt && order.handedOverAt)) ?? [];
-    const all = boardSections(Object.values(withRecords({}, [...ended, ...held])).filter(orderFilter({ q })), nowMs, order =>
+    const all = boardSections(Object.values(withRecords({}, [...ended, ...onDevice])).filter(orderFilter({ q })), nowMs, order =>
       sendingIds.includes(order.id)
     );
     const { recent: _recent, ...unfinished } = all;
@@ -31,5 +31,5 @@ export const useBoard = ({ type, q }: OrderFilter): Board => {
     const ofType = (orders: Order[]): Order[] => orders.filter(orderFilter({ type }));
     const sections = Object.fromEntries(Object.entries(all).map(([section, orders]) => [section, ofType(orders)])) as Board['sections'];
     return { sections, atPass: ordersAtPass(ofType(live), nowMs), live };
-  }, [held, latest, nowMs, q, sendingIds, type]);
+  }, [onDevice, latest, nowMs, q, sendingIds, type]);
 };

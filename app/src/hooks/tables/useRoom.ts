@@ -10,7 +10,7 @@ import { useEngine, useUserId } from '../useEngine';
 import { useStores } from '../useStores';
 import { useFeed, useView } from '../useView';
 
-export type { Seat } from '../../services/tables/readRoom';
+export type { TileState } from '../../services/tables/readRoom';
 
 // Not a context, since a phone draws sheets outside their screen.
 const readers = new WeakMap<Engine, ReturnType<typeof createRoomReader>>();

@@ -2,7 +2,7 @@ import { MINUTE_MS } from '@pos/domain/time/durations';
 import { useTranslation } from 'react-i18next';
 import { useColleagueName } from '../useColleagueName';
 import { useFormat } from '../useFormat';
-import type { Seat } from './useRoom';
+import type { TileState } from './useRoom';
 
 export interface TileWords {
   status: string;
@@ -26,25 +26,25 @@ export const initialsOf = (name: string): string =>
     .map(([letter]) => letter?.toUpperCase())
     .join('');
 
-export const useTileWords = ({ table, minutes, ready, sent, ...seat }: Seat): TileWords => {
+export const useTileWords = ({ table, minutes, ready, sent, ...tile }: TileState): TileWords => {
   const { t } = useTranslation();
   const format = useFormat();
   const nameOf = useColleagueName();
   // With no flag nothing is unsent, so what the kitchen has not had is held, and somebody must fire it.
-  const held = seat.flag ? 0 : seat.dishes - sent;
+  const held = tile.flag ? 0 : tile.dishes - sent;
   const served = held > 0 ? t('tables.held', { qty: held }) : t('tables.served');
   const words = {
     status: t(`tables.status.${table.status}`),
-    total: minutes === null ? '' : format.money(seat.totalMinor),
+    total: minutes === null ? '' : format.money(tile.totalMinor),
     elapsed: minutes === null ? '' : format.duration(minutes * MINUTE_MS),
-    flag: seat.flag ? t(`tables.flag.${seat.flag}`) : '',
-    progress: seat.isServed ? served : sent > 0 ? t('tables.progress', { ready, sent }) : '',
-    guests: seat.guests > 0 ? t('tables.guests', { count: seat.guests }) : '',
-    waiter: seat.waiterId ? nameOf(seat.waiterId) : '',
-    secondBills: seat.secondBills > 0 ? t('tables.secondBills', { count: seat.secondBills }) : '',
+    flag: tile.flag ? t(`tables.flag.${tile.flag}`) : '',
+    progress: tile.isServed ? served : sent > 0 ? t('tables.progress', { ready, sent }) : '',
+    guests: tile.guests > 0 ? t('tables.guests', { count: tile.guests }) : '',
+    waiter: tile.waiterId ? nameOf(tile.waiterId) : '',
+    secondBills: tile.secondBills > 0 ? t('tables.secondBills', { count: tile.secondBills }) : '',
   };
   const seats = t('tables.seats', { count: table.seats });
-  const visitor = seat.visitorId ? nameOf(seat.visitorId) : '';
+  const visitor = tile.visitorId ? nameOf(tile.visitorId) : '';
   const spoken = [table.label, ...Object.values(words), minutes === null && seats, visitor && t('tables.visitor', { name: visitor })];
   return { ...words, seats, visitor, spoken: spoken.filter(Boolean).join(', ') };
 };

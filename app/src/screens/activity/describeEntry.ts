@@ -1,3 +1,4 @@
+import { isNumberLabel } from '@pos/domain/orders/label';
 import type { Permission } from '@pos/domain/access/permissions';
 import type { ActivityEntry } from '@pos/domain/records/activity';
 import { FORMER_STAFF } from '@pos/domain/records/people';
@@ -43,7 +44,9 @@ export const describeEntry = ({ action, userId, detail }: ActivityEntry, wording
   const { t, nameOf } = wording;
   const values = Object.fromEntries(Object.entries(detail).map(([field, value]) => [field, worded(field, value, wording)]));
   const { number, label } = detail;
-  const order = t(label && label !== `#${number}` ? 'activity.labelledOrder' : 'activity.order', { replace: { number, label } });
+  const order = t(label && !isNumberLabel(String(label), Number(number)) ? 'activity.labelledOrder' : 'activity.order', {
+    replace: { number, label },
+  });
   const replace = { ...values, action, order, user: nameOf(userId), waiter: nameOf(String(detail.waiterId)) };
   const changedSettings = Object.entries(SETTING_LABELS).filter(([field]) => action === 'restaurant.updated' && field in detail);
   return {

@@ -1,3 +1,4 @@
+import { isNumberLabel } from '@pos/domain/orders/label';
 import { allows } from '@pos/domain/access/permissions';
 import { tableIdOf } from '@pos/domain/tables/bills';
 import { useMemo, useState, type ReactElement } from 'react';
@@ -51,7 +52,7 @@ export const Editor = ({ orderId, draft }: { orderId: string; draft?: Draft }): 
   return (
     <Screen
       title={orderName({ label, type })}
-      subtitle={number && label !== `#${number}` ? t('editor.numbered', { type: typeName, number }) : label && typeName}
+      subtitle={number && !isNumberLabel(label, number) ? t('editor.numbered', { type: typeName, number }) : label && typeName}
       actions={<IconButton onHeader icon="more-vert" label={t('editor.menu')} disabled={!exists} onPress={() => open({ name: 'menu' })} />}
     >
       <OrderStrip orderId={orderId} onGuests={takesLines && type === 'dine_in' ? () => open({ name: 'guests' }) : undefined} />

@@ -1,6 +1,7 @@
-import type { Order } from '@pos/domain/records/order';
+import { lineState } from '@pos/domain/orders/lines';
+import type { Order, OrderLine } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
-import { OrderStatusPill } from '../../components/StatusPills';
+import { LineStatePill, OrderStatusPill } from '../../components/StatusPills';
 import { useView } from '../../hooks/useView';
 import { NotInKitchenPill } from '../editor/NotInKitchenPill';
 
@@ -10,4 +11,12 @@ export const OrderBadge = ({ order }: { order: Order }): ReactElement =>
     <NotInKitchenPill />
   ) : (
     <OrderStatusPill status={order.status} />
+  );
+
+/** A line's state, which reads "Sent" only once the server has made the ticket. */
+export const LineBadge = ({ orderId, line }: { orderId: string; line: OrderLine }): ReactElement =>
+  useView(view => Boolean(view.unconfirmed[orderId]?.sendingLineIds.includes(line.id))) ? (
+    <NotInKitchenPill />
+  ) : (
+    <LineStatePill state={lineState(line)} />
   );

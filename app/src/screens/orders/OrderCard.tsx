@@ -10,7 +10,7 @@ import { Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
 import { useLateness } from '../../hooks/orders/useLateness';
-import { useNextSteps } from '../../hooks/orders/useNextSteps';
+import { useNextSteps } from '../../hooks/orders/useSteps';
 import { useFormat } from '../../hooks/useFormat';
 import { useTimed } from '../../hooks/useTimed';
 import { size, space } from '../../theme/tokens';

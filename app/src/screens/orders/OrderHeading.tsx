@@ -1,3 +1,4 @@
+import { isNumberLabel, numberLabel } from '@pos/domain/orders/label';
 import type { Order } from '@pos/domain/records/order';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -12,7 +13,7 @@ import { useFormat } from '../../hooks/useFormat';
 export const OrderHeading = ({ order, fact, children }: { order: Order; fact: string; children: ReactNode }): ReactElement => {
   const { t } = useTranslation();
   const name = useFormat().orderName(order);
-  const number = `#${order.number}`;
+  const number = !isNumberLabel(name, order.number) && numberLabel(order.number);
   return (
     <Column gap="none">
       <Row>
@@ -23,7 +24,7 @@ export const OrderHeading = ({ order, fact, children }: { order: Order; fact: st
         {children}
       </Row>
       <Text size="sm" tone="quiet">
-        {[order.number !== null && name !== number && number, t(`common.orderType.${order.type}`), fact].filter(Boolean).join(' · ')}
+        {[number, t(`common.orderType.${order.type}`), fact].filter(Boolean).join(' · ')}
       </Text>
     </Column>
   );

@@ -10,7 +10,7 @@ import { IconButton } from '../../components/IconButton';
 import { LineName } from '../../components/LineName';
 import { Pill } from '../../components/Pill';
 import { Column, Row } from '../../components/Stack';
-import { useNextSteps } from '../../hooks/orders/useNextSteps';
+import { useNextSteps } from '../../hooks/orders/useSteps';
 import { useServe } from '../../hooks/orders/useServe';
 import { useColleagueName } from '../../hooks/useColleagueName';
 import { useFormat } from '../../hooks/useFormat';

@@ -8,23 +8,15 @@ import { Notice } from '../../components/Notice';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
 import { Sheet } from '../../components/sheet/Sheet';
 import { Text } from '../../components/Text';
-import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
-import { useServerQuery } from '../../hooks/useServerQuery';
+import { usePickupLink } from '../../hooks/orders/usePickupLink';
 import { useCan } from '../../hooks/useView';
 import { GuestLink } from './GuestLink';
 
 const PickupSheet = ({ onClose }: { onClose: () => void }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
-  const link = useServerQuery('getPickupLink', {});
   const canManage = useCan(MANAGE_PICKUP_LINK);
   const [asking, setAsking] = useState(false);
-  const { run, busy } = useAction(async (name: 'createPickupLink' | 'revokePickupLink') => {
-    await engine.call(name, {});
-    link.refresh();
-    setAsking(false);
-  });
+  const { link, run, busy } = usePickupLink(() => setAsking(false));
 
   const button = link.data?.pickupToken ? (
     <Button variant="text" tone="red" label={t('orders.pickup.revoke')} onPress={() => setAsking(true)} />

@@ -3,7 +3,7 @@ import type { Order } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button, type ButtonProps } from '../../components/Button';
-import { useTakeStep } from '../../hooks/orders/useTakeStep';
+import { useTakeStep } from '../../hooks/orders/useSteps';
 import { useAction } from '../../hooks/useAction';
 import { useFormat } from '../../hooks/useFormat';
 

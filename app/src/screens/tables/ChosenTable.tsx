@@ -26,32 +26,40 @@ export const ChosenTable = ({ tableId, paneWidth, waiterId, actions, onClose }: 
   const { t } = useTranslation();
   const styles = useStyles();
   const navigation = useNavigation();
-  const seat = useRoom(room => room.get(tableId ?? ''));
+  const tile = useRoom(room => room.get(tableId ?? ''));
   const isDocked = paneWidth > 0;
-  const done = (): void => void (isDocked || onClose());
-  const details = seat && (
+  const done = (): void => {
+    if (!isDocked) onClose();
+  };
+  const details = tile && (
     <TableDetails
       key={tableId}
-      seat={seat}
+      tile={tile}
       withLines={isDocked}
-      onStart={() => (done(), actions.start(seat.table.id))}
-      onOpen={(screen, orderId) => (done(), navigation.navigate(screen, { orderId }))}
+      onStart={() => {
+        done();
+        actions.start(tile.table.id);
+      }}
+      onOpen={(screen, orderId) => {
+        done();
+        navigation.navigate(screen, { orderId });
+      }}
       onDone={done}
     />
   );
   if (!isDocked)
     return (
-      seat && (
-        <Sheet flush title={seat.table.label} onClose={onClose}>
+      tile && (
+        <Sheet flush title={tile.table.label} onClose={onClose}>
           {details}
         </Sheet>
       )
     );
 
-  const title = seat?.table.label ?? t('tables.attention.title');
+  const title = tile?.table.label ?? t('tables.attention.title');
   return (
     <View role="region" aria-label={title} style={[styles.pane, { width: paneWidth }]}>
-      {seat ? (
+      {tile ? (
         <SheetTitle title={title} onClose={onClose} />
       ) : (
         <Text role="heading" aria-level={2} size="xl" bold style={styles.title}>

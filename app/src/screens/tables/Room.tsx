@@ -53,7 +53,15 @@ export const Room = (): ReactElement => {
           {mayServe && (
             <Chip role="checkbox" icon={ifRoom('person')} label={t('tables.mine')} selected={mine} onPress={() => setMine(!mine)} />
           )}
-          <Choices label={t('tables.view')} choices={layouts} value={layout} onChange={value => (setLayout(value), setArranging(false))} />
+          <Choices
+            label={t('tables.view')}
+            choices={layouts}
+            value={layout}
+            onChange={value => {
+              setLayout(value);
+              setArranging(false);
+            }}
+          />
         </Row>
       </Row>
       <View style={styles.panes}>
@@ -61,7 +69,14 @@ export const Room = (): ReactElement => {
           {layout === 'plan' ? (
             <RoomPlan {...shown} arranging={arranging} onArrange={setArranging} />
           ) : (
-            <RoomGrid {...shown} width={width - paneWidth} onShowAll={() => (setFigure(null), setMine(false))} />
+            <RoomGrid
+              {...shown}
+              width={width - paneWidth}
+              onShowAll={() => {
+                setFigure(null);
+                setMine(false);
+              }}
+            />
           )}
         </View>
         {!arranging && (

@@ -35,7 +35,7 @@ export const RoomGrid = ({ width, filter, chosenId, actions, onShowAll }: Props)
   const { fontScale, isCramped } = useLayout();
   const large = width >= 6 * PITCH.large;
   const areas = useAreas();
-  const shown = useRoom(room => new Set([...room.values()].filter(seat => passes(seat, filter)).map(seat => seat.table.id)));
+  const shown = useRoom(room => new Set([...room.values()].filter(tile => passes(tile, filter)).map(tile => tile.table.id)));
   if (shown.size === 0)
     return <EmptyState icon="filter-alt" title={t('tables.noMatch')} action={{ label: t('tables.showAll'), onPress: onShowAll }} />;
 

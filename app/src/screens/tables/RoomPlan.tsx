@@ -31,7 +31,7 @@ export const RoomPlan = ({ filter, chosenId, actions, arranging, onArrange }: Pr
   const [areaName, setAreaName] = usePreference<string | null>('tables.area', null);
   const { name, tables } = areas.find(area => area.name === areaName) ?? areas[0] ?? { name: null, tables: [] };
   const flaggedAreas = useRoom(
-    room => new Set([...room.values()].filter(seat => passes(seat, { ...filter, figure: 'attention' })).map(seat => seat.table.area))
+    room => new Set([...room.values()].filter(tile => passes(tile, { ...filter, figure: 'attention' })).map(tile => tile.table.area))
   );
   const choices = areas.map(area => ({
     value: area.name,

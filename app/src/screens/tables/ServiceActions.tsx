@@ -43,7 +43,11 @@ const Actions = ({ order, onDone }: { order: Order; onDone: () => void }): React
         onPress={() => setOpen(service)}
       />
     );
-  const sheet = { order, onClose: () => setOpen(null), onDone: () => (setOpen(null), onDone()) };
+  const finish = (): void => {
+    setOpen(null);
+    onDone();
+  };
+  const sheet = { order, onClose: () => setOpen(null), onDone: finish };
   const setGuests = async (guests: number): Promise<unknown> => (await queue('editOrder', { id: order.id, guests })) && sheet.onDone();
   const unprintable = offline || (dishes === 0 && t('refusals.nothing_to_settle'));
 

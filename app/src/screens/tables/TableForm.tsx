@@ -1,29 +1,14 @@
-import { tableRunInput } from '@pos/domain/api/tables';
-import { typedNumber } from '@pos/domain/input/typedNumbers';
 import type { Table } from '@pos/domain/records/table';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { z } from 'zod';
 import { Chip } from '../../components/Chip';
 import { FormChoices, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
+import { useTableChoices, useTableForm } from '../../hooks/tables/useTableSetup';
 import { useAreas } from '../../hooks/tables/useRoom';
-import { useTableChoices } from '../../hooks/tables/useTableChoices';
-import { useEngine } from '../../hooks/useEngine';
-import { useForm } from '../../hooks/useForm';
-
-const { seats, lastLabel } = tableRunInput.shape;
-const schema = tableRunInput.extend({
-  seats: typedNumber(0).pipe(seats),
-  lastLabel: z
-    .string()
-    .trim()
-    .transform(typed => typed || undefined)
-    .pipe(lastLabel.optional()),
-});
 
 interface Props {
   table?: Table;
@@ -36,27 +21,9 @@ interface Props {
 /** Edits a table, or with none adds one or a whole run. */
 export const TableForm = ({ table, area: firstArea, onSaved, onClose }: Props): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const areas = useAreas().flatMap(({ name }) => name ?? []);
   const { shapes, sizes } = useTableChoices();
-  const form = useForm({
-    schema,
-    initial: {
-      firstLabel: table?.label ?? '',
-      lastLabel: '',
-      seats: String(table?.seats ?? 4),
-      area: table?.area ?? firstArea ?? '',
-      shape: table?.shape ?? 'square',
-      size: table?.size ?? 'medium',
-    },
-    refusalFields: { label_taken: 'firstLabel' },
-    async onSubmit({ firstLabel, lastLabel, ...furniture }) {
-      if (table) await engine.call('updateTable', { id: table.id, label: firstLabel, ...furniture });
-      else if (lastLabel) await engine.call('createTableRun', { firstLabel, lastLabel, ...furniture });
-      else await engine.call('createTable', { label: firstLabel, ...furniture });
-      onSaved();
-    },
-  });
+  const form = useTableForm(table, firstArea, onSaved);
   return (
     <FormSheet title={table ? t('tables.form.editTitle', { label: table.label }) : t('tables.form.add')} form={form} onClose={onClose}>
       <Column gap="xs">

@@ -1,6 +1,7 @@
 import { withLines } from '@pos/domain/orders/lines';
 import { keptIfSame } from '@pos/domain/records/byId';
 import type { Order } from '@pos/domain/records/order';
+import type { Table } from '@pos/domain/records/table';
 import { billsByTable, tableIdOf } from '@pos/domain/tables/bills';
 import { glanceAt, type Glance } from '@pos/domain/tables/glance';
 import { shallow } from 'zustand/vanilla/shallow';
@@ -9,13 +10,13 @@ import type { View } from '../sync/replica/view';
 /** The room shows whole minutes, so it need not be worked out anew each second. */
 const TICK_MS = 5000;
 
-export interface Seat extends Glance {
+export interface TileState extends Glance {
   /** A colleague who has this table's order open. */
   visitorId: string | null;
 }
 
 /** By table id. An entry stays the same object until something that its tile shows has changed. */
-export type Room = ReadonlyMap<string, Seat>;
+export type Room = ReadonlyMap<string, TileState>;
 
 /** A send that is still on this device has not reached the kitchen, so its lines count as not sent. */
 const asConfirmed = (order: Order, { unconfirmed }: View): Order => {
@@ -23,39 +24,47 @@ const asConfirmed = (order: Order, { unconfirmed }: View): Order => {
   return sending.length > 0 ? withLines(order, sending, line => ({ ...line, kitchenStatus: null })) : order;
 };
 
-const visitorsOf = ({ presences, orders }: View, userId: string): Map<string | null | undefined, string> =>
-  new Map(
-    Object.values(presences)
-      .filter(presence => presence.userId !== userId)
-      .map(presence => {
-        const order = orders[presence.orderId ?? ''];
-        return [order ? (!order.closedAt ? tableIdOf(order) : null) : presence.tableId, presence.userId];
-      })
-  );
+/** By table id, a colleague who has that table or one of its bills open. */
+const visitorsOf = ({ presences, orders }: View, userId: string): Map<string, string> => {
+  const visitors = new Map<string, string>();
+  for (const presence of Object.values(presences)) {
+    const order = orders[presence.orderId ?? ''];
+    if (presence.userId === userId || order?.closedAt) continue;
+    const tableId = order ? tableIdOf(order) : presence.tableId;
+    if (tableId) visitors.set(tableId, presence.userId);
+  }
+  return visitors;
+};
+
+/** A tile's state, with all that it was worked out from. */
+interface WorkedOut {
+  tile: TileState;
+  inputs: unknown[];
+}
 
 /** Works the room out once for each change, however many tiles ask, and only for the tables that it touched. */
 export const createRoomReader = (userId: string): ((view: View, nowMs: number) => Room) => {
-  let room: Room = new Map();
-  let [lastView, lastTick]: [View?, number?] = [];
-  let sources = new Map<string, unknown[]>();
+  let last: { view: View; tick: number; room: Room; tiles: Map<string, WorkedOut> } | undefined;
 
   return (view, nowMs) => {
     const tick = Math.floor(nowMs / TICK_MS);
-    if (view === lastView && tick === lastTick) return room;
-    const [bills, visitors] = [billsByTable(Object.values(view.orders)), visitorsOf(view, userId)];
-    const [earlier, earlierSources] = [room, sources];
-    [lastView, lastTick, sources] = [view, tick, new Map()];
-    room = new Map(
-      Object.values(view.tables).map(table => {
-        const own = (bills.get(table.id) ?? []).map(bill => asConfirmed(bill, view));
-        const visitorId = visitors.get(table.id) ?? null;
-        const [before, from] = [earlier.get(table.id), [tick, view.restaurant, visitorId, table, ...own]];
-        sources.set(table.id, from);
-        if (before && keptIfSame(earlierSources.get(table.id) ?? [], from) !== from) return [table.id, before];
-        const seat = { ...glanceAt(table, own, nowMs, view.restaurant), visitorId };
-        return [table.id, before && shallow(before, seat) ? before : seat];
-      })
-    );
+    if (last?.view === view && last.tick === tick) return last.room;
+    const billsAt = billsByTable(Object.values(view.orders));
+    const visitors = visitorsOf(view, userId);
+
+    const workOut = (table: Table): WorkedOut => {
+      const bills = (billsAt.get(table.id) ?? []).map(bill => asConfirmed(bill, view));
+      const visitorId = visitors.get(table.id) ?? null;
+      const inputs = [tick, view.restaurant, visitorId, table, ...bills];
+      const before = last?.tiles.get(table.id);
+      if (before && keptIfSame(before.inputs, inputs) === before.inputs) return before;
+      const tile = { ...glanceAt(table, bills, nowMs, view.restaurant), visitorId };
+      return { inputs, tile: before && shallow(before.tile, tile) ? before.tile : tile };
+    };
+
+    const tiles = new Map(Object.values(view.tables).map(table => [table.id, workOut(table)]));
+    const room = new Map([...tiles].map(([id, { tile }]) => [id, tile]));
+    last = { view, tick, room, tiles };
     return room;
   };
 };

@@ -1,5 +1,4 @@
-import { pickupBoard } from './pickupBoard';
-import { createPickupLink, getPickupLink, revokePickupLink } from './pickupLink';
+import { createPickupLink, getPickupLink, pickupBoard, revokePickupLink } from './pickupBoard';
 import { trackOrder } from './trackOrder';
 
 export const guestUseCases = { trackOrder, pickupBoard, getPickupLink, createPickupLink, revokePickupLink };

@@ -1,5 +1,7 @@
 import { ORDERS_PER_PAGE } from '@pos/domain/api/orderQueries';
+import { found } from '@pos/domain/refusal';
 import { readConsistently } from '../../db/database';
+import { findOrder } from '../../repositories/orders';
 import { searchOrders } from '../../repositories/orderSearch';
 import { restaurantRead } from '../core/restaurantRead';
 
@@ -11,3 +13,7 @@ export const listOrders = restaurantRead<'listOrders'>(async ({ db, restaurant, 
   const last = matches.length > ORDERS_PER_PAGE ? orders.at(-1) : undefined;
   return { orders, nextCursor: last ? `${last.businessDate}_${last.number}` : null };
 });
+
+export const getOrder = restaurantRead<'getOrder'>(async ({ db, restaurant, input }) =>
+  found(await readConsistently(db, tx => findOrder(tx, restaurant.id, input.id)))
+);

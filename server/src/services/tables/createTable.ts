@@ -1,7 +1,7 @@
 import type { InputOf } from '@pos/domain/api/endpoints';
 import { eventsOf } from '@pos/domain/commands/command';
 import type { Table } from '@pos/domain/records/table';
-import { newTables } from '@pos/domain/tables/furnish';
+import { newTables } from '@pos/domain/tables/placeTables';
 import { labelsOfRun } from '@pos/domain/tables/labels';
 import { insertTables } from '../../repositories/diningTables';
 import { listAll } from '../../repositories/listed';
@@ -10,10 +10,10 @@ import { restaurantWrite, type Effect, type WriteScope } from '../core/restauran
 const addTables = async (
   { tx, restaurant, newId }: WriteScope,
   labels: readonly string[],
-  furniture: Omit<InputOf<'createTable'>, 'label'>
+  traits: Omit<InputOf<'createTable'>, 'label'>
 ): Promise<Effect & { result: Table[] }> => {
   const room = await listAll(tx, 'dining_tables', restaurant.id);
-  const tables = newTables(labels, furniture, { room, restaurantId: restaurant.id, newId });
+  const tables = newTables(labels, traits, { room, restaurantId: restaurant.id, newId });
   await insertTables(tx, tables);
   const first = tables[0] as Table;
   const label = tables.length === 1 ? first.label : `${first.label} – ${labels.at(-1)}`;

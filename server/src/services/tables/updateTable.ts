@@ -1,10 +1,10 @@
 import { eventsOf, type Changed } from '@pos/domain/commands/command';
 import type { Table } from '@pos/domain/records/table';
-import { found } from '@pos/domain/refusal';
-import { editedTable } from '@pos/domain/tables/furnish';
+import { found, Refusal } from '@pos/domain/refusal';
+import { editedTable } from '@pos/domain/tables/placeTables';
 import { relabelled } from '@pos/domain/tables/relabel';
 import { openBillIds } from '../../repositories/diningTables';
-import { listAll, updateListed } from '../../repositories/listed';
+import { findListed, listAll, updateListed } from '../../repositories/listed';
 import { restaurantWrite, type WriteScope } from '../core/restaurantWrite';
 import { loadRecords } from '../orders/loadRecords';
 import { saveChanged } from '../orders/saveChanged';
@@ -34,5 +34,16 @@ export const updateTable = restaurantWrite<'updateTable'>(async ({ input: { id, 
       targetId: id,
       detail: { label: table.label, ...(isRenamed && { from: before.label }) },
     },
+  };
+});
+
+export const deleteTable = restaurantWrite<'deleteTable'>(async ({ tx, restaurant, input, now }) => {
+  const table = found(await findListed(tx, 'dining_tables', restaurant.id, input.id));
+  if ((await openBillIds(tx, table)).length > 0) throw new Refusal('table_in_use', { params: { label: table.label } });
+  const record = await updateListed(tx, 'dining_tables', table.id, { deletedAt: now });
+  return {
+    result: record,
+    events: [{ type: 'table.changed', record }],
+    activity: { action: 'table.deleted', targetType: 'table', targetId: record.id, detail: { label: record.label } },
   };
 });

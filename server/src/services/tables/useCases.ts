@@ -1,5 +1,4 @@
 import { createTable, createTableRun } from './createTable';
-import { deleteTable } from './deleteTable';
-import { updateTable } from './updateTable';
+import { deleteTable, updateTable } from './updateTable';
 
 export const tableUseCases = { createTable, createTableRun, updateTable, deleteTable };

@@ -11,7 +11,7 @@ import { space } from '../../../theme/tokens';
 import { themedStyles } from '../../../theme/useTheme';
 import { AmountRow } from '../../bill/AmountRow';
 import { Totals } from '../../bill/Totals';
-import { LineBadge } from '../LineBadge';
+import { LineBadge } from '../OrderBadge';
 
 export const Items = ({ order }: { order: Order }): ReactElement => {
   const { t } = useTranslation();

@@ -11,7 +11,7 @@ import { Card } from '../../../components/Card';
 import { Notice } from '../../../components/Notice';
 import { Row } from '../../../components/Stack';
 import { useEstimates } from '../../../hooks/orders/useEstimates';
-import { useNextSteps } from '../../../hooks/orders/useNextSteps';
+import { useNextSteps } from '../../../hooks/orders/useSteps';
 import { useReceipt } from '../../../hooks/orders/useReceipt';
 import { useColleagueName } from '../../../hooks/useColleagueName';
 import { useFormat } from '../../../hooks/useFormat';

@@ -3,7 +3,7 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { EmptyState } from '../../../components/EmptyState';
 import { ListRow } from '../../../components/ListRow';
-import { useRoom, type Seat } from '../../../hooks/tables/useRoom';
+import { useRoom, type TileState } from '../../../hooks/tables/useRoom';
 import { useTileWords } from '../../../hooks/tables/useTileWords';
 import { FLAG_LOOKS } from '../tile/looks';
 
@@ -12,14 +12,14 @@ const MOST_LISTED = 12;
 
 type Choose = (tableId: string) => void;
 
-const FlaggedRow = memo(({ seat, onChoose }: { seat: Seat; onChoose: Choose }): ReactElement => {
-  const { flag, waiter, progress } = useTileWords(seat);
+const FlaggedRow = memo(({ tile, onChoose }: { tile: TileState; onChoose: Choose }): ReactElement => {
+  const { flag, waiter, progress } = useTileWords(tile);
   return (
     <ListRow
-      {...(seat.flag && FLAG_LOOKS[seat.flag])}
-      label={`${seat.table.label} · ${flag}`}
+      {...(tile.flag && FLAG_LOOKS[tile.flag])}
+      label={`${tile.table.label} · ${flag}`}
       hint={[waiter, progress].filter(Boolean).join(' · ')}
-      onPress={() => onChoose(seat.table.id)}
+      onPress={() => onChoose(tile.table.id)}
       chevron
     />
   );
@@ -30,15 +30,15 @@ export const AttentionList = ({ waiterId, onChoose }: { waiterId: string | null;
   const { t } = useTranslation();
   const flagged = useRoom(room =>
     [...room.values()]
-      .filter(seat => passes(seat, { figure: 'attention', waiterId }))
+      .filter(tile => passes(tile, { figure: 'attention', waiterId }))
       .sort(byUrgency)
       .slice(0, MOST_LISTED)
   );
   if (flagged.length === 0) return <EmptyState icon="task-alt" title={t('tables.attention.none')} hint={t('tables.attention.noneHint')} />;
   return (
     <>
-      {flagged.map(seat => (
-        <FlaggedRow key={seat.table.id} seat={seat} onChoose={onChoose} />
+      {flagged.map(tile => (
+        <FlaggedRow key={tile.table.id} tile={tile} onChoose={onChoose} />
       ))}
     </>
   );

@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { LineName } from '../../../components/LineName';
 import { Column, Row } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
-import { LineBadge } from '../../orders/LineBadge';
+import { LineBadge } from '../../orders/OrderBadge';
 
 export const BillLines = ({ order }: { order: Order }): ReactElement => {
   const { t } = useTranslation();

@@ -8,8 +8,7 @@ import { Button } from '../../../components/Button';
 import { Row } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
 import { useServe } from '../../../hooks/orders/useServe';
-import { useAction } from '../../../hooks/useAction';
-import { useEngine } from '../../../hooks/useEngine';
+import { useFreeTable } from '../../../hooks/tables/useService';
 import { useFormat } from '../../../hooks/useFormat';
 import { useTimed } from '../../../hooks/useTimed';
 import { useCan } from '../../../hooks/useView';
@@ -20,11 +19,10 @@ export type OpenBill = (screen: 'Order' | 'Bill', orderId: string) => void;
 export const BillSummary = ({ order, onOpen, onDone }: { order: Order; onOpen: OpenBill; onDone: () => void }): ReactElement => {
   const { t } = useTranslation();
   const format = useFormat();
-  const engine = useEngine();
   const serve = useServe();
   const [mayServe, mayBill] = [useCan(['orders.create']), useCan(PRINT_BILLS)];
   const atPass = useTimed(nowMs => waitingAtPass(order, nowMs));
-  const free = useAction(() => engine.perform('cancelOrder', { id: order.id }).then(onDone));
+  const free = useFreeTable(order, onDone);
   const isEmpty = order.lines.length === 0;
   return (
     <>

@@ -3,16 +3,14 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ListRow } from '../../../components/ListRow';
 import { ConfirmSheet } from '../../../components/sheet/ConfirmSheet';
-import { useAction } from '../../../hooks/useAction';
-import { useEngine } from '../../../hooks/useEngine';
+import { useDeleteTable } from '../../../hooks/tables/useTableSetup';
 import { TableForm } from '../TableForm';
 
 export const ManageRows = ({ table, inUse, onDone }: { table: Table; inUse: boolean; onDone: () => void }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const [open, setOpen] = useState<'add' | 'edit' | 'delete' | null>(null);
   const { id, label } = table;
-  const remove = useAction(() => engine.call('deleteTable', { id }));
+  const remove = useDeleteTable(id);
   const close = (): void => setOpen(null);
   return (
     <>
@@ -27,7 +25,15 @@ export const ManageRows = ({ table, inUse, onDone }: { table: Table; inUse: bool
         onPress={() => setOpen('delete')}
       />
       {(open === 'add' || open === 'edit') && (
-        <TableForm table={open === 'edit' ? table : undefined} area={table.area} onSaved={() => (close(), onDone())} onClose={close} />
+        <TableForm
+          table={open === 'edit' ? table : undefined}
+          area={table.area}
+          onSaved={() => {
+            close();
+            onDone();
+          }}
+          onClose={close}
+        />
       )}
       {open === 'delete' && (
         <ConfirmSheet

@@ -5,7 +5,7 @@ import { Notice } from '../../../components/Notice';
 import { Pill } from '../../../components/Pill';
 import { Column, Row } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
-import { useBills, type Seat } from '../../../hooks/tables/useRoom';
+import { useBills, type TileState } from '../../../hooks/tables/useRoom';
 import { useTileWords } from '../../../hooks/tables/useTileWords';
 import { useCan } from '../../../hooks/useView';
 import { space } from '../../../theme/tokens';
@@ -18,7 +18,7 @@ import { ManageRows } from './ManageRows';
 import { SeatingRows } from './SeatingRows';
 
 interface Props {
-  seat: Seat;
+  tile: TileState;
   /** The side pane has room for the lines. A sheet keeps its actions within reach instead. */
   withLines?: boolean;
   onStart: () => void;
@@ -27,11 +27,11 @@ interface Props {
 }
 
 /** One table's bills and all that can be done to it. */
-export const TableDetails = ({ seat, withLines, onStart, onOpen, onDone }: Props): ReactElement => {
+export const TableDetails = ({ tile, withLines, onStart, onOpen, onDone }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
-  const { table, flag } = seat;
-  const words = useTileWords(seat);
+  const { table, flag } = tile;
+  const words = useTileWords(tile);
   const bills = useBills(table.id);
   const [mayServe, mayManage] = [useCan(['orders.create']), useCan(['tables.manage'])];
   const [billId, setBillId] = useState<string>();
@@ -50,7 +50,7 @@ export const TableDetails = ({ seat, withLines, onStart, onOpen, onDone }: Props
           </Text>
         </Column>
         {words.visitor ? <Notice icon="visibility" message={t('tables.visitor', { name: words.visitor })} /> : null}
-        {seat.secondBills > 0 && (
+        {tile.secondBills > 0 && (
           <Choices
             label={t('tables.details.bills')}
             choices={bills.map(({ id, label }) => ({ value: id, label }))}

@@ -32,7 +32,10 @@ export const MovableTable = ({ table, cell, isChosen, landingFor, onChoose, onHo
   const [held, setHeld] = useState<Spot | null>(null);
   const spotUnder = ({ nativeEvent: { pageX, pageY } }: GestureResponderEvent): Spot =>
     landingFor({ x: (pageX - grip.current.x) / cell, y: (pageY - grip.current.y) / cell });
-  const letGo = (): void => (setHeld(null), onHold(false));
+  const letGo = (): void => {
+    setHeld(null);
+    onHold(false);
+  };
   const onKeyDown = (event: { key: string; preventDefault(): void }): void => {
     if (!Object.hasOwn(STEPS, event.key)) return;
     event.preventDefault();

@@ -1,5 +1,5 @@
 import type { Table } from '@pos/domain/records/table';
-import { neighboursOf } from '@pos/domain/tables/furnish';
+import { neighboursOf } from '@pos/domain/tables/placeTables';
 import { boundsAround, nearestFreeSpot, SIDES, snapped, steppedSpot, type Footprint, type Spot } from '@pos/domain/tables/plan';
 import { memo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -9,7 +9,7 @@ import { IconButton } from '../../../components/IconButton';
 import { Row } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
 import { useArranging } from '../../../hooks/tables/useArranging';
-import { useTableChoices } from '../../../hooks/tables/useTableChoices';
+import { useTableChoices } from '../../../hooks/tables/useTableSetup';
 import { space } from '../../../theme/tokens';
 import { useLayout } from '../../../theme/useLayout';
 import { themedStyles } from '../../../theme/useTheme';

@@ -5,7 +5,7 @@ import { Icon } from '../../../components/Icon';
 import { Pill } from '../../../components/Pill';
 import { Row } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
-import { useRoom, type Seat } from '../../../hooks/tables/useRoom';
+import { useRoom, type TileState } from '../../../hooks/tables/useRoom';
 import type { TileActions } from '../../../hooks/tables/useTileActions';
 import { initialsOf, useTileWords } from '../../../hooks/tables/useTileWords';
 import { radius } from '../../../theme/tokens';
@@ -27,27 +27,27 @@ interface Props {
   isChosen: boolean;
 }
 
-const Face = ({ seat, cell, filter, actions, isChosen }: Props & { seat: Seat }): ReactElement => {
+const Face = ({ tile, cell, filter, actions, isChosen }: Props & { tile: TileState }): ReactElement => {
   const styles = useStyles();
   const palette = usePalette();
-  const words = useTileWords(seat);
-  const { table, flag } = seat;
+  const words = useTileWords(tile);
+  const { table, flag } = tile;
   const { tone, icon } = STATUS_LOOKS[table.status];
   const { fontScale } = useLayout();
   const box = boxOf(table, cell);
   const fits = (what: keyof typeof ROOM_FOR): boolean => box.height >= ROOM_FOR[what] * fontScale;
   const small = fits('largeType') ? 'sm' : 'xs';
-  const progress = seat.sent > 0 ? `${seat.ready}/${seat.sent}` : '';
+  const progress = tile.sent > 0 ? `${tile.ready}/${tile.sent}` : '';
   return (
     <TileFrame
-      seat={seat}
+      tile={tile}
       spoken={words.spoken}
       actions={actions}
-      style={[box, !passes(seat, filter) && styles.faded]}
+      style={[box, !passes(tile, filter) && styles.faded]}
       faceStyle={styles.face}
       dotsStyle={fits('words') && styles.dots}
     >
-      <TableTop table={table} cell={cell} guests={seat.guests} isChosen={isChosen}>
+      <TableTop table={table} cell={cell} guests={tile.guests} isChosen={isChosen}>
         <Text
           bold
           size={table.label.length * 16 > box.width ? 'xs' : fits('largeType') ? 'xxl' : fits('words') ? 'lg' : 'sm'}
@@ -79,7 +79,7 @@ const Face = ({ seat, cell, filter, actions, isChosen }: Props & { seat: Seat })
           {words.visitor ? (
             <Pill solid icon="visibility" label={initialsOf(words.visitor)} />
           ) : (
-            <Pill tone="purple" label={fits('words') ? words.secondBills : `+${seat.secondBills}`} />
+            <Pill tone="purple" label={fits('words') ? words.secondBills : `+${tile.secondBills}`} />
           )}
         </View>
       ) : null}
@@ -98,8 +98,8 @@ const Face = ({ seat, cell, filter, actions, isChosen }: Props & { seat: Seat })
 };
 
 export const PlanTile = memo(({ tableId, ...props }: Props & { tableId: string }): ReactElement | null => {
-  const seat = useRoom(room => room.get(tableId));
-  return seat ? <Face seat={seat} {...props} /> : null;
+  const tile = useRoom(room => room.get(tableId));
+  return tile ? <Face tile={tile} {...props} /> : null;
 });
 
 const useStyles = themedStyles(palette => ({

@@ -11,27 +11,19 @@ import { Sheet } from '../../../components/sheet/Sheet';
 import { Column } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
 import { Touch } from '../../../components/Touch';
-import { useAction } from '../../../hooks/useAction';
-import { useEngine } from '../../../hooks/useEngine';
+import { useMerge } from '../../../hooks/tables/useService';
 import { useFormat } from '../../../hooks/useFormat';
-import { useToast } from '../../../hooks/useToast';
 import { space } from '../../../theme/tokens';
 import type { ServiceSheetProps } from './sheetProps';
 
 /** A merge has no undo, so it takes a choice and then a button that names both bills. */
 export const MergeSheet = ({ order, others, onDone, onClose }: ServiceSheetProps & { others: Order[] }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const format = useFormat();
-  const { show } = useToast();
   const [fromId, setFromId] = useState<string>();
   const from = others.find(({ id }) => id === fromId);
   const names = { from: from && format.orderName(from), to: format.orderName(order) };
-  const merge = useAction(async (fromOrderId: string) => {
-    await engine.perform('mergeOrders', { id: order.id, fromOrderId });
-    show({ message: t('tables.service.merged', { replace: names }), tone: 'green' });
-    onDone();
-  });
+  const merge = useMerge(order, onDone);
   const isAtSameTable = (other: Order): number => Number(tableIdOf(other) === tableIdOf(order));
   const listed = inNaturalOrder(others, other => other.label).sort((a, b) => isAtSameTable(b) - isAtSameTable(a));
   const footer = (
@@ -39,7 +31,7 @@ export const MergeSheet = ({ order, others, onDone, onClose }: ServiceSheetProps
       label={from ? t('tables.service.mergeConfirm', { replace: names }) : t('tables.service.merge')}
       disabled={!from}
       busy={merge.busy}
-      onPress={() => from && merge.run(from.id)}
+      onPress={() => from && merge.run(from)}
       style={styles.confirm}
     />
   );

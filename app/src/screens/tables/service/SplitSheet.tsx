@@ -12,22 +12,15 @@ import { Notice } from '../../../components/Notice';
 import { Sheet } from '../../../components/sheet/Sheet';
 import { Column, Row } from '../../../components/Stack';
 import { Stepper } from '../../../components/Stepper';
-import { useAction } from '../../../hooks/useAction';
-import { useEngine } from '../../../hooks/useEngine';
+import { useSplit } from '../../../hooks/tables/useService';
 import { useFormat } from '../../../hooks/useFormat';
-import { useNewId } from '../../../hooks/useStores';
-import { useToast } from '../../../hooks/useToast';
-import { useReadView, useView } from '../../../hooks/useView';
+import { useView } from '../../../hooks/useView';
 import { FreeTables } from './FreeTables';
 import type { ServiceSheetProps } from './sheetProps';
 
 export const SplitSheet = ({ order, onDone, onClose }: ServiceSheetProps): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const format = useFormat();
-  const readView = useReadView();
-  const { show } = useToast();
-  const [newOrderId] = useState(useNewId());
   const [counts, setCounts] = useState<ReadonlyMap<string, number>>(new Map());
   const [toTable, setToTable] = useState(false);
   const [pickedId, pick] = useState('');
@@ -38,11 +31,7 @@ export const SplitSheet = ({ order, onDone, onClose }: ServiceSheetProps): React
   const leaving = lines.flatMap(({ line, qty }) => (qty > 0 ? { ...line, qty } : []));
   const takesAll = lines.every(({ line, qty }) => qty === line.qty);
 
-  const split = useAction(async () => {
-    await engine.perform('splitOrder', { id: order.id, newOrderId, tableId, lines: leaving.map(({ id, qty }) => ({ id, qty })) });
-    show({ message: t('tables.service.splitDone', { label: format.orderName(readView().orders[newOrderId] ?? order) }), tone: 'green' });
-    onDone();
-  });
+  const split = useSplit(order, leaving, tableId, onDone);
   const chosen = { count: dishesIn(leaving), amount: format.money(sumOf(leaving, lineTotalMinor)) };
   const footer = (
     <Button

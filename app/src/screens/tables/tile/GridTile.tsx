@@ -4,7 +4,7 @@ import { Icon } from '../../../components/Icon';
 import { Pill } from '../../../components/Pill';
 import { Row } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
-import { useRoom, type Seat } from '../../../hooks/tables/useRoom';
+import { useRoom, type TileState } from '../../../hooks/tables/useRoom';
 import type { TileActions } from '../../../hooks/tables/useTileActions';
 import { initialsOf, useTileWords } from '../../../hooks/tables/useTileWords';
 import { radius, space } from '../../../theme/tokens';
@@ -22,16 +22,16 @@ interface Props {
   large: boolean;
 }
 
-const Face = ({ seat, actions, isChosen, large }: Props & { seat: Seat }): ReactElement => {
+const Face = ({ tile, actions, isChosen, large }: Props & { tile: TileState }): ReactElement => {
   const styles = useStyles();
   const palette = usePalette();
-  const words = useTileWords(seat);
-  const { label, status } = seat.table;
+  const words = useTileWords(tile);
+  const { label, status } = tile.table;
   const { tone, icon } = STATUS_LOOKS[status];
   const small = large ? 'sm' : 'xs';
   return (
     <TileFrame
-      seat={seat}
+      tile={tile}
       spoken={words.spoken}
       actions={actions}
       style={styles.tile}
@@ -70,11 +70,11 @@ const Face = ({ seat, actions, isChosen, large }: Props & { seat: Seat }): React
           <Text size={small} bold tone={tone} numberOfLines={1} style={styles.status}>
             {words.status}
           </Text>
-          {seat.guests > 0 && status !== 'billed' && (
+          {tile.guests > 0 && status !== 'billed' && (
             <Row gap="none">
               <Icon name="person" size={14} />
               <Text size={small} tone="quiet">
-                {seat.guests}
+                {tile.guests}
               </Text>
             </Row>
           )}
@@ -87,14 +87,14 @@ const Face = ({ seat, actions, isChosen, large }: Props & { seat: Seat }): React
           ) : null}
         </Row>
       </View>
-      <TileFooter seat={seat} words={words} large={large} />
+      <TileFooter tile={tile} words={words} large={large} />
     </TileFrame>
   );
 };
 
 export const GridTile = memo(({ tableId, ...props }: Props & { tableId: string }): ReactElement | null => {
-  const seat = useRoom(room => room.get(tableId));
-  return seat ? <Face seat={seat} {...props} /> : null;
+  const tile = useRoom(room => room.get(tableId));
+  return tile ? <Face tile={tile} {...props} /> : null;
 });
 
 const useStyles = themedStyles(palette => ({

@@ -4,21 +4,21 @@ import { StyleSheet, View } from 'react-native';
 import { Icon, type IconName } from '../../../components/Icon';
 import { Row } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
-import type { Seat } from '../../../hooks/tables/useRoom';
+import type { TileState } from '../../../hooks/tables/useRoom';
 import type { TileWords } from '../../../hooks/tables/useTileWords';
 import { usePalette } from '../../../theme/useTheme';
 import { FLAG_LOOKS, STATUS_LOOKS } from './looks';
 
-const progressIcon = ({ isServed, dishes, sent, ready }: Seat): IconName => {
+const progressIcon = ({ isServed, dishes, sent, ready }: TileState): IconName => {
   if (isServed) return dishes > sent ? 'pause' : 'done-all';
   return ready === sent ? 'check' : 'soup-kitchen';
 };
 
 /** The band along a tile's foot: its flag, or else the kitchen's progress as a bar. It is always there, so nothing shifts. */
-export const TileFooter = ({ seat, words, large }: { seat: Seat; words: TileWords; large: boolean }): ReactElement => {
+export const TileFooter = ({ tile, words, large }: { tile: TileState; words: TileWords; large: boolean }): ReactElement => {
   const { t } = useTranslation();
   const palette = usePalette();
-  const { flag, ready, sent } = seat;
+  const { flag, ready, sent } = tile;
   const [size, band] = large ? (['sm', [styles.band, styles.large]] as const) : (['xs', [styles.band]] as const);
 
   if (flag) {
@@ -33,15 +33,15 @@ export const TileFooter = ({ seat, words, large }: { seat: Seat; words: TileWord
       </Row>
     );
   }
-  if (seat.minutes === null) return <View style={[...band]} />;
+  if (tile.minutes === null) return <View style={[...band]} />;
 
-  const { solid } = palette[STATUS_LOOKS[seat.table.status].tone];
+  const { solid } = palette[STATUS_LOOKS[tile.table.status].tone];
   return (
     <Row gap="xs" style={[...band, { backgroundColor: `${solid}14` }]}>
       {sent > 0 && <View style={[styles.fill, { right: `${100 - (100 * ready) / sent}%`, backgroundColor: `${solid}29` }]} />}
-      {sent > 0 && <Icon name={progressIcon(seat)} size={16} tone="neutral" />}
+      {sent > 0 && <Icon name={progressIcon(tile)} size={16} tone="neutral" />}
       <Text size={size} tone="neutral" numberOfLines={1} style={styles.words}>
-        {words.progress || (seat.dishes === 0 ? t('tables.justSeated') : t('common.lineState.held'))}
+        {words.progress || (tile.dishes === 0 ? t('tables.justSeated') : t('common.lineState.held'))}
       </Text>
     </Row>
   );

@@ -3,11 +3,11 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type StyleProp, type ViewStyle } from 'react-native';
 import { Icon } from '../../../components/Icon';
 import { Touch } from '../../../components/Touch';
-import type { Seat } from '../../../hooks/tables/useRoom';
+import type { TileState } from '../../../hooks/tables/useRoom';
 import type { TileActions } from '../../../hooks/tables/useTileActions';
 
 interface Props {
-  seat: Seat;
+  tile: TileState;
   spoken: string;
   actions: TileActions;
   style: StyleProp<ViewStyle>;
@@ -18,10 +18,15 @@ interface Props {
 }
 
 /** A tap opens the table's order. A long press, a right click or the dots show the table itself. */
-export const TileFrame = ({ seat: { table }, spoken, actions, style, faceStyle, dotsStyle, children }: Props): ReactElement => {
+export const TileFrame = ({ tile: { table }, spoken, actions, style, faceStyle, dotsStyle, children }: Props): ReactElement => {
   const { t } = useTranslation();
   const choose = (): void => actions.choose(table.id);
-  const inBrowsers = { onContextMenu: (event: { preventDefault(): void }) => (event.preventDefault(), choose()) };
+  const inBrowsers = {
+    onContextMenu(event: { preventDefault(): void }) {
+      event.preventDefault();
+      choose();
+    },
+  };
   return (
     <View style={style} {...inBrowsers}>
       <Touch aria-label={spoken} onPress={() => actions.open(table.id)} onLongPress={choose} style={faceStyle}>

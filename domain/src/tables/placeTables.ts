@@ -6,7 +6,7 @@ import { Refusal } from '../refusal';
 import { knownArea, refuseTakenLabels } from './labels';
 import { nearestFreeSpot, nextFreeSpots, type Spot } from './plan';
 
-type Furniture = Omit<InputOf<'createTable'>, 'label'>;
+type TableTraits = Omit<InputOf<'createTable'>, 'label'>;
 
 /** The tables that share a plan with one table. */
 export const neighboursOf = (table: Pick<Table, 'id' | 'area'>, room: readonly Table[]): Table[] =>
@@ -15,7 +15,7 @@ export const neighboursOf = (table: Pick<Table, 'id' | 'area'>, room: readonly T
 /** New, free tables under some labels, each with a spot of its own on its area's plan. */
 export const newTables = (
   labels: readonly string[],
-  { seats, area: typedArea, shape = 'square', size = 'medium', x, y }: Furniture,
+  { seats, area: typedArea, shape = 'square', size = 'medium', x, y }: TableTraits,
   { room, restaurantId, newId }: { room: readonly Table[]; restaurantId: string; newId: () => string }
 ): Table[] => {
   if (room.length + labels.length > LIMITS.tables) throw new Refusal('too_many_tables', { params: { max: LIMITS.tables } });

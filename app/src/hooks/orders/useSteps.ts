@@ -1,14 +1,30 @@
+import { allows, type Need } from '@pos/domain/access/permissions';
 import { isSent } from '@pos/domain/kitchen/tickets';
 import { linesIn } from '@pos/domain/orders/lines';
-import type { OrderStep } from '@pos/domain/orders/progress';
+import { nextSteps, type OrderStep } from '@pos/domain/orders/progress';
 import type { Order } from '@pos/domain/records/order';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
 import { useEngine } from '../useEngine';
 import { useFormat } from '../useFormat';
 import { useQueue } from '../useQueue';
+import { useTimed } from '../useTimed';
 import { useToast } from '../useToast';
+import { useView } from '../useView';
 import { useServe } from './useServe';
+
+const needOf = (step: OrderStep): Need => [step === 'mark_ready' ? 'kitchen.update' : step === 'settle' ? 'bill.settle' : 'orders.create'];
+
+/** The steps that this user can take now, the most pressing first. Where a kitchen screen is open, the cooks say what is ready. */
+export const useNextSteps = (order: Order): OrderStep[] => {
+  const steps = useTimed(nowMs => nextSteps(order, nowMs));
+  return useView(({ grants, presences, unconfirmed, orders }) => {
+    if (!orders[order.id] || unconfirmed[order.id]?.settling) return [];
+    const kitchenDecides = (): boolean =>
+      Boolean(unconfirmed[order.id]?.sendingLineIds.length) || Object.values(presences).some(({ kitchen }) => kitchen);
+    return steps.filter(step => allows(grants, needOf(step)) && !(step === 'mark_ready' && kitchenDecides()));
+  });
+};
 
 export const useTakeStep = (order: Order): ((step: OrderStep) => Promise<unknown>) => {
   const { t } = useTranslation();
