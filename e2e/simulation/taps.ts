@@ -37,7 +37,7 @@ const intents = ({ chance, items }, view, order, stationId) => {
     sendOrder: () => ({ id, lineIds: ids(odds(0.25) ? linesIn(order, 'held', 'unsent') : linesIn(order, 'unsent')) }),
     serveLines: () => ({ id, served: odds(0.85) }),
     printBill: () => ({ id }),
-    discountOrder: () => ({ id, ...(odds(0.5) ? { discountPct: pick([10, 12.5, 100]) } : { discountMinor: between(0, 400) }) }),
+    discountOrder: () => ({ id, ...(odds(0.5) ? { discountPct: pick([10, 12.5, 99]) } : { discountMinor: between(0, 400) }) }),
     voidLine: () => ({ id, lineId: pick(unvoidedLines(order))?.id, reason: 'Dropped', qty: pick([1, undefined]) }),
     cancelOrder: () => ({ id, reason: 'Left' }),
     stepDelivery: () => ({ id, status: order.dispatchedAt ? 'delivered' : 'out_for_delivery' }),

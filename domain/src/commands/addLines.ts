@@ -1,4 +1,5 @@
 import type { InputOf } from '../api/endpoints';
+import { NOT_DISCOUNTED } from '../money/discounts';
 import { describeLines, nextPosition } from '../orders/lines';
 import { dishOf, type Dish } from '../orders/pricing';
 import type { MenuItem } from '../records/menu';
@@ -29,6 +30,7 @@ export const withNewLines = (records: Records, order: Order, lines: readonly New
     orderId: order.id,
     position: nextPosition(order) + index,
     ...dishFor(records, line),
+    ...NOT_DISCOUNTED,
     qty: line.qty,
     note: line.note ?? '',
     held: line.held ?? false,
@@ -40,6 +42,7 @@ export const withNewLines = (records: Records, order: Order, lines: readonly New
     voidedAt: null,
     voidReason: null,
     voidSeenAt: null,
+    wasted: false,
   }));
   return { ...order, lines: [...order.lines, ...added] };
 };

@@ -25,8 +25,10 @@ const handedOverAt = (order: Order, now: string): string | null => {
 
 const derivedOrder = (records: Records, order: Order, now: string): Order => {
   if (order.lines.length > LIMITS.linesPerOrder) throw new Refusal('too_many_lines', { params: { max: LIMITS.linesPerOrder } });
-  const totals = orderTotals(order);
-  if (totals.subtotalMinor > LIMITS.subtotalMinor) throw new Refusal('subtotal_too_large', { params: { max: LIMITS.subtotalMinor } });
+  // A closed order's money is never worked out again.
+  const totals = records.orders[order.id]?.closedAt ? order : orderTotals(order);
+  if (totals.subtotalMinor > LIMITS.subtotalMinor || totals.totalMinor > LIMITS.paymentMinor)
+    throw new Refusal('subtotal_too_large', { params: { max: LIMITS.subtotalMinor } });
   const cooking = cookingStatus(order);
   return {
     ...order,

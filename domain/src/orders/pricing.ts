@@ -3,7 +3,10 @@ import type { MenuCategory, MenuItem } from '../records/menu';
 import type { OrderLine } from '../records/order';
 import { Refusal } from '../refusal';
 
-export type Dish = Pick<OrderLine, 'menuItemId' | 'nameSnapshot' | 'unitPriceMinor' | 'taxInclusive' | 'options' | 'stationId' | 'noPrep'>;
+export type Dish = Pick<
+  OrderLine,
+  'menuItemId' | 'nameSnapshot' | 'unitPriceMinor' | 'taxInclusive' | 'taxes' | 'options' | 'stationId' | 'noPrep'
+>;
 
 export const needsChoice = (item: MenuItem): boolean => item.optionGroups.some(group => group.minChoices > 0);
 
@@ -57,6 +60,7 @@ export const dishOf = (item: MenuItem, category: MenuCategory | undefined, line:
     nameSnapshot: item.name,
     unitPriceMinor: item.priceMinor + priceOfOptions(options),
     taxInclusive: item.taxInclusive,
+    taxes: null,
     options,
     stationId,
     noPrep,

@@ -1,7 +1,8 @@
 import { z } from 'zod';
-import { id, int, maybeId, maybeText, maybeTime, time } from './columns';
+import { id, int, maybeId, maybeText, maybeTime, ORDER_TYPES, time } from './columns';
+import { orderChargeRecord, orderTaxRecord, taxRecord } from './tax';
 
-export const ORDER_TYPES = ['dine_in', 'takeaway', 'delivery'] as const;
+export { ORDER_TYPES };
 export const ORDER_STATUSES = ['open', 'sent', 'ready', 'out_for_delivery', 'delivered', 'settled', 'cancelled'] as const;
 export const KITCHEN_STATUSES = ['new', 'preparing', 'ready'] as const;
 export const PAYMENT_METHODS = ['cash', 'card', 'other'] as const;
@@ -15,6 +16,15 @@ const orderLineRecord = z.object({
   /** The item's price plus its options. */
   unitPriceMinor: int,
   taxInclusive: z.boolean(),
+  /** Its tax class as that stood when the line was added, or null for the order's `taxRatePct`. */
+  taxes: z.array(taxRecord).nullable(),
+  /** The line's own discount, over its whole quantity. */
+  discountMinor: int,
+  discountReason: maybeText,
+  /** How many of `qty` were on the bill when the bill's discount was given. */
+  discountedQty: int,
+  /** The share of an earlier bill's discount that came with it in a merge or a split. Null while it shares its own bill's. */
+  carriedDiscountMinor: int.nullable(),
   qty: int,
   note: z.string(),
   options: z.array(z.object({ id, name: z.string(), priceMinor: int })),
@@ -30,6 +40,8 @@ const orderLineRecord = z.object({
   voidedAt: maybeTime,
   voidReason: maybeText,
   voidSeenAt: maybeTime,
+  /** Voided after it was made, so that its ingredients are wastage. */
+  wasted: z.boolean(),
 });
 
 const paymentRecord = z.object({
@@ -62,11 +74,18 @@ export const orderRecord = z.object({
   deliveryAddress: maybeText,
   trackingToken: maybeText,
   taxRatePct: z.number(),
-  /** The discount as it was typed: a percentage or an amount. `discountMinor` is what it comes to now. */
+  /** The bill's discount as it was typed: a percentage or an amount. */
   discountPct: z.number().nullable(),
   discountTypedMinor: int,
+  discountReason: maybeText,
   subtotalMinor: int,
+  /** What the bill's discount and the lines' own come to now. */
   discountMinor: int,
+  charges: z.array(orderChargeRecord),
+  /** All charges, the gratuity included. */
+  chargesMinor: int,
+  gratuityMinor: int,
+  taxes: z.array(orderTaxRecord),
   taxMinor: int,
   includedTaxMinor: int,
   totalMinor: int,

@@ -1,6 +1,7 @@
 import { Migrator, sql, type Migration } from 'kysely';
 import type { Db, Engine } from './database';
 import { createInitialTables } from './migrations/initial';
+import { addPricing } from './migrations/pricing';
 import { SetupError } from './setupError';
 
 type Migrations = Record<string, Migration>;
@@ -8,6 +9,7 @@ type Migrations = Record<string, Migration>;
 /** A released migration is never edited: add the next one. */
 export const migrationsFor = (engine: Engine): Migrations => ({
   '001_initial': { up: tx => createInitialTables(tx.schema, engine) },
+  '005_pricing': { up: tx => addPricing(tx, engine) },
 });
 
 /** How the data stands to this version of the program. Data from a newer one is refused, since this one could damage it. */

@@ -13,6 +13,7 @@ export const saveLines = async (db: Db, restaurantId: string, before: readonly O
     removed: false,
     ...line,
     options: JSON.stringify(line.options),
+    taxes: line.taxes && JSON.stringify(line.taxes),
   });
   const earlier = byId(before);
   const later = byId(after);

@@ -2,14 +2,14 @@ import { inLineOrder } from '@pos/domain/orders/lines';
 import { searchTextOf } from '@pos/domain/orders/search';
 import { orderLiveUntil } from '@pos/domain/orders/status';
 import type { Order } from '@pos/domain/records/order';
-import { sql, type SelectQueryBuilder } from 'kysely';
+import { sql, type Insertable, type Selectable, type SelectQueryBuilder } from 'kysely';
 import { compiledOnce } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { NO_END } from '../db/tables/service';
 import { groupedBy } from './rows';
 import { insertRows, saveRow } from './writeRows';
 
-type OrderRow = Tables['orders'];
+type OrderRow = Selectable<Tables['orders']>;
 type OrderQuery = SelectQueryBuilder<Tables, 'orders', object>;
 
 export const ordersOf = (db: Db, restaurantId: string): OrderQuery => db.selectFrom('orders').where('restaurantId', '=', restaurantId);
@@ -67,10 +67,12 @@ const selectLastNumber = compiledOnce((db, { restaurantId, businessDate }: Pick<
 export const nextOrderNumber = async (db: Db, restaurantId: string, businessDate: string): Promise<number> =>
   ((await selectLastNumber(db, { restaurantId, businessDate }))[0]?.number ?? 0) + 1;
 
-const orderRow = ({ lines: _lines, payments: _payments, ...order }: Order): OrderRow => ({
+const orderRow = ({ lines: _lines, payments: _payments, ...order }: Order): Insertable<Tables['orders']> => ({
   liveUntil: orderLiveUntil(order) ?? NO_END,
   searchText: searchTextOf(order),
   ...order,
+  charges: JSON.stringify(order.charges),
+  taxes: JSON.stringify(order.taxes),
 });
 
 /** Writes an order's own row and its payments. Its lines are saved apart, since they can move between orders. */

@@ -29,10 +29,10 @@ export const updateRows = async <T extends TableWithIds>(
 export const saveRow = async <T extends 'orders' | 'tickets'>(
   db: Db,
   table: T,
-  before: Tables[T] | undefined,
-  row: Tables[T]
+  before: Insertable<Tables[T]> | undefined,
+  row: Insertable<Tables[T]> & { id: string }
 ): Promise<void> => {
-  if (!before) return insertRows<'orders' | 'tickets'>(db, table, [row]);
+  if (!before) return insertRows(db, table, [row]);
   const changes = changedColumns(before, row);
   if (changes) await update(db, { ids: [row.id], changes }, table);
 };

@@ -12,9 +12,9 @@ export interface ServiceTables {
   menu_categories: MenuCategory;
   menu_items: WithJson<MenuItem, 'optionGroups'>;
   dining_tables: Table;
-  orders: Omit<Order, 'lines' | 'payments'> & { liveUntil: string; searchText: string };
+  orders: WithJson<Omit<Order, 'lines' | 'payments'>, 'charges' | 'taxes'> & { liveUntil: string; searchText: string };
   /** A sent line is also its ticket's line. A removed line keeps its row, so that its id is never taken for new. */
-  order_lines: WithJson<OrderLine, 'options'> & { restaurantId: string; removed: boolean };
+  order_lines: WithJson<OrderLine, 'options' | 'taxes'> & { restaurantId: string; removed: boolean };
   payments: Payment & { restaurantId: string; position: number };
   tickets: Omit<Ticket, 'lines'> & { liveUntil: string };
 }
