@@ -11,6 +11,7 @@ export const REFUSALS = {
   forbidden: [403, "You don't have permission"],
   not_found: [404, 'Not found'],
   stale_version: [409, 'Updated on another device'],
+  changed_meanwhile: [409, 'Not saved: this has just been changed on another device. Check it, and save again'],
   too_large: [413, 'The request is larger than 256 KB'],
   too_many_requests: [429, 'Too many tries. Wait a moment and try again'],
 

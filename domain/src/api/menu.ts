@@ -3,6 +3,7 @@ import { idOnly, name, priceMinor, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
 import { categoryRecord, menuItemRecord } from '../records/menu';
+import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
 
 const routing = { stationId: recordId.nullish(), noPrep: z.boolean().optional() };
@@ -58,7 +59,7 @@ export const menuEndpoints = {
     ...onCategory,
     summary: 'Rename a category, or say where its dishes are made',
     method: 'PATCH',
-    input: categoryInput.partial().extend(idOnly.shape),
+    input: categoryInput.partial().extend({ id: recordId, seen: seenIn(categoryRecord) }),
   },
   moveCategory: {
     ...onCategory,
@@ -75,7 +76,7 @@ export const menuEndpoints = {
       'Change a menu item. Lines already on a bill keep what they were added with. With kitchen.update, only `available` may be given',
     access: ['menu.manage', 'kitchen.update'],
     method: 'PATCH',
-    input: menuItemInput.partial().extend(idOnly.shape),
+    input: menuItemInput.partial().extend({ id: recordId, seen: seenIn(menuItemRecord) }),
   },
   deleteMenuItem: { ...onItem, summary: 'Hide a menu item, keeping its history', method: 'DELETE', input: idOnly },
 } as const satisfies Record<string, Endpoint>;

@@ -4,6 +4,7 @@ import { reporting } from '../input/problems';
 import { OUTLET_TYPES, restaurantRecord } from '../records/restaurant';
 import { snapshotRecord } from '../records/snapshot';
 import { isTimeZone } from '../time/isTimeZone';
+import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
 
 export const restaurantInput = z.object({
@@ -49,7 +50,7 @@ export const restaurantEndpoints = {
     path: '/restaurants/:id',
     access: 'owner',
     record: 'restaurants',
-    input: restaurantInput.partial().extend({ id: recordId }),
+    input: restaurantInput.partial().extend({ id: recordId, seen: seenIn(restaurantRecord) }),
     output: restaurantRecord,
   },
   snapshot: {

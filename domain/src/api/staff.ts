@@ -3,6 +3,7 @@ import { PERMISSIONS } from '../access/permissions';
 import { date, email, idOnly, name, recordId } from '../input/fields';
 import { activityEntryRecord } from '../records/activity';
 import { permissionList, roleRecord, staffMemberRecord } from '../records/people';
+import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
 
 export const JOIN_CODE_DAYS = 7;
@@ -26,12 +27,14 @@ export const staffEndpoints = {
   },
   createRole: { summary: 'Add a role', method: 'POST', path: '/roles', access, creates: true, input: roleInput, output: roleRecord },
   updateRole: {
-    summary: 'Rename a role or change its permissions',
+    summary: 'Rename a role or change its permissions. `permissions` replaces them all; `grant` and `revoke` leave the others as they are',
     method: 'PATCH',
     path: '/roles/:id',
     access,
     record: 'roles',
-    input: roleInput.partial().extend(idOnly.shape),
+    input: roleInput
+      .partial()
+      .extend({ id: recordId, grant: permissionList.optional(), revoke: permissionList.optional(), seen: seenIn(roleRecord) }),
     output: roleRecord,
   },
   deleteRole: {
@@ -66,7 +69,7 @@ export const staffEndpoints = {
     path: '/memberships/:id/join-code',
     access,
     record: 'memberships',
-    input: idOnly.extend({ email: email.optional() }),
+    input: idOnly.extend({ email: email.optional(), seen: seenIn(staffMemberRecord) }),
     output: invitation,
   },
   withdrawInvitation: {
@@ -84,7 +87,11 @@ export const staffEndpoints = {
     path: '/memberships/:id',
     access,
     record: 'memberships',
-    input: idOnly.extend({ roleId: recordId.optional(), status: z.enum(['active', 'deactivated']).optional() }),
+    input: idOnly.extend({
+      roleId: recordId.optional(),
+      status: z.enum(['active', 'deactivated']).optional(),
+      seen: seenIn(staffMemberRecord),
+    }),
     output: staffMemberRecord,
   },
   listActivity: {

@@ -4,6 +4,7 @@ import { amountMinor, decimal, idOnly, name, reason, recordId } from '../input/f
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
 import { alertRecord, ingredientRecord, recipeLineRecord, STOCK_UNITS, stockItemRecord, stockMovementRecord } from '../records/stock';
+import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
 
 const level = decimal(3).min(-LIMITS.stockQty).max(LIMITS.stockQty);
@@ -49,7 +50,7 @@ export const stockEndpoints = {
     method: 'PATCH',
     path: '/stock-items/:id',
     access: ['stock.manage'],
-    input: stockItemInput.partial().extend({ id: recordId, archived: z.boolean().optional() }),
+    input: stockItemInput.partial().extend({ id: recordId, archived: z.boolean().optional(), seen: seenIn(stockItemRecord) }),
   },
   deleteStockItem: {
     ...onStockItem,

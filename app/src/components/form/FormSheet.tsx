@@ -3,10 +3,10 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import type { Tone } from '../../theme/palettes';
 import { Button } from '../Button';
-import { Notice } from '../Notice';
 import { DiscardSheet } from '../sheet/ConfirmSheet';
 import { Sheet } from '../sheet/Sheet';
 import type { FormStatus } from './formStatus';
+import { NotSaved } from './Submit';
 
 interface Props {
   title: string;
@@ -25,6 +25,7 @@ export const FormSheet = ({ title, form, submitLabel, tone, secondary, onClose, 
   const [asking, setAsking] = useState(false);
   const footer = (
     <>
+      <NotSaved form={form} />
       {secondary}
       <Button label={submitLabel ?? t('common.save')} tone={tone} busy={form.busy} onPress={form.submit} style={styles.submit} />
     </>
@@ -33,7 +34,6 @@ export const FormSheet = ({ title, form, submitLabel, tone, secondary, onClose, 
     <>
       <Sheet title={title} footer={footer} holdsTypedText={form.dirty} onClose={form.dirty ? () => setAsking(true) : onClose}>
         {children}
-        {form.error ? <Notice tone="red" message={form.error} /> : null}
       </Sheet>
       {asking && <DiscardSheet onDiscard={onClose} onClose={() => setAsking(false)} />}
     </>

@@ -1,3 +1,5 @@
+import type { Control, FieldValues, Path } from 'react-hook-form';
+
 export interface FormStatus {
   submit(): Promise<void>;
   busy: boolean;
@@ -5,4 +7,14 @@ export interface FormStatus {
   dirty: boolean;
   /** A failure that belongs to no one field. */
   error: string | null;
+  hasFieldErrors: boolean;
+  /** By field, what a colleague has saved while this user was changing the same field. */
+  theirs: Record<string, unknown>;
+  takeTheirs(field: string): void;
+}
+
+/** The props that tie a control to one field of a form. */
+export interface Bound<Typed extends FieldValues, Clean> {
+  form: FormStatus & { control: Control<Typed, unknown, Clean> };
+  name: Path<Typed>;
 }

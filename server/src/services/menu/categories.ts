@@ -1,3 +1,4 @@
+import { changesTo } from '@pos/domain/api/edits';
 import { LIMITS } from '@pos/domain/limits';
 import { found, Refusal } from '@pos/domain/refusal';
 import { inMenuOrder } from '@pos/domain/sorting';
@@ -18,9 +19,12 @@ export const createCategory = restaurantWrite<'createCategory'>(async context =>
 });
 
 export const updateCategory = restaurantWrite<'updateCategory'>(async context => {
-  const { id, ...changes } = context.input;
-  await checkReferences(context, { ...changes, categoryId: id });
-  return categoryChange(await updateListed(context.tx, 'menu_categories', id, changes), 'category.updated');
+  const { tx, restaurant, input } = context;
+  const category = found(await findListed(tx, 'menu_categories', restaurant.id, input.id));
+  const changes = changesTo(category, input);
+  if (Object.keys(changes).length === 0) return { result: category };
+  await checkReferences(context, changes);
+  return categoryChange(await updateListed(tx, 'menu_categories', category.id, changes), 'category.updated');
 });
 
 export const moveCategory = restaurantWrite<'moveCategory'>(async ({ tx, restaurant, input: { id, position } }) => {

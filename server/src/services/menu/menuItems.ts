@@ -1,4 +1,5 @@
 import { allows } from '@pos/domain/access/permissions';
+import { changesTo } from '@pos/domain/api/edits';
 import type { InputOf } from '@pos/domain/api/endpoints';
 import { LIMITS } from '@pos/domain/limits';
 import { found, Refusal } from '@pos/domain/refusal';
@@ -36,11 +37,12 @@ export const createMenuItem = restaurantWrite<'createMenuItem'>(async context =>
 
 export const updateMenuItem = restaurantWrite<'updateMenuItem'>(async context => {
   const { tx, restaurant, member, newId } = context;
-  const { id, optionGroups, ...changes } = context.input;
-  const onlyAvailability = !optionGroups && Object.keys(changes).join() === 'available';
+  const { id, seen: _seen, ...given } = context.input;
+  const onlyAvailability = Object.keys(given).join() === 'available';
   if (!onlyAvailability && !allows(member, ['menu.manage'])) throw new Refusal('forbidden');
   const item = found(await findListed(tx, 'menu_items', restaurant.id, id));
-  if (onlyAvailability && changes.available === item.available) return { result: item };
+  const { optionGroups, ...changes } = changesTo(item, context.input);
+  if (Object.keys(given).length === 0 || (onlyAvailability && changes.available === item.available)) return { result: item };
   await checkReferences(context, changes);
   return itemChange(
     await updateListed(tx, 'menu_items', id, { ...changes, optionGroups: optionGroups && storedOptionGroups(optionGroups, newId) }),

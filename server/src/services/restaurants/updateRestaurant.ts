@@ -1,3 +1,4 @@
+import { changesTo } from '@pos/domain/api/edits';
 import { decimalsOf, withDecimals } from '@pos/domain/money/currency';
 import { Refusal } from '@pos/domain/refusal';
 import { rewriteAmounts } from '../../repositories/amounts';
@@ -6,7 +7,7 @@ import { changedColumns } from '../../repositories/rows';
 import { restaurantWrite } from '../core/restaurantWrite';
 
 export const updateRestaurant = restaurantWrite<'updateRestaurant'>(async ({ tx, restaurant, input }) => {
-  const changes = changedColumns(restaurant, { ...restaurant, ...input });
+  const changes = changedColumns(restaurant, { ...restaurant, ...changesTo(restaurant, input) });
   if (!changes) return { result: restaurant };
   if (changes.currency && (await hasOrders(tx, restaurant.id))) throw new Refusal('currency_fixed');
 

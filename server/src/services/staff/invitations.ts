@@ -1,3 +1,4 @@
+import { changesTo } from '@pos/domain/api/edits';
 import type { Membership } from '@pos/domain/records/people';
 import { deleteMembership, insertMembership } from '../../repositories/memberships';
 import { restaurantWrite } from '../core/restaurantWrite';
@@ -16,7 +17,7 @@ export const inviteMember = joinCodeWrite<'inviteMember'>(async context => {
 
 export const reissueInvitation = joinCodeWrite<'reissueInvitation'>(async context => {
   const before = await manageableInvitation(context, context.input.id);
-  const invitation = { ...before, email: context.input.email ?? before.email };
+  const invitation = { ...before, email: changesTo(before, context.input).email ?? before.email };
   if (invitation.email === before.email) return { invitation, ...memberChange('invitation.reissued', invitation) };
   await requireFreeEmail(context, invitation);
   return { invitation, ...memberChange('invitation.readdressed', invitation, { formerEmail: before.email }) };

@@ -1,3 +1,5 @@
+import { PERMISSIONS } from '@pos/domain/access/permissions';
+import { changesTo, withSetChanges } from '@pos/domain/api/edits';
 import type { Role } from '@pos/domain/records/people';
 import { found, Refusal } from '@pos/domain/refusal';
 import { moveHolders, staffOf } from '../../repositories/memberships';
@@ -16,7 +18,13 @@ const onlyIn = (role: Role, other: Role): string => role.permissions.filter(perm
 
 export const updateRole = restaurantWrite<'updateRole'>(async context => {
   const before = await manageableRole(context, context.input.id);
-  const role = requireManageable(context, { ...before, ...context.input });
+  const { grant = [], revoke = [], permissions = before.permissions, ...changes } = changesTo(before, context.input);
+  const held = withSetChanges(permissions, { added: grant, removed: revoke });
+  const role = requireManageable(context, {
+    ...before,
+    ...changes,
+    permissions: PERMISSIONS.filter(permission => held.includes(permission)),
+  });
   const detail = {
     formerName: role.name === before.name ? null : before.name,
     granted: onlyIn(role, before),

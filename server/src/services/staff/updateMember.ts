@@ -1,3 +1,4 @@
+import { changesTo } from '@pos/domain/api/edits';
 import { Refusal } from '@pos/domain/refusal';
 import { activeMembershipsOf, updateMembership } from '../../repositories/memberships';
 import { deleteSessionsOf } from '../../repositories/sessions';
@@ -6,7 +7,7 @@ import { manageableMember, manageableRole, memberChange } from './staffRules';
 
 export const updateMember = restaurantWrite<'updateMember'>(async context => {
   const { person, role: formerRole } = await manageableMember(context, context.input.id);
-  const { roleId = person.roleId, status = person.status } = context.input;
+  const { roleId = person.roleId, status = person.status } = changesTo(person, context.input);
   const role = await manageableRole(context, roleId);
   if (status === 'active' && !person.userId) throw new Refusal('not_joined');
   if (roleId === person.roleId && status === person.status) return { result: person };

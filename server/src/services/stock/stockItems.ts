@@ -1,3 +1,4 @@
+import { changesTo } from '@pos/domain/api/edits';
 import { LIMITS } from '@pos/domain/limits';
 import { toMilli } from '@pos/domain/money/arithmetic';
 import type { ActivityAction } from '@pos/domain/records/activity';
@@ -49,7 +50,7 @@ export const updateStockItem = restaurantWrite<'updateStockItem'>(async context 
     lowThreshold = item.lowThreshold,
     costPerUnitMinor = item.costPerUnitMinor,
     archived = Boolean(item.archivedAt),
-  } = input;
+  } = changesTo(item, input);
   const after = patched(before, {
     name: input.name,
     unit: input.unit,
