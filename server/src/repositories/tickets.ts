@@ -45,7 +45,7 @@ export const liveTickets = async (db: Db, restaurantId: string, now: string): Pr
   return withLines(db, await live.orderBy('createdAt').orderBy('orderNumber').orderBy('seq').execute());
 };
 
-/** Tickets end in about the order that they are sent, so the index on their end finds the latest. */
+/** Tickets leave the board in about the order that they were sent, so the index on `liveUntil` finds the latest. */
 export const latestTicketTimes = (db: Db, restaurantId: string, count: number): Promise<Pick<Ticket, 'createdAt' | 'shownAt'>[]> =>
   ticketsOf(db, restaurantId)
     .select(['createdAt', 'shownAt'])

@@ -1,9 +1,6 @@
 import { claimTicketPrint } from './claimTicketPrint';
-import { createStation } from './createStation';
-import { deleteStation } from './deleteStation';
-import { kitchenScreenUse } from './kitchenScreenUse';
-import { setKitchenTimings } from './setKitchenTimings';
-import { updateStation } from './updateStation';
+import { kitchenScreenUse } from './screens';
+import { createStation, deleteStation, setKitchenTimings, updateStation } from './setup';
 
 export const kitchenUseCases = {
   createStation,
