@@ -1,4 +1,4 @@
-import { postAt } from '../src/kitchen/posts';
+import { viewpointAt } from '../src/kitchen/stations';
 import { withTicketLines } from '../src/kitchen/tickets';
 import { byId } from '../src/records/byId';
 import { minute } from './time';
@@ -8,7 +8,7 @@ const stations = byId([
   { id: 'bar', name: 'Bar', sort: 1 },
 ]);
 
-export const [PASS, GRILL, BAR] = [null, 'grill', 'bar'].map(stationId => postAt(stationId, stations));
+export const [PASS, GRILL, BAR] = [null, 'grill', 'bar'].map(stationId => viewpointAt(stationId, stations));
 
 /** A ticket line whose id is its name. */
 export const dish = (name, more = {}) => ({

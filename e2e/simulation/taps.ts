@@ -1,5 +1,5 @@
 import { bumpOf, nextStatus, recallOf } from '@pos/domain/kitchen/bumps';
-import { linesAt, postAt } from '@pos/domain/kitchen/posts';
+import { linesAt, viewpointAt } from '@pos/domain/kitchen/stations';
 import { linesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import { Refusal } from '@pos/domain/refusal';
 import { NoAnswer } from '../../app/src/services/api/apiClient';
@@ -19,7 +19,7 @@ const intents = ({ chance, items }, view, order, stationId) => {
   const table = pick(Object.values(view.tables));
   const ticket = pick(Object.values(view.tickets)) ?? { lines: [] };
   const step = () => (odds(0.2) ? { status: pick(['new', 'preparing']), recall: true } : { status: pick(['preparing', 'ready', 'ready']) });
-  const own = shown => linesAt(shown, postAt(stationId, view.stations));
+  const own = shown => linesAt(shown, viewpointAt(stationId, view.stations));
   const stationStep = () =>
     (odds(0.25) && recallOf(own(ticket))) || bumpOf(own(ticket), odds(0.5) ? 'ready' : nextStatus(own(ticket)))?.bump;
   const struck = pick(Object.values(view.tickets).filter(({ lines }) => lines.some(line => line.voidedAt))) ?? { lines: [] };

@@ -3,7 +3,7 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Choices } from '../components/Choices';
 import { IconButton } from '../components/IconButton';
-import { useBoards, type PostBoard } from '../hooks/kitchen/useBoards';
+import { useBoards, type StationBoard } from '../hooks/kitchen/useBoards';
 import { useOnDuty } from '../hooks/kitchen/useOnDuty';
 import { TEXT_SCALES, useStationSetting, useTextSizeSetting } from '../hooks/kitchen/useScreenSettings';
 import { useShortcuts } from '../hooks/useShortcuts';
@@ -24,12 +24,12 @@ const Kitchen = (): ReactElement => {
   const [chosenId, choose] = useStationSetting();
   const [settingsOpen, setSettingsOpen] = useState(false);
   const boards = useBoards();
-  const board = boards.find(({ post }) => post.stationId === chosenId) ?? boards[0];
+  const board = boards.find(({ viewpoint }) => viewpoint.stationId === chosenId) ?? boards[0];
   const duty = useOnDuty(board);
-  useShortcuts({ s: () => choose(boards[boards.indexOf(board) + 1]?.post.stationId ?? null) });
+  useShortcuts({ s: () => choose(boards[boards.indexOf(board) + 1]?.viewpoint.stationId ?? null) });
 
-  const nameOf = ({ post }: PostBoard): string => post.stations[post.stationId ?? '']?.name ?? t('kitchen.pass');
-  const tabs = boards.map(other => ({ value: other.post.stationId, label: nameOf(other), count: other.cooking.length }));
+  const nameOf = ({ viewpoint }: StationBoard): string => viewpoint.stations[viewpoint.stationId ?? '']?.name ?? t('kitchen.pass');
+  const tabs = boards.map(other => ({ value: other.viewpoint.stationId, label: nameOf(other), count: other.cooking.length }));
   return (
     <Screen
       subtitle={t('kitchen.tickets', { count: board.cooking.length })}
@@ -37,11 +37,13 @@ const Kitchen = (): ReactElement => {
     >
       <ScaleContext value={TEXT_SCALES[textSize] * (isDesktop ? TV_SCALE : 1)}>
         <Board
-          key={board.post.stationId}
+          key={board.viewpoint.stationId}
           board={board}
           banner={<BoardBanner duty={duty} />}
           stationTabs={
-            tabs.length > 1 && <Choices scroll label={t('kitchen.station')} choices={tabs} value={board.post.stationId} onChange={choose} />
+            tabs.length > 1 && (
+              <Choices scroll label={t('kitchen.station')} choices={tabs} value={board.viewpoint.stationId} onChange={choose} />
+            )
           }
         />
       </ScaleContext>

@@ -1,4 +1,4 @@
-import { stationsInOrder } from '@pos/domain/kitchen/posts';
+import { stationsInOrder } from '@pos/domain/kitchen/stations';
 import { routingOf } from '@pos/domain/orders/pricing';
 import type { Station } from '@pos/domain/records/menu';
 import { useState, type ReactElement } from 'react';

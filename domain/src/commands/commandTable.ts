@@ -2,7 +2,6 @@ import type { InputOf } from '../api/endpoints';
 import { linesIn } from '../orders/lines';
 import { withRecords } from '../records/byId';
 import { addLines } from './addLines';
-import { bumpTicket, bumpTicketLine } from './bumpTicket';
 import { cancelOrder } from './cancelOrder';
 import type { Change, Changed, CommandName, Moment, Records } from './command';
 import type { CommandRule } from './commandRule';
@@ -17,7 +16,7 @@ import { serveLines } from './serveLines';
 import { settleOrder } from './settleOrder';
 import { splitOrder } from './splitOrder';
 import { stepDelivery } from './stepDelivery';
-import { acknowledgeVoids, markTicketShown, rushTicket } from './ticketMarks';
+import { acknowledgeVoids, bumpTicket, bumpTicketLine, markTicketShown, rushTicket } from './ticketCommands';
 import { editLine, lineAsEdited, removeLine } from './unsentLines';
 import { voidLine } from './voidLine';
 

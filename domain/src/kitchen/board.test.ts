@@ -1,12 +1,12 @@
 import { BAR, dish, GRILL, PASS, ticketOf } from '../../testing/tickets';
 import { minute } from '../../testing/time';
-import { boardOf, signalsOf, standingOf } from './board';
+import { boardOf, signalsOf, placementOf } from './board';
 import { bumpOf, nextStatus, recallOf } from './bumps';
 import { latenessOf } from './tickets';
 
-const boardAt = (post, tickets, minutes = 0) =>
+const boardAt = (viewpoint, tickets, minutes = 0) =>
   boardOf(
-    tickets.map(ticket => standingOf(ticket, post)),
+    tickets.map(ticket => placementOf(ticket, viewpoint)),
     minute(minutes)
   );
 const idsOn = ({ cooking, ready }) => ({ cooking: cooking.map(({ ticket }) => ticket.id), ready: ready.map(({ ticket }) => ticket.id) });
@@ -25,7 +25,7 @@ it("sets a ticket aside at a station whose part is ready, for ten minutes, while
   const tickets = [ticketOf([dish('Steak', { stationId: 'grill' }), dish('Mojito', { stationId: 'bar', readyAt: minute(2) })])];
   expect(boardAt(BAR, tickets, 11.9)).toMatchObject({ cooking: [], ready: [{ readyAt: minute(2) }] });
   expect(idsOn(boardAt(BAR, tickets, 12))).toEqual(EMPTY);
-  for (const post of [GRILL, PASS]) expect(idsOn(boardAt(post, tickets, 12)).cooking).toEqual(['ticket']);
+  for (const viewpoint of [GRILL, PASS]) expect(idsOn(boardAt(viewpoint, tickets, 12)).cooking).toEqual(['ticket']);
 });
 
 it('keeps a cancelled ticket up at each station until that station has acknowledged it', () => {

@@ -1,32 +1,33 @@
+import { unvoidedLines } from '../orders/lines';
 import type { Ticket } from '../records/ticket';
 import { compareText } from '../sorting';
 import { isoAfter } from '../time/durations';
-import { linesAt, outstanding, type Post } from './posts';
-import { isUnseenVoid, latestIfAll, READY_TICKET_STAYS_MS, statusOfLines, ticketLiveUntil } from './tickets';
+import { linesAt, outstanding, type Viewpoint } from './stations';
+import { earliest, isUnseenVoid, latestIfAll, READY_TICKET_STAYS_MS, statusOfLines, ticketLiveUntil } from './tickets';
 
-/** What one ticket is to one screen. */
-export interface Standing {
+/** Where one screen puts one ticket. */
+export interface Placement {
   ticket: Ticket;
   /** `cooking` has a dish to make or a void to acknowledge. `away` has no dish for this screen. */
   place: 'cooking' | 'ready' | 'away';
   /** When this screen's part became ready. */
   readyAt: string | null;
-  /** When it leaves this screen, or null while nothing has set an end to it. */
+  /** When it leaves this screen, or null while that is not known. */
   until: string | null;
   unseenVoidIds: string[];
 }
 
-export const standingOf = (ticket: Ticket, post: Post): Standing => {
-  const lines = linesAt(ticket, post);
+export const placementOf = (ticket: Ticket, viewpoint: Viewpoint): Placement => {
+  const lines = linesAt(ticket, viewpoint);
   const unseenVoidIds = lines.filter(isUnseenVoid).map(line => line.id);
   const until = ticketLiveUntil(ticket);
-  const standing = { ticket, unseenVoidIds, until, readyAt: null };
-  if (unseenVoidIds.length > 0 || outstanding(lines).length > 0) return { ...standing, place: 'cooking' };
-  if (statusOfLines(lines) === null) return { ...standing, place: 'away' };
-  const readyAt =
-    ticket.readyAt && !post.stationId ? ticket.readyAt : latestIfAll(lines.flatMap(line => (line.voidedAt ? [] : line.readyAt)));
-  const end = readyAt && isoAfter(readyAt, READY_TICKET_STAYS_MS);
-  return { ...standing, place: 'ready', readyAt, until: until && end && until < end ? until : end };
+  const placement = { ticket, unseenVoidIds, until, readyAt: null };
+  if (unseenVoidIds.length > 0 || outstanding(lines).length > 0) return { ...placement, place: 'cooking' };
+  if (statusOfLines(lines) === null) return { ...placement, place: 'away' };
+  const lastDishReadyAt = latestIfAll(unvoidedLines({ lines }).map(line => line.readyAt));
+  const readyAt = viewpoint.stationId ? lastDishReadyAt : (ticket.readyAt ?? lastDishReadyAt);
+  const readyUntil = readyAt && isoAfter(readyAt, READY_TICKET_STAYS_MS);
+  return { ...placement, place: 'ready', readyAt, until: earliest([until, readyUntil]) };
 };
 
 export const byCreation = (a: Ticket, b: Ticket): number =>
@@ -34,13 +35,13 @@ export const byCreation = (a: Ticket, b: Ticket): number =>
 
 export interface Board {
   /** Oldest first. */
-  cooking: Standing[];
+  cooking: Placement[];
   /** The last to be finished first. */
-  ready: Standing[];
+  ready: Placement[];
 }
 
-export const boardOf = (standings: readonly Standing[], now: string): Board => {
-  const shown = standings.filter(({ place, until }) => place !== 'away' && (until === null || until > now));
+export const boardOf = (placements: readonly Placement[], now: string): Board => {
+  const shown = placements.filter(({ place, until }) => place !== 'away' && (until === null || until > now));
   return {
     cooking: shown.filter(({ place }) => place === 'cooking').sort((a, b) => byCreation(a.ticket, b.ticket)),
     ready: shown
@@ -49,7 +50,7 @@ export const boardOf = (standings: readonly Standing[], now: string): Board => {
   };
 };
 
-/** What a cook must hear of, each under a key that lasts. A key that the screen has not met before makes its sound. */
+/** The sound for each ticket, rush and void on a board, under a stable key. A screen plays the sound of each key that is new to it. */
 export const signalsOf = ({ cooking }: Pick<Board, 'cooking'>): Map<string, 'ticket' | 'void'> => {
   const signals = new Map<string, 'ticket' | 'void'>();
   for (const { ticket, unseenVoidIds } of cooking) {

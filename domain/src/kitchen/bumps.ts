@@ -1,7 +1,7 @@
 import { unvoidedLines } from '../orders/lines';
 import { KITCHEN_STATUSES, type KitchenStatus } from '../records/order';
 import type { TicketLine } from '../records/ticket';
-import { outstanding } from './posts';
+import { outstanding } from './stations';
 import { statusOfLines } from './tickets';
 
 /** The part of a `bumpTicket` request that says what moves where. */

@@ -32,7 +32,7 @@ export const ticketLineOf = (line: SentLine, order: Pick<Order, 'label' | 'close
   voidSeenAt: line.voidSeenAt,
 });
 
-/** The status of some lines taken together, or null when all are struck through. A dish that needs no preparation starts nothing. */
+/** The status of some lines taken together, or null when all are struck through. A dish that needs no preparation does not start a ticket. */
 export const statusOfLines = (lines: readonly TicketLine[]): KitchenStatus | null => {
   const due = unvoidedLines({ lines });
   if (due.length === 0) return null;
@@ -47,20 +47,19 @@ export const withTicketLines = (ticket: Ticket, lines: TicketLine[], now: string
 
 export const isUnseenVoid = (line: TicketLine): line is TicketLine & { voidedAt: string } => line.voidedAt !== null && !line.voidSeenAt;
 
+export const earliest = (times: (string | null)[]): string | null => times.filter(time => time !== null).sort()[0] ?? null;
+
+/** The latest of some times, or null if any is missing. */
 export const latestIfAll = (times: (string | null)[]): string | null => (times.includes(null) ? null : (times.sort().at(-1) ?? null));
 
-/** When a ticket leaves the board, or null while nothing has set an end to it. */
+/** When a ticket leaves the board, or null while that is not known. */
 export const ticketLiveUntil = ({ lines, readyAt }: Pick<Ticket, 'lines' | 'readyAt'>): string | null => {
   const closedAt = latestIfAll(lines.map(line => line.orderClosedAt));
   const readyEnd = readyAt && isoAfter(readyAt, READY_TICKET_STAYS_MS);
   // A void waits for a cook to see it, but one made after the ticket has left, as at the till, does not bring it back.
   const voidWaits = lines.some(line => isUnseenVoid(line) && readyEnd && line.voidedAt < readyEnd);
-  const ends = [
-    voidWaits ? null : readyEnd,
-    latestIfAll(lines.map(line => line.voidSeenAt)),
-    closedAt && isoAfter(closedAt, CLOSED_GRACE_MS),
-  ];
-  return ends.filter(end => end !== null).sort()[0] ?? null;
+  const cancellationSeenAt = latestIfAll(lines.map(line => line.voidSeenAt));
+  return earliest([voidWaits ? null : readyEnd, cancellationSeenAt, closedAt && isoAfter(closedAt, CLOSED_GRACE_MS)]);
 };
 
 export const isTicketLive = (ticket: Ticket, now: string): boolean => {
@@ -70,7 +69,7 @@ export const isTicketLive = (ticket: Ticket, now: string): boolean => {
 
 export type Lateness = 'fresh' | 'slow' | 'late';
 
-/** How overdue food is that was sent at some time and is not ready yet. Tickets, orders and tables all go by this. */
+/** How overdue a dish is that is not ready yet. Tickets, orders and tables all use this. */
 export const latenessOf = (sentAt: string, nowMs: number, timings: { warnAfterMinutes: number; lateAfterMinutes: number }): Lateness => {
   const minutes = (nowMs - Date.parse(sentAt)) / MINUTE_MS;
   return minutes >= timings.lateAfterMinutes ? 'late' : minutes >= timings.warnAfterMinutes ? 'slow' : 'fresh';

@@ -1,5 +1,5 @@
-import { byCreation, type Standing } from '@pos/domain/kitchen/board';
-import { linesAt, type Post } from '@pos/domain/kitchen/posts';
+import { byCreation, type Placement } from '@pos/domain/kitchen/board';
+import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
 import type { Ticket } from '@pos/domain/records/ticket';
 import { useState } from 'react';
 import { useShortcuts, type Shortcuts } from '../useShortcuts';
@@ -14,8 +14,8 @@ export interface Cursor {
 }
 
 interface Options {
-  cards: readonly Standing[];
-  post: Post;
+  cards: readonly Placement[];
+  viewpoint: Viewpoint;
   actions: TicketActions;
   print(ticketId: string): void;
   /** The keys that are not about the chosen ticket. */
@@ -23,15 +23,15 @@ interface Options {
 }
 
 /** The keyboard's, or bump bar's, place on the board. There is none until a key is pressed, and the first press only shows it. */
-export const useBoardKeys = ({ cards, post, actions, print, others }: Options): Cursor | undefined => {
+export const useBoardKeys = ({ cards, viewpoint, actions, print, others }: Options): Cursor | undefined => {
   const [chosen, setChosen] = useState<{ ticket: Ticket; lineId?: string }>();
   // When the chosen ticket leaves, the one after it takes over.
   const card = chosen && (cards.find(({ ticket }) => byCreation(ticket, chosen.ticket) >= 0) ?? cards.at(-1));
-  const lines = card ? linesAt(card.ticket, post) : [];
+  const lines = card ? linesAt(card.ticket, viewpoint) : [];
   const lineIndex = lines.findIndex(line => line.id === chosen?.lineId);
   const lineId = lines[lineIndex]?.id;
 
-  const choose = (target: Standing | undefined): void => target && setChosen({ ticket: target.ticket });
+  const choose = (target: Placement | undefined): void => target && setChosen({ ticket: target.ticket });
   const onCard = (act: (ticket: Ticket, index: number) => void) => (): void =>
     card ? act(card.ticket, cards.indexOf(card)) : choose(cards[0]);
   const moveLine = (by: number): (() => void) =>

@@ -1,53 +1,51 @@
-import { boardOf, standingOf, type Board, type Standing } from '@pos/domain/kitchen/board';
-import { postAt, stationsInOrder, type Post } from '@pos/domain/kitchen/posts';
+import { boardOf, placementOf, type Board, type Placement } from '@pos/domain/kitchen/board';
+import { viewpointAt, stationsInOrder, type Viewpoint } from '@pos/domain/kitchen/stations';
 import type { Ticket } from '@pos/domain/records/ticket';
 import { useMemo } from 'react';
 import { useLaggingList } from '../useLaggingList';
 import { useTimed } from '../useTimed';
 import { useView } from '../useView';
 
-export interface PostBoard extends Board {
-  post: Post;
+export interface StationBoard extends Board {
+  viewpoint: Viewpoint;
   /** Every ticket that the device holds, shown or not. */
-  standings: Standing[];
+  placements: Placement[];
 }
 
-/** A card's standing as of now, which may be ahead of its board's. */
-export const useLiveStanding = (standing: Standing, post: Post): Standing => {
-  const ticket = useView(view => view.tickets[standing.ticket.id]);
-  return ticket ? standingOf(ticket, post) : standing;
+/** A card's placement as of now, which may be ahead of its board's. */
+export const useLivePlacement = (placement: Placement, viewpoint: Viewpoint): Placement => {
+  const ticket = useView(view => view.tickets[placement.ticket.id]);
+  return ticket ? placementOf(ticket, viewpoint) : placement;
 };
 
-/**
- * The pass's board, and then each station's, a moment late: a bumped card paints first.
- * A standing is the same object until its ticket changes, so no other card repaints.
- */
-export const useBoards = (): [PostBoard, ...PostBoard[]] => {
+/** Gives the same placement for as long as a ticket is the same object, so that a bump repaints no other card. */
+const placementReader = (viewpoint: Viewpoint): { viewpoint: Viewpoint; read: (ticket: Ticket) => Placement } => {
+  const known = new WeakMap<Ticket, Placement>();
+  const read = (ticket: Ticket): Placement => {
+    const placement = known.get(ticket) ?? placementOf(ticket, viewpoint);
+    known.set(ticket, placement);
+    return placement;
+  };
+  return { viewpoint, read };
+};
+
+/** The pass's board, and then each station's. They follow a moment late, so that a bumped card paints first. */
+export const useBoards = (): [StationBoard, ...StationBoard[]] => {
   const stations = useView(view => view.stations);
   const tickets = useLaggingList('tickets');
-  const posts = useMemo(
-    () =>
-      [null, ...stationsInOrder(stations).map(({ id }) => id)].map(id => ({
-        post: postAt(id, stations),
-        known: new WeakMap<Ticket, Standing>(),
-      })),
-    [stations]
-  );
+  const readers = useMemo(() => {
+    const stationIds = [null, ...stationsInOrder(stations).map(({ id }) => id)];
+    return stationIds.map(id => placementReader(viewpointAt(id, stations)));
+  }, [stations]);
   const all = useMemo(
-    () =>
-      posts.map(({ post, known }) => ({
-        post,
-        standings: Object.values(tickets).map(
-          ticket => known.get(ticket) ?? (known.set(ticket, standingOf(ticket, post)).get(ticket) as Standing)
-        ),
-      })),
-    [posts, tickets]
+    () => readers.map(({ viewpoint, read }) => ({ viewpoint, placements: Object.values(tickets).map(read) })),
+    [readers, tickets]
   );
-  // The last moment at which a ticket left stands in for the present, so the boards are worked out again only when another does.
-  const ends = useMemo(() => all.flatMap(({ standings }) => standings.flatMap(({ until }) => until ?? [])).sort(), [all]);
+  // The boards use the last time that a ticket left in place of the present time, so they are rebuilt only when another leaves.
+  const ends = useMemo(() => all.flatMap(({ placements }) => placements.flatMap(({ until }) => until ?? [])).sort(), [all]);
   const lastEnd = useTimed(nowMs => {
     const now = new Date(nowMs).toISOString();
     return ends.findLast(end => end <= now) ?? '';
   });
-  return useMemo(() => all.map(own => ({ ...own, ...boardOf(own.standings, lastEnd) })) as [PostBoard], [all, lastEnd]);
+  return useMemo(() => all.map(own => ({ ...own, ...boardOf(own.placements, lastEnd) })) as [StationBoard], [all, lastEnd]);
 };

@@ -1,6 +1,6 @@
-import { boardOf, standingOf, type Board, type Standing } from '@pos/domain/kitchen/board';
+import { boardOf, placementOf, type Board, type Placement } from '@pos/domain/kitchen/board';
 import { bumpOf, nextStatus, recallOf, type Bump } from '@pos/domain/kitchen/bumps';
-import { linesAt } from '@pos/domain/kitchen/posts';
+import { linesAt } from '@pos/domain/kitchen/stations';
 import { isUnseenVoid } from '@pos/domain/kitchen/tickets';
 import type { KitchenStatus } from '@pos/domain/records/order';
 import type { TicketLine } from '@pos/domain/records/ticket';
@@ -8,7 +8,7 @@ import { startTransition, useMemo, useRef, useState } from 'react';
 import { useEngine } from '../useEngine';
 import { useQueue } from '../useQueue';
 import { useReadView } from '../useView';
-import type { PostBoard } from './useBoards';
+import type { StationBoard } from './useBoards';
 
 const UNDO_DEPTH = 20;
 /** The ready list closes up after a recall, so a double tap would recall the next ticket too. */
@@ -33,12 +33,12 @@ interface Bumping {
   undoLabel: string | undefined;
 }
 
-const standingOn = ({ cooking, ready }: Board, ticketId: string | undefined): Standing | undefined =>
+const placementOn = ({ cooking, ready }: Board, ticketId: string | undefined): Placement | undefined =>
   [...cooking, ...ready].find(({ ticket }) => ticket.id === ticketId);
 
 /** A bump bar's keys can come faster than `board` follows, so no action reads it. */
-export const useBumping = (board: PostBoard): Bumping => {
-  const { post } = board;
+export const useBumping = (board: StationBoard): Bumping => {
+  const { viewpoint } = board;
   const engine = useEngine();
   const queue = useQueue();
   const readView = useReadView();
@@ -47,10 +47,10 @@ export const useBumping = (board: PostBoard): Bumping => {
 
   const actions = useMemo((): TicketActions => {
     let recalledAt = -Infinity;
-    const linesOf = (id: string): TicketLine[] => linesAt(readView().tickets[id] ?? { lines: [] }, post);
+    const linesOf = (id: string): TicketLine[] => linesAt(readView().tickets[id] ?? { lines: [] }, viewpoint);
     const boardNow = (): Board =>
       boardOf(
-        Object.values(readView().tickets).map(ticket => standingOf(ticket, post)),
+        Object.values(readView().tickets).map(ticket => placementOf(ticket, viewpoint)),
         new Date(engine.now()).toISOString()
       );
     const noteTap = (bumps: typeof history.current): void => {
@@ -79,12 +79,12 @@ export const useBumping = (board: PostBoard): Bumping => {
       },
       undo() {
         const last = history.current.at(-1);
-        if (!last || !standingOn(boardNow(), last.id)) return;
+        if (!last || !placementOn(boardNow(), last.id)) return;
         for (const recall of last.undo) void queue('bumpTicket', { id: last.id, ...recall });
         noteTap(history.current.slice(0, -1));
       },
     };
-  }, [engine, queue, readView, post]);
+  }, [engine, queue, readView, viewpoint]);
 
-  return { actions, taps: shown.taps, undoLabel: standingOn(board, shown.lastId)?.ticket.label };
+  return { actions, taps: shown.taps, undoLabel: placementOn(board, shown.lastId)?.ticket.label };
 };

@@ -8,7 +8,7 @@ import { log } from '../../services/log';
 import { useEngine } from '../useEngine';
 import { useStores } from '../useStores';
 import { useView } from '../useView';
-import type { PostBoard } from './useBoards';
+import type { StationBoard } from './useBoards';
 import { useSoundSetting } from './useScreenSettings';
 
 const AWAKE_TAG = 'kitchen';
@@ -34,10 +34,12 @@ const useStaysAwake = (inView: boolean): boolean => {
   return awake;
 };
 
-/** Going by what is on the board, not by events, also rings for tickets that come with a snapshot after a lost link. */
-const useSounds = ({ cooking, ready, post: { stationId } }: PostBoard, on: boolean): void => {
+/** It compares boards and does not listen to events, so it also rings for tickets that come with a snapshot after a lost link. */
+const useSounds = ({ cooking, ready, viewpoint: { stationId } }: StationBoard, on: boolean): void => {
   const known = useRef<Set<string>>(null);
-  useEffect(() => void (known.current = null), [stationId]);
+  useEffect(() => {
+    known.current = null;
+  }, [stationId]);
   useEffect(() => {
     const signals = signalsOf({ cooking });
     const sounds = [...signals].filter(([key]) => known.current?.has(key) === false).map(([, sound]) => sound);
@@ -47,7 +49,10 @@ const useSounds = ({ cooking, ready, post: { stationId } }: PostBoard, on: boole
   }, [cooking, ready, stationId, on]);
 };
 
-/** One at a time and newest first, so a backlog never holds up a bump. The pause varies, so that one screen's word spares the others'. */
+/**
+ * Reports tickets as shown, one at a time and newest first, so that a backlog never delays a bump.
+ * It waits a random time, so that usually only one screen reports each ticket.
+ */
 const useShownMarks = ({ cooking }: Board, on: boolean): void => {
   const engine = useEngine();
   const { clock } = useStores().platform;
@@ -65,7 +70,7 @@ export interface Duty {
 }
 
 /** What a kitchen screen does besides showing tickets: it rings, stays awake, and tells the waiters what it has shown. */
-export const useOnDuty = (board: PostBoard): Duty => {
+export const useOnDuty = (board: StationBoard): Duty => {
   const engine = useEngine();
   const link = useView(view => view.link);
   const inView = useSyncExternalStore(onAppState, () => AppState.currentState !== 'background');

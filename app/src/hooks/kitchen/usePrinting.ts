@@ -1,3 +1,4 @@
+import { describeTicket } from '@pos/domain/documents/ticket';
 import type { Ticket } from '@pos/domain/records/ticket';
 import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -6,19 +7,19 @@ import { printPage } from '../../services/device/printPage';
 import { startAutoPrint } from '../../services/kitchen/autoPrint';
 import { paperTicket } from '../../services/kitchen/paperTicket';
 import { useAction, type Action } from '../useAction';
+import { useColleagueName } from '../useColleagueName';
 import { useEngine } from '../useEngine';
 import { useFormat } from '../useFormat';
 import { useStores } from '../useStores';
 import { useToast } from '../useToast';
 import { useAutoPrintSetting, usePaperSetting } from './useScreenSettings';
-import { useTicketDetails } from './useTicketDetails';
 
 const usePaper = (): ((ticket: Ticket) => Promise<void>) => {
   const { t } = useTranslation();
-  const format = useFormat();
-  const detailsOf = useTicketDetails();
+  const { dateTime } = useFormat();
+  const nameOf = useColleagueName();
   const [width] = usePaperSetting();
-  return ticket => printPage(paperTicket(ticket, { width, t, details: [detailsOf(ticket), format.dateTime(ticket.createdAt)] }), width);
+  return ticket => printPage(paperTicket(describeTicket(ticket, { t, nameOf, dateTime }), width), width);
 };
 
 /** Prints a ticket on demand. The server counts each print, so that a second copy says that it is one. */

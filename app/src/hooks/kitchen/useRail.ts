@@ -1,6 +1,6 @@
-import type { Standing } from '@pos/domain/kitchen/board';
-import { linesAt, type Post } from '@pos/domain/kitchen/posts';
-import { outOfSight, slotsOf, type Card, type Slot } from '@pos/domain/kitchen/slots';
+import type { Placement } from '@pos/domain/kitchen/board';
+import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
+import { outOfSight, slotsOf, type Card, type Slot } from '../../services/kitchen/cardSlots';
 import { useCallback, useMemo, useRef, useState, type RefObject } from 'react';
 import type { ScrollView, ScrollViewProps } from 'react-native';
 import { CARD, guessCard } from '../../theme/ticketCardSize';
@@ -10,7 +10,7 @@ import { useLayout } from '../../theme/useLayout';
 const SCROLL_STEP = 16;
 
 interface HungCard extends Slot {
-  standing: Standing;
+  placement: Placement;
   /** Its place among all the cards, from 0. */
   index: number;
 }
@@ -18,8 +18,8 @@ interface HungCard extends Slot {
 export interface Rail {
   /** The cards on or near the screen. The others are not drawn. */
   near: HungCard[];
-  above: Standing[];
-  below: Standing[];
+  above: Placement[];
+  below: Placement[];
   columns: number;
   height: number;
   scroller: Pick<ScrollViewProps, 'onLayout' | 'onScroll'> & { ref: RefObject<ScrollView | null> };
@@ -29,7 +29,7 @@ export interface Rail {
 }
 
 /** Where each card hangs, and which are in sight. */
-export const useRail = (cards: readonly Standing[], post: Post, scale: number): Rail => {
+export const useRail = (cards: readonly Placement[], viewpoint: Viewpoint, scale: number): Rail => {
   const ref = useRef<ScrollView>(null);
   const screen = useLayout();
   const [laidOut, setLaidOut] = useState<{ width: number; height: number }>();
@@ -39,18 +39,18 @@ export const useRail = (cards: readonly Standing[], post: Post, scale: number): 
   const columns = Math.max(1, Math.floor(width / (CARD.minWidth * scale)));
 
   const cardOf = useMemo(() => {
-    const known = new WeakMap<Standing, Card>();
-    return (standing: Standing): Card => {
-      const card = known.get(standing) ?? {
-        id: standing.ticket.id,
-        ...guessCard(linesAt(standing.ticket, post), { columns, height, scale }),
+    const known = new WeakMap<Placement, Card>();
+    return (placement: Placement): Card => {
+      const card = known.get(placement) ?? {
+        id: placement.ticket.id,
+        ...guessCard(linesAt(placement.ticket, viewpoint), { columns, height, scale }),
       };
-      known.set(standing, card);
+      known.set(placement, card);
       return card;
     };
-  }, [post, columns, height, scale]);
+  }, [viewpoint, columns, height, scale]);
   const hung = useMemo(
-    () => slotsOf(cards.map(cardOf), columns, measured).map((slot, index) => ({ ...slot, index, standing: cards[index] as Standing })),
+    () => slotsOf(cards.map(cardOf), columns, measured).map((slot, index) => ({ ...slot, index, placement: cards[index] as Placement })),
     [cards, cardOf, columns, measured]
   );
 
@@ -58,8 +58,8 @@ export const useRail = (cards: readonly Standing[], post: Post, scale: number): 
   const scrollTo = (y: number): void => ref.current?.scrollTo({ y, animated: false });
   return {
     near: hung.filter(slot => slot.top + slot.height > top - height / 2 && slot.top < top + 1.5 * height),
-    above: above.map(({ standing }) => standing),
-    below: below.map(({ standing }) => standing),
+    above: above.map(({ placement }) => placement),
+    below: below.map(({ placement }) => placement),
     columns,
     height: Math.max(0, ...hung.map(slot => slot.top + slot.height)),
     scroller: {

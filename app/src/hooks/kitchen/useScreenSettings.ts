@@ -1,4 +1,5 @@
 import type { PaperWidth } from '../../services/kitchen/paperTicket';
+import { useEngine } from '../useEngine';
 import { usePreference } from '../usePreference';
 import { useView } from '../useView';
 
@@ -10,15 +11,20 @@ export type TextSize = keyof typeof TEXT_SCALES;
 
 type Setting<T> = [T, (value: T) => void];
 
-/** For what would be wrong in another restaurant on the same device. */
+/** A setting that the device keeps separately for each restaurant. */
 const useRestaurantSetting = (name: string): Setting<string | null> =>
   usePreference<string | null>(`${name}.${useView(view => view.restaurant.id)}`, null);
 
 /** Null is the pass. */
 export const useStationSetting = (): Setting<string | null> => useRestaurantSetting('kitchen.station');
-/** When automatic printing was turned on, or null while it is off. */
-export const useAutoPrintSetting = (): Setting<string | null> => useRestaurantSetting('kitchen.autoPrintSince');
 export const usePaperSetting = (): Setting<PaperWidth> => usePreference<PaperWidth>('kitchen.paper', 80);
 export const useTextSizeSetting = (): Setting<TextSize> => usePreference<TextSize>('kitchen.textSize', 'normal');
 export const useSoundSetting = (): Setting<boolean> => usePreference('kitchen.sound', true);
 export const useSidePanelSetting = (): Setting<boolean> => usePreference('kitchen.sidePanel', true);
+
+/** When automatic printing was turned on, or null while it is off, and its switch. */
+export const useAutoPrintSetting = (): [since: string | null, turn: (on: boolean) => void] => {
+  const engine = useEngine();
+  const [since, setSince] = useRestaurantSetting('kitchen.autoPrintSince');
+  return [since, on => setSince(on ? new Date(engine.now()).toISOString() : null)];
+};

@@ -1,4 +1,4 @@
-import { stationsInOrder } from '@pos/domain/kitchen/posts';
+import { stationsInOrder } from '@pos/domain/kitchen/stations';
 import type { MenuItem } from '@pos/domain/records/menu';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';

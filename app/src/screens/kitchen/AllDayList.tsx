@@ -3,7 +3,7 @@ import { memo, useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Text } from '../../components/Text';
-import type { PostBoard } from '../../hooks/kitchen/useBoards';
+import type { StationBoard } from '../../hooks/kitchen/useBoards';
 import { fontSize, space } from '../../theme/tokens';
 import { scaledStyles } from './scaledStyles';
 
@@ -29,16 +29,16 @@ const Dish = memo(({ name, qty, variants }: { name: string; qty: number; variant
 });
 
 /** What is still to be made, dish by dish. */
-export const AllDayList = memo(({ board: { cooking, post } }: { board: PostBoard }): ReactElement => {
+export const AllDayList = memo(({ board: { cooking, viewpoint } }: { board: StationBoard }): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const dishes = useMemo(
     () =>
       allDayCounts(
         cooking.map(({ ticket }) => ticket),
-        post
+        viewpoint
       ),
-    [cooking, post]
+    [cooking, viewpoint]
   );
   if (dishes.length === 0)
     return (

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { EmptyState } from '../../components/EmptyState';
 import { Sheet } from '../../components/sheet/Sheet';
 import { useBoardKeys } from '../../hooks/kitchen/useBoardKeys';
-import type { PostBoard } from '../../hooks/kitchen/useBoards';
+import type { StationBoard } from '../../hooks/kitchen/useBoards';
 import { useBumping } from '../../hooks/kitchen/useBumping';
 import { useHeldCards } from '../../hooks/kitchen/useHeldCards';
 import { usePrintTicket } from '../../hooks/kitchen/usePrinting';
@@ -23,7 +23,7 @@ import { TicketRail } from './TicketRail';
 import { TicketSheet } from './TicketSheet';
 
 interface Props {
-  board: PostBoard;
+  board: StationBoard;
   stationTabs: ReactNode;
   banner: ReactNode;
 }
@@ -33,18 +33,25 @@ export const Board = ({ board, stationTabs, banner }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const { isWide } = useLayout();
-  const { post } = board;
+  const { viewpoint } = board;
   const { actions, taps, undoLabel } = useBumping(board);
   const cards = useHeldCards(board, taps);
-  const rail = useRail(cards, post, useScale());
+  const rail = useRail(cards, viewpoint, useScale());
   const print = usePrintTicket().run;
   const [panel, setPanel] = useSidePanelSetting();
   const [sheet, setSheet] = useState<'allDay' | 'ready' | 'soldOut'>();
   const [optionsFor, setOptionsFor] = useState<string>();
   const close = (): void => setSheet(undefined);
+  const recallFromSheet = (ticketId: string): void => {
+    close();
+    actions.recall(ticketId);
+  };
 
   const cursor = useBoardKeys({
-    ...{ cards, post, actions, print },
+    cards,
+    viewpoint,
+    actions,
+    print,
     others: {
       Backspace: actions.undo,
       r: () => actions.recall(),
@@ -87,7 +94,7 @@ export const Board = ({ board, stationTabs, banner }: Props): ReactElement => {
       <View style={styles.body}>
         <View style={styles.fill}>
           {cards.length > 0 ? (
-            <TicketRail rail={rail} post={post} cursor={cursor} actions={actions} onOptions={setOptionsFor} />
+            <TicketRail rail={rail} viewpoint={viewpoint} cursor={cursor} actions={actions} onOptions={setOptionsFor} />
           ) : (
             <EmptyState icon="soup-kitchen" title={t('kitchen.empty')} hint={t('kitchen.emptyHint')} />
           )}
@@ -97,7 +104,7 @@ export const Board = ({ board, stationTabs, banner }: Props): ReactElement => {
       </View>
       {!isWide && buttons}
 
-      {optionsFor && <TicketSheet ticketId={optionsFor} post={post} onPrint={print} onClose={() => setOptionsFor(undefined)} />}
+      {optionsFor && <TicketSheet ticketId={optionsFor} viewpoint={viewpoint} onPrint={print} onClose={() => setOptionsFor(undefined)} />}
       {sheet === 'soldOut' && <SoldOutSheet board={board} onClose={close} />}
       {sheet === 'allDay' && (
         <Sheet flush title={t('kitchen.allDay')} onClose={close}>
@@ -106,7 +113,7 @@ export const Board = ({ board, stationTabs, banner }: Props): ReactElement => {
       )}
       {sheet === 'ready' && (
         <Sheet flush title={t('kitchen.readyList')} onClose={close}>
-          <ReadyList board={board} onRecall={id => (close(), actions.recall(id))} />
+          <ReadyList board={board} onRecall={recallFromSheet} />
         </Sheet>
       )}
     </>

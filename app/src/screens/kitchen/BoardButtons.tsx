@@ -1,4 +1,4 @@
-import type { Standing } from '@pos/domain/kitchen/board';
+import type { Placement } from '@pos/domain/kitchen/board';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
@@ -41,19 +41,21 @@ export const PageButton = ({
   onTurn,
 }: {
   direction: 1 | -1;
-  hidden: readonly Standing[];
+  hidden: readonly Placement[];
   onTurn: (direction: 1 | -1) => void;
 }): ReactElement => {
   const { t } = useTranslation();
   const cooking = hidden.filter(({ place }) => place === 'cooking');
   const [counted, plain] = direction > 0 ? (['later', 'down'] as const) : (['earlier', 'up'] as const);
   const label = cooking.length > 0 ? t(`kitchen.${counted}`, { count: cooking.length }) : t(`kitchen.${plain}`);
-  const look = cooking.some(({ unseenVoidIds }) => unseenVoidIds.length > 0)
-    ? ({ tone: 'red', icon: 'block', 'aria-label': `${label}, ${t('kitchen.voidSeen')}` } as const)
-    : cooking.some(({ ticket }) => ticket.rush)
-      ? ({ tone: 'orange', icon: 'bolt', 'aria-label': `${label}, ${t('kitchen.rush')}` } as const)
-      : ({ tone: cooking.length > 0 ? 'blue' : undefined, icon: direction > 0 ? 'arrow-downward' : 'arrow-upward' } as const);
-  return <BoardButton {...look} label={label} onPress={() => onTurn(direction)} />;
+  const button = { label, onPress: () => onTurn(direction) };
+  if (cooking.some(({ unseenVoidIds }) => unseenVoidIds.length > 0))
+    return <BoardButton {...button} tone="red" icon="block" aria-label={`${label}, ${t('kitchen.voidSeen')}`} />;
+  if (cooking.some(({ ticket }) => ticket.rush))
+    return <BoardButton {...button} tone="orange" icon="bolt" aria-label={`${label}, ${t('kitchen.rush')}`} />;
+  return (
+    <BoardButton {...button} tone={cooking.length > 0 ? 'blue' : undefined} icon={direction > 0 ? 'arrow-downward' : 'arrow-upward'} />
+  );
 };
 
 const styles = StyleSheet.create({

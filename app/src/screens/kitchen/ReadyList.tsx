@@ -1,6 +1,6 @@
-import type { Standing } from '@pos/domain/kitchen/board';
+import type { Placement } from '@pos/domain/kitchen/board';
 import { recallOf } from '@pos/domain/kitchen/bumps';
-import { linesAt, type Post } from '@pos/domain/kitchen/posts';
+import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
 import { unvoidedLines } from '@pos/domain/orders/lines';
 import { MINUTE_MS } from '@pos/domain/time/durations';
 import { memo, type ReactElement } from 'react';
@@ -8,7 +8,7 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { IconButton } from '../../components/IconButton';
 import { Text } from '../../components/Text';
-import type { PostBoard } from '../../hooks/kitchen/useBoards';
+import type { StationBoard } from '../../hooks/kitchen/useBoards';
 import { useFormat } from '../../hooks/useFormat';
 import { useTimed } from '../../hooks/useTimed';
 import { fontSize, space } from '../../theme/tokens';
@@ -19,12 +19,20 @@ const MOST_LISTED = 50;
 type OnRecall = (ticketId: string) => void;
 
 const ReadyTicket = memo(
-  ({ standing: { ticket, readyAt }, post, onRecall }: { standing: Standing; post: Post; onRecall: OnRecall }): ReactElement => {
+  ({
+    placement: { ticket, readyAt },
+    viewpoint,
+    onRecall,
+  }: {
+    placement: Placement;
+    viewpoint: Viewpoint;
+    onRecall: OnRecall;
+  }): ReactElement => {
     const { t } = useTranslation();
     const styles = useStyles();
     const format = useFormat();
     const minutes = useTimed(nowMs => Math.floor((nowMs - Date.parse(readyAt ?? ticket.createdAt)) / MINUTE_MS));
-    const lines = unvoidedLines({ lines: linesAt(ticket, post) });
+    const lines = unvoidedLines({ lines: linesAt(ticket, viewpoint) });
     return (
       <View role="listitem" style={styles.ticket}>
         <View style={styles.words}>
@@ -55,7 +63,7 @@ const ReadyTicket = memo(
 );
 
 /** Finished tickets, shrunk to a row, from where they can be recalled. */
-export const ReadyList = ({ board: { ready, post }, onRecall }: { board: PostBoard; onRecall: OnRecall }): ReactElement => {
+export const ReadyList = ({ board: { ready, viewpoint }, onRecall }: { board: StationBoard; onRecall: OnRecall }): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   if (ready.length === 0)
@@ -66,8 +74,8 @@ export const ReadyList = ({ board: { ready, post }, onRecall }: { board: PostBoa
     );
   return (
     <View role="list" aria-label={t('kitchen.readyList')}>
-      {ready.slice(0, MOST_LISTED).map(standing => (
-        <ReadyTicket key={standing.ticket.id} standing={standing} post={post} onRecall={onRecall} />
+      {ready.slice(0, MOST_LISTED).map(placement => (
+        <ReadyTicket key={placement.ticket.id} placement={placement} viewpoint={viewpoint} onRecall={onRecall} />
       ))}
     </View>
   );

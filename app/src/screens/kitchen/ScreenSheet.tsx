@@ -16,18 +16,16 @@ import {
   useTextSizeSetting,
   type TextSize,
 } from '../../hooks/kitchen/useScreenSettings';
-import { useEngine } from '../../hooks/useEngine';
 
 const KEY_HELP = ['choose', 'line', 'step', 'back', 'others'] as const;
 
 /** The settings that belong to this device. */
 export const ScreenSheet = ({ staysAwake, onClose }: { staysAwake: boolean; onClose: () => void }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const [textSize, setTextSize] = useTextSizeSetting();
   const [sound, setSound] = useSoundSetting();
   const [paper, setPaper] = usePaperSetting();
-  const [printsSince, setPrintsSince] = useAutoPrintSetting();
+  const [printsSince, setAutoPrint] = useAutoPrintSetting();
   const sizes = (Object.keys(TEXT_SCALES) as TextSize[]).map(value => ({ value, label: t(`kitchen.textSizes.${value}`) }));
   const widths = PAPER_WIDTHS.map(value => ({ value, label: t('kitchen.paperWidth', { mm: value }) }));
   return (
@@ -37,12 +35,7 @@ export const ScreenSheet = ({ staysAwake, onClose }: { staysAwake: boolean; onCl
         <Choices label={t('kitchen.textSize')} choices={sizes} value={textSize} onChange={setTextSize} />
       </Labelled>
       <SwitchRow label={t('kitchen.sound')} hint={t('kitchen.soundHint')} value={sound} onChange={setSound} />
-      <SwitchRow
-        label={t('kitchen.autoPrint')}
-        hint={t('kitchen.autoPrintHint')}
-        value={printsSince !== null}
-        onChange={on => setPrintsSince(on ? new Date(engine.now()).toISOString() : null)}
-      />
+      <SwitchRow label={t('kitchen.autoPrint')} hint={t('kitchen.autoPrintHint')} value={printsSince !== null} onChange={setAutoPrint} />
       <Labelled label={t('kitchen.paper')}>
         <Choices label={t('kitchen.paper')} choices={widths} value={paper} onChange={setPaper} />
       </Labelled>

@@ -2,7 +2,7 @@ import { memo, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, View } from 'react-native';
 import { Text } from '../../components/Text';
-import type { PostBoard } from '../../hooks/kitchen/useBoards';
+import type { StationBoard } from '../../hooks/kitchen/useBoards';
 import { fontSize } from '../../theme/tokens';
 import { AllDayList } from './AllDayList';
 import { ReadyList } from './ReadyList';
@@ -20,7 +20,7 @@ const Half = ({ title, children }: { title: string; children: ReactNode }): Reac
   );
 };
 
-export const SidePanel = memo(({ board, onRecall }: { board: PostBoard; onRecall: (ticketId: string) => void }): ReactElement => {
+export const SidePanel = memo(({ board, onRecall }: { board: StationBoard; onRecall: (ticketId: string) => void }): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   return (

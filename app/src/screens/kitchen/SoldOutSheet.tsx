@@ -8,14 +8,14 @@ import { SearchField } from '../../components/SearchField';
 import { Sheet } from '../../components/sheet/Sheet';
 import { Column } from '../../components/Stack';
 import { Text } from '../../components/Text';
-import type { PostBoard } from '../../hooks/kitchen/useBoards';
+import type { StationBoard } from '../../hooks/kitchen/useBoards';
 import { useReadView } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
 import { SoldOutRow } from './SoldOutRow';
 
 const MOST_LISTED = 60;
 
-export const SoldOutSheet = ({ board: { cooking, post }, onClose }: { board: PostBoard; onClose: () => void }): ReactElement => {
+export const SoldOutSheet = ({ board: { cooking, viewpoint }, onClose }: { board: StationBoard; onClose: () => void }): ReactElement => {
   const { t } = useTranslation();
   const readView = useReadView();
   const [query, setQuery] = useState('');
@@ -24,7 +24,7 @@ export const SoldOutSheet = ({ board: { cooking, post }, onClose }: { board: Pos
     const wanted = new Map(
       allDayCounts(
         cooking.map(({ ticket }) => ticket),
-        post
+        viewpoint
       ).map(dish => [dish.menuItemId, dish.qty])
     );
     return Object.values(readView().menuItems).sort(

@@ -1,4 +1,4 @@
-import { linesAt, outstanding, progressElsewhere, type Post } from '@pos/domain/kitchen/posts';
+import { linesAt, outstanding, progressElsewhere, type Viewpoint } from '@pos/domain/kitchen/stations';
 import type { Ticket } from '@pos/domain/records/ticket';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -8,14 +8,15 @@ import { fontSize } from '../../theme/tokens';
 import { scaledStyles } from './scaledStyles';
 
 /** One line on the other stations' part of a ticket, which stands out once a single station is holding it up. */
-export const StationHint = ({ ticket, post }: { ticket: Ticket; post: Post }): ReactElement | null => {
+export const StationHint = ({ ticket, viewpoint }: { ticket: Ticket; viewpoint: Viewpoint }): ReactElement | null => {
   const { t } = useTranslation();
   const styles = useStyles();
-  const progress = progressElsewhere(ticket, post);
+  const progress = progressElsewhere(ticket, viewpoint);
   if (progress.length === 0) return null;
 
   const holder = progress.find(({ holdsUp }) => holdsUp);
-  const waitsForUs = post.stationId !== null && progress.every(({ left }) => left === 0) && outstanding(linesAt(ticket, post)).length > 0;
+  const waitsForUs =
+    viewpoint.stationId !== null && progress.every(({ left }) => left === 0) && outstanding(linesAt(ticket, viewpoint)).length > 0;
   const urgent = holder ? t('kitchen.waitingOn', { station: holder.station.name }) : waitsForUs && t('kitchen.waitingOnYou');
   const stations = progress
     .sort((a, b) => Math.sign(b.left) - Math.sign(a.left))
@@ -30,7 +31,7 @@ export const StationHint = ({ ticket, post }: { ticket: Ticket; post: Post }): R
       numberOfLines={1}
       style={[styles.hint, Boolean(urgent) && styles.urgent]}
     >
-      {urgent || (post.stationId ? t('kitchen.elsewhere', { stations }) : stations)}
+      {urgent || (viewpoint.stationId ? t('kitchen.elsewhere', { stations }) : stations)}
     </Text>
   );
 };

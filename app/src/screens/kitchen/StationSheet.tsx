@@ -1,4 +1,3 @@
-import { stationInput } from '@pos/domain/api/kitchen';
 import type { Station } from '@pos/domain/records/menu';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -6,22 +5,14 @@ import { Button } from '../../components/Button';
 import { FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
-import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
-import { useForm } from '../../hooks/useForm';
+import { useDeleteStation, useStationForm } from '../../hooks/kitchen/useKitchenSetup';
 
 /** Adds a station, or renames or deletes the one given. */
 export const StationSheet = ({ station, onClose }: { station?: Station; onClose: () => void }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const [deleting, setDeleting] = useState(false);
-  const remove = useAction((id: string) => engine.call('deleteStation', { id }).then(onClose));
-  const form = useForm({
-    schema: stationInput,
-    initial: { name: station?.name ?? '' },
-    onSubmit: value =>
-      (station ? engine.call('updateStation', { id: station.id, ...value }) : engine.call('createStation', value)).then(onClose),
-  });
+  const remove = useDeleteStation(onClose);
+  const form = useStationForm(station, onClose);
 
   if (station && deleting) {
     return (

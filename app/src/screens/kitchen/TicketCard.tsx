@@ -1,6 +1,6 @@
-import type { Standing } from '@pos/domain/kitchen/board';
-import { linesAt, type Post } from '@pos/domain/kitchen/posts';
-import { inRuns } from '@pos/domain/kitchen/slots';
+import type { Placement } from '@pos/domain/kitchen/board';
+import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
+import { inColumns } from '../../services/kitchen/cardSlots';
 import { statusOfLines } from '@pos/domain/kitchen/tickets';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -8,7 +8,7 @@ import { View } from 'react-native';
 import { Icon } from '../../components/Icon';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
-import { useLiveStanding } from '../../hooks/kitchen/useBoards';
+import { useLivePlacement } from '../../hooks/kitchen/useBoards';
 import type { TicketActions } from '../../hooks/kitchen/useBumping';
 import { CARD, guessLineHeight } from '../../theme/ticketCardSize';
 import { fontSize, radius, shadow, space } from '../../theme/tokens';
@@ -19,8 +19,8 @@ import { TicketHeading } from './TicketHeading';
 import { TicketLineRow } from './TicketLineRow';
 
 interface Props {
-  standing: Standing;
-  post: Post;
+  placement: Placement;
+  viewpoint: Viewpoint;
   span: number;
   /** The number key that chooses it. */
   shortcut: number | undefined;
@@ -31,63 +31,65 @@ interface Props {
 }
 
 /** One ticket. No bump changes its size, so its neighbours stay where they are. */
-export const TicketCard = memo(({ standing, post, span, shortcut, chosen, chosenLineId, actions, onOptions }: Props): ReactElement => {
-  const { t } = useTranslation();
-  const styles = useStyles();
-  const palette = usePalette();
-  const iconSize = 24 * useScale();
-  const { ticket, place, unseenVoidIds } = useLiveStanding(standing, post);
-  const { id, label } = ticket;
-  const lines = linesAt(ticket, post);
-  const status = statusOfLines(lines);
-  const hasVoid = unseenVoidIds.length > 0;
-  const action = hasVoid || !status ? t('kitchen.acknowledge') : t('kitchen.state.ready');
-  const colors = palette[hasVoid || !status ? 'red' : 'green'];
-  const outlineColor = chosen ? palette.blue.solid : hasVoid ? palette.red.solid : ticket.rush ? palette.orange.solid : undefined;
+export const TicketCard = memo(
+  ({ placement, viewpoint, span, shortcut, chosen, chosenLineId, actions, onOptions }: Props): ReactElement => {
+    const { t } = useTranslation();
+    const styles = useStyles();
+    const palette = usePalette();
+    const iconSize = 24 * useScale();
+    const { ticket, place, unseenVoidIds } = useLivePlacement(placement, viewpoint);
+    const { id, label } = ticket;
+    const lines = linesAt(ticket, viewpoint);
+    const status = statusOfLines(lines);
+    const hasVoid = unseenVoidIds.length > 0;
+    const action = hasVoid || !status ? t('kitchen.acknowledge') : t('kitchen.state.ready');
+    const colors = palette[hasVoid || !status ? 'red' : 'green'];
+    const outlineColor = chosen ? palette.blue.solid : hasVoid ? palette.red.solid : ticket.rush ? palette.orange.solid : undefined;
 
-  return (
-    <View role="article" aria-label={label} style={[styles.card, outlineColor && [styles.outlined, { outlineColor }]]}>
-      <TicketHeading ticket={ticket} status={status} hasVoid={hasVoid} shortcut={shortcut} onPress={() => actions.step(id)} />
-      <View style={styles.runs}>
-        {inRuns(lines, span, guessLineHeight).map((run, index) => (
-          <View key={index} style={[styles.run, index > 0 && styles.laterRun]}>
-            {run.map(line => (
-              <TicketLineRow
-                key={line.id}
-                line={line}
-                ticketLabel={label}
-                cancelled={!status}
-                chosen={line.id === chosenLineId}
-                onStep={actions.step}
-              />
-            ))}
-          </View>
-        ))}
+    return (
+      <View role="article" aria-label={label} style={[styles.card, outlineColor && [styles.outlined, { outlineColor }]]}>
+        <TicketHeading ticket={ticket} status={status} hasVoid={hasVoid} shortcut={shortcut} onPress={() => actions.step(id)} />
+        <View style={styles.runs}>
+          {inColumns(lines, span, guessLineHeight).map((run, index) => (
+            <View key={index} style={[styles.run, index > 0 && styles.laterRun]}>
+              {run.map(line => (
+                <TicketLineRow
+                  key={line.id}
+                  line={line}
+                  ticketLabel={label}
+                  cancelled={!status}
+                  chosen={line.id === chosenLineId}
+                  onStep={actions.step}
+                />
+              ))}
+            </View>
+          ))}
+        </View>
+        <StationHint ticket={ticket} viewpoint={viewpoint} />
+        <View style={styles.foot}>
+          <Touch
+            aria-label={t('kitchen.actionOn', { action: t('kitchen.ticketOptions'), label })}
+            onPress={() => onOptions(id)}
+            style={styles.options}
+          >
+            <Icon name="more-horiz" size={iconSize} />
+          </Touch>
+          <Touch
+            aria-label={t('kitchen.actionOn', { action, label })}
+            once
+            onPress={() => actions.finish(id)}
+            style={[styles.finish, { backgroundColor: colors.solid }, place !== 'cooking' && styles.done]}
+          >
+            <Icon name="check" size={iconSize} color={colors.onSolid} />
+            <Text bold numberOfLines={1} style={[styles.action, { color: colors.onSolid }]}>
+              {action}
+            </Text>
+          </Touch>
+        </View>
       </View>
-      <StationHint ticket={ticket} post={post} />
-      <View style={styles.foot}>
-        <Touch
-          aria-label={t('kitchen.actionOn', { action: t('kitchen.ticketOptions'), label })}
-          onPress={() => onOptions(id)}
-          style={styles.options}
-        >
-          <Icon name="more-horiz" size={iconSize} />
-        </Touch>
-        <Touch
-          aria-label={t('kitchen.actionOn', { action, label })}
-          once
-          onPress={() => actions.finish(id)}
-          style={[styles.finish, { backgroundColor: colors.solid }, place !== 'cooking' && styles.done]}
-        >
-          <Icon name="check" size={iconSize} color={colors.onSolid} />
-          <Text bold numberOfLines={1} style={[styles.action, { color: colors.onSolid }]}>
-            {action}
-          </Text>
-        </Touch>
-      </View>
-    </View>
-  );
-});
+    );
+  }
+);
 
 const useStyles = scaledStyles((palette, px) => ({
   card: { overflow: 'hidden', borderRadius: radius.md, backgroundColor: palette.card, boxShadow: shadow.medium },

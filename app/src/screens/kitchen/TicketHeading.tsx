@@ -1,3 +1,4 @@
+import { describeTicketHeading } from '@pos/domain/documents/ticket';
 import { latenessOf, type Lateness } from '@pos/domain/kitchen/tickets';
 import type { KitchenStatus } from '@pos/domain/records/order';
 import type { Ticket } from '@pos/domain/records/ticket';
@@ -7,7 +8,7 @@ import { useTranslation } from 'react-i18next';
 import { View, type StyleProp, type TextStyle } from 'react-native';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
-import { useTicketDetails } from '../../hooks/kitchen/useTicketDetails';
+import { useColleagueName } from '../../hooks/useColleagueName';
 import { useTimed } from '../../hooks/useTimed';
 import { useView } from '../../hooks/useView';
 import type { Tone } from '../../theme/palettes';
@@ -58,13 +59,10 @@ export const TicketHeading = ({ ticket, status, hasVoid, shortcut, onPress }: Pr
   const { t } = useTranslation();
   const styles = useStyles();
   const palette = usePalette();
-  const detailsOf = useTicketDetails();
+  const { title, rush, details } = describeTicketHeading(ticket, { t, nameOf: useColleagueName() });
   const restaurant = useView(view => view.restaurant);
-  const state = stateOf(
-    status,
-    hasVoid,
-    useTimed(nowMs => latenessOf(ticket.createdAt, nowMs, restaurant))
-  );
+  const lateness = useTimed(nowMs => latenessOf(ticket.createdAt, nowMs, restaurant));
+  const state = stateOf(status, hasVoid, lateness);
   // In a dark kitchen, a ticket that needs no hurry should not be the brightest thing on the board.
   const calm = palette.isDark && (state === 'new' ? palette.outline : state === 'preparing' && palette.header);
   const { solid, onSolid } = palette[TONES[state]];
@@ -73,8 +71,8 @@ export const TicketHeading = ({ ticket, status, hasVoid, shortcut, onPress }: Pr
   return (
     <Touch onPress={onPress} style={[styles.heading, { backgroundColor: calm || solid }]}>
       <View style={styles.row}>
-        <Text bold style={[styles.label, ticket.label.length > SHORT_LABEL && styles.longLabel, ink]}>
-          {ticket.label}
+        <Text bold style={[styles.label, title.length > SHORT_LABEL && styles.longLabel, ink]}>
+          {title}
         </Text>
         <View style={styles.clock}>
           <Timer since={ticket.createdAt} style={[styles.timer, ink]} />
@@ -89,12 +87,12 @@ export const TicketHeading = ({ ticket, status, hasVoid, shortcut, onPress }: Pr
             {shortcut}
           </Text>
         )}
-        {ticket.rush && (
+        {rush && (
           <Text bold style={[styles.tag, styles.rush]}>
-            {t('kitchen.rush')}
+            {rush}
           </Text>
         )}
-        <Text style={[styles.details, ink]}>{detailsOf(ticket)}</Text>
+        <Text style={[styles.details, ink]}>{details}</Text>
       </View>
     </Touch>
   );

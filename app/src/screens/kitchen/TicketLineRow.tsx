@@ -1,4 +1,4 @@
-import { hasAllergyNote } from '@pos/domain/kitchen/allergy';
+import { describeTicketLine } from '@pos/domain/documents/ticket';
 import { isUnseenVoid } from '@pos/domain/kitchen/tickets';
 import type { TicketLine } from '@pos/domain/records/ticket';
 import { memo, type ReactElement } from 'react';
@@ -32,18 +32,17 @@ export const TicketLineRow = memo(({ line, ticketLabel, cancelled, chosen, onSte
   const styles = useStyles();
   const palette = usePalette();
   const scale = useScale();
-  const { qty, name, options, note, status } = line;
-  const struck = line.voidedAt !== null;
+  const { qty, name, voided, options, allergy, note, movedTo } = describeTicketLine(line, ticketLabel, t);
+  const { status } = line;
+  const struck = voided !== null;
   const unseen = isUnseenVoid(line);
   const tone = unseen ? 'red' : struck || status === 'ready' ? 'quiet' : undefined;
-  const allergy = hasAllergyNote(line) && t('kitchen.allergy');
-  const moved = line.label !== ticketLabel && t('kitchen.forLabel', { label: line.label });
-  const state = struck ? t(unseen ? 'kitchen.voidUnseen' : 'kitchen.voidSeen') : t(`kitchen.state.${status}`);
+  const state = unseen ? t('kitchen.voidUnseen') : (voided ?? t(`kitchen.state.${status}`));
   const icon = struck ? undefined : ICONS[status];
 
   return (
     <Touch
-      aria-label={[`${qty} × ${name}`, ...options, allergy, note, moved, state].filter(Boolean).join(', ')}
+      aria-label={[`${qty} × ${name}`, ...options, allergy, note, movedTo, state].filter(Boolean).join(', ')}
       onPress={() => onStep(line.ticketId, line.id)}
       style={[styles.line, unseen ? styles.unseen : !struck && status === 'preparing' && styles.preparing, chosen && styles.chosen]}
     >
@@ -81,9 +80,9 @@ export const TicketLineRow = memo(({ line, ticketLabel, cancelled, chosen, onSte
             {note}
           </Text>
         ) : null}
-        {moved ? (
+        {movedTo ? (
           <Text bold tone={tone} style={styles.detail}>
-            {moved}
+            {movedTo}
           </Text>
         ) : null}
         {struck && !cancelled && (

@@ -1,4 +1,4 @@
-import type { Post } from '@pos/domain/kitchen/posts';
+import type { Viewpoint } from '@pos/domain/kitchen/stations';
 import { useEffect, useRef, type ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
@@ -10,13 +10,13 @@ import { TicketCard } from './TicketCard';
 
 interface Props {
   rail: Rail;
-  post: Post;
+  viewpoint: Viewpoint;
   cursor: Cursor | undefined;
   actions: TicketActions;
   onOptions: (ticketId: string) => void;
 }
 
-export const TicketRail = ({ rail, post, cursor, actions, onOptions }: Props): ReactElement => {
+export const TicketRail = ({ rail, viewpoint, cursor, actions, onOptions }: Props): ReactElement => {
   const board = useRef<View>(null);
   const follow = useLatestCallback((ticketId: string) => {
     // Enter and Space would otherwise go to whichever button was last clicked.
@@ -24,22 +24,24 @@ export const TicketRail = ({ rail, post, cursor, actions, onOptions }: Props): R
     rail.bringIntoView(ticketId);
   });
   const chosenId = cursor?.ticketId;
-  useEffect(() => void (chosenId && follow(chosenId)), [chosenId, cursor?.lineId, follow]);
+  useEffect(() => {
+    if (chosenId) follow(chosenId);
+  }, [chosenId, cursor?.lineId, follow]);
 
   const share = (columns: number): `${number}%` => `${(100 * columns) / rail.columns}%`;
   return (
     <View ref={board} tabIndex={-1} style={styles.board}>
       <ScrollView {...rail.scroller} scrollEventThrottle={32} contentContainerStyle={styles.content}>
         <View style={{ height: rail.height }}>
-          {rail.near.map(({ id, standing, index, column, span, top }) => (
+          {rail.near.map(({ id, placement, index, column, span, top }) => (
             <View
               key={id}
               onLayout={({ nativeEvent }) => rail.measure(id, Math.ceil(nativeEvent.layout.height))}
               style={[styles.slot, { top, left: share(column), width: share(span) }]}
             >
               <TicketCard
-                standing={standing}
-                post={post}
+                placement={placement}
+                viewpoint={viewpoint}
                 span={span}
                 shortcut={cursor && index < NUMBERED_CARDS ? index + 1 : undefined}
                 chosen={id === chosenId}

@@ -1,4 +1,4 @@
-import { linesAt, type Post } from '@pos/domain/kitchen/posts';
+import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
@@ -12,34 +12,33 @@ import { SoldOutRow } from './SoldOutRow';
 
 interface Props {
   ticketId: string;
-  post: Post;
+  viewpoint: Viewpoint;
   onPrint: (ticketId: string) => void;
   onClose: () => void;
 }
 
 /** What a cook needs of a ticket now and then: paper, rush, and selling one of its dishes out. */
-export const TicketSheet = ({ ticketId: id, post, onPrint, onClose }: Props): ReactElement | null => {
+export const TicketSheet = ({ ticketId: id, viewpoint, onPrint, onClose }: Props): ReactElement | null => {
   const { t } = useTranslation();
   const queue = useQueue();
   const ticket = useView(view => view.tickets[id]);
   if (!ticket) return null;
+  const print = (): void => {
+    onClose();
+    onPrint(id);
+  };
+  const toggleRush = (): void => {
+    onClose();
+    void queue('rushTicket', { id, rush: !ticket.rush });
+  };
   return (
     <Sheet flush title={ticket.label} onClose={onClose}>
-      <ListRow
-        icon="print"
-        label={t(ticket.printCount > 0 ? 'kitchen.printAgain' : 'kitchen.print')}
-        onPress={() => (onClose(), onPrint(id))}
-      />
-      <ListRow
-        icon="bolt"
-        tone="orange"
-        label={t(ticket.rush ? 'kitchen.unmarkRush' : 'kitchen.markRush')}
-        onPress={() => (onClose(), void queue('rushTicket', { id, rush: !ticket.rush }))}
-      />
+      <ListRow icon="print" label={t(ticket.printCount > 0 ? 'kitchen.printAgain' : 'kitchen.print')} onPress={print} />
+      <ListRow icon="bolt" tone="orange" label={t(ticket.rush ? 'kitchen.unmarkRush' : 'kitchen.markRush')} onPress={toggleRush} />
       <Text tone="quiet" style={styles.hint}>
         {t('kitchen.soldOutHint')}
       </Text>
-      {[...new Set(linesAt(ticket, post).map(line => line.menuItemId))].map(itemId => (
+      {[...new Set(linesAt(ticket, viewpoint).map(line => line.menuItemId))].map(itemId => (
         <SoldOutRow key={itemId} itemId={itemId} />
       ))}
     </Sheet>

@@ -1,5 +1,5 @@
 import { byCreation } from '@pos/domain/kitchen/board';
-import { outstanding } from '@pos/domain/kitchen/posts';
+import { outstanding } from '@pos/domain/kitchen/stations';
 import { isTicketLive } from '@pos/domain/kitchen/tickets';
 import type { Ticket } from '@pos/domain/records/ticket';
 import type { Clock, Engine } from '../sync/engine';
@@ -20,7 +20,8 @@ interface Options {
 /** Prints each new ticket for which the server grants this device the claim, oldest first. Returns the way to stop. */
 export const startAutoPrint = ({ engine, clock, since, print, onFailure }: Options): (() => void) => {
   const tried = new Set<string>();
-  let [busy, stopped] = [false, false];
+  let busy = false;
+  let stopped = false;
 
   const nextDue = (): Ticket | undefined => {
     const { view } = engine.store.getState();

@@ -1,9 +1,10 @@
+import { describeTicket } from '@pos/domain/documents/ticket';
+import { translator } from '@pos/domain/locales/translator';
 import { dish, ticketOf } from '../../../../domain/testing/tickets';
 import { minute } from '../../../../domain/testing/time';
-import { createI18n } from '../../locales/createI18n';
 import { paperTicket } from './paperTicket';
 
-const paper = ticket => paperTicket(ticket, { width: 80, details: ['Dine-in · #1'], t: createI18n().t });
+const paper = ticket => paperTicket(describeTicket(ticket, { t: translator('en'), nameOf: () => '', dateTime: () => '' }), 80);
 const rowsOf = html =>
   html
     .split('</style>')[1]

@@ -1,7 +1,5 @@
-import { hasAllergyNote } from '@pos/domain/kitchen/allergy';
-import type { Ticket, TicketLine } from '@pos/domain/records/ticket';
+import type { TicketDocument, TicketLineText } from '@pos/domain/documents/ticket';
 import escape from 'escape-html';
-import type { TFunction } from 'i18next';
 
 /** The width that a printer can reach on each roll, in millimetres. */
 const PRINTABLE_MM = { 58: 48, 80: 72 } as const;
@@ -24,26 +22,27 @@ const styleFor = (width: PaperWidth): string => `
   .flag { margin: 1mm 0; padding: 1mm; border: 0.8mm solid; font-weight: 700; text-align: center; text-transform: uppercase }`;
 
 /** The text is isolated, so that a right-to-left name leaves its quantity where it is. */
-const paragraph = (text: string | false, className = '', before = ''): string =>
+const paragraph = (text: string | null, className = '', before = ''): string =>
   text ? `<p class="${className}">${before}<bdi>${escape(text)}</bdi></p>` : '';
 
-const lineOnPaper = (line: TicketLine, ticket: Ticket, t: TFunction): string =>
+const lineOnPaper = (line: TicketLineText): string =>
   [
-    paragraph(line.name, line.voidedAt ? 'dish struck' : 'dish', `${line.qty} × `),
-    paragraph(line.voidedAt !== null && t('kitchen.voidSeen'), 'flag'),
+    paragraph(line.name, line.voided ? 'dish struck' : 'dish', `${line.qty} × `),
+    paragraph(line.voided, 'flag'),
     ...line.options.map(option => paragraph(option, '', '+ ')),
-    paragraph(hasAllergyNote(line) && t('kitchen.allergy'), 'flag'),
+    paragraph(line.allergy, 'flag'),
     paragraph(line.note, 'note'),
-    paragraph(line.label !== ticket.label && t('kitchen.forLabel', { label: line.label })),
+    paragraph(line.movedTo),
   ].join('');
 
-/** A ticket as a page for a till roll. Its `printCount` includes this print. */
-export const paperTicket = (ticket: Ticket, { width, details, t }: { width: PaperWidth; details: string[]; t: TFunction }): string =>
+/** A ticket as a web page for a till roll. */
+export const paperTicket = (ticket: TicketDocument, width: PaperWidth): string =>
   [
-    `<!doctype html><meta charset="utf-8"><title>${escape(ticket.label)}</title><style>${styleFor(width)}</style>`,
-    paragraph(ticket.printCount > 1 && t('kitchen.reprint'), 'flag'),
-    paragraph(ticket.rush && t('kitchen.rush'), 'flag'),
-    `<h1><bdi>${escape(ticket.label)}</bdi></h1>`,
-    ...details.map(detail => paragraph(detail)),
-    ...ticket.lines.map(line => `<section>${lineOnPaper(line, ticket, t)}</section>`),
+    `<!doctype html><meta charset="utf-8"><title>${escape(ticket.title)}</title><style>${styleFor(width)}</style>`,
+    paragraph(ticket.reprint, 'flag'),
+    paragraph(ticket.rush, 'flag'),
+    `<h1><bdi>${escape(ticket.title)}</bdi></h1>`,
+    paragraph(ticket.details),
+    paragraph(ticket.sentAt),
+    ...ticket.lines.map(line => `<section>${lineOnPaper(line)}</section>`),
   ].join('');

@@ -16,7 +16,6 @@ export const setKitchenTimings = restaurantWrite<'setKitchenTimings'>(async ({ t
   };
 });
 
-
 const refuseTakenName = (others: readonly Station[], name: string): void => {
   if (others.some(other => foldForSearch(other.name) === foldForSearch(name))) throw invalidField('name', { code: 'station_exists' });
 };
@@ -27,7 +26,6 @@ const stationChange = (record: Station, action: ActivityAction): Effect & { resu
   activity: { action, targetType: 'station', targetId: record.id, detail: { name: record.name } },
 });
 
-
 export const createStation = restaurantWrite<'createStation'>(async ({ tx, restaurant, input: { name }, newId }) => {
   const stations = await listAll(tx, 'stations', restaurant.id);
   if (stations.length >= LIMITS.stations) throw new Refusal('too_many_stations', { params: { max: LIMITS.stations } });
@@ -35,7 +33,6 @@ export const createStation = restaurantWrite<'createStation'>(async ({ tx, resta
   const sort = Math.max(0, ...stations.map(station => station.sort + 1));
   return stationChange(await insertListed(tx, 'stations', { id: newId(), restaurantId: restaurant.id, name, sort }), 'station.created');
 });
-
 
 export const updateStation = restaurantWrite<'updateStation'>(async ({ tx, restaurant, input: { id, name } }) => {
   const stations = await listAll(tx, 'stations', restaurant.id);
@@ -47,7 +44,6 @@ export const updateStation = restaurantWrite<'updateStation'>(async ({ tx, resta
   );
   return stationChange(await updateListed(tx, 'stations', id, { name }), 'station.renamed');
 });
-
 
 /** Dishes keep the station's id. A deleted station counts as none, so they show on every screen. */
 export const deleteStation = restaurantWrite<'deleteStation'>(async ({ tx, restaurant, input: { id }, now }) => {

@@ -5,7 +5,7 @@ import type { Ticket, TicketLine } from '../records/ticket';
 import { inMenuOrder } from '../sorting';
 
 /** Where a kitchen screen stands: at one station, or at the pass, which sees everything. */
-export interface Post {
+export interface Viewpoint {
   /** Null for the pass. */
   stationId: string | null;
   stations: ById<Station>;
@@ -14,13 +14,13 @@ export interface Post {
 export const stationsInOrder = (stations: ById<Station>): Station[] => inMenuOrder(Object.values(stations));
 
 /** A screen whose station has been deleted becomes the pass, so that it hides nothing. */
-export const postAt = (stationId: string | null, stations: ById<Station>): Post => ({
+export const viewpointAt = (stationId: string | null, stations: ById<Station>): Viewpoint => ({
   stationId: stationId && stations[stationId] ? stationId : null,
   stations,
 });
 
 /** A dish with no station, or a deleted one, shows at every station. */
-export const linesAt = ({ lines }: Pick<Ticket, 'lines'>, { stationId, stations }: Post): TicketLine[] =>
+export const linesAt = ({ lines }: Pick<Ticket, 'lines'>, { stationId, stations }: Viewpoint): TicketLine[] =>
   stationId === null
     ? lines
     : lines.filter(line => !line.noPrep && (line.stationId === stationId || !line.stationId || !stations[line.stationId]));
@@ -36,7 +36,7 @@ interface StationProgress {
 }
 
 /** How far each other station is with its part of a ticket. At the pass, that is every station. */
-export const progressElsewhere = (ticket: Pick<Ticket, 'lines'>, { stationId, stations }: Post): StationProgress[] => {
+export const progressElsewhere = (ticket: Pick<Ticket, 'lines'>, { stationId, stations }: Viewpoint): StationProgress[] => {
   const cooked = unvoidedLines(ticket).filter(line => !line.noPrep);
   return stationsInOrder(stations).flatMap(station => {
     const own = cooked.filter(line => line.stationId === station.id);

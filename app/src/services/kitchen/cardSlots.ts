@@ -1,4 +1,4 @@
-import { sumOf } from '../money/arithmetic';
+import { sumOf } from '@pos/domain/money/arithmetic';
 
 export interface Card {
   id: string;
@@ -49,8 +49,8 @@ export const outOfSight = <S extends Slot>(
   below: slots.filter(slot => slot.top + headingHeight > window.top + window.height),
 });
 
-/** Cuts a list, in order, into at most `count` runs of about equal weight. */
-export const inRuns = <T>(entries: readonly T[], count: number, weightOf: (entry: T) => number): T[][] => {
+/** Cuts a list, in order, into at most `count` columns of about equal weight. */
+export const inColumns = <T>(entries: readonly T[], count: number, weightOf: (entry: T) => number): T[][] => {
   const share = sumOf(entries, weightOf) / count;
   const runs = Array.from({ length: count }, (): T[] => []);
   let before = 0;

@@ -1,8 +1,9 @@
+import { isUnseenVoid } from '../kitchen/tickets';
 import { unvoidedLines } from '../orders/lines';
 import { KITCHEN_STATUSES } from '../records/order';
 import { found } from '../refusal';
 import type { Command } from './command';
-import { ticketLinesChange } from './ticketChange';
+import { ticketChange, ticketLinesChange } from './ticketChange';
 
 /** Bumps name a status and only move forward, so two cooks' taps commute. A recall only moves back. */
 export const bumpTicket: Command<'bumpTicket'> = (records, { id, status, recall = false, lineIds }, { now }) => {
@@ -23,4 +24,24 @@ export const bumpTicket: Command<'bumpTicket'> = (records, { id, status, recall 
 export const bumpTicketLine: Command<'bumpTicketLine'> = (records, { id, ...bump }, moment) => {
   const ticket = found(Object.values(records.tickets).find(({ lines }) => lines.some(line => line.id === id)));
   return bumpTicket(records, { ...bump, id: ticket.id, lineIds: [id] }, moment);
+};
+
+export const acknowledgeVoids: Command<'acknowledgeVoids'> = (records, { id, lineIds }, { now }) => {
+  const ticket = found(records.tickets[id]);
+  const lines = ticket.lines.filter(line => isUnseenVoid(line) && (lineIds?.includes(line.id) ?? true));
+  return ticketLinesChange(
+    records,
+    { ticket, lines, onTicket: { voidSeenAt: now }, onOrder: { voidSeenAt: now }, action: 'ticket.acknowledged' },
+    now
+  );
+};
+
+export const rushTicket: Command<'rushTicket'> = (records, { id, rush }) => {
+  const ticket = found(records.tickets[id]);
+  return ticket.rush === rush ? null : ticketChange({ ...ticket, rush }, rush ? 'ticket.rushed' : 'ticket.unrushed');
+};
+
+export const markTicketShown: Command<'markTicketShown'> = (records, { id }, { now }) => {
+  const ticket = found(records.tickets[id]);
+  return ticket.shownAt ? null : ticketChange({ ...ticket, shownAt: now }, 'ticket.shown');
 };

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { inRuns, outOfSight, slotsOf } from './slots';
+import { inColumns, outOfSight, slotsOf } from './cardSlots';
 
 const cardsOf = (heights, spans = []) =>
   heights.map((guessedHeight, index) => ({ id: `${index}`, guessedHeight, span: spans[index] ?? 1 }));
@@ -47,9 +47,9 @@ it('counts the cards whose headings are above and below the window', () => {
 });
 
 it('cuts a long list into even runs, in order, losing nothing', () => {
-  expect(inRuns([1, 1, 4, 2, 2, 2], 2, weight => weight)).toEqual([
+  expect(inColumns([1, 1, 4, 2, 2, 2], 2, weight => weight)).toEqual([
     [1, 1, 4],
     [2, 2, 2],
   ]);
-  expect(inRuns([9], 3, weight => weight)).toEqual([[9]]);
+  expect(inColumns([9], 3, weight => weight)).toEqual([[9]]);
 });

@@ -1,7 +1,7 @@
 import { BAR, dish, GRILL, PASS, ticketOf } from '../../testing/tickets';
 import { minute } from '../../testing/time';
 import { allDayCounts } from './allDay';
-import { linesAt, postAt, progressElsewhere } from './posts';
+import { linesAt, viewpointAt, progressElsewhere } from './stations';
 
 const steak = dish('Steak', { stationId: 'grill', qty: 2 });
 const mojito = dish('Mojito', { stationId: 'bar' });
@@ -10,7 +10,7 @@ const ready = line => ({ ...line, status: 'ready' });
 
 describe('what a screen sees', () => {
   const ticket = ticketOf([steak, mojito, dish('Bread'), dish('Flan', { stationId: 'deleted' }), water]);
-  const namesAt = post => linesAt(ticket, post).map(line => line.name);
+  const namesAt = viewpoint => linesAt(ticket, viewpoint).map(line => line.name);
 
   it('gives a station its own dishes, and those with no station or a deleted one', () => {
     expect(namesAt(GRILL)).toEqual(['Steak', 'Bread', 'Flan']);
@@ -19,13 +19,13 @@ describe('what a screen sees', () => {
 
   it('gives everything to the pass, and to a screen whose station was deleted', () => {
     expect(namesAt(PASS)).toEqual(['Steak', 'Mojito', 'Bread', 'Flan', 'Water']);
-    expect(namesAt(postAt('deleted', PASS.stations))).toEqual(namesAt(PASS));
+    expect(namesAt(viewpointAt('deleted', PASS.stations))).toEqual(namesAt(PASS));
   });
 });
 
 describe('progress elsewhere', () => {
-  const progress = (lines, post) =>
-    progressElsewhere(ticketOf(lines), post).map(({ station, left, holdsUp }) => [station.name, left, holdsUp]);
+  const progress = (lines, viewpoint) =>
+    progressElsewhere(ticketOf(lines), viewpoint).map(({ station, left, holdsUp }) => [station.name, left, holdsUp]);
 
   it('tells a station of the others only', () => {
     expect(progress([steak, mojito], BAR)).toEqual([['Grill', 2, false]]);

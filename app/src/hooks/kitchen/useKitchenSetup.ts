@@ -1,0 +1,53 @@
+import { kitchenTimingsInput, stationInput } from '@pos/domain/api/kitchen';
+import { typedNumber } from '@pos/domain/input/typedNumbers';
+import type { Station } from '@pos/domain/records/menu';
+import { useTranslation } from 'react-i18next';
+import { z } from 'zod';
+import { useAction, type Action } from '../useAction';
+import { useEngine } from '../useEngine';
+import { useForm, type Form } from '../useForm';
+import { useToast } from '../useToast';
+import { useView } from '../useView';
+
+/** Adds a station, or renames the one given. */
+export const useStationForm = (station: Station | undefined, onSaved: () => void): Form<z.input<typeof stationInput>> => {
+  const engine = useEngine();
+  return useForm({
+    schema: stationInput,
+    initial: { name: station?.name ?? '' },
+    async onSubmit({ name }) {
+      if (station) await engine.call('updateStation', { id: station.id, name });
+      else await engine.call('createStation', { name });
+      onSaved();
+    },
+  });
+};
+
+export const useDeleteStation = (onDeleted: () => void): Action<[stationId: string]> => {
+  const engine = useEngine();
+  return useAction((id: string) => engine.call('deleteStation', { id }).then(onDeleted));
+};
+
+const timingsSchema = z.object({ warnAfterMinutes: typedNumber(0), lateAfterMinutes: typedNumber(0) }).pipe(kitchenTimingsInput);
+
+type TypedTimings = z.input<typeof timingsSchema>;
+
+const asTyped = (timings: z.output<typeof timingsSchema>): TypedTimings => ({
+  warnAfterMinutes: String(timings.warnAfterMinutes),
+  lateAfterMinutes: String(timings.lateAfterMinutes),
+});
+
+export const useTimingsForm = (): Form<TypedTimings> => {
+  const { t } = useTranslation();
+  const engine = useEngine();
+  const { show } = useToast();
+  const form = useForm({
+    schema: timingsSchema,
+    initial: useView(view => asTyped(view.restaurant)),
+    async onSubmit(timings) {
+      form.reset(asTyped(await engine.call('setKitchenTimings', timings)));
+      show({ message: t('common.saved'), tone: 'green' });
+    },
+  });
+  return form;
+};
