@@ -2,7 +2,7 @@ import { allows, PERMISSIONS } from '@pos/domain/access/permissions';
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
 import { COMMAND_NAMES } from '@pos/domain/commands/commandTable';
 import { check } from '@pos/domain/input/problems';
-import { SIGNED_OUT_CLOSE_CODE, visibleCommit } from '@pos/domain/live/messages';
+import { RULES_VERSION, SIGNED_OUT_CLOSE_CODE, visibleCommit } from '@pos/domain/live/messages';
 import { orderFilter } from '@pos/domain/orders/search';
 import { found, Refusal } from '@pos/domain/refusal';
 import { NoAnswer } from '../src/services/api/apiClient';
@@ -109,7 +109,10 @@ export const createFakeApi = ({ permissions, restaurant: settings, now: nowMs = 
     return outcomes.get(scoped).outcome;
   };
 
+  const heartbeat = () => ({ seq: records.seq, events: [], version: api.version, serverTime: now() });
+
   const api = {
+    version: RULES_VERSION,
     ...restaurant,
     user,
     colleague,
@@ -147,7 +150,7 @@ export const createFakeApi = ({ permissions, restaurant: settings, now: nowMs = 
           if (!signedIn || message.token !== token)
             return void (sockets.delete(socket) && later(() => socket.onClose(SIGNED_OUT_CLOSE_CODE)));
           socket.admitted = true;
-          push(socket, { seq: records.seq, events: [] });
+          push(socket, heartbeat());
         },
       };
     },
@@ -192,7 +195,7 @@ export const createFakeApi = ({ permissions, restaurant: settings, now: nowMs = 
       signedIn = false;
       closeSockets(SIGNED_OUT_CLOSE_CODE);
     },
-    heartbeat: () => broadcast({ seq: records.seq, events: [] }),
+    heartbeat: () => broadcast(heartbeat()),
     /** Says what the colleague's device has open. `{}` says that it has left. */
     setPresence: (whereabouts, socketId = 'socket-2') => broadcast({ presence: { ...whereabouts, socketId, userId: colleague.id } }),
   };

@@ -5,16 +5,22 @@ const settle = () => new Promise(resolve => setImmediate(resolve));
 export const manualClock = (start = '2027-01-15T18:00:00.000Z') => {
   let nowMs = Date.parse(start);
   const timers = [];
+  // The time of day less the monotonic time.
+  let apartMs = nowMs;
   return {
     now: () => nowMs,
+    monotonicMs: () => nowMs - apartMs,
     after(ms, run) {
       const timer = { at: nowMs + ms, run };
       timers.splice(timers.findLastIndex(other => other.at <= timer.at) + 1, 0, timer);
       return () => void (timers.includes(timer) && timers.splice(timers.indexOf(timer), 1));
     },
     pendingTimers: () => timers.length,
-    /** Moves time on without running a timer, as a device's sleep does. */
-    sleep: ms => void (nowMs += ms),
+    /** Moves time on without running a timer or the monotonic clock, as a device's sleep does. */
+    sleep(ms) {
+      nowMs += ms;
+      apartMs += ms;
+    },
     /** Runs the timers that fall due, each to its end. */
     async advance(ms = 0) {
       const end = nowMs + ms;

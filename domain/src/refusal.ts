@@ -67,6 +67,7 @@ export const REFUSALS = {
   storage_full: [422, 'Not saved: this device has no storage left'],
 
   server_error: [500, 'Something went wrong on the server. Try again'],
+  app_too_old: [426, 'Update this app'],
   disk_full: [507, "The server's disk is full, so nothing was saved"],
 } as const;
 

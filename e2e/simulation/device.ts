@@ -83,7 +83,7 @@ export const simulatedDevice = (run, person, disk = new Map()) => {
       const life = newLife(clock);
       Object.assign(device, { life, engine: null, editing: null });
       life.after(chance.between(50, 2000), () => {
-        const ownClock = { now: () => clock.now() + skewMs, after: life.after };
+        const ownClock = { now: () => clock.now() + skewMs, monotonicMs: clock.now, after: life.after };
         const engine = createEngine({
           api: simulatedApi(run, device.link, life),
           storage: storageFor(life),

@@ -12,23 +12,38 @@ import { LazyRestaurant } from './lazyRestaurant';
 import { Guarded } from './Guarded';
 import { SCREENS } from './screens';
 
-const ShiftGate = ({ engine, userId }: SignedIn): ReactElement => {
+const RestaurantGate = ({ engine, userId }: SignedIn): ReactElement => {
   const { t } = useTranslation();
   const { platform, session } = useStores();
   const signedIn = useMemo(() => ({ engine, userId }), [engine, userId]);
   const stage = useStore(engine.store, ({ view, unreachable }) => (view ? 'ready' : unreachable ? 'unreachable' : 'loading'));
+  const outdated = useStore(engine.store, state => state.outdated);
+  useEffect(
+    () =>
+      // An upgrade restarts the server, so the time to look for one is when the server answers again.
+      engine.store.subscribe((state, earlier) => {
+        const isBack = state.view?.link === 'live' && earlier.view?.link === 'offline';
+        if (isBack || state.outdated !== earlier.outdated) platform.updates?.look();
+      }),
+    [platform, engine]
+  );
   useEffect(() => platform.onWake(engine.nudge), [platform, engine]);
   // The code for the usual first screen is fetched while the snapshot is.
   useEffect(() => void Promise.allSettled([LazyRestaurant.preload(), SCREENS.Tables.preload()]), []);
+
+  const retry = (): void => {
+    if (outdated === 'app') void platform.updates?.reload();
+    engine.nudge();
+  };
 
   if (stage === 'loading') return <Spinner />;
   if (stage === 'unreachable') {
     return (
       <EmptyState
         icon="cloud-off"
-        title={t('common.noNetwork')}
-        hint={t('common.noNetworkHint')}
-        action={{ label: t('common.retry'), onPress: engine.nudge }}
+        title={outdated ? t(`common.outdated.${outdated}`) : t('common.noNetwork')}
+        hint={outdated ? t(`common.outdated.${outdated}Hint`) : t('common.noNetworkHint')}
+        action={{ label: t('common.retry'), onPress: retry }}
       >
         <Button variant="text" label={t('common.signOut')} onPress={session.signOut} />
       </EmptyState>
@@ -48,5 +63,5 @@ export const RootNavigator = (): ReactElement | null => {
   const { restored, account, engine } = useSession();
   if (!restored) return null;
   if (!account || !engine) return <WelcomeNavigator key={account?.user.id} signedIn={account !== null} />;
-  return <ShiftGate key={`${account.user.id} ${account.restaurantId}`} engine={engine} userId={account.user.id} />;
+  return <RestaurantGate key={`${account.user.id} ${account.restaurantId}`} engine={engine} userId={account.user.id} />;
 };

@@ -3,6 +3,9 @@ import { useErrorBoundary } from 'react-error-boundary';
 import { Spinner } from '../components/Spinner';
 import { loadRestOfEnglish } from '../locales/english';
 
+/** A screen's code could not be fetched: the network is down, or an upgrade has replaced the file. */
+export class ScreenNotLoaded extends Error {}
+
 export type LazyScreen = ComponentType<object> & { preload(): Promise<void> };
 
 /** A screen whose code is fetched apart. Unlike `React.lazy`, it shows at once when preloaded, and tries again after a failed fetch. */
@@ -18,7 +21,11 @@ export const lazyScreen = <P,>(load: () => Promise<ComponentType<P>>): LazyScree
     const [waiting, setWaiting] = useState(!Loaded);
     const { showBoundary } = useErrorBoundary();
     useEffect(() => {
-      if (waiting) preload().then(() => setWaiting(false), showBoundary);
+      if (waiting)
+        preload().then(
+          () => setWaiting(false),
+          (cause: unknown) => showBoundary(new ScreenNotLoaded(undefined, { cause }))
+        );
     }, [waiting, showBoundary]);
     return Loaded ? <Loaded {...props} /> : <Spinner />;
   };

@@ -19,8 +19,9 @@ import { WaitingCard } from './sync/WaitingCard';
 
 export const SyncScreen = (): ReactElement => {
   const { t } = useTranslation();
-  const { link, stalled, otherOutboxes, unreadable } = useView(view => ({
+  const { link, outdated, stalled, otherOutboxes, unreadable } = useView(view => ({
     link: view.link,
+    outdated: view.outdated,
     stalled: view.stalled,
     otherOutboxes: view.otherOutboxes,
     unreadable: view.unreadable,
@@ -42,7 +43,8 @@ export const SyncScreen = (): ReactElement => {
   return (
     <Screen>
       <Page>
-        {link === 'offline' && <Notice tone="amber" icon="cloud-off" message={t('sync.offlineHint')} />}
+        {outdated && <Notice tone="red" icon="system-update-alt" message={t(`common.outdated.${outdated}Hint`)} />}
+        {link === 'offline' && !outdated && <Notice tone="amber" icon="cloud-off" message={t('sync.offlineHint')} />}
         {stalled && <Notice tone="amber" icon="sync-problem" message={t('sync.stalledHint')} />}
         {update && (
           <Card title={t('sync.updateTitle')}>

@@ -8,6 +8,16 @@ interface Vault {
   erase(): Promise<void>;
 }
 
+/** How a browser tab gets a new version of the app. */
+export interface Updates {
+  /** Reports a new version that is ready, with the way to switch to it. */
+  watch(onReady: (apply: () => void) => void): void;
+  /** Asks the server now, and not only at the next regular time. */
+  look(): void;
+  /** Does nothing while the server is out of reach, since a reload would then lose the app. */
+  reload(): Promise<void>;
+}
+
 /** What differs between a phone and a browser at start. */
 export interface Host {
   vault: Vault;
@@ -22,8 +32,8 @@ export interface Host {
   launchFragment?: string;
   /** Takes that out of the address again. */
   forgetLaunchFragment?(): void;
-  /** Reports a new version that is ready, with the way to switch to it. A phone gets its updates from its store. */
-  watchForUpdate?(onReady: (apply: () => void) => void): void;
+  /** A phone has none: its app is updated by being installed again. */
+  updates?: Updates;
 }
 
 /** All that the app takes from outside. Tests pass a fake server and storage in memory. */

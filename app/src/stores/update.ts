@@ -6,8 +6,8 @@ export interface Update {
   apply: (() => void) | null;
 }
 
-export const createUpdate = ({ watchForUpdate }: Platform): StoreApi<Update> => {
+export const createUpdate = ({ updates }: Platform): StoreApi<Update> => {
   const store = createStore<Update>(() => ({ apply: null }));
-  watchForUpdate?.(apply => store.setState({ apply }));
+  updates?.watch(apply => store.setState({ apply }));
   return store;
 };

@@ -3,6 +3,13 @@ import { listOf, LIVE_LISTS, type ListEvent } from './lists';
 
 export const HEARTBEAT_MS = 5000;
 export const SIGNED_OUT_CLOSE_CODE = 4401;
+export const APP_TOO_OLD_CLOSE_CODE = 4426;
+
+/**
+ * The app works out totals and states by the same rules as the server, so the two must be of one version.
+ * Raise this in a release that changes a command, a total or a live record. Release 0.1.0, which names none, counts as 1.
+ */
+export const RULES_VERSION = 2;
 
 export type LiveEvent =
   | ListEvent
@@ -15,6 +22,12 @@ export type LiveEvent =
 export interface Commit {
   seq: number;
   events: LiveEvent[];
+}
+
+/** What the first message and each heartbeat add, for a device whose greeting named a version. */
+export interface ServerFacts {
+  version: number;
+  serverTime: string;
 }
 
 /** What a device has open. It repeats this while it holds, and others forget it when the repeats stop. */
@@ -32,8 +45,8 @@ export interface Presence extends Whereabouts {
 export const PRESENCE_REPEAT_MS = 10_000;
 export const PRESENCE_EXPIRY_MS = 25_000;
 
-export type ServerMessage = Commit | { presence: Presence };
-export type DeviceMessage = { token: string } | { presence: Whereabouts };
+export type ServerMessage = (Commit & Partial<ServerFacts>) | { presence: Presence };
+export type DeviceMessage = { token: string; version?: number } | { presence: Whereabouts };
 
 const needFor = (type: LiveEvent['type']): Need => {
   const list = listOf({ type });

@@ -1,5 +1,5 @@
 import type { Grants } from '@pos/domain/access/permissions';
-import { SIGNED_OUT_CLOSE_CODE, visibleCommit, type Commit, type ServerMessage } from '@pos/domain/live/messages';
+import { SIGNED_OUT_CLOSE_CODE, visibleCommit, type Commit, type ServerFacts, type ServerMessage } from '@pos/domain/live/messages';
 import { readConsistently, type Db } from '../db/database';
 import { findMember } from '../repositories/access';
 import { findRestaurant } from '../repositories/restaurants';
@@ -20,6 +20,7 @@ export interface Subscriber {
   restaurantId: string;
   userId: string;
   tokenHash: string;
+  facts?(): ServerFacts;
 }
 
 interface Admission {
@@ -124,7 +125,7 @@ export const createHub = (db: Db): Hub => {
         if (!room.sockets.has(subscriber)) return;
         if (member?.status !== 'active' || !current) return dismiss(subscriber, SIGNED_OUT_CLOSE_CODE);
         room.sockets.set(subscriber, { grants: member, seq: current.seq });
-        send(subscriber, { seq: current.seq, events: [] });
+        send(subscriber, { seq: current.seq, events: [], ...subscriber.facts?.() });
       });
     },
 
@@ -144,7 +145,7 @@ export const createHub = (db: Db): Hub => {
 
     heartbeat(subscriber) {
       const admission = admissionOf(subscriber);
-      if (admission) send(subscriber, { seq: admission.seq, events: [] });
+      if (admission) send(subscriber, { seq: admission.seq, events: [], ...subscriber.facts?.() });
     },
   };
 };

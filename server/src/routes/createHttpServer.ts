@@ -9,6 +9,7 @@ import { guestRoutes } from './guestRoutes';
 import { acceptJson } from './jsonBody';
 import { limitRequests } from './limitRequests';
 import { liveRoute } from './liveRoute';
+import { refuseOldIosApp } from './oldApps';
 import { securityHeaders } from './securityHeaders';
 import { sendError } from './sendAnswer';
 import { webAppRoutes } from './webAppRoutes';
@@ -43,11 +44,12 @@ export const createHttpServer = async (deps: Deps, options: HttpOptions = {}): P
   app.setNotFoundHandler(async () => Promise.reject(new Refusal('not_found')));
   acceptJson(app);
   securityHeaders(app);
+  refuseOldIosApp(app);
   if (corsOrigins.length > 0) {
     await app.register((await import('@fastify/cors')).default, {
       origin: corsOrigins,
       methods: ['GET', 'POST', 'PUT', 'PATCH', 'DELETE'],
-      exposedHeaders: ['Commit-Seq', 'Retry-After', 'Content-Disposition'],
+      exposedHeaders: ['Commit-Seq', 'Retry-After', 'Content-Disposition', 'File-Length'],
     });
   }
   await app.register(compress, { threshold: COMPRESS_FROM_BYTES, encodings: ['gzip'], globalDecompression: false });

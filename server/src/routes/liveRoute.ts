@@ -7,6 +7,7 @@ import type { Deps } from '../services/core/deps';
 import { openLive } from '../services/openLive';
 import type { Allowances } from './allowances';
 import { guardSocket, type GuardedSocket } from './guardSocket';
+import { isOurAppsSocket } from './oldApps';
 
 const GREETING_TIMEOUT_MS = 5000;
 const SESSION_CHECK_MS = 15_000;
@@ -50,7 +51,7 @@ export const liveRoute = async (app: FastifyInstance, deps: Deps, allowances: Al
       clearTimeout(deadline);
       void connection.receive(parsed(text));
     });
-    const connection = openLive(deps, request.query.restaurant, guarded);
+    const connection = openLive(deps, request.query.restaurant, guarded, isOurAppsSocket(request));
     // A timer of its own: thousands of sockets beating at one moment would hold up every write.
     const beat = setInterval(() => {
       connection.heartbeat();

@@ -13,6 +13,7 @@ export const sendAnswer = (reply: FastifyReply, { status, body, seq }: Answer): 
   return reply
     .type(body.mediaType)
     .header('content-disposition', `attachment; filename="${encodeURIComponent(body.fileName)}"`)
+    .header('file-length', body.bytes.length)
     .send(Buffer.from(body.bytes));
 };
 

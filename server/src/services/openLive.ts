@@ -1,5 +1,11 @@
 import { recordId } from '@pos/domain/input/fields';
-import { SIGNED_OUT_CLOSE_CODE, type Whereabouts } from '@pos/domain/live/messages';
+import {
+  APP_TOO_OLD_CLOSE_CODE,
+  RULES_VERSION,
+  SIGNED_OUT_CLOSE_CODE,
+  type ServerFacts,
+  type Whereabouts,
+} from '@pos/domain/live/messages';
 import { found, Refusal } from '@pos/domain/refusal';
 import { z } from 'zod';
 import type { Peer, Subscriber } from '../live/hub';
@@ -9,7 +15,7 @@ import type { Deps } from './core/deps';
 
 const SERVER_ERROR_CLOSE_CODE = 1011;
 
-const greeting = z.object({ token: z.string() });
+const greeting = z.object({ token: z.string(), version: z.number().optional().catch(undefined) });
 const presenceNote = z.object({
   presence: z.object({ orderId: recordId.optional(), tableId: recordId.optional(), kitchen: z.boolean().optional() }),
 });
@@ -21,8 +27,8 @@ interface LiveConnection {
   closed(): void;
 }
 
-/** One device's conversation on `/live`, apart from the socket that carries it. */
-export const openLive = (deps: Deps, restaurantParam: unknown, peer: Peer): LiveConnection => {
+/** One device's conversation on `/live`, apart from the socket that carries it. Our own app must name its version, and other programs need not. */
+export const openLive = (deps: Deps, restaurantParam: unknown, peer: Peer, isOurApp = false): LiveConnection => {
   const socketId = deps.newId();
   let stage: 'silent' | 'greeted' | 'closed' = 'silent';
   let subscriber: Subscriber | undefined;
@@ -31,13 +37,18 @@ export const openLive = (deps: Deps, restaurantParam: unknown, peer: Peer): Live
   const announce = ({ restaurantId, userId }: Subscriber, whereabouts: Whereabouts): void =>
     deps.bus.pass({ restaurantId, presence: { ...whereabouts, socketId, userId } });
 
+  const facts = (): ServerFacts => ({ version: RULES_VERSION, serverTime: deps.now() });
+
   const greet = async (message: unknown): Promise<void> => {
-    const session = await authenticate(deps, greeting.safeParse(message).data?.token);
+    const { token, version } = greeting.safeParse(message).data ?? {};
+    const session = await authenticate(deps, token);
+    // An app that names a version compares it with ours. Release 0.1.0's cannot, but with no socket it keeps its changes and shows Offline.
+    if (isOurApp && version === undefined) return peer.close(APP_TOO_OLD_CLOSE_CODE);
     const restaurantId = restaurantParam
       ? found(recordId.safeParse(restaurantParam).data)
       : await onlyRestaurantOf(deps.db, session.userId);
     if (stage === 'closed') return;
-    subscriber = { ...session, peer, restaurantId };
+    subscriber = { ...session, peer, restaurantId, ...(version !== undefined && { facts }) };
     await deps.hub.join(subscriber);
   };
 

@@ -14,8 +14,9 @@ interface Banner {
 /** The most pressing thing to say about sync, or null when all is well. */
 export const useBanner = (): Banner | null => {
   const { t } = useTranslation();
-  const { link, count, notSavedCount, stalled, hasOthers, hasUnreadable } = useView(view => ({
+  const { link, outdated, count, notSavedCount, stalled, hasOthers, hasUnreadable } = useView(view => ({
     link: view.link,
+    outdated: view.outdated,
     // Online, every tap waits for a moment, and that must not repaint the header.
     count: view.link === 'live' && !view.stalled ? 0 : view.waitingCount,
     notSavedCount: view.notSavedCount,
@@ -27,6 +28,7 @@ export const useBanner = (): Banner | null => {
   const secondBills = useOrderIdsIn('secondBill');
   const update = useUpdate();
 
+  if (outdated) return { label: t(`common.outdated.${outdated}`), tone: 'red', icon: 'system-update-alt' };
   if (link === 'offline')
     return { label: count > 0 ? t('sync.banner.offlineWaiting', { count }) : t('sync.banner.offline'), tone: 'amber', icon: 'cloud-off' };
   if (link === 'connecting') return { label: t('sync.banner.connecting'), tone: 'blue', icon: 'sync' };

@@ -1,6 +1,7 @@
 import type { EndpointName, OutputOf, RequestOf } from '@pos/domain/api/endpoints';
 import type { FileAnswer } from '@pos/domain/api/file';
 import { requestOf } from '@pos/domain/api/request';
+import { RULES_VERSION } from '@pos/domain/live/messages';
 import { Refusal, REFUSALS, type RefusalBody } from '@pos/domain/refusal';
 import { afterPaint } from './afterPaint';
 import { NoAnswer, type Answered, type ApiClient, type CallOptions } from './apiClient';
@@ -11,6 +12,8 @@ const bodyOf = async (response: Response): Promise<unknown> => {
   const fileName = /filename="(.+)"/.exec(response.headers.get('content-disposition') ?? '')?.[1];
   if (!fileName) return response.json();
   const bytes = new Uint8Array(await response.arrayBuffer());
+  // On Android, Expo's `fetch` gives what it has got of a broken download as if it were whole.
+  if (bytes.length < Number(response.headers.get('file-length'))) throw new Error('The download was cut short');
   return { fileName: decodeURIComponent(fileName), mediaType: response.headers.get('content-type') ?? '', bytes } satisfies FileAnswer;
 };
 
@@ -29,6 +32,7 @@ export const httpClient = (serverUrl: string): ApiClient => ({
     await afterPaint();
     const { method, url, body } = requestOf(name, input, restaurantId);
     const headers = {
+      'app-version': String(RULES_VERSION),
       ...(body && { 'content-type': 'application/json' }),
       ...(token && { authorization: `Bearer ${token}` }),
       ...(idempotencyKey && { 'idempotency-key': idempotencyKey }),

@@ -1,6 +1,6 @@
 import { nanoid } from 'nanoid';
 import type { Host } from '../platform';
-import { watchForUpdate } from './webUpdates';
+import { webUpdates } from './webUpdates';
 
 const KEY = 'account';
 
@@ -27,5 +27,5 @@ export const host: Host = {
   locales: [...navigator.languages],
   launchFragment: location.hash,
   forgetLaunchFragment: () => history.replaceState(history.state, '', location.pathname + location.search),
-  watchForUpdate,
+  updates: webUpdates(),
 };

@@ -11,6 +11,7 @@ export const realPlatform = (): Platform => ({
   storage: AsyncStorage,
   clock: {
     now: () => Date.now(),
+    monotonicMs: () => performance.now(),
     after(ms, run) {
       const timer = setTimeout(run, ms);
       return () => clearTimeout(timer);

@@ -33,13 +33,13 @@ export const startAutoPrint = ({ engine, clock, since, print, onFailure }: Optio
   };
 
   // A claim whose answer was lost may have been granted, and then no other device will print. So it is asked again, under its key.
-  const claimAndPrint = async (due: Ticket, firstAskedAt = clock.now()): Promise<void> => {
+  const claimAndPrint = async (due: Ticket, firstAskedAt = engine.now()): Promise<void> => {
     const claim = await engine.call('claimTicketPrint', { id: due.id, automatic: true }).catch((error: unknown) => {
       if (stopped || !isOutcomeUnknown(error)) throw error;
     });
     if (claim?.granted) return print(claim.ticket);
     // After a long outage the key is a new one, so the claim that beat this one may be this device's own.
-    if (claim) return clock.now() - firstAskedAt > RETRY_WINDOW_MS ? onFailure(due) : undefined;
+    if (claim) return engine.now() - firstAskedAt > RETRY_WINDOW_MS ? onFailure(due) : undefined;
     await new Promise<void>(resume => clock.after(RETRY_MS, resume));
     return claimAndPrint(due, firstAskedAt);
   };

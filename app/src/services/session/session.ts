@@ -66,7 +66,7 @@ export const createSession = ({
     invitation: invitationIn(launchFragment),
     dismissed: false,
   }));
-  const withRetryKey = createRetryKeys({ clock, newId });
+  const withRetryKey = createRetryKeys(clock.monotonicMs, newId);
 
   const callWith = async <N extends EndpointName>(token: string | undefined, name: N, request: RequestOf<N>): Promise<OutputOf<N>> =>
     (await withRetryKey(name, request, idempotencyKey => apiAt(store.getState().serverUrl).call(name, request, { token, idempotencyKey })))
@@ -129,7 +129,10 @@ export const createSession = ({
     store,
     call,
     // An account that cannot be read costs a sign-in, and nothing more.
-    restore: async () => become(await storedAccount().catch((error: unknown) => (log.error(error), null))),
+    async restore() {
+      const account = await storedAccount().catch(log.error);
+      await become(account || null);
+    },
     async setServerUrl(serverUrl) {
       await storage.setItem(SERVER_URL_KEY, serverUrl);
       store.setState({ serverUrl });

@@ -18,15 +18,21 @@ import { afterCommit, afterSnapshot, pruned, type Confirmed } from './replica/co
 import { createReplica, isObsolete } from './replica/replica';
 import { createTimer } from './timer';
 
+/** A clock that has moved by more than this was corrected, and a start with no network must know of it. */
+const CORRECTION_MS = 10_000;
+
 /** Wires the outbox, the replica and the connection together. `README.md` beside this file is the map. */
 export const createEngine = (options: EngineOptions): Engine => {
   const { clock } = options;
   const events = new EventEmitter<EngineEvents>();
   const replica = createReplica(options);
+  const { serverClock } = replica;
   const tidying = createTimer(clock);
   /** Stands for the present start, so that an earlier one can tell that it has been stopped. */
   let run: object | null = null;
   let cachedSeq = -1;
+  let cachedOffsetMs = 0;
+  let tidiedAt = Infinity;
 
   const outbox = createOutbox(options, () => {
     replica.set({ entries: outbox.entries() });
@@ -61,10 +67,15 @@ export const createEngine = (options: EngineOptions): Engine => {
     events.emit('signedOut');
   };
 
-  const confirm = (confirmed: Confirmed, clockOffsetMs = replica.state().clockOffsetMs): void => {
-    replica.set({ confirmed, clockOffsetMs });
+  const saveCache = (confirmed: Confirmed): void => {
+    cachedOffsetMs = serverClock.offsetMs();
+    cache.save({ confirmed, clockOffsetMs: cachedOffsetMs });
+  };
+
+  const confirm = (confirmed: Confirmed): void => {
+    replica.set({ confirmed });
     seen.takeArrived();
-    cache.save({ confirmed, clockOffsetMs });
+    saveCache(confirmed);
   };
 
   const announceEvents = (commit: Commit): void => commit.events.forEach(event => events.emit('event', event));
@@ -74,7 +85,9 @@ export const createEngine = (options: EngineOptions): Engine => {
     const { confirmed, entries, link } = replica.state();
     // Offline, what seems to have ended may have been recalled, and nothing new arrives to fill memory.
     if (!confirmed || link !== 'live') return;
-    const kept = pruned(confirmed, replica.now(), seen.isOpen);
+    // Two readings of the clock must agree, so that one wrong reading forgets nothing.
+    const kept = pruned(confirmed, Math.min(replica.now(), tidiedAt + MINUTE_MS), seen.isOpen);
+    tidiedAt = replica.now();
     if (kept !== confirmed) confirm(kept);
     const view = replica.view();
     void outbox.update(
@@ -95,7 +108,9 @@ export const createEngine = (options: EngineOptions): Engine => {
   const connection = createConnection(options, {
     onSnapshot(snapshot) {
       cachedSeq = Math.min(cachedSeq, snapshot.seq);
-      confirm(afterSnapshot(replica.state().confirmed, snapshot), Date.parse(snapshot.serverTime) - clock.now());
+      serverClock.set(Date.parse(snapshot.serverTime));
+      tidiedAt = replica.now();
+      confirm(afterSnapshot(replica.state().confirmed, snapshot));
       // A screen that opened as the app started took its version from the cache, which its user has hardly seen.
       if (replica.state().link === 'connecting') seen.takeLatest();
     },
@@ -103,6 +118,12 @@ export const createEngine = (options: EngineOptions): Engine => {
       confirm(afterCommit(replica.state().confirmed as Confirmed, commit));
       announceEvents(commit);
     },
+    onTime(serverMs) {
+      serverClock.set(serverMs);
+      const { confirmed } = replica.state();
+      if (confirmed && Math.abs(serverClock.offsetMs() - cachedOffsetMs) > CORRECTION_MS) saveCache(confirmed);
+    },
+    onVersion: outdated => replica.set({ outdated }),
     onCovered: announceEvents,
     onPresence: presences.hear,
     onLive() {
@@ -136,7 +157,11 @@ export const createEngine = (options: EngineOptions): Engine => {
       // Storage that cannot be listed now is looked through again at every reconnect.
       await scanStorage(context).catch(() => {});
       if (run !== thisRun) return;
-      replica.set({ ...cached });
+      if (cached) {
+        cachedOffsetMs = cached.clockOffsetMs;
+        serverClock.set(clock.now() + cachedOffsetMs);
+        replica.set({ confirmed: cached.confirmed });
+      }
       seen.takeArrived();
       tidying.set(MINUTE_MS, tidy);
       connection.open();

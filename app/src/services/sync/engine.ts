@@ -30,7 +30,10 @@ export interface Storage {
 }
 
 export interface Clock {
+  /** The device's time of day, which a person or the network may correct at any moment. */
   now(): number;
+  /** Milliseconds since some fixed moment. No correction moves it, but it may stand still while the device sleeps. */
+  monotonicMs(): number;
   /** Returns a function that cancels the timer. */
   after(ms: number, run: () => void): () => void;
 }
@@ -59,10 +62,16 @@ export interface Recovery {
   discardUnreadable(key: string): Promise<void>;
 }
 
+export interface EngineState extends Pick<View, 'outdated'> {
+  /** Null until the cache or the first snapshot has been read. */
+  view: View | null;
+  /** Neither could be read. */
+  unreachable: boolean;
+}
+
 /** One user's live copy of one restaurant, and the outbox of their changes to it. */
 export interface Engine {
-  /** `view` is null until the cache or the first snapshot has been read. `unreachable` says that neither could be. */
-  store: StoreApi<{ view: View | null; unreachable: boolean }>;
+  store: StoreApi<EngineState>;
   events: EventEmitter<EngineEvents>;
 
   /** Reads the cache and the outbox, and then connects in the background. */

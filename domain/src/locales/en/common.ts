@@ -22,6 +22,12 @@ export const common = {
   unexpected: 'Something went wrong. Try again',
   crashed: 'This screen could not be shown',
   crashedHint: 'Your orders are safe. Try again, or restart the app.',
+  outdated: {
+    app: 'This app is too old',
+    appHint: 'The server has been upgraded. Update the app to go on. Waiting changes are kept until then.',
+    server: 'The server is too old',
+    serverHint: 'This app is newer than its server. Waiting changes are kept until the server is upgraded.',
+  },
   discardTitle: 'Discard your changes?',
   discard: 'Discard',
   keepEditing: 'Keep editing',

@@ -5,8 +5,8 @@ import type { EngineContext } from '../engineContext';
 import { createRetryKeys } from './retryKeys';
 
 /** Calls that do not go through the outbox. */
-export const createCall = ({ api, clock, newId, token, restaurantId, replica, signOut }: EngineContext): Engine['call'] => {
-  const withRetryKey = createRetryKeys({ clock, newId });
+export const createCall = ({ api, newId, token, restaurantId, replica, signOut }: EngineContext): Engine['call'] => {
+  const withRetryKey = createRetryKeys(replica.now, newId);
 
   return async (name, request) => {
     if (replica.state().link === 'offline') throw new NoAnswer();

@@ -1,12 +1,22 @@
-import { HEARTBEAT_MS, SIGNED_OUT_CLOSE_CODE, type Commit, type DeviceMessage, type Presence } from '@pos/domain/live/messages';
+import {
+  HEARTBEAT_MS,
+  RULES_VERSION,
+  SIGNED_OUT_CLOSE_CODE,
+  type Commit,
+  type DeviceMessage,
+  type Presence,
+  type ServerFacts,
+} from '@pos/domain/live/messages';
 import type { Snapshot } from '@pos/domain/records/snapshot';
 import { Refusal } from '@pos/domain/refusal';
 import { NoAnswer, type LiveSocket } from '../../api/apiClient';
 import type { EngineOptions } from '../engine';
-import { backoffMs, createTimer } from '../timer';
+import type { View } from '../replica/view';
+import { backoffMs, createTimer, startStopwatch } from '../timer';
 
 const SILENCE_MS = 12_000;
 const LONGEST_PROBE_GAP_MS = 3000;
+const VERSION_RECHECK_MS = 15_000;
 
 interface ConnectionListener {
   onSnapshot(snapshot: Snapshot): void;
@@ -15,6 +25,8 @@ interface ConnectionListener {
   /** A commit that was heard, but which the snapshot already held. */
   onCovered(commit: Commit): void;
   onPresence(presence: Presence): void;
+  onTime(serverMs: number): void;
+  onVersion(outdated: View['outdated']): void;
   /** Also after each change of socket. */
   onLive(): void;
   onOffline(): void;
@@ -32,6 +44,8 @@ interface Connection {
 /** One socket, from dialling until it closes. */
 interface Attempt {
   socket?: LiveSocket;
+  /** The server has said that it is of this app's version. */
+  isCompatible?: boolean;
   /** The `seq` reached. Null until this socket's first snapshot. */
   seq: number | null;
   /** What has arrived while a snapshot is being fetched. */
@@ -46,7 +60,7 @@ export const createConnection = ({ api, clock, token, restaurantId }: EngineOpti
   const nextProbe = createTimer(clock);
   let isOpen = false;
   let attempt: Attempt | null = null;
-  let heardAt = 0;
+  let sinceHeard = startStopwatch(clock);
   let probes = 0;
 
   const fetchSnapshot = async (): Promise<Snapshot> => (await api.call('snapshot', { id: restaurantId }, { token })).result;
@@ -111,6 +125,20 @@ export const createConnection = ({ api, clock, token, restaurantId }: EngineOpti
     listener.onCommit(commit);
   };
 
+  /** A socket's first message names the server's version. With any other than this app's, nothing is fetched or sent. */
+  const acceptsServer = (current: Attempt, { version = 1, serverTime }: Partial<ServerFacts>): boolean => {
+    if (serverTime) listener.onTime(Date.parse(serverTime));
+    if (current.isCompatible) return true;
+    current.isCompatible = version === RULES_VERSION;
+    if (current.isCompatible) listener.onVersion(null);
+    else {
+      listener.onVersion(version > RULES_VERSION ? 'app' : 'server');
+      drop();
+      nextProbe.set(VERSION_RECHECK_MS, dial);
+    }
+    return current.isCompatible;
+  };
+
   const dial = (): void => {
     // A change of socket keeps the running deadline, so that no run of changes can hide a dead link.
     if (!attempt) silence.set(SILENCE_MS, drop);
@@ -119,13 +147,13 @@ export const createConnection = ({ api, clock, token, restaurantId }: EngineOpti
     const current: Attempt = { seq: null, buffer: null };
     attempt = current;
     current.socket = api.openLive(restaurantId, {
-      onOpen: () => attempt === current && current.socket?.send({ token }),
+      onOpen: () => attempt === current && current.socket?.send({ token, version: RULES_VERSION }),
       onMessage(message) {
         if (attempt !== current) return;
-        heardAt = clock.now();
+        sinceHeard = startStopwatch(clock);
         silence.set(SILENCE_MS, drop);
         if ('presence' in message) listener.onPresence(message.presence);
-        else take(current, message);
+        else if (acceptsServer(current, message)) take(current, message);
       },
       onClose(code) {
         if (attempt !== current) return;
@@ -152,7 +180,7 @@ export const createConnection = ({ api, clock, token, restaurantId }: EngineOpti
       probes = 0;
       if (connected === false) return drop();
       // Timers stand still while a device sleeps, so the clock says how long the socket has been quiet.
-      const quietMs = attempt?.seq == null ? 0 : clock.now() - heardAt;
+      const quietMs = attempt?.seq == null ? 0 : sinceHeard.atMostMs();
       if (quietMs > SILENCE_MS) drop();
       if (!attempt || connected || quietMs > HEARTBEAT_MS * 1.5) dial();
     },

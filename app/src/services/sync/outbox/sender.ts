@@ -45,7 +45,7 @@ export const createSender = (context: EngineContext): Sender => {
   };
 
   const nextEntry = (): OutboxEntry | undefined => {
-    const now = clock.now();
+    const now = clock.monotonicMs();
     let wakeAt = Infinity;
     for (const entry of outbox.entries()) {
       if (entry.status !== 'waiting') continue;
@@ -70,7 +70,7 @@ export const createSender = (context: EngineContext): Sender => {
     const refusal = error instanceof Refusal ? error : undefined;
     const waitMs = Math.max(backoffMs(failures, LONGEST_RETRY_MS), (refusal?.detail.retryAfterSeconds ?? 0) * 1000);
     const mayOvertake = refusal?.status !== 429 && failures >= FAULTS_BEFORE_OVERTAKING;
-    setbacks.set(orderId, { failures, retryAt: clock.now() + waitMs, mayOvertake });
+    setbacks.set(orderId, { failures, retryAt: clock.monotonicMs() + waitMs, mayOvertake });
   };
 
   const failed = (entry: OutboxEntry, error: unknown): void => {

@@ -121,9 +121,9 @@ export const createCache = (options: EngineOptions, onStored: (seq: number) => v
 
   /** A cache that cannot be kept current is given up for a while, which also leaves its room to the outbox. */
   const writeOrGiveUp = async (cached: Cached): Promise<void> => {
-    if (clock.now() >= retryAt)
+    if (clock.monotonicMs() >= retryAt)
       await write(cached).catch(() => {
-        retryAt = clock.now() + RETRY_DELAY_MS;
+        retryAt = clock.monotonicMs() + RETRY_DELAY_MS;
         return removeAllBut(isSetAside);
       });
     onStored(cached.confirmed.seq);

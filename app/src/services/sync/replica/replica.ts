@@ -3,10 +3,11 @@ import { linesIn } from '@pos/domain/orders/lines';
 import { keptIfSame, patched } from '@pos/domain/records/byId';
 import { createStore } from 'zustand/vanilla';
 import { NoAnswer } from '../../api/apiClient';
-import type { Engine, EngineOptions } from '../engine';
+import type { Engine, EngineOptions, EngineState } from '../engine';
 import { countOrders, isAutomatic, type OutboxEntry } from '../outbox/entry';
 import type { Confirmed } from './confirmed';
 import { createReplay } from './replay';
+import { createServerClock, type ServerClock } from './serverClock';
 import type { View } from './view';
 
 const WAIT_MS = 15_000;
@@ -19,11 +20,9 @@ export const isObsolete = (entry: OutboxEntry, { orders, grants }: Pick<View, 'o
   return !order || !linesIn(order, 'unsent', 'held').some(line => entry.intent.lineIds?.includes(line.id));
 };
 
-export interface ReplicaState extends Pick<View, 'link' | 'presences' | 'stalled' | 'otherOutboxes' | 'unreadable'> {
+export interface ReplicaState extends Pick<View, 'link' | 'outdated' | 'presences' | 'stalled' | 'otherOutboxes' | 'unreadable'> {
   confirmed: Confirmed | null;
   entries: readonly OutboxEntry[];
-  /** The server's clock less the device's. */
-  clockOffsetMs: number;
 }
 
 /** All that the device knows, and the view that follows from it. */
@@ -33,6 +32,7 @@ export interface Replica {
   set(changes: Partial<ReplicaState>): void;
   /** Throws `NoAnswer` while there is none. */
   view(): View;
+  serverClock: ServerClock;
   now(): number;
   /** Resolves once the test passes. Rejects with `NoAnswer` when the link drops, or after 15 s. */
   until(test: (state: ReplicaState) => boolean): Promise<void>;
@@ -41,13 +41,13 @@ export interface Replica {
 }
 
 export const createReplica = ({ clock, userId }: EngineOptions): Replica => {
-  const store: Engine['store'] = createStore(() => ({ view: null as View | null, unreachable: false as boolean }));
+  const store: Engine['store'] = createStore<EngineState>(() => ({ view: null, unreachable: false, outdated: null }));
   const replay = createReplay(userId);
   const waiters = new Set<() => void>();
   let state: ReplicaState = {
     confirmed: null,
     entries: [],
-    clockOffsetMs: 0,
+    outdated: null,
     link: 'connecting',
     presences: {},
     stalled: false,
@@ -55,8 +55,10 @@ export const createReplica = ({ clock, userId }: EngineOptions): Replica => {
     unreadable: [],
   };
 
+  const serverClock = createServerClock(clock, () => state.link === 'live');
+
   const viewOf = (earlier: View | null): View | null => {
-    const { confirmed, entries, clockOffsetMs: _offset, ...status } = state;
+    const { confirmed, entries, ...status } = state;
     if (!confirmed) return null;
     const { seq: _seq, ...records } = confirmed;
     const shown = { ...records, ...replay(confirmed, entries) };
@@ -92,7 +94,8 @@ export const createReplica = ({ clock, userId }: EngineOptions): Replica => {
     store,
     until,
     state: () => state,
-    now: () => clock.now() + state.clockOffsetMs,
+    serverClock,
+    now: serverClock.now,
     shown: seq => until(({ confirmed }) => (confirmed?.seq ?? -1) >= (seq ?? -1)).catch(() => {}),
     view() {
       const { view } = store.getState();
@@ -104,7 +107,11 @@ export const createReplica = ({ clock, userId }: EngineOptions): Replica => {
       state = patched(state, changes);
       if (state === earlier) return;
       store.setState(current =>
-        patched(current, { view: viewOf(current.view), unreachable: !state.confirmed && state.link === 'offline' })
+        patched(current, {
+          view: viewOf(current.view),
+          unreachable: !state.confirmed && state.link === 'offline',
+          outdated: state.outdated,
+        })
       );
       waiters.forEach(look => look());
     },

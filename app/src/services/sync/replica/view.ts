@@ -45,6 +45,8 @@ export interface View extends LiveLists, Pick<Records, 'restaurant'> {
   presences: ById<Presence>;
   /** `connecting` lasts only until the first attempt after a start succeeds or fails. */
   link: 'connecting' | 'live' | 'offline';
+  /** Which side is the older, when app and server are of different versions. The link is then `offline`, and changes wait. */
+  outdated: 'app' | 'server' | null;
   /** The number of orders with waiting changes. */
   waitingCount: number;
   /** The number of orders with changes in Not saved. */
