@@ -88,13 +88,26 @@ test('an order is taken and paid from the keyboard', async ({ place, device }) =
   await expect(dish(page, 'Pie')).toBeVisible();
   await page.keyboard.type('/creme\n');
   await expect(cartLine(page, '1 × Crème brûlée')).toBeVisible();
-  await page.keyboard.type('s');
+  await page.keyboard.press('Control+Enter');
   await expect(orderStatus(page)).toContainText('Sent');
-  await page.keyboard.type('b');
+  await page.keyboard.press('Alt+b');
   await expect(page.getByRole('radio', { name: 'Cash' })).toBeVisible();
   await page.keyboard.type('10\n');
   await expect(page.getByRole('heading', { name: 'Paid' })).toBeVisible();
   expect(await place.owner.call('getOrder', { id })).toMatchObject({ totalMinor: 630, changeMinor: 370 });
+});
+
+test('words typed in the editor add dishes, and never send or settle', async ({ place, device }) => {
+  await Promise.all([place.addItem('Steak', 2000), place.addItem('Brownie', 600), place.addItem('Soup', 500)]);
+  const { id } = await place.openOrder([]);
+  const page = await device(place.owner, `orders/${id}`);
+  await expect(dish(page, 'Steak')).toBeVisible();
+  await page.keyboard.type('/steak\nbrownie\n');
+  await page.getByRole('searchbox').blur();
+  await page.keyboard.type('soup\n');
+  await expect
+    .poll(() => place.owner.call('getOrder', { id }))
+    .toMatchObject({ status: 'open', lines: [{ nameSnapshot: 'Steak' }, { nameSnapshot: 'Brownie' }, { nameSnapshot: 'Soup' }] });
 });
 
 test('the bill takes a key from the moment that it is shown', async ({ place, device }) => {

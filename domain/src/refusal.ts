@@ -53,6 +53,7 @@ export const REFUSALS = {
   too_many_lines: [422, 'An order holds at most {{max}} lines'],
   subtotal_too_large: [422, 'The subtotal would be over the limit of {{max}} minor units'],
   line_sent: [422, '{{name}} is already in the kitchen. Void it instead'],
+  line_moved: [422, 'Moved to {{label}} before it was sent'],
   line_voided: [422, '{{name}} is already voided'],
   nothing_to_send: [422, 'Nothing new to send'],
   discount_too_large: [422, 'The discount is more than the subtotal'],
@@ -80,6 +81,8 @@ interface RefusalDetail {
   problems?: Record<string, Problem>;
   /** The current order on a stale version, or the one that holds a table. */
   order?: Order;
+  /** The order that took the lines of a closed one. */
+  mergedIntoId?: string;
   /** The line that could not be added. */
   lineId?: string;
   retryAfterSeconds?: number;

@@ -9,11 +9,12 @@ const plain = records => JSON.parse(JSON.stringify(Object.fromEntries(records.ma
 const rowsOf = ({ server }, table) => server.deps.db.selectFrom(table).selectAll().execute();
 
 /** Refusals after which a tap leaves the outbox with nothing entered being lost. */
-const LOSES_NOTHING = { sendOrder: 'nothing_to_send', createOrder: 'table_occupied' };
+const LOSES_NOTHING = { sendOrder: 'nothing_to_send', skipKitchen: 'nothing_to_send', createOrder: 'table_occupied' };
 
 const checkTaps = async run => {
   const { witness, devices } = run;
   for (const device of devices) witness.shownToPerson(device.view().outbox);
+  witness.meaning.checkDishes(witness.shownEntries);
   const storedLines = new Set((await rowsOf(run, 'order_lines')).map(line => line.id));
   for (const [entryId, { name, intent }] of witness.taps) {
     if (name === 'markTicketShown') continue;

@@ -31,6 +31,6 @@ if (!process.env.SEEDS)
     const recoveries = ['retry: refused', 'retry: overdue', 'startNewOrder: refused', 'discard: secondBill'];
     const notices = ['stale_version', 'table_occupied', 'item_unavailable', 'order_closed', 'forbidden'].map(code => `notice: ${code}`);
     const kitchen = ['bump: one station', 'bump: recall', 'send: fired', 'paper: first', 'paper: reprint'];
-    const menu = ['line: options', 'line: other options', 'menu: sold out by a cook'];
+    const menu = ['line: options', 'line: one more', 'line: other options', 'menu: sold out by a cook'];
     expect(Object.keys(tally)).toEqual(expect.arrayContaining([...COMMAND_NAMES, ...kitchen, ...menu, ...recoveries, ...notices]));
   });

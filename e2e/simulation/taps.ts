@@ -4,6 +4,7 @@ import { linesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import { Refusal } from '@pos/domain/refusal';
 import { NoAnswer } from '../../app/src/services/api/apiClient';
 import { needsConnection } from '../../app/src/services/sync/outbox/entry';
+import { tapInEditor } from './editorTaps';
 
 const ids = records => records.map(({ id }) => id);
 
@@ -35,6 +36,7 @@ const intents = ({ chance, items }, view, order, stationId) => {
     removeLine: () => ({ id, lineId: unsent?.id }),
     editOrder: () => ({ id, guests: between(1, 8) }),
     sendOrder: () => ({ id, lineIds: ids(odds(0.25) ? linesIn(order, 'held', 'unsent') : linesIn(order, 'unsent')) }),
+    skipKitchen: () => ({ id, lineIds: ids(some(order.lines)), skipped: odds(0.5) }),
     serveLines: () => ({ id, served: odds(0.85) }),
     printBill: () => ({ id }),
     discountOrder: () => ({ id, ...(odds(0.5) ? { discountPct: pick([10, 12.5, 99]) } : { discountMinor: between(0, 400) }) }),
@@ -64,11 +66,12 @@ const intents = ({ chance, items }, view, order, stationId) => {
 
 export const WAITER_TAPS = {
   createOrder: 5,
-  addLines: 7,
-  editLine: 6,
+  addLines: 4,
+  editLine: 3,
   removeLine: 2,
   editOrder: 1,
-  sendOrder: 9,
+  sendOrder: 7,
+  skipKitchen: 1,
   serveLines: 2,
   printBill: 1,
   rushTicket: 1,
@@ -107,6 +110,7 @@ export const tap = (run, device) => {
   const inKitchen =
     view.grants.permissions.includes('kitchen.update') && (!view.grants.permissions.includes('orders.create') || chance.odds(0.3));
   if (inKitchen && chance.odds(0.1)) return void callFromKitchen(run, device, view).catch(unlessRefused(run));
+  if (!inKitchen && order && chance.odds(0.35)) return void tapInEditor(run, device, order).catch(unlessRefused(run));
   const isReadyToGo = order?.type === 'delivery' && ['ready', 'out_for_delivery'].includes(order.status);
   const name = inKitchen
     ? chance.weighted(COOK_TAPS)
@@ -129,12 +133,14 @@ export const tap = (run, device) => {
 };
 
 /** What a person does about one order's work that did not go by itself. */
-export const recover = (run, device, how = run.chance.pick(['retry', 'retry', 'startNewOrder', 'discard'])) => {
+export const recover = (run, device, how = run.chance.pick(['retry', 'retry', 'startNewOrder', 'doNotSend', 'discard'])) => {
   const parked = device.view()?.outbox.filter(({ status }) => status !== 'waiting') ?? [];
   const chosen = run.chance.pick(parked);
   const entries = parked.filter(({ orderId, status }) => orderId === chosen.orderId && status === chosen.status);
   if (entries.length === 0) return;
   run.witness.shownToPerson(entries);
   run.witness.count(`${how}: ${chosen.status}`);
+  device.lastId = null;
   device.engine.recovery[how](ids(entries)).catch(unlessRefused(run));
+  if (how === 'retry' && device.lastId) run.witness.meaning.triedAgain(device.lastId, entries);
 };

@@ -1,5 +1,6 @@
 import assert from 'node:assert/strict';
 import { checkKitchen } from './kitchenRules';
+import { createMeaning } from './meaningRules';
 import { checkAgainstMenu } from './menuRules';
 import { dishesIn, figuresOf, checkOrder, checkTables, checkTickets } from './recordRules';
 
@@ -23,6 +24,7 @@ const kindsOf = ({ name, input, idempotencyKey }, { orders, tickets }) => {
     'bump: recall': input.recall,
     'send: fired': name === 'sendOrder' && orders[input.id].lines.some(line => line.held && input.lineIds.includes(line.id)),
     'line: options': input.lines?.some(line => line.choiceIds?.length > 0),
+    'line: one more': input.lines?.some(line => line.joins),
     'line: other options': input.choiceIds,
     'menu: sold out by a cook': input.available === false && idempotencyKey,
   };
@@ -67,6 +69,8 @@ export const createWitness = ({ clock, loneWaiter }) => {
     taps: new Map(),
     outcomes: new Map(),
     seenByPerson: new Set(),
+    shownEntries: new Map(),
+    meaning: createMeaning(),
     askedAbout: new Set(),
     /** The ticket that each granted automatic claim was for, by the claim's key. */
     printsWon: new Map(),
@@ -78,6 +82,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
     beforeNextCommit: run => void (beforeNextCommit = run),
     tapAccepted: (entryId, name, intent) => void witness.taps.set(entryId, { name, intent }),
     shownToPerson(entries) {
+      for (const entry of entries) witness.shownEntries.set(entry.id, entry);
       for (const { id, dishes } of entries) for (const seen of [id, ...dishes.map(dish => dish.id)]) witness.seenByPerson.add(seen);
     },
     sawFigures(name, intent, { orders }) {
@@ -130,6 +135,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
       for (const order of orders) checkOrder(order, records.orders[order.id]);
       checkAgainstMenu(call, orders, records);
       witness.records = afterEvents(records, events);
+      witness.meaning.commit(entryIdOf(call), records, witness.records);
       checkTables(witness.records);
       checkTickets(witness.records);
       checkKitchen(call, records, witness.records, now());

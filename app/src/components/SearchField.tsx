@@ -14,8 +14,8 @@ interface Props {
   label: string;
   /** Called once typing pauses. Keep it stable, as a state setter is. */
   onSearch: (query: string) => void;
-  /** Gets the text as it stands, which the last search may not have had yet. */
-  onSubmit?: (query: string) => void;
+  /** Gets the text as it stands, which the last search may not have had yet. If it gives true, the field is ready for the next word. */
+  onSubmit?: (query: string) => boolean;
   ref?: Ref<TextInput>;
 }
 
@@ -29,6 +29,9 @@ export const SearchField = ({ label, onSearch, onSubmit, ref }: Props): ReactEle
     setText(typed);
     search(typed);
   };
+  const submit = (): void => {
+    if (onSubmit?.(text)) change('');
+  };
   return (
     <View style={styles.field}>
       <Input
@@ -38,7 +41,8 @@ export const SearchField = ({ label, onSearch, onSubmit, ref }: Props): ReactEle
         placeholder={label}
         value={text}
         onChangeText={change}
-        onSubmitEditing={() => onSubmit?.(text)}
+        onSubmitEditing={submit}
+        blurOnSubmit={!onSubmit}
         autoCorrect={false}
         autoCapitalize="none"
         enterKeyHint="search"

@@ -7,20 +7,31 @@ const belongsToTarget = ({ target, key }: KeyboardEvent): boolean =>
   target instanceof Element &&
   target.closest(key === 'Enter' || key === ' ' ? 'input, textarea, button, [tabindex="0"]' : 'input, textarea') !== null;
 
-/** Keys for the screen in view. They rest while the user types in a field or has a sheet open. */
+const nameOf = (event: KeyboardEvent): string => {
+  const key = event.key.length === 1 ? event.key.toLowerCase() : event.key;
+  if (event.ctrlKey || event.metaKey) return `Control+${key}`;
+  // On a Mac, Option turns a letter into a sign, so the key is known by its place.
+  return event.altKey ? `Alt+${event.code.replace('Key', '').toLowerCase()}` : key;
+};
+
+/** Keys for the screen in view. They rest while a sheet is open, and the plain ones while the user types in a field. */
 export const useShortcuts = (shortcuts: Shortcuts): void => {
   const focused = useIsFocused();
   const onKey = useLatestCallback((event: KeyboardEvent) => {
-    const handler = shortcuts[event.key.length === 1 ? event.key.toLowerCase() : event.key];
-    if (!handler || event.ctrlKey || event.metaKey || event.altKey || belongsToTarget(event) || document.querySelector('[aria-modal]'))
-      return;
-    event.preventDefault();
-    handler();
+    const hasModifier = event.ctrlKey || event.metaKey || event.altKey;
+    if ((!hasModifier && belongsToTarget(event)) || document.querySelector('[aria-modal]')) return;
+    const name = nameOf(event);
+    const handler = shortcuts[name];
+    if (handler) {
+      event.preventDefault();
+      handler();
+    } else if (/^\p{L}$/u.test(name)) shortcuts.anyLetter?.();
   });
   // A plain effect can run after the screen is shown, and the first digit of an amount would be lost.
   useLayoutEffect(() => {
     if (!focused) return;
-    document.addEventListener('keydown', onKey);
-    return () => document.removeEventListener('keydown', onKey);
+    // A text field stops its keys from rising, so they are taken on their way down.
+    document.addEventListener('keydown', onKey, true);
+    return () => document.removeEventListener('keydown', onKey, true);
   }, [focused, onKey]);
 };

@@ -14,8 +14,9 @@ import { Screen } from './frame/Screen';
 import { OtherOutboxCard, UnreadableCard } from './sync/LeftoverCards';
 import { NotSavedCard } from './sync/NotSavedCard';
 import { OverdueCard } from './sync/OverdueCard';
+import { RepricedCard } from './sync/RepricedCard';
 import { SecondBillCard } from './sync/SecondBillCard';
-import { WaitingCard } from './sync/WaitingCard';
+import { WaitingCard } from './sync/EntriesCard';
 
 export const SyncScreen = (): ReactElement => {
   const { t } = useTranslation();
@@ -32,6 +33,7 @@ export const SyncScreen = (): ReactElement => {
     decide: [
       ...useOrderIdsIn('overdue').map(id => <OverdueCard key={`overdue ${id}`} orderId={id} />),
       ...useOrderIdsIn('secondBill').map(id => <SecondBillCard key={id} orderId={id} />),
+      ...useOrderIdsIn('repriced').map(id => <RepricedCard key={`repriced ${id}`} orderId={id} />),
     ],
     waiting: useOrderIdsIn('waiting').map(id => <WaitingCard key={id} orderId={id} />),
     onDevice: [

@@ -21,6 +21,8 @@ const newLineInput = z.object({
     .max(LIMITS.optionGroups * LIMITS.choicesPerGroup)
     .optional(),
   held: z.boolean().optional(),
+  /** More of this unsent line. If that has been sent or changed meanwhile, the dish goes on a like line, or on one of its own. */
+  joins: recordId.optional(),
 });
 
 export const DELIVERY_DETAILS = ['customerName', 'customerPhone', 'deliveryAddress'] as const;
@@ -98,6 +100,12 @@ export const orderCommandEndpoints = {
     summary: 'Make one ticket from unsent lines. Naming held lines fires them',
     path: '/orders/:id/send',
     input: edit.extend({ lineIds: lineIds.optional() }),
+  },
+  skipKitchen: {
+    ...onOrder,
+    summary: 'Keep unsent lines on the bill but out of the kitchen, as when they were called out, or take that back',
+    path: '/orders/:id/skip',
+    input: edit.extend({ lineIds, skipped: z.boolean().optional() }),
   },
   discountOrder: {
     ...onOrder,

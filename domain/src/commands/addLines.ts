@@ -1,6 +1,7 @@
 import type { InputOf } from '../api/endpoints';
 import { NOT_DISCOUNTED } from '../money/discounts';
-import { describeLines, nextPosition } from '../orders/lines';
+import { lineToJoin } from '../orders/cart';
+import { answersTo, describeLines, nextPosition, withLines } from '../orders/lines';
 import { dishOf, type Dish } from '../orders/pricing';
 import type { MenuItem } from '../records/menu';
 import type { Order, OrderLine } from '../records/order';
@@ -21,37 +22,56 @@ const dishFor = (records: Records, line: NewLine): Dish => {
   return dishOf(item, records.categories[item.categoryId], line);
 };
 
-const unknownLines = (records: Records, order: Order, lines: readonly NewLine[]): NewLine[] =>
-  lines.filter(({ id }) => !records.usedLineIds?.has(id) && !order.lines.some(line => line.id === id));
+const JOINED_IDS_KEPT = 20;
 
-export const withNewLines = (records: Records, order: Order, lines: readonly NewLine[]): Order => {
-  const added = unknownLines(records, order, lines).map((line, index): OrderLine => ({
-    id: line.id,
-    orderId: order.id,
-    position: nextPosition(order) + index,
-    ...dishFor(records, line),
-    ...NOT_DISCOUNTED,
-    qty: line.qty,
-    note: line.note ?? '',
-    held: line.held ?? false,
-    ticketId: null,
-    sentAt: null,
-    kitchenStatus: null,
-    readyAt: null,
-    servedAt: null,
-    voidedAt: null,
-    voidReason: null,
-    voidSeenAt: null,
-    wasted: false,
-  }));
-  return { ...order, lines: [...order.lines, ...added] };
+const unknownLines = (records: Records, order: Order, lines: readonly NewLine[]): NewLine[] =>
+  lines.filter(({ id }) => !records.usedLineIds?.has(id) && !order.lines.some(line => answersTo(line, id)));
+
+const orderLineOf = (records: Records, order: Order, line: NewLine): OrderLine => ({
+  id: line.id,
+  orderId: order.id,
+  position: nextPosition(order),
+  ...dishFor(records, line),
+  ...NOT_DISCOUNTED,
+  joinedIds: [],
+  qty: line.qty,
+  note: line.note ?? '',
+  held: line.held ?? false,
+  ticketId: null,
+  sentAt: null,
+  kitchenStatus: null,
+  readyAt: null,
+  servedAt: null,
+  voidedAt: null,
+  voidReason: null,
+  voidSeenAt: null,
+  wasted: false,
+});
+
+const withLine = (order: Order, added: OrderLine, joins: string | undefined): Order => {
+  const target = joins && lineToJoin(order, added, joins);
+  if (!target) return { ...order, lines: [...order.lines, added] };
+  const joinedIds = [...target.joinedIds, added.id].slice(-JOINED_IDS_KEPT);
+  return withLines(order, [target], line => ({ ...line, qty: line.qty + added.qty, joinedIds }));
+};
+
+/** The order with those of the lines that it does not have yet, and these in a few words for the log. */
+export const withNewLines = (records: Records, order: Order, lines: readonly NewLine[]): { order: Order; added: string } => {
+  const added: OrderLine[] = [];
+  let grown = order;
+  for (const line of unknownLines(records, order, lines)) {
+    const orderLine = orderLineOf(records, grown, line);
+    added.push(orderLine);
+    grown = withLine(grown, orderLine, line.joins);
+  }
+  return { order: grown, added: describeLines(added) };
 };
 
 export const addLines = orderEdit<'addLines'>(
   ({ records, order, input }) => {
     refuseIfDispatched(order);
-    const grown = withNewLines(records, order, input.lines);
-    return { order: grown, action: 'lines.added', detail: { lines: describeLines(grown.lines.slice(order.lines.length)) } };
+    const { order: grown, added } = withNewLines(records, order, input.lines);
+    return { order: grown, action: 'lines.added', detail: { lines: added } };
   },
   ({ records, order, input }) => unknownLines(records, order, input.lines).length === 0
 );

@@ -35,8 +35,8 @@ export interface CommandRule<N extends CommandName> {
    * - `ask`: the person is told, and decides.
    */
   conflict: 'none' | 'resend' | 'ask';
-  /** The values that the command replaces. Without this, it only adds. */
-  overwrites?(intent: CheckedIntent<N>, order: Order): unknown;
+  /** The values that the command replaces, by the name of the input's field. Without this, it only adds. */
+  overwrites?(intent: CheckedIntent<N>, order: Order): Record<string, unknown>;
   /** The lines that are meant when `lineIds` is left out. A device names them at the tap, so that waiting does not change the meaning. */
   impliedLineIds?(intent: CheckedIntent<N>, order: Pick<Order, 'lines'>): string[];
   /** What the server must load besides the record that `id` names. */

@@ -11,13 +11,13 @@ import { editOrder } from './editOrder';
 import { mergeOrders } from './mergeOrders';
 import { moveOrder } from './moveOrder';
 import { printBill } from './printBill';
-import { sendOrder } from './sendOrder';
+import { sendOrder, skipKitchen } from './sendOrder';
 import { serveLines } from './serveLines';
 import { settleOrder } from './settleOrder';
 import { splitOrder } from './splitOrder';
 import { stepDelivery } from './stepDelivery';
 import { acknowledgeVoids, bumpTicket, bumpTicketLine, markTicketShown, rushTicket } from './ticketCommands';
-import { editLine, lineAsEdited, removeLine } from './unsentLines';
+import { editLine, overwrittenOnLine, removeLine } from './unsentLines';
 import { voidLine } from './voidLine';
 
 /** Taking an order: it works offline, and goes again after a colleague's edit unless it would overwrite that. */
@@ -44,15 +44,16 @@ const COMMANDS = {
   },
   editOrder: {
     ...TAKING,
-    conflict: 'ask',
     run: editOrder,
     reach: ({ waiterId }) => ({ colleagues: Boolean(waiterId) }),
-    overwrites: ({ id: _id, ...details }, order) => Object.keys(details).map(field => order[field as keyof typeof details]),
+    overwrites: ({ id: _id, ...details }, order) =>
+      Object.fromEntries(Object.keys(details).map(field => [field, order[field as keyof typeof details]])),
   },
   addLines: { ...TAKING, run: addLines, reach: ({ lines }) => ({ lines }) },
-  editLine: { ...TAKING, run: editLine, reach: ({ lineId }) => ({ lines: [{ id: lineId }] }), overwrites: lineAsEdited },
-  removeLine: { ...TAKING, run: removeLine, overwrites: lineAsEdited },
+  editLine: { ...TAKING, run: editLine, reach: ({ lineId }) => ({ lines: [{ id: lineId }] }), overwrites: overwrittenOnLine },
+  removeLine: { ...TAKING, run: removeLine, overwrites: overwrittenOnLine },
   sendOrder: { ...TAKING, run: sendOrder, impliedLineIds: (_intent, order) => idsOf(linesIn(order, 'unsent')) },
+  skipKitchen: { ...TAKING, run: skipKitchen },
 
   discountOrder: { ...DECIDING, run: discountOrder },
   voidLine: { ...DECIDING, run: voidLine },

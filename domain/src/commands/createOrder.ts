@@ -1,4 +1,3 @@
-import { describeLines } from '../orders/lines';
 import type { Order, OrderType } from '../records/order';
 import { addLines, withNewLines } from './addLines';
 import type { Command, Records, Moment } from './command';
@@ -64,6 +63,6 @@ export const createOrder: Command<'createOrder'> = (records, { id, type, tableId
     customerPhone: details.customerPhone ?? null,
     deliveryAddress: details.deliveryAddress ?? null,
   };
-  const order = withNewLines(records, opened, lines);
-  return changeOf(records, { order, action: 'order.opened', detail: { type, lines: describeLines(order.lines) } }, moment.now);
+  const { order, added } = withNewLines(records, opened, lines);
+  return changeOf(records, { order, action: 'order.opened', detail: { type, lines: added } }, moment.now);
 };

@@ -31,7 +31,7 @@ export const changeOf = (records: Records, { order, other, ticket, action, detai
 
 /** The order at its next version, if it is unclosed and the editor saw the present one. */
 export const nextVersionOf = (order: Order, seenVersion: number): Order => {
-  if (order.closedAt) throw new Refusal('order_closed');
+  if (order.closedAt) throw new Refusal('order_closed', { mergedIntoId: order.mergedIntoId ?? undefined });
   if (order.version !== seenVersion) throw new Refusal('stale_version', { order });
   return { ...order, version: order.version + 1 };
 };

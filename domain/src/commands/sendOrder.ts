@@ -1,4 +1,4 @@
-import { describeLines, linesIn, withLines } from '../orders/lines';
+import { answersTo, describeLines, isSkipped, linesIn, withLines } from '../orders/lines';
 import type { Order, OrderLine } from '../records/order';
 import type { Ticket } from '../records/ticket';
 import { Refusal } from '../refusal';
@@ -36,11 +36,22 @@ export const withTicketFor = (order: Order, lines: readonly OrderLine[], { now, 
 };
 
 export const sendOrder = orderEdit<'sendOrder'>(({ order, input: { lineIds }, moment }) => {
-  const lines = lineIds ? linesIn(order, 'unsent', 'held').filter(line => lineIds.includes(line.id)) : linesIn(order, 'unsent');
+  const lines = lineIds ? linesIn(order, 'unsent', 'held').filter(line => lineIds.some(id => answersTo(line, id))) : linesIn(order, 'unsent');
   if (lines.length === 0) throw new Refusal('nothing_to_send');
   return {
     ...withTicketFor(order, lines, moment),
     action: 'order.sent',
     detail: { round: order.ticketCount + 1, lines: describeLines(lines) },
+  };
+});
+
+export const skipKitchen = orderEdit<'skipKitchen'>(({ order, input: { lineIds, skipped = true }, moment }) => {
+  const candidates = skipped ? linesIn(order, 'unsent', 'held') : linesIn(order, 'served').filter(isSkipped);
+  const lines = candidates.filter(line => lineIds.some(id => answersTo(line, id)));
+  if (lines.length === 0) throw new Refusal('nothing_to_send');
+  return {
+    order: withLines(order, lines, line => ({ ...line, held: false, servedAt: skipped ? moment.now : null })),
+    action: skipped ? 'lines.skipped' : 'lines.unskipped',
+    detail: { lines: describeLines(lines) },
   };
 });

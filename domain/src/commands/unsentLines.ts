@@ -6,9 +6,16 @@ import { Refusal } from '../refusal';
 import { menuItemOf } from './addLines';
 import { orderEdit, unvoidedLine } from './orderEdit';
 
+export interface LineChoices {
+  qty: number;
+  note: string;
+  held: boolean;
+  choiceIds: string[];
+}
+
 const unsentLine = (order: Order, lineId: string): OrderLine => {
   const line = unvoidedLine(order, lineId);
-  if (line.sentAt) throw new Refusal('line_sent', { params: { name: line.nameSnapshot } });
+  if (line.sentAt || line.servedAt) throw new Refusal('line_sent', { params: { name: line.nameSnapshot } });
   return line;
 };
 
@@ -25,8 +32,14 @@ export const removeLine = orderEdit<'removeLine'>(({ order, input }) => {
   return { order: withLines(order, [line], () => []), action: 'line.removed', detail: { line: line.nameSnapshot, qty: line.qty } };
 });
 
-/** All that a person can edit on a line, or null if it is gone. */
-export const lineAsEdited = ({ lineId }: { lineId: string }, order: Order): unknown => {
+/** What a person can edit on a line, under the names that `editLine` takes. */
+export const choicesOf = ({ qty, note, held, options }: OrderLine): LineChoices => ({ qty, note, held, choiceIds: options.map(({ id }) => id) });
+
+/** The present values of the fields that an edit writes. A removal does away with all of them. */
+export const overwrittenOnLine = ({ lineId, ...edit }: { lineId: string }, order: Order): Record<string, unknown> => {
   const line = order.lines.find(({ id }) => id === lineId);
-  return line ? [line.qty, line.note, line.held, line.options.map(option => option.id)] : null;
+  if (!line) return {};
+  const fields = Object.entries(choicesOf(line));
+  const edited = fields.filter(([field]) => field in edit);
+  return Object.fromEntries(edited.length > 0 ? edited : fields);
 };

@@ -14,6 +14,12 @@ export const lineState = (line: OrderLine): LineState => {
 export const linesIn = (order: Pick<Order, 'lines'>, ...states: LineState[]): OrderLine[] =>
   order.lines.filter(line => states.includes(lineState(line)));
 
+/** On the bill, but never given to the kitchen. */
+export const isSkipped = (line: OrderLine): boolean => line.servedAt !== null && line.sentAt === null;
+
+/** Whether an id is the line's own, or that of a new line that joined it. */
+export const answersTo = (line: OrderLine, id: string): boolean => line.id === id || line.joinedIds.includes(id);
+
 export const unvoidedLines = <L extends { voidedAt: string | null }>({ lines }: { lines: readonly L[] }): L[] =>
   lines.filter(line => !line.voidedAt);
 

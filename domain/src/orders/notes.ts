@@ -3,14 +3,14 @@ import { foldForSearch } from '../input/search';
 const MOST_OFFERED = 8;
 const LONGEST_OFFERED = 40;
 
-/** "No onion, extra lime" is two wishes. A comma inside a number separates nothing. */
+/** "No onion, extra lime" is two parts. A comma inside a number separates nothing. */
 const partsOf = (note: string): string[] =>
   note
     .split(/,(?!\d)|\n/)
     .map(part => part.trim())
     .filter(Boolean);
 
-/** The wishes worth offering as chips, from notes given newest first. Spellings that differ by case or accent are one wish. */
+/** The parts worth offering as chips, from notes given newest first. Spellings that differ by case or accent are one part. */
 export const mostFrequentParts = (notes: readonly string[]): string[] => {
   const tally = new Map<string, { part: string; count: number }>();
   for (const part of notes.flatMap(partsOf).filter(({ length }) => length <= LONGEST_OFFERED)) {
@@ -25,6 +25,10 @@ export const mostFrequentParts = (notes: readonly string[]): string[] => {
 };
 
 export const noteHas = (note: string, part: string): boolean => partsOf(note).map(foldForSearch).includes(foldForSearch(part));
+
+/** A note with whatever a second one adds to it. */
+export const notesJoined = (first: string, second: string): string =>
+  [...partsOf(first), ...partsOf(second).filter(part => !noteHas(first, part))].join(', ');
 
 export const noteToggling = (note: string, part: string): string => {
   const others = partsOf(note).filter(other => foldForSearch(other) !== foldForSearch(part));

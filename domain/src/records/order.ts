@@ -28,6 +28,8 @@ const orderLineRecord = z.object({
   qty: int,
   note: z.string(),
   options: z.array(z.object({ id, name: z.string(), priceMinor: int })),
+  /** The ids of the latest new lines that were added to this one's quantity. By these a device knows that its tap has arrived. */
+  joinedIds: z.array(id),
   stationId: maybeId,
   noPrep: z.boolean(),
   /** Kept back for a later course. */

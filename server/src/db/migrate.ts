@@ -2,6 +2,7 @@ import { Migrator, sql, type Migration } from 'kysely';
 import type { Db, Engine } from './database';
 import { createInitialTables } from './migrations/initial';
 import { addPricing } from './migrations/pricing';
+import { addJoinedIds } from './migrations/taps';
 import { SetupError } from './setupError';
 
 type Migrations = Record<string, Migration>;
@@ -10,6 +11,7 @@ type Migrations = Record<string, Migration>;
 export const migrationsFor = (engine: Engine): Migrations => ({
   '001_initial': { up: tx => createInitialTables(tx.schema, engine) },
   '005_pricing': { up: tx => addPricing(tx, engine) },
+  '009_taps': { up: tx => addJoinedIds(tx.schema, engine) },
 });
 
 /** How the data stands to this version of the program. Data from a newer one is refused, since this one could damage it. */

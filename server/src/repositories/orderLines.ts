@@ -14,12 +14,18 @@ export const saveLines = async (db: Db, restaurantId: string, before: readonly O
     ...line,
     options: JSON.stringify(line.options),
     taxes: line.taxes && JSON.stringify(line.taxes),
+    joinedIds: JSON.stringify(line.joinedIds),
   });
   const earlier = byId(before);
   const later = byId(after);
 
   const added = after.filter(line => !earlier[line.id]);
-  await insertRows(db, 'order_lines', added.map(rowOf));
+  // A line that joined another is stored as removed, so that its id is never taken for new.
+  const joinedBefore = new Set(before.flatMap(line => line.joinedIds));
+  const joined = after.flatMap(line =>
+    line.joinedIds.filter(id => !joinedBefore.has(id)).map(id => ({ ...rowOf({ ...line, id, note: '', joinedIds: [] }), removed: true }))
+  );
+  await insertRows(db, 'order_lines', [...added.map(rowOf), ...joined]);
 
   const updates = before.flatMap(line => {
     const now = later[line.id];

@@ -1,12 +1,11 @@
-import type { Order } from '@pos/domain/records/order';
 import { useEffect, useMemo, useState } from 'react';
+import type { Draft } from '../../services/orders/orderTaps';
 import { DRAFTS, keptUnder } from '../../stores/preferences';
 import { usePreference } from '../usePreference';
 import { useNewId, useStores } from '../useStores';
 import { useView } from '../useView';
 
-/** An order that is not written yet. Its first line or guest count creates it, so an abandoned one leaves no trace and uses no number. */
-export type Draft = Pick<Order, 'type'> & Partial<Pick<Order, 'tableId' | 'customerName' | 'customerPhone' | 'deliveryAddress'>>;
+export type { Draft };
 
 /** The editor's route. A table's draft is all in here. Any other may name a customer, so the device keeps it instead of the URL. */
 export interface OrderParams {

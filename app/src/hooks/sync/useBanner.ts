@@ -26,6 +26,7 @@ export const useBanner = (): Banner | null => {
   }));
   const overdue = useOrderIdsIn('overdue');
   const secondBills = useOrderIdsIn('secondBill');
+  const repriced = useOrderIdsIn('repriced');
   const update = useUpdate();
 
   if (outdated) return { label: t(`common.outdated.${outdated}`), tone: 'red', icon: 'system-update-alt' };
@@ -36,6 +37,7 @@ export const useBanner = (): Banner | null => {
   if (overdue.length > 0) return { label: t('sync.banner.overdue'), tone: 'amber', icon: 'schedule' };
   if (stalled && count > 0) return { label: t('sync.banner.stalled', { count }), tone: 'amber', icon: 'sync-problem' };
   if (secondBills.length > 0) return { label: t('sync.banner.secondBill'), tone: 'amber', icon: 'call-merge' };
+  if (repriced.length > 0) return { label: t('sync.banner.repriced'), tone: 'amber', icon: 'sell' };
   if (hasOthers) return { label: t('sync.banner.otherOutbox'), tone: 'amber', icon: 'person' };
   if (hasUnreadable) return { label: t('sync.banner.unreadable'), tone: 'amber', icon: 'report-problem' };
   return update && { label: t('sync.banner.update'), tone: 'blue', icon: 'system-update-alt' };

@@ -13,7 +13,7 @@ import type { Controls } from './sheets';
 
 /** One tap adds a dish, unless it has a choice that must be made. */
 export const pickDish = (item: MenuItem, controls: Controls): void =>
-  needsChoice(item) ? controls.open({ name: 'dish', itemId: item.id }) : controls.addOne(item.id);
+  needsChoice(item) ? controls.open({ name: 'dish', itemId: item.id }) : controls.add(item.id);
 
 interface Props {
   item: MenuItem;

@@ -1,3 +1,4 @@
+import { choicesOf } from '@pos/domain/commands/unsentLines';
 import { note, qty } from '@pos/domain/input/fields';
 import { typedNumber } from '@pos/domain/input/typedNumbers';
 import { LIMITS } from '@pos/domain/limits';
@@ -13,7 +14,7 @@ import { FormSwitch, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { Text } from '../../components/Text';
 import { useFrequentNotes } from '../../hooks/editor/useFrequentNotes';
-import { PLAIN, choicesOf } from '../../hooks/editor/useOrderTaps';
+import { PLAIN } from '../../hooks/editor/useOrderTaps';
 import { useForm } from '../../hooks/useForm';
 import { useView } from '../../hooks/useView';
 import { size, space } from '../../theme/tokens';
@@ -46,11 +47,15 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
       held: z.boolean(),
     }),
     initial: { ...before, qty: String(before.qty) },
-    onSubmit: choices => (line ? controls.change(line, choices) : controls.add(itemId, choices)).then(onClose),
+    onSubmit: choices => (line ? controls.inForm.change(line, choices) : controls.inForm.add(itemId, choices)).then(onClose),
   });
   const typed = form.watch();
   const edit = { shouldDirty: true, shouldValidate: true };
   const isOffered = (id: string): boolean => groups.some(group => group.choices.some(choice => choice.id === id));
+  const remove = (seen: OrderLine): void => {
+    controls.remove(seen);
+    onClose();
+  };
 
   return (
     <FormSheet
@@ -58,7 +63,7 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
       form={form}
       submitLabel={line ? undefined : t('common.add')}
       secondary={
-        line && <Button variant="text" tone="red" label={t('editor.remove')} onPress={() => (controls.setQty(line, 0), onClose())} />
+        line && <Button variant="text" tone="red" label={t('editor.remove')} onPress={() => remove(line)} />
       }
       onClose={onClose}
     >

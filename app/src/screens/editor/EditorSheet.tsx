@@ -30,7 +30,10 @@ export const EditorSheet = ({ sheet, orderId, title, controls }: Props): ReactEl
       <GuestsSheet
         label={title}
         guests={order?.guests ?? null}
-        onPick={guests => (controls.setGuests(guests), onClose())}
+        onPick={guests => {
+ controls.setGuests(guests);
+ onClose();
+}}
         onClose={onClose}
       />
     );

@@ -28,7 +28,7 @@ export const LiveCart = ({ orderId, controls, takesLines }: Props): ReactElement
   const unconfirmed = useView(view => view.unconfirmed[orderId]);
   const mayDiscount = useCan(['orders.discount']) && !order?.closedAt && Boolean(order?.lines.length);
   const discount = mayDiscount ? () => controls.open({ name: 'discount' }) : undefined;
-  useShortcuts({ d: discount });
+  useShortcuts({ 'Alt+d': discount });
 
   const scroller = useRef<ScrollView>(null);
   const lineCount = order?.lines.length ?? 0;
@@ -56,6 +56,7 @@ export const LiveCart = ({ orderId, controls, takesLines }: Props): ReactElement
               id={section.id}
               sentAt={section.sentAt}
               round={index + 1}
+              onPutBack={takesLines && section.id === 'skipped' ? () => controls.putBack(section.lines) : undefined}
               onFire={takesLines && section.id === 'held' ? () => controls.send(section.lines) : undefined}
             />
             {section.lines.map(line => (

@@ -35,7 +35,8 @@ export const MenuPane = memo(function MenuPane({ orderId, controls }: { orderId:
 
   const step = (by: number) => (): void =>
     chooseCategory(choices.at((choices.findIndex(({ value }) => value === categoryId) + by) % choices.length)?.value ?? null);
-  useShortcuts({ '/': () => searchField.current?.focus(), ']': step(1), '[': step(-1) });
+  const focusSearch = (): void => searchField.current?.focus();
+  useShortcuts({ '/': focusSearch, anyLetter: focusSearch, ']': step(1), '[': step(-1) });
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [categoryId, query]);
   const renderItem = useCallback(
     ({ item }: { item: MenuItem }) => <DishCard item={item} orderId={orderId} controls={controls} />,
@@ -46,9 +47,10 @@ export const MenuPane = memo(function MenuPane({ orderId, controls }: { orderId:
     const action = mayAdd && { label: t('editor.addMenuItem'), onPress: () => navigation.navigate('MenuItem') };
     return <EmptyState icon="restaurant-menu" title={t('editor.emptyMenu')} hint={t('editor.emptyMenuHint')} action={action} />;
   }
-  const pickFirst = (typed: string): void => {
+  const pickFirst = (typed: string): boolean => {
     const first = matching(typed).find(item => item.available);
     if (first) pickDish(first, controls);
+    return Boolean(first);
   };
   const picker = { label: t('editor.categories'), choices, value: categoryId, onChange: chooseCategory };
   return (

@@ -39,7 +39,7 @@ export const OrderBar = ({ orderId, controls, takesLines, atCounter, onViewOrder
     return { count: dishesIn(unvoidedLines({ lines })), unsent: dishesIn(linesIn({ lines }, 'unsent')), totalMinor };
   });
   const toBill = (): void => navigation.navigate('Bill', { orderId });
-  useShortcuts({ s: takesLines ? () => controls.send() : undefined, b: mayBill && count > 0 ? toBill : undefined });
+  useShortcuts({ 'Control+Enter': takesLines ? () => controls.send() : undefined, 'Alt+b': mayBill && count > 0 ? toBill : undefined });
   const items = t('editor.items', { count });
 
   return (
@@ -90,7 +90,7 @@ export const OrderBar = ({ orderId, controls, takesLines, atCounter, onViewOrder
           variant={unsent > 0 ? 'solid' : 'soft'}
           label={unsent > 0 ? t('editor.sendCount', { qty: unsent }) : t('editor.send')}
           aria-label={t('editor.sendToKitchen')}
-          onPress={controls.send}
+          onPress={() => controls.send()}
           style={[styles.button, styles.send]}
         />
       )}

@@ -20,7 +20,10 @@ export const QuantityField = <Typed extends FieldValues, Clean>({ form, name, ma
   const { t } = useTranslation();
   const { field, fieldState } = useController({ control: form.control, name });
   const error = fieldState.error?.message;
-  const onChange = (typed: string): void => (field.onChange(typed), void form.trigger(name));
+  const onChange = (typed: string): void => {
+    field.onChange(typed);
+    void form.trigger(name);
+  };
   const label = t('editor.quantity');
   const qty = typedNumber(0).safeParse(field.value).data ?? 0;
   return (

@@ -17,10 +17,13 @@ import { themedStyles } from '../../theme/useTheme';
 interface Props extends Pick<CartSection, 'id' | 'sentAt'> {
   round: number;
   onFire?: () => void;
+  onPutBack?: () => void;
 }
 
+const HEADINGS = { skipped: 'editor.skippedLines', unsent: 'editor.toSend', held: 'editor.heldLines' } as const;
+
 /** The heading of a round, with how its ticket stands, or of the lines that are unsent or held. */
-export const SectionHeading = memo(function SectionHeading({ id, sentAt, round, onFire }: Props): ReactElement {
+export const SectionHeading = memo(function SectionHeading({ id, sentAt, round, onFire, onPutBack }: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const { time } = useFormat();
@@ -32,7 +35,7 @@ export const SectionHeading = memo(function SectionHeading({ id, sentAt, round, 
     <Row style={styles.heading}>
       <Column grow gap="none">
         <Text size="sm" bold tone="neutral" role="heading" aria-level={2}>
-          {sentAt ? t('editor.round', { round, time: time(sentAt) }) : id === 'held' ? t('editor.heldLines') : t('editor.toSend')}
+          {sentAt ? t('editor.round', { round, time: time(sentAt) }) : t(HEADINGS[id as keyof typeof HEADINGS])}
         </Text>
         {isCooking && ticket.shownAt ? (
           <Row gap="xs">
@@ -52,6 +55,7 @@ export const SectionHeading = memo(function SectionHeading({ id, sentAt, round, 
           onPress={() => void queue('rushTicket', { id, rush: !ticket.rush })}
         />
       )}
+      {onPutBack && <Button variant="soft" label={t('editor.putBack')} onPress={onPutBack} />}
       {onFire && <Button tone="purple" icon="local-fire-department" label={t('editor.fire')} onPress={onFire} />}
     </Row>
   );

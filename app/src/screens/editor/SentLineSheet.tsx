@@ -4,7 +4,6 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ListRow } from '../../components/ListRow';
 import { Sheet } from '../../components/sheet/Sheet';
-import { choicesOf } from '../../hooks/editor/useOrderTaps';
 import { useCan } from '../../hooks/useView';
 import type { Controls } from './sheets';
 
@@ -21,17 +20,21 @@ export const SentLineSheet = ({ order, line: tapped, controls, onClose }: Props)
   const mayVoid = useCan(['orders.void']);
   const line = order.lines.find(({ id }) => id === tapped.id) ?? tapped;
   const state = lineState(line);
+  const thenClose = (tap: () => void) => (): void => {
+    tap();
+    onClose();
+  };
   return (
     <Sheet flush title={t('editor.line', { qty: line.qty, name: line.nameSnapshot })} onClose={onClose}>
       {mayOrder && !order.dispatchedAt && (
-        <ListRow icon="add" label={t('editor.oneMore')} onPress={() => (controls.addOne(line.menuItemId, choicesOf(line)), onClose())} />
+        <ListRow icon="add" label={t('editor.oneMore')} onPress={thenClose(() => controls.oneMore(line))} />
       )}
-      {mayOrder && (state === 'ready' || state === 'served') && (
+      {mayOrder && line.sentAt && (state === 'ready' || state === 'served') && (
         <ListRow
           icon="room-service"
           tone="green"
           label={t(state === 'ready' ? 'editor.markServed' : 'editor.markUnserved')}
-          onPress={() => (controls.serve(line, state === 'ready'), onClose())}
+          onPress={thenClose(() => controls.serve(line, state === 'ready'))}
         />
       )}
       {mayVoid && <ListRow icon="block" tone="red" label={t('editor.void')} onPress={() => controls.open({ name: 'void', line })} />}

@@ -1,5 +1,5 @@
 import type { OrderLine } from '@pos/domain/records/order';
-import type { OrderTaps } from '../../hooks/editor/useOrderTaps';
+import type { EditorTaps } from '../../hooks/editor/useOrderTaps';
 
 /** The editor's sheets, of which one is open at a time. */
 export type OpenSheet =
@@ -8,6 +8,6 @@ export type OpenSheet =
   | { name: 'menu' | 'discount' | 'cancel' | 'guests' };
 
 /** What the editor's parts can do. It stays the same object, so passing it down repaints nothing. */
-export interface Controls extends OrderTaps {
+export interface Controls extends EditorTaps {
   open(sheet: OpenSheet | null): void;
 }

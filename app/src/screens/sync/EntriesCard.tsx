@@ -3,8 +3,7 @@ import { useTranslation } from 'react-i18next';
 import { Card } from '../../components/Card';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
-import { useOrderName } from '../../hooks/sync/useOrderName';
-import type { OutboxEntry } from '../../hooks/sync/useOutbox';
+import { useEntriesOf, useOrderName, type OutboxEntry } from '../../hooks/sync/useOutbox';
 import { useFormat } from '../../hooks/useFormat';
 import { actionOf, detailsOf } from './describeTap';
 
@@ -36,3 +35,6 @@ export const EntriesCard = ({ entries, children }: { entries: readonly OutboxEnt
     </Card>
   );
 };
+
+
+export const WaitingCard = ({ orderId }: { orderId: string }): ReactElement => <EntriesCard entries={useEntriesOf(orderId, 'waiting')} />;

@@ -4,9 +4,9 @@ import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
+import { useRecovery } from '../../hooks/sync/useRecovery';
 import { useAction } from '../../hooks/useAction';
 import { useColleagueName } from '../../hooks/useColleagueName';
-import { useEngine } from '../../hooks/useEngine';
 import { useCan } from '../../hooks/useView';
 import { DiscardButton } from './DiscardButton';
 
@@ -14,7 +14,7 @@ const MOST_CHARACTERS_SHOWN = 1500;
 
 export const OtherOutboxCard = ({ userId, orderCount }: { userId: string; orderCount: number }): ReactElement => {
   const { t } = useTranslation();
-  const { recovery } = useEngine();
+  const recovery = useRecovery();
   const name = useColleagueName()(userId);
   const takeOver = useAction(() => recovery.takeOver(userId));
   const canManage = useCan(['staff.manage']);
@@ -37,7 +37,7 @@ export const OtherOutboxCard = ({ userId, orderCount }: { userId: string; orderC
 
 export const UnreadableCard = ({ storageKey, text }: { storageKey: string; text: string | null }): ReactElement => {
   const { t } = useTranslation();
-  const { recovery } = useEngine();
+  const recovery = useRecovery();
   return (
     <Card title={t('sync.unreadableTitle')}>
       <Text tone="quiet">{t('sync.unreadableHint')}</Text>

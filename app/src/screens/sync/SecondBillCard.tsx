@@ -7,20 +7,21 @@ import { Notice } from '../../components/Notice';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { useEntriesOf } from '../../hooks/sync/useOutbox';
+import { useMergeInto, useRecovery } from '../../hooks/sync/useRecovery';
 import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
 import { useFormat } from '../../hooks/useFormat';
 import { useView } from '../../hooks/useView';
 
 export const SecondBillCard = ({ orderId }: { orderId: string }): ReactElement | null => {
   const { t } = useTranslation();
   const { money } = useFormat();
-  const { perform, recovery } = useEngine();
+  const recovery = useRecovery();
+  const mergeInto = useMergeInto();
   const notes = useEntriesOf(orderId, 'secondBill');
   const bill = useView(view => view.orders[orderId]);
   const holder = useView(view => view.orders[view.tables[bill?.originTableId ?? '']?.currentOrderId ?? '']);
   const decide = useAction(async (mergeIntoId?: string) => {
-    if (mergeIntoId) await perform('mergeOrders', { id: mergeIntoId, fromOrderId: orderId });
+    if (mergeIntoId) await mergeInto(mergeIntoId, orderId);
     await recovery.discard(notes.map(note => note.id));
   });
   if (!bill) return null;

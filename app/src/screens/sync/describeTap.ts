@@ -7,6 +7,9 @@ export const actionOf = ({ name, intent }: OutboxEntry, t: TFunction): string =>
   return t(`activity.taps.${name === 'serveLines' && intent.served === false ? 'unserveLines' : name}`);
 };
 
+export const dishText = ({ qty, name, options = [] }: Omit<OutboxEntry['dishes'][number], 'id'>, note: string | null | undefined, t: TFunction): string =>
+  [t('sync.dish', { qty, name }), options.join(', '), note].filter(Boolean).join(' · ');
+
 /** All that was entered with the tap, so that a person can enter it again from here. */
 export const detailsOf = ({ name, intent, dishes }: OutboxEntry, t: TFunction, format: Format): string[] => {
   if (name === 'settleOrder')
@@ -26,6 +29,6 @@ export const detailsOf = ({ name, intent, dishes }: OutboxEntry, t: TFunction, f
   );
   const customer =
     name === 'createOrder' || name === 'editOrder' ? [intent.customerName, intent.customerPhone, intent.deliveryAddress] : [];
-  const lines = dishes.map(({ id, qty, name: dish }) => [t('sync.dish', { qty, name: dish }), notes.get(id)].filter(Boolean).join(' · '));
+  const lines = dishes.map(dish => dishText(dish, notes.get(dish.id), t));
   return [customer.filter(Boolean).join(' · '), ...lines].filter(Boolean);
 };

@@ -52,6 +52,8 @@ export interface EngineOptions {
 export interface Recovery {
   /** Queues entries from Not saved again, or lets a send go that has waited too long. What a rule still refuses stays. */
   retry(entryIds: readonly string[]): Promise<void>;
+  /** Answers a send that has waited too long: its lines stay on the bill, and no later send takes them. */
+  doNotSend(entryIds: readonly string[]): Promise<void>;
   /** Opens a new order with the lines of these entries from Not saved, and gives its id. */
   startNewOrder(entryIds: readonly string[]): Promise<string>;
   /** Entries that are on their way to the server cannot be discarded, since they may have arrived. */

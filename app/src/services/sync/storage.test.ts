@@ -27,6 +27,21 @@ it('opens an outbox that was stored in format 1, and sends what waits in it', as
   expect(device.view()).toMatchObject({ unreadable: [], outbox: [{ status: 'refused', dishes: [{ name: 'Soup' }] }] });
 });
 
+it.each([
+  ['goes through', 'No milk', { qty: 2, note: 'No milk, hot' }],
+  ['is refused', 'NUT ALLERGY', { qty: 2, note: 'NUT ALLERGY' }],
+])('knows what an edit in format 1 overwrites, so that it %s after the note became "%s"', async (_outcome, note, line) => {
+  const order = await api.openOrder([api.line(tea, 1, { note: 'No milk' })]);
+  const [id, lineId] = [order.id, order.lines[0].id];
+  const edit = { name: 'editLine', intent: { id, lineId, note: 'No milk, hot' }, orderId: id, basis: '[1,"No milk",false,[]]' };
+  const stored = { ...Object.values(outboxFormat1)[0], ...edit, id: 'edit', chain: 'edit', version: order.version, status: 'waiting' };
+  storage.values.set(`pos/outbox/${api.restaurantId}/${api.user.id}/edit`, JSON.stringify(stored));
+  await api.act('editLine', { id, lineId, qty: 2, note });
+  await service.start();
+  await clock.advance(2000);
+  expect(api.records.orders[id].lines).toMatchObject([line]);
+});
+
 it('takes an older entry through each later upgrade, in order', () => {
   const upgrades = [entry => ({ ...entry, steps: ['second'] }), entry => ({ ...entry, steps: [...entry.steps, 'third'] })];
   expect(upgraded({ format: 1, id: 'a' }, upgrades)).toEqual({ id: 'a', steps: ['second', 'third'] });

@@ -31,6 +31,7 @@ export const activity = {
     editLine: 'Change',
     removeLine: 'Remove',
     sendOrder: 'Send to kitchen',
+    skipKitchen: "Change what goes to the kitchen",
     discountOrder: 'Discount',
     voidLine: 'Void',
     cancelOrder: 'Cancel the order',
@@ -91,6 +92,8 @@ export const activity = {
     },
     lines: {
       added: '{{user}} added to {{order}}',
+      skipped: "{{user}} kept dishes of {{order}} out of the kitchen",
+      unskipped: "{{user}} put dishes of {{order}} back to be sent",
       served: '{{user}} served dishes of {{order}}',
       unserved: '{{user}} marked dishes of {{order}} as not served',
     },

@@ -40,6 +40,8 @@ export const editor = {
   rush: 'Rush',
   toSend: 'To send',
   heldLines: 'Held for later',
+  skippedLines: "Not for the kitchen",
+  putBack: "Put back",
   fire: 'Fire',
   line: '{{qty}} × {{name}}',
   serve: 'Serve',

@@ -14,7 +14,7 @@ export interface ServiceTables {
   dining_tables: Table;
   orders: WithJson<Omit<Order, 'lines' | 'payments'>, 'charges' | 'taxes'> & { liveUntil: string; searchText: string };
   /** A sent line is also its ticket's line. A removed line keeps its row, so that its id is never taken for new. */
-  order_lines: WithJson<OrderLine, 'options' | 'taxes'> & { restaurantId: string; removed: boolean };
+  order_lines: WithJson<OrderLine, 'joinedIds' | 'options' | 'taxes'> & { restaurantId: string; removed: boolean };
   payments: Payment & { restaurantId: string; position: number };
   tickets: Omit<Ticket, 'lines'> & { liveUntil: string };
 }

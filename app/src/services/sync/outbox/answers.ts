@@ -1,11 +1,15 @@
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
-import { mayResend } from './conflicts';
-import { isEdit, isAutomatic, type OutboxEntry } from './entry';
 import type { EngineContext } from '../engineContext';
-import { asSecondBill, ontoHolder, whenAccepted, whenDropped, whenRefused, type Rewrite } from './rewrites';
+import { mayResend } from './conflicts';
+import { isAutomatic, isEdit, needsConnection, type OutboxEntry } from './entry';
+import { afterMerge, asSecondBill, isSameParty, ontoHolder, sendsAfterSplit } from './redirects';
+import { whenAccepted, whenDropped, whenRefused, type Rewrite } from './rewrites';
 
-export const applyRewrite = ({ outbox }: EngineContext, { stored, removed }: Rewrite): void => void outbox.update(stored, removed);
+export const applyRewrite = ({ outbox }: EngineContext, { stored, removed }: Rewrite): void => {
+  const lastOfEach = stored.filter(entry => stored.findLast(({ id }) => id === entry.id) === entry);
+  void outbox.update(lastOfEach, removed);
+};
 
 export const takeAcceptance = (context: EngineContext, entry: OutboxEntry, order: Order, seq: number): void => {
   const { outbox, seen, events } = context;
@@ -17,21 +21,35 @@ export const takeAcceptance = (context: EngineContext, entry: OutboxEntry, order
   if (rewrite.stored.some(({ status }) => status === 'refused')) events.emit('notice', new Refusal('stale_version', { order }));
 };
 
+const whenTableTaken = (context: EngineContext, entry: OutboxEntry<'createOrder'>, holder: Order | undefined): void => {
+  const { outbox, seen, events } = context;
+  const entries = outbox.entries();
+  const joinsHolder = holder && (seen.isOpen(entry.orderId) || isSameParty(entries, entry, holder));
+  if (!joinsHolder) return applyRewrite(context, asSecondBill(entry, holder));
+  applyRewrite(context, ontoHolder(entries, entry, holder));
+  events.emit('redirected', entry.orderId, holder.id);
+};
+
+const whenStale = ({ outbox, replica }: EngineContext, entry: OutboxEntry, refusal: Refusal, newer: Order): Rewrite => {
+  const entries = outbox.entries();
+  const splitOff = sendsAfterSplit(entries, entry, replica.state().confirmed?.orders ?? {});
+  const rest = mayResend(entry, newer) ? [{ ...entry, version: newer.version, rebased: true }] : whenRefused(entries, entry, refusal).stored;
+  return { stored: [...splitOff, ...rest] };
+};
+
 /** `isAwaited` says that a screen is waiting for this answer, and tells the user itself. */
 export const takeRefusal = (context: EngineContext, entry: OutboxEntry, refusal: Refusal, isAwaited: boolean): void => {
   const { outbox, seen, events } = context;
   const entries = outbox.entries();
-  const { order } = refusal.detail;
+  const { order, mergedIntoId } = refusal.detail;
   const newer = refusal.code === 'stale_version' ? order : undefined;
   if (newer) seen.advance(newer.id, newer.version);
   if (isAwaited || isAutomatic(entry)) return applyRewrite(context, whenDropped(entries, entry));
+  if (mergedIntoId && !needsConnection(entry)) return applyRewrite(context, afterMerge(entries, entry, mergedIntoId));
 
-  if (refusal.code === 'table_occupied' && entry.name === 'createOrder') {
-    if (order && seen.isOpen(entry.orderId)) {
-      applyRewrite(context, ontoHolder(entries, entry, order));
-      events.emit('redirected', entry.orderId, order.id);
-    } else applyRewrite(context, asSecondBill(entry));
-  } else if (newer && mayResend(entry, newer)) applyRewrite(context, { stored: [{ ...entry, version: newer.version, rebased: true }] });
-  else applyRewrite(context, refusal.code === 'nothing_to_send' ? whenDropped(entries, entry) : whenRefused(entries, entry, refusal));
+  if (refusal.code === 'table_occupied' && entry.name === 'createOrder') whenTableTaken(context, entry, order);
+  else if (newer) applyRewrite(context, whenStale(context, entry, refusal, newer));
+  else if (refusal.code === 'nothing_to_send') applyRewrite(context, whenDropped(entries, entry));
+  else applyRewrite(context, whenRefused(entries, entry, refusal));
   events.emit('notice', refusal);
 };

@@ -30,13 +30,13 @@ describe('an edit from another device', () => {
       'behind a refused entry',
       () => device.queue('addLines', { id, lines: [api.line(pie)] }).then(() => api.changeItem(pie, { available: false })),
     ],
-  ])('is not overwritten by an edit of the same line that waited %s', async (_where, queueAhead) => {
+  ])('is not overwritten by an edit of the same field that waited %s', async (_where, queueAhead) => {
     await service.goOffline();
     await queueAhead();
     await device.queue('editLine', { id, lineId, qty: 2 });
-    await api.act('editLine', { id, lineId, note: 'No milk' });
+    await api.act('editLine', { id, lineId, qty: 5 });
     await service.goOnline();
-    expect(stored().lines[0]).toMatchObject({ qty: 1, note: 'No milk' });
+    expect(stored().lines[0].qty).toBe(5);
     expect(notSaved()).toContainEqual(['editLine', 'refused', 'stale_version']);
   });
 

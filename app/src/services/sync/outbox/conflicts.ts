@@ -2,11 +2,21 @@ import { ruleOf } from '@pos/domain/commands/commandTable';
 import type { Order } from '@pos/domain/records/order';
 import type { OutboxEntry, Tap } from './entry';
 
-/** What a tap would overwrite on this order, as text that can be stored and compared. A tap that only adds has none. */
-export const basisOf = ({ name, intent }: Tap, order: Order | undefined): string | undefined =>
-  order && JSON.stringify(ruleOf(name).overwrites?.(intent, order));
+/** The values that a tap would overwrite on this order. A tap that only adds has none. */
+export const basisOf = ({ name, intent }: Tap, order: Order | undefined): OutboxEntry['basis'] =>
+  order && ruleOf(name).overwrites?.(intent, order);
 
-export const overwritesUnseen = (entry: OutboxEntry, order: Order): boolean => entry.basis !== basisOf(entry, order);
+const isSame = (a: unknown, b: unknown): boolean => JSON.stringify(a ?? null) === JSON.stringify(b ?? null);
+
+/** The fields that now hold neither what the user saw nor what the user wants. */
+export const unseenFields = (entry: OutboxEntry, order: Order): string[] => {
+  const wanted: Record<string, unknown> = entry.intent;
+  return Object.entries(basisOf(entry, order) ?? {})
+    .filter(([field, value]) => !isSame(value, entry.basis?.[field]) && !(field in wanted && isSame(value, wanted[field])))
+    .map(([field]) => field);
+};
+
+export const overwritesUnseen = (entry: OutboxEntry, order: Order): boolean => unseenFields(entry, order).length > 0;
 
 /** Whether an entry that met a newer version may go again without a new tap. */
 export const mayResend = (entry: OutboxEntry, order: Order): boolean =>

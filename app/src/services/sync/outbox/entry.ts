@@ -20,10 +20,16 @@ export interface Dish {
   id: string;
   name: string;
   qty: number;
+  /** The names of its options. */
+  options?: string[];
+  /** For a dish that is added, the price that the user saw. */
+  priceMinor?: number;
+  /** The price that the server charged, where that is another. */
+  chargedMinor?: number;
 }
 
 /** See the table of states in `../README.md`. */
-export const ENTRY_STATUSES = ['waiting', 'accepted', 'overdue', 'refused', 'secondBill'] as const;
+export const ENTRY_STATUSES = ['waiting', 'accepted', 'overdue', 'refused', 'secondBill', 'repriced'] as const;
 
 /** One tap in the outbox. */
 export type OutboxEntry<N extends CommandName = CommandName> = Tap<N> & {
@@ -41,8 +47,8 @@ export type OutboxEntry<N extends CommandName = CommandName> = Tap<N> & {
   fromVersion?: number;
   /** It has been given a newer version than the user saw, after a colleague's edit. */
   rebased?: boolean;
-  /** What the edit overwrites, as the user saw it. */
-  basis?: string;
+  /** The values that the edit overwrites, as the user saw them. */
+  basis?: Record<string, unknown>;
   /** Part of the idempotency key. It changes whenever the engine changes the intent, since one key stands for one request. */
   rewrite?: string;
   refusal?: { code: RefusalCode; params?: MessageParams };
@@ -60,6 +66,13 @@ export const isEdit = ({ name }: Pick<Tap, 'name'>): boolean => ruleOf(name).con
 
 export const addsLines = (entry: OutboxEntry): entry is OutboxEntry<'createOrder' | 'addLines'> =>
   entry.name === 'createOrder' || entry.name === 'addLines';
+
+/** Not a tap, but word of what became of one. The server has the work. */
+export const isNote = ({ status }: OutboxEntry): boolean => status === 'secondBill' || status === 'repriced';
+
+/** The line that an entry changes or removes. */
+export const editedLineId = (entry: OutboxEntry): string | undefined =>
+  entry.name === 'editLine' || entry.name === 'removeLine' ? entry.intent.lineId : undefined;
 
 /** Accepted, and part of the confirmed records at this `seq`. */
 export const isCovered = ({ answer }: OutboxEntry, seq: number): boolean => answer !== undefined && answer.seq <= seq;

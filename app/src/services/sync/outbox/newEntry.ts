@@ -3,12 +3,14 @@ import { ENDPOINTS } from '@pos/domain/api/endpoints';
 import type { Changed, CommandName } from '@pos/domain/commands/command';
 import { ruleOf } from '@pos/domain/commands/commandTable';
 import { check } from '@pos/domain/input/problems';
-import type { Order } from '@pos/domain/records/order';
+import { LIMITS } from '@pos/domain/limits';
+import { answersTo } from '@pos/domain/orders/lines';
+import type { Order, OrderLine } from '@pos/domain/records/order';
 import type { Ticket } from '@pos/domain/records/ticket';
 import { Refusal } from '@pos/domain/refusal';
 import { tableIdOf } from '@pos/domain/tables/bills';
 import { basisOf } from './conflicts';
-import { isEdit, isOnTicket, type Tap, type Dish, type OutboxEntry, type Subject } from './entry';
+import { addsLines, isEdit, isOnTicket, type Tap, type Dish, type OutboxEntry, type Subject } from './entry';
 import type { EngineContext } from '../engineContext';
 import type { View } from '../replica/view';
 
@@ -32,13 +34,33 @@ const namedLineIds = ({ name, intent }: Tap): readonly string[] | undefined => {
   return 'lineIds' in intent ? intent.lineIds : undefined;
 };
 
+const dishOnOrder = (tap: Tap, id: string, lines: readonly OrderLine[]): Dish[] => {
+  const added = 'lines' in tap.intent && tap.name !== 'splitOrder' ? tap.intent.lines?.find(line => line.id === id) : undefined;
+  const line = lines.find(candidate => (added ? answersTo(candidate, id) : candidate.id === id));
+  if (!line) return [];
+  const dish = { id, name: line.nameSnapshot, qty: line.qty, options: line.options.map(option => option.name) };
+  return [added ? { ...dish, qty: added.qty, priceMinor: line.unitPriceMinor } : dish];
+};
+
 const dishesOf = (tap: Tap, orders: (Order | undefined)[], ticket: Ticket | undefined): Dish[] => {
-  const lines = ticket?.lines ?? orders.flatMap(order => order?.lines ?? []);
-  const named = namedLineIds(tap) ?? ticket?.lines.map(line => line.id) ?? [];
-  return named.flatMap(id => {
-    const line = lines.find(candidate => candidate.id === id);
-    return line ? { id, name: 'name' in line ? line.name : line.nameSnapshot, qty: line.qty } : [];
-  });
+  const named = namedLineIds(tap);
+  if (ticket)
+    return ticket.lines.filter(line => named?.includes(line.id) ?? true).map(({ id, name, qty, options }) => ({ id, name, qty, options }));
+  const lines = orders.flatMap(order => order?.lines ?? []);
+  return (named ?? []).flatMap(id => dishOnOrder(tap, id, lines));
+};
+
+/**
+ * A dish that is waiting to join a line may end up on another, if a colleague gets to that line first.
+ * So a tap that names the line also names the dishes that are on their way to it.
+ */
+export const withJoiningLines = (tap: Tap, entries: readonly OutboxEntry[]): Tap => {
+  if (tap.name !== 'sendOrder' && tap.name !== 'skipKitchen') return tap;
+  const { lineIds = [] } = tap.intent;
+  const waiting = entries.filter(entry => entry.status === 'waiting' || entry.status === 'accepted');
+  const added = waiting.flatMap(entry => (addsLines(entry) ? (entry.intent.lines ?? []) : []));
+  const joining = added.filter(({ joins }) => joins && lineIds.includes(joins)).map(line => line.id);
+  return { ...tap, intent: { ...tap.intent, lineIds: [...new Set([...lineIds, ...joining])].slice(0, LIMITS.linesPerOrder) } } as Tap;
 };
 
 const subjectOf = (order: Order | undefined, ticket: Ticket | undefined): Subject => {

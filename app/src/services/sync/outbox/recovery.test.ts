@@ -37,7 +37,7 @@ it('sends the orders around one whose only item was deleted, and keeps that one 
   expect(service.outboxKeys()).toEqual([]);
 });
 
-it('sends the rest of an order without its sold-out dish, which can be added again with its edits', async () => {
+it('sends the rest of an order without its sold-out dish, which can be added again with its edits and its send', async () => {
   const [id, soldOut] = ['order-0001', api.line(pie)];
   await device.queue('createOrder', { id, type: 'takeaway', lines: [soldOut] });
   await device.queue('editLine', { id, lineId: soldOut.id, qty: 3 });
@@ -48,7 +48,7 @@ it('sends the rest of an order without its sold-out dish, which can be added aga
   expect(dishesOf(id)).toEqual([['Tea', 1, 'new']]);
 
   await expect(device.recovery.retry(listedIds())).rejects.toMatchObject({ code: 'item_unavailable' });
-  expect(listedIds()).toHaveLength(2);
+  expect(device.view().outbox.map(({ name }) => name)).toEqual(['addLines', 'editLine', 'sendOrder']);
   api.changeItem(pie, { available: true });
   await clock.advance();
   await device.recovery.retry(listedIds());
@@ -56,7 +56,7 @@ it('sends the rest of an order without its sold-out dish, which can be added aga
   expect([dishesOf(id), listedIds()]).toEqual([
     [
       ['Tea', 1, 'new'],
-      ['Pie', 3, null],
+      ['Pie', 3, 'new'],
     ],
     [],
   ]);
@@ -108,9 +108,13 @@ describe('a send that has waited 15 minutes', () => {
     expect(service.outboxKeys()).toEqual([]);
   });
 
-  it('leaves its lines on the bill, unsent, when it is discarded', async () => {
-    await device.recovery.discard(listedIds());
-    expect(device.view().orders[id].lines[0]).toMatchObject({ nameSnapshot: 'Pie', sentAt: null });
+  it('keeps its lines on the bill, and out of every later send, when a person says not to send it', async () => {
+    await device.recovery.doNotSend(listedIds());
+    await device.queue('addLines', { id, lines: [api.line(tea, 2)] });
+    await device.queue('sendOrder', { id });
+    await clock.advance();
+    await device.perform('settleOrder', { id, payments: [{ id: 'payment-1', method: 'card', amountMinor: 1733 }] });
+    expect([api.records.orders[id].subtotalMinor, listedIds(), ...dishesOf(id)]).toEqual([1650, [], ['Pie', 1, null], ['Tea', 1, 'new'], ['Tea', 2, 'new']]);
   });
 });
 

@@ -7,13 +7,19 @@ import type { Engine, Recovery } from '../engine';
 import type { EngineContext } from '../engineContext';
 import { keysUnder, outboxPrefix } from '../storage';
 import { readEntries } from './storedEntries';
-import { addsLines, needsConnection, type OutboxEntry, type Intent } from './entry';
+import { addsLines, editedLineId, type Intent, type OutboxEntry, type Tap } from './entry';
 import { scanStorage } from './scanStorage';
+import { secondTry } from './secondTry';
+
+const withAdded = (lines: NewLine[], { joins, ...added }: NewLine): NewLine[] =>
+  lines.some(line => line.id === joins)
+    ? lines.map(line => (line.id === joins ? { ...line, qty: line.qty + added.qty } : line))
+    : [...lines, added];
 
 /** The lines that some entries add, as their later edits left them. */
 const linesAddedBy = (entries: readonly OutboxEntry[]): NewLine[] =>
   entries.reduce<NewLine[]>((lines, entry) => {
-    if (addsLines(entry)) return [...lines, ...(entry.intent.lines ?? [])];
+    if (addsLines(entry)) return (entry.intent.lines ?? []).reduce(withAdded, lines);
     if (entry.name === 'removeLine') return lines.filter(line => line.id !== entry.intent.lineId);
     if (entry.name !== 'editLine') return lines;
     const { id: _order, lineId, ...edit } = entry.intent;
@@ -25,6 +31,20 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
 
   const parked = (ids: readonly string[]): OutboxEntry[] =>
     outbox.entries().filter(({ id, status }) => ids.includes(id) && status !== 'waiting' && status !== 'accepted');
+
+  /** Queues a tap in place of a parked entry. A send whose lines have gone by other means is simply done. */
+  const queueInstead = async (entry: OutboxEntry, { name, intent }: Tap): Promise<true> => {
+    await queue(name as QueuedName, intent as Intent<QueuedName>).catch((error: unknown) => {
+      const isDone = error instanceof Refusal && error.code === 'nothing_to_send' && !holdsUnsaved(entry);
+      if (!isDone) throw error;
+    });
+    await outbox.update([], [entry]);
+    return true;
+  };
+
+  /** Whether one of an entry's dishes is itself still in Not saved. */
+  const holdsUnsaved = ({ dishes }: OutboxEntry): boolean =>
+    outbox.entries().some(other => other.status === 'refused' && addsLines(other) && other.dishes.some(({ id }) => dishes.some(dish => dish.id === id)));
 
   const keysOf = (userId: string): Promise<string[]> => {
     if (!allows(replica.view().grants, ['staff.manage']) || userId === context.userId) throw new Refusal('forbidden');
@@ -42,15 +62,22 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
 
     async retry(ids) {
       const refusals: unknown[] = [];
+      const unchangedLineIds: (string | undefined)[] = [];
       for (const entry of parked(ids)) {
-        // Money is never sent again from here: the bill must be looked at first.
-        if (entry.status === 'secondBill' || needsConnection(entry)) continue;
-        await queue(entry.name as QueuedName, entry.intent as Intent<QueuedName>).then(
-          () => outbox.update([], [entry]),
-          (error: unknown) => refusals.push(error)
-        );
+        const tap = secondTry(entry, replica.view().orders);
+        const needsFailedEdit = entry.name === 'sendOrder' && entry.intent.lineIds?.some(id => unchangedLineIds.includes(id));
+        const isQueued = tap && !needsFailedEdit && (await queueInstead(entry, tap).catch((error: unknown) => void refusals.push(error)));
+        if (!isQueued) unchangedLineIds.push(editedLineId(entry));
       }
       if (refusals.length > 0) throw refusals[0];
+    },
+
+    async doNotSend(ids) {
+      for (const entry of parked(ids)) {
+        const send = secondTry(entry, replica.view().orders);
+        if (send?.name !== 'sendOrder') continue;
+        await queueInstead(entry, { name: 'skipKitchen', intent: { id: send.orderId, lineIds: send.intent.lineIds ?? [] } });
+      }
     },
 
     async startNewOrder(ids) {

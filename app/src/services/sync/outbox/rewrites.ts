@@ -1,7 +1,8 @@
+import { answersTo } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import { overwritesUnseen } from './conflicts';
-import { addsLines, type OutboxEntry } from './entry';
+import { addsLines, editedLineId, type OutboxEntry } from './entry';
 
 /**
  * What an answer does to the outbox. Storage takes `stored` in order and then `removed`, and the app may die between any two,
@@ -12,36 +13,104 @@ export interface Rewrite {
   removed?: OutboxEntry[];
 }
 
-const waitingAfter = (entries: readonly OutboxEntry[], entry: OutboxEntry): OutboxEntry[] =>
-  entries.slice(entries.findIndex(({ id }) => id === entry.id) + 1).filter(({ status }) => status === 'waiting');
+/** The same order's entries that wait behind one. */
+export const waitingAfter = (entries: readonly OutboxEntry[], entry: OutboxEntry): OutboxEntry[] =>
+  entries
+    .slice(entries.findIndex(({ id }) => id === entry.id) + 1)
+    .filter(({ status, orderId, chain }) => status === 'waiting' && (orderId === entry.orderId || (chain && chain === entry.chain)));
 
-const refused = (entry: OutboxEntry, { code, detail }: Refusal): OutboxEntry => ({
+export const refused = <E extends OutboxEntry>(entry: E, { code, detail }: Refusal): E => ({
   ...entry,
   status: 'refused',
   refusal: { code, params: detail.params },
 });
 
-const movedTo = (entry: OutboxEntry, orderId: string): OutboxEntry =>
-  entry.orderId === orderId
-    ? entry
-    : ({ ...entry, orderId, intent: { ...entry.intent, id: orderId }, rewrite: `${entry.rewrite ?? ''}.moved` } as OutboxEntry);
+export const movedTo = <E extends OutboxEntry>(entry: E, orderId: string): E =>
+  entry.orderId === orderId ? entry : { ...entry, orderId, intent: { ...entry.intent, id: orderId }, rewrite: `${entry.rewrite ?? ''}.moved` };
+
+/** Some entries as others have replaced them, less those that no longer wait. */
+const stillWaiting = (entries: readonly OutboxEntry[], changed: readonly OutboxEntry[]): OutboxEntry[] =>
+  entries.map(entry => changed.findLast(({ id }) => id === entry.id) ?? entry).filter(({ status }) => status === 'waiting');
+
+export const sendOf = (send: OutboxEntry<'sendOrder'>, lineIds: string[]): OutboxEntry<'sendOrder'> => ({
+  ...send,
+  intent: { ...send.intent, lineIds },
+  dishes: send.dishes.filter(dish => lineIds.includes(dish.id)),
+});
+
+/** A send goes on without some of its lines, whose own send waits in Not saved. */
+const sendWithout = (send: OutboxEntry<'sendOrder'>, lineIds: readonly string[], refusal: Refusal): OutboxEntry[] => {
+  const named = send.intent.lineIds ?? [];
+  const [held, going] = [named.filter(id => lineIds.includes(id)), named.filter(id => !lineIds.includes(id))];
+  if (held.length === 0) return [];
+  if (going.length === 0) return [refused(send, refusal)];
+  return [
+    refused({ ...sendOf(send, held), id: `${send.id}-${named.length}` }, refusal),
+    { ...sendOf(send, going), rewrite: `${send.rewrite ?? ''}.of${going.length}` },
+  ];
+};
+
+/** Some lines are not as the user left them. So they do not go to the kitchen, and their later edits wait too. */
+const heldBack = (later: readonly OutboxEntry[], blamedIds: readonly string[], refusal: Refusal): OutboxEntry[] => {
+  const added = later.flatMap(entry => (addsLines(entry) ? (entry.intent.lines ?? []) : []));
+  const lineIds = [...blamedIds, ...added.filter(({ joins }) => joins && blamedIds.includes(joins)).map(line => line.id)];
+  return later.flatMap(entry => {
+    if (entry.name === 'sendOrder') return sendWithout(entry, lineIds, refusal);
+    return lineIds.includes(editedLineId(entry) ?? '') ? refused(entry, refusal) : [];
+  });
+};
+
+/** The lines that an entry adds or edits. More of a line counts as a dish of its own, since the line is whole without it. */
+const linesTouchedBy = (entry: OutboxEntry): string[] =>
+  addsLines(entry) ? (entry.intent.lines ?? []).map(line => line.id) : [editedLineId(entry) ?? []].flat();
+
+/** An entry goes to Not saved with what depends on it, and the rest of its chain goes on. */
+const withRefused = (entry: OutboxEntry, later: readonly OutboxEntry[], refusal: Refusal, answer?: Order): OutboxEntry[] => {
+  const dependants =
+    entry.name === 'createOrder' ? later.map(other => refused(other, refusal)) : heldBack(later, linesTouchedBy(entry), refusal);
+  return [...dependants, ...withNextVersion(entry, stillWaiting(later, dependants), answer), refused(entry, refusal)];
+};
 
 /**
  * Gives the next edit in the chain its version: the answer's, or this entry's own when it changed nothing.
- * With no answer to compare, an edit from another device must not be passed over, so the next edit gets a stale version.
+ * With no answer to compare, a colleague's edit must not be passed over, so after a conflict the next edit gets a stale version.
  */
-const withNextVersion = (entry: OutboxEntry, later: readonly OutboxEntry[], answer?: Order): OutboxEntry[] => {
-  const [next, ...rest] = later.filter(({ chain }) => chain && chain === entry.chain);
+export const withNextVersion = (entry: OutboxEntry, later: readonly OutboxEntry[], answer?: Order): OutboxEntry[] => {
+  const next = later.find(({ chain }) => chain && chain === entry.chain);
   if (!next || next.version !== undefined) return [];
   const { rebased, version } = entry;
   const nextEdit = { ...movedTo(next, entry.orderId), rebased, version: answer?.version ?? (rebased ? 0 : version) };
   if (!answer || !overwritesUnseen(nextEdit, answer)) return [nextEdit];
-  return [...withNextVersion(nextEdit, rest, answer), refused(nextEdit, new Refusal('stale_version'))];
+  return withRefused(nextEdit, later.slice(later.indexOf(next) + 1), new Refusal('stale_version'), answer);
 };
 
-export const whenAccepted = (entries: readonly OutboxEntry[], entry: OutboxEntry, order: Order): Rewrite => ({
-  stored: withNextVersion(entry, waitingAfter(entries, entry), order),
-});
+/** A dish that missed the line it was to join would miss that line's later note too, so those edits and their sends wait. */
+const afterMissedJoins = (entry: OutboxEntry, later: readonly OutboxEntry[], order: Order): OutboxEntry[] => {
+  const missed = (addsLines(entry) ? (entry.intent.lines ?? []) : []).filter(
+    ({ id, joins }) => joins && !order.lines.some(line => answersTo(line, id) && answersTo(line, joins))
+  );
+  const edited = missed.filter(({ joins }) => later.some(other => editedLineId(other) === joins));
+  return heldBack(
+    later,
+    edited.flatMap(({ id, joins = id }) => [id, joins]),
+    new Refusal('stale_version')
+  );
+};
+
+/** A note for the waiter, if the server charged another price than the device showed. */
+const repricedNote = (entry: OutboxEntry, order: Order): OutboxEntry[] => {
+  const dishes = entry.dishes.flatMap(dish => {
+    const chargedMinor = order.lines.find(line => answersTo(line, dish.id))?.unitPriceMinor;
+    return dish.priceMinor === undefined || chargedMinor === undefined || chargedMinor === dish.priceMinor ? [] : { ...dish, chargedMinor };
+  });
+  return dishes.length > 0 ? [{ ...entry, id: `${entry.id}-repriced`, status: 'repriced', dishes }] : [];
+};
+
+export const whenAccepted = (entries: readonly OutboxEntry[], entry: OutboxEntry, order: Order): Rewrite => {
+  const later = waitingAfter(entries, entry);
+  const held = afterMissedJoins(entry, later, order);
+  return { stored: [...repricedNote(entry, order), ...held, ...withNextVersion(entry, stillWaiting(later, held), order)] };
+};
 
 /** The entry leaves with no effect, and nothing that was entered is lost. */
 export const whenDropped = (entries: readonly OutboxEntry[], entry: OutboxEntry): Rewrite => ({
@@ -53,11 +122,6 @@ export const whenOverdue = (entries: readonly OutboxEntry[], entry: OutboxEntry)
   stored: [...withNextVersion(entry, waitingAfter(entries, entry)), { ...entry, status: 'overdue' }],
 });
 
-const needsOnly = (entry: OutboxEntry, lineIds: readonly string[]): boolean =>
-  entry.name === 'sendOrder'
-    ? Boolean(entry.intent.lineIds?.every(id => lineIds.includes(id)))
-    : 'lineId' in entry.intent && lineIds.includes(entry.intent.lineId);
-
 const withLines = (entry: OutboxEntry<'createOrder' | 'addLines'>, isKept: (line: { id: string }) => boolean): OutboxEntry<'addLines'> =>
   ({
     ...entry,
@@ -67,53 +131,22 @@ const withLines = (entry: OutboxEntry<'createOrder' | 'addLines'>, isKept: (line
 
 /** The entry goes to Not saved with those that depend on it. When one line is to blame, only that line does. */
 export const whenRefused = (entries: readonly OutboxEntry[], entry: OutboxEntry, refusal: Refusal): Rewrite => {
-  const later = waitingAfter(entries, entry).filter(({ orderId }) => orderId === entry.orderId);
-  const lineIds = addsLines(entry) ? (entry.intent.lines ?? []).map(line => line.id) : [];
+  const later = waitingAfter(entries, entry);
+  const lineIds = linesTouchedBy(entry);
   const { lineId = '' } = refusal.detail;
-  const opensOrder = entry.name === 'createOrder';
+  const hasMoreToAdd = lineIds.length > 1 || (entry.name === 'createOrder' && later.some(addsLines));
+  if (!addsLines(entry) || !lineIds.includes(lineId) || !hasMoreToAdd) return { stored: withRefused(entry, later, refusal) };
 
-  if (addsLines(entry) && lineIds.includes(lineId) && (lineIds.length > 1 || (opensOrder && later.some(addsLines)))) {
-    const blamed = withLines(entry, ({ id }) => id === lineId);
-    const part: OutboxEntry = {
-      ...blamed,
-      id: `${entry.id}-${lineIds.length}`,
-      name: 'addLines',
-      intent: { id: entry.orderId, lines: blamed.intent.lines },
-    };
-    const rest = {
-      ...withLines(entry, ({ id }) => id !== lineId),
-      rewrite: `${entry.rewrite?.replace(/\.of\d+$/, '') ?? ''}.of${lineIds.length - 1}`,
-    };
-    return { stored: [...[part, ...later.filter(other => needsOnly(other, [lineId]))].map(lost => refused(lost, refusal)), rest] };
-  }
-
-  const dependants = later.filter(other => opensOrder || needsOnly(other, lineIds));
-  const others = later.filter(other => !dependants.includes(other));
-  return { stored: [...dependants.map(lost => refused(lost, refusal)), ...withNextVersion(entry, others), refused(entry, refusal)] };
-};
-
-/** The order opens with no table, so that its food still reaches the kitchen, and a note offers the merge. */
-export const asSecondBill = (entry: OutboxEntry<'createOrder'>): Rewrite => {
-  const second = {
-    ...entry,
-    intent: { ...entry.intent, tableId: null, originTableId: entry.intent.tableId },
-    rewrite: `${entry.rewrite ?? ''}.second`,
-  };
-  return { stored: [{ ...second, id: `${entry.id}-second`, status: 'secondBill' }, second] };
-};
-
-/** The lines go to the order that holds the table. Here the answered entry changes first, since the chain then leads the rest after it. */
-export const ontoHolder = (entries: readonly OutboxEntry[], entry: OutboxEntry<'createOrder'>, holder: Order): Rewrite => {
-  const later = waitingAfter(entries, entry).flatMap(other => (other.orderId === entry.orderId ? movedTo(other, holder.id) : []));
-  const { lines = [] } = entry.intent;
-  const first: OutboxEntry = {
-    ...movedTo(entry, holder.id),
+  const blamed = withLines(entry, ({ id }) => id === lineId);
+  const part: OutboxEntry = {
+    ...blamed,
+    id: `${entry.id}-${lineIds.length}`,
     name: 'addLines',
-    intent: { id: holder.id, lines },
-    version: holder.version,
-    rebased: true,
+    intent: { id: entry.orderId, lines: blamed.intent.lines },
   };
-  if (lines.length > 0) return { stored: [first, ...later] };
-  const nextEdits = withNextVersion(first, later, holder);
-  return { stored: [...nextEdits, ...later.filter(other => !nextEdits.some(({ id }) => id === other.id))], removed: [entry] };
+  const rest = {
+    ...withLines(entry, ({ id }) => id !== lineId),
+    rewrite: `${entry.rewrite?.replace(/\.of\d+$/, '') ?? ''}.of${lineIds.length - 1}`,
+  };
+  return { stored: [refused(part, refusal), ...heldBack(later, [lineId], refusal), rest] };
 };

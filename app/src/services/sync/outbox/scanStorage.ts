@@ -1,4 +1,4 @@
-import { countOrders, isAutomatic } from './entry';
+import { countOrders, isAutomatic, isNote } from './entry';
 import { keptIfEqual } from '@pos/domain/records/byId';
 import type { EngineContext } from '../engineContext';
 import { outboxesPrefix, outboxPrefix, setAsidePrefix } from '../storage';
@@ -17,7 +17,7 @@ export const scanStorage = async (context: EngineContext): Promise<void> => {
   for (const userId of new Set(keysAt(all).map(key => key.slice(all.length, key.lastIndexOf('/'))))) {
     if (userId === context.userId) continue;
     const { entries } = await readEntries(storage, keysAt(outboxPrefix({ restaurantId, userId })));
-    const orderCount = countOrders(entries.filter(entry => !isAutomatic(entry) && entry.status !== 'secondBill'));
+    const orderCount = countOrders(entries.filter(entry => !isAutomatic(entry) && !isNote(entry)));
     if (orderCount > 0) otherOutboxes.push({ userId, orderCount });
   }
   for (const key of keysAt(setAsidePrefix(context))) unreadable.push({ key, text: await storage.getItem(key) });

@@ -89,12 +89,19 @@ export const createSender = (context: EngineContext): Sender => {
     return { order: result as Order, seq };
   };
 
+  /** A conflict is judged once the socket has brought the colleague's change, which may have moved lines to another order. */
+  const catchUpWith = async (error: unknown): Promise<void> => {
+    const newer = error instanceof Refusal && error.code === 'stale_version' && error.detail.order;
+    if (newer) await replica.until(({ confirmed }) => (confirmed?.orders[newer.id]?.version ?? Infinity) >= newer.version).catch(() => {});
+  };
+
   const send = async (entry: OutboxEntry): Promise<void> => {
     const attempt = {};
     flight = attempt;
     await outbox.written();
     if (flight !== attempt) return;
     const outcome = await request(entry).catch((error: unknown) => ({ error }));
+    if ('error' in outcome && !callers.has(entry.id)) await catchUpWith(outcome.error);
     if (flight !== attempt) return;
     if ('error' in outcome) failed(entry, outcome.error);
     else {

@@ -7,11 +7,21 @@ import { ENTRY_STATUSES, requestFor, type OutboxEntry } from './entry';
 
 type StoredEntry = OutboxEntry & { format: number };
 
+const LINE_FIELDS = ['qty', 'note', 'held', 'choiceIds'];
+
+/** In format 1 the basis was the text of a list: an order's edited details, or all the fields of a line. */
+const withBasisByField = (entry: OutboxEntry): OutboxEntry => {
+  if (typeof entry.basis !== 'string') return entry;
+  const values: unknown[] = JSON.parse(entry.basis) ?? [];
+  const fields = entry.name === 'editOrder' ? Object.keys(entry.intent).filter(field => field !== 'id') : LINE_FIELDS;
+  return { ...entry, basis: Object.fromEntries(fields.map((field, index) => [field, values[index]])) };
+};
+
 /**
  * The step from each format to the next, oldest first. A release that changes what an entry holds adds one.
  * A step must not change the request of a waiting entry, which the server may already know under its key.
  */
-const UPGRADES: readonly ((entry: OutboxEntry) => OutboxEntry)[] = [];
+const UPGRADES: readonly ((entry: OutboxEntry) => OutboxEntry)[] = [withBasisByField];
 
 export const ENTRY_FORMAT = UPGRADES.length + 1;
 

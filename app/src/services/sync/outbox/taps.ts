@@ -5,12 +5,13 @@ import { applyRewrite } from './answers';
 import { figuresOf } from './conflicts';
 import type { Engine } from '../engine';
 import { isAhead, isAutomatic, type Tap, type OutboxEntry } from './entry';
-import { checkedTap, newEntry } from './newEntry';
+import { checkedTap, newEntry, withJoiningLines } from './newEntry';
 import { OUTBOX_LIMIT } from './outbox';
 import type { EngineContext } from '../engineContext';
 import { predict } from '../replica/replay';
 import type { ReplicaState } from '../replica/replica';
 import type { Sender } from './sender';
+import { tapsOnHolder } from './redirects';
 import { whenDropped } from './rewrites';
 
 /** Whether the link is live, and no edit of these orders is still to come back. */
@@ -42,10 +43,10 @@ export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine,
       // The table was taken while the editor stood open on it.
       const holder = error instanceof Refusal && error.code === 'table_occupied' && error.detail.order;
       if (!holder || tap.name !== 'createOrder' || !seen.isOpen(tap.intent.id)) throw error;
-      const stored = queue({ name: 'addLines', intent: { id: holder.id, lines: tap.intent.lines ?? [] } });
+      const stored = tapsOnHolder(tap, holder).map(queue);
       events.emit('redirected', tap.intent.id, holder.id);
       events.emit('notice', error);
-      return stored;
+      return void (await Promise.all(stored));
     }
     if (change) await store(newEntry(context, tap, change));
   };
@@ -63,7 +64,7 @@ export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine,
   };
 
   return {
-    queue: async (name, intent) => queue(checkedTap(replica.view(), name, intent)),
+    queue: async (name, intent) => queue(withJoiningLines(checkedTap(replica.view(), name, intent), outbox.entries())),
 
     async perform(name, intent) {
       const tap = checkedTap(replica.view(), name, intent);

@@ -1,6 +1,7 @@
 import type { InputOf } from '@pos/domain/api/endpoints';
 import type { Changed, CommandName, Records } from '@pos/domain/commands/command';
 import { runCommand } from '@pos/domain/commands/commandTable';
+import { answersTo } from '@pos/domain/orders/lines';
 import { keptIfEqual, keptList, withRecords, type ById } from '@pos/domain/records/byId';
 import { Refusal } from '@pos/domain/refusal';
 import { addsLines, isAhead, needsConnection, type OutboxEntry } from '../outbox/entry';
@@ -67,7 +68,7 @@ const changeFor = (records: Confirmed, entry: OutboxEntry, userId: string): Chan
 const markAfter = (mark: Unconfirmed | undefined, entry: OutboxEntry, change: Changed | null): Unconfirmed => {
   const lines = change?.orders[0]?.lines ?? [];
   const touched = addsLines(entry)
-    ? (entry.intent.lines ?? []).map(line => line.id)
+    ? lines.filter(line => entry.intent.lines?.some(({ id }) => answersTo(line, id))).map(line => line.id)
     : entry.name === 'editLine'
       ? [entry.intent.lineId]
       : [];

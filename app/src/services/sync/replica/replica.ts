@@ -1,5 +1,5 @@
 import { maySee } from '@pos/domain/live/messages';
-import { linesIn } from '@pos/domain/orders/lines';
+import { answersTo, linesIn } from '@pos/domain/orders/lines';
 import { keptIfSame, patched } from '@pos/domain/records/byId';
 import { createStore } from 'zustand/vanilla';
 import { NoAnswer } from '../../api/apiClient';
@@ -17,7 +17,7 @@ export const isObsolete = (entry: OutboxEntry, { orders, grants }: Pick<View, 'o
   const order = orders[entry.orderId];
   if (entry.status === 'secondBill') return order?.closedAt !== null;
   if (entry.status !== 'overdue' || entry.name !== 'sendOrder' || !maySee(grants, 'order.changed')) return false;
-  return !order || !linesIn(order, 'unsent', 'held').some(line => entry.intent.lineIds?.includes(line.id));
+  return !order || !linesIn(order, 'unsent', 'held').some(line => entry.intent.lineIds?.some(id => answersTo(line, id)));
 };
 
 export interface ReplicaState extends Pick<View, 'link' | 'outdated' | 'presences' | 'stalled' | 'otherOutboxes' | 'unreadable'> {

@@ -1,0 +1,87 @@
+import { choicesOf, type LineChoices } from '@pos/domain/commands/unsentLines';
+import { lineToJoin } from '@pos/domain/orders/cart';
+import { dishOf } from '@pos/domain/orders/pricing';
+import type { Order, OrderLine } from '@pos/domain/records/order';
+import { found, Refusal } from '@pos/domain/refusal';
+import type { Engine } from '../sync/engine';
+import type { Intent } from '../sync/outbox/entry';
+import type { View } from '../sync/replica/view';
+
+/** An order that is not written yet. Its first line or guest count creates it, so an abandoned one leaves no trace and uses no number. */
+export type Draft = Pick<Order, 'type'> & Partial<Pick<Order, 'tableId' | 'customerName' | 'customerPhone' | 'deliveryAddress'>>;
+
+export const PLAIN: LineChoices = { qty: 1, note: '', held: false, choiceIds: [] };
+
+/** What a waiter does to an order, each as the command that keeps its meaning while it waits. All reject when refused. */
+export interface OrderTaps {
+  add(itemId: string, choices?: LineChoices): Promise<void>;
+  /** One more like a line, on that line for as long as it is unsent. */
+  oneMore(line: OrderLine): Promise<void>;
+  oneFewer(line: OrderLine): Promise<void>;
+  /** `seen` is the line as the person last saw it. Only what differs from it is written, and never over a change since. */
+  change(seen: OrderLine, choices: Partial<LineChoices>): Promise<void>;
+  remove(seen: OrderLine): Promise<void>;
+  setGuests(guests: number): Promise<void>;
+  send(lines?: readonly OrderLine[]): Promise<void>;
+  /** Makes lines that were kept out of the kitchen unsent again. */
+  putBack(lines: readonly OrderLine[]): Promise<void>;
+  serve(line: OrderLine, served: boolean): Promise<void>;
+}
+
+interface Editing {
+  engine: Engine;
+  newId(): string;
+  orderId: string;
+  draft?: Draft;
+}
+
+const differing = (from: LineChoices, choices: Partial<LineChoices>): (keyof LineChoices)[] =>
+  (Object.keys(choices) as (keyof LineChoices)[]).filter(field => String(choices[field]) !== String(from[field]));
+
+/** Each tap reads the view as it then stands, so a screen can keep these for as long as it is open. */
+export const createOrderTaps = ({ engine, newId, orderId: id, draft }: Editing): OrderTaps => {
+  const view = (): View => engine.store.getState().view as View;
+
+  const create = (first: Pick<Intent<'createOrder'>, 'lines' | 'guests'>): Promise<void> =>
+    engine.queue('createOrder', { id, ...found(draft), ...first });
+
+  const refuseIfChanged = (seen: OrderLine, fields: readonly (keyof LineChoices)[]): void => {
+    const line = view().orders[id]?.lines.find(({ id: lineId }) => lineId === seen.id) ?? seen;
+    if (differing(choicesOf(seen), choicesOf(line)).some(field => fields.includes(field))) throw new Refusal('stale_version');
+  };
+
+  const change: OrderTaps['change'] = async (seen, choices) => {
+    const fields = differing(choicesOf(seen), choices);
+    if (fields.length === 0) return;
+    refuseIfChanged(seen, fields);
+    await engine.queue('editLine', { id, lineId: seen.id, ...Object.fromEntries(fields.map(field => [field, choices[field]])) });
+  };
+
+  const remove: OrderTaps['remove'] = async seen => {
+    refuseIfChanged(seen, ['qty', 'note']);
+    await engine.queue('removeLine', { id, lineId: seen.id });
+  };
+
+  return {
+    change,
+    remove,
+    async add(menuItemId, choices = PLAIN) {
+      const { orders, menuItems } = view();
+      const line = { id: newId(), menuItemId, ...choices };
+      const order = orders[id];
+      if (!order) return create({ lines: [line] });
+      const joins = lineToJoin(order, { ...dishOf(found(menuItems[menuItemId]), undefined, line), ...choices })?.id;
+      await engine.queue('addLines', { id, lines: [{ ...line, joins }] });
+    },
+    oneMore: line =>
+      engine.queue('addLines', { id, lines: [{ ...choicesOf(line), id: newId(), menuItemId: line.menuItemId, qty: 1, joins: line.id }] }),
+    oneFewer: line => (line.qty > 1 ? change(line, { qty: line.qty - 1 }) : remove(line)),
+    setGuests: async guests => (view().orders[id] ? engine.queue('editOrder', { id, guests }) : create({ guests })),
+    async send(lines) {
+      if (!view().orders[id]) throw new Refusal('nothing_to_send');
+      await engine.queue('sendOrder', { id, lineIds: lines?.map(line => line.id) });
+    },
+    putBack: lines => engine.queue('skipKitchen', { id, lineIds: lines.map(line => line.id), skipped: false }),
+    serve: (line, served) => engine.queue('serveLines', { id, lineIds: [line.id], served }),
+  };
+};
