@@ -98,7 +98,8 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
         newId,
         newToken: newId,
       });
-      for (const line of change?.orders.flatMap(order => order.lines) ?? []) for (const id of [line.id, ...line.joinedIds]) records.usedLineIds.add(id);
+      for (const line of change?.orders.flatMap(order => order.lines) ?? [])
+        for (const id of [line.id, ...line.joinedIds]) records.usedLineIds.add(id);
       const reported = name === 'settleOrder' ? [{ type: 'report.changed', record: { date: businessDate } }] : [];
       if (change) emit(...eventsOf(change), ...reported);
       if (name === 'bumpTicketLine') return all('tickets').find(ticket => ticket.lines.some(line => line.id === input.id));

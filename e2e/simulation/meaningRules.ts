@@ -16,7 +16,10 @@ export const createMeaning = () => {
       const now = linesOf(after).find(({ id }) => id === line.id);
       const saw = [seen, ...(again ?? [])].filter(Boolean);
       const isLowered = (now?.qty ?? 0) < line.qty;
-      assert(!isLowered || saw.some(({ qty }) => qty === line.qty), `13: a quantity of ${line.qty} was lowered by someone who had not seen it`);
+      assert(
+        !isLowered || saw.some(({ qty }) => qty === line.qty),
+        `13: a quantity of ${line.qty} was lowered by someone who had not seen it`
+      );
       const isNoteGone = line.note && !now?.note.includes(line.note);
       assert(!isNoteGone || saw.some(({ note }) => note === line.note), '13: a note disappeared unseen');
     }

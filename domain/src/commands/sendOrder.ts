@@ -36,7 +36,9 @@ export const withTicketFor = (order: Order, lines: readonly OrderLine[], { now, 
 };
 
 export const sendOrder = orderEdit<'sendOrder'>(({ order, input: { lineIds }, moment }) => {
-  const lines = lineIds ? linesIn(order, 'unsent', 'held').filter(line => lineIds.some(id => answersTo(line, id))) : linesIn(order, 'unsent');
+  const lines = lineIds
+    ? linesIn(order, 'unsent', 'held').filter(line => lineIds.some(id => answersTo(line, id)))
+    : linesIn(order, 'unsent');
   if (lines.length === 0) throw new Refusal('nothing_to_send');
   return {
     ...withTicketFor(order, lines, moment),

@@ -33,7 +33,12 @@ export const removeLine = orderEdit<'removeLine'>(({ order, input }) => {
 });
 
 /** What a person can edit on a line, under the names that `editLine` takes. */
-export const choicesOf = ({ qty, note, held, options }: OrderLine): LineChoices => ({ qty, note, held, choiceIds: options.map(({ id }) => id) });
+export const choicesOf = ({ qty, note, held, options }: OrderLine): LineChoices => ({
+  qty,
+  note,
+  held,
+  choiceIds: options.map(({ id }) => id),
+});
 
 /** The present values of the fields that an edit writes. A removal does away with all of them. */
 export const overwrittenOnLine = ({ lineId, ...edit }: { lineId: string }, order: Order): Record<string, unknown> => {

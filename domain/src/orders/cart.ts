@@ -9,7 +9,8 @@ type Wanted = Dish & Pick<OrderLine, 'qty' | 'note' | 'held'>;
 
 const madeAs = ({ menuItemId, options, note }: Wanted): string => JSON.stringify([menuItemId, options.map(option => option.id), note]);
 
-const soldAs = ({ nameSnapshot, unitPriceMinor, taxInclusive }: Dish): string => JSON.stringify([nameSnapshot, unitPriceMinor, taxInclusive]);
+const soldAs = ({ nameSnapshot, unitPriceMinor, taxInclusive }: Dish): string =>
+  JSON.stringify([nameSnapshot, unitPriceMinor, taxInclusive]);
 
 /**
  * The unsent line that more of a dish joins: one with the same choices, note and price, and with room for it.

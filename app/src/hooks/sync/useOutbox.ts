@@ -34,8 +34,9 @@ export const useWaysToRecover = (entries: readonly OutboxEntry[]): WaysToRecover
 
 /** The lines that some entries edit, as they now stand. */
 export const useEditedLines = (entries: readonly OutboxEntry[]): OrderLine[] =>
-  useView(({ orders }) => orders[entries[0]?.orderId ?? '']?.lines.filter(line => entries.some(entry => editedLineId(entry) === line.id)) ?? []);
-
+  useView(
+    ({ orders }) => orders[entries[0]?.orderId ?? '']?.lines.filter(line => entries.some(entry => editedLineId(entry) === line.id)) ?? []
+  );
 
 /** What people call the order that these entries belong to. */
 export const useOrderName = ([first]: readonly OutboxEntry[]): string => {

@@ -89,7 +89,13 @@ export const CartLine = memo(function CartLine({ line, controls, takesLines, clo
           {money(qty * line.unitPriceMinor)}
         </Text>
         {isDraft && takesLines && (
-          <Stepper name={name} value={qty} min={0} max={LIMITS.qty} onChange={value => (value > qty ? controls.oneMore(line) : controls.oneFewer(line))} />
+          <Stepper
+            name={name}
+            value={qty}
+            min={0}
+            max={LIMITS.qty}
+            onChange={value => (value > qty ? controls.oneMore(line) : controls.oneFewer(line))}
+          />
         )}
         {state === 'ready' && mayServe && waiting !== 'send' && (
           <Button

@@ -62,9 +62,7 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
       title={line?.nameSnapshot ?? item?.name ?? ''}
       form={form}
       submitLabel={line ? undefined : t('common.add')}
-      secondary={
-        line && <Button variant="text" tone="red" label={t('editor.remove')} onPress={() => remove(line)} />
-      }
+      secondary={line && <Button variant="text" tone="red" label={t('editor.remove')} onPress={() => remove(line)} />}
       onClose={onClose}
     >
       {groups.map(group => (

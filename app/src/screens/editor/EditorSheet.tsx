@@ -31,9 +31,9 @@ export const EditorSheet = ({ sheet, orderId, title, controls }: Props): ReactEl
         label={title}
         guests={order?.guests ?? null}
         onPick={guests => {
- controls.setGuests(guests);
- onClose();
-}}
+          controls.setGuests(guests);
+          onClose();
+        }}
         onClose={onClose}
       />
     );

@@ -36,5 +36,4 @@ export const EntriesCard = ({ entries, children }: { entries: readonly OutboxEnt
   );
 };
 
-
 export const WaitingCard = ({ orderId }: { orderId: string }): ReactElement => <EntriesCard entries={useEntriesOf(orderId, 'waiting')} />;

@@ -41,7 +41,9 @@ export const NotSavedCard = ({ orderId }: { orderId: string }): ReactElement => 
         <Notice key={reason} tone="red" message={reason} />
       ))}
       {editedLines.map(({ id, qty, nameSnapshot, options, note }) => (
-        <Text key={id}>{t('sync.nowReads', { line: dishText({ qty, name: nameSnapshot, options: options.map(option => option.name) }, note, t) })}</Text>
+        <Text key={id}>
+          {t('sync.nowReads', { line: dishText({ qty, name: nameSnapshot, options: options.map(option => option.name) }, note, t) })}
+        </Text>
       ))}
       {!canRetry && canOpen && <Text tone="quiet">{t('sync.redoOnBill')}</Text>}
       <Row wrap>

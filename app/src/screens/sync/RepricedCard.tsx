@@ -19,7 +19,9 @@ export const RepricedCard = ({ orderId }: { orderId: string }): ReactElement => 
   const dismiss = useAction(() => recovery.discard(notes.map(note => note.id)));
   const changes = notes
     .flatMap(note => note.dishes)
-    .map(({ name: dish, priceMinor = 0, chargedMinor = 0 }) => t('sync.repricedDish', { name: dish, was: money(priceMinor), now: money(chargedMinor) }));
+    .map(({ name: dish, priceMinor = 0, chargedMinor = 0 }) =>
+      t('sync.repricedDish', { name: dish, was: money(priceMinor), now: money(chargedMinor) })
+    );
   return (
     <Card role="group" aria-label={name} title={name}>
       {[...new Set(changes)].map(change => (

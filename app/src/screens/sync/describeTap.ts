@@ -7,8 +7,11 @@ export const actionOf = ({ name, intent }: OutboxEntry, t: TFunction): string =>
   return t(`activity.taps.${name === 'serveLines' && intent.served === false ? 'unserveLines' : name}`);
 };
 
-export const dishText = ({ qty, name, options = [] }: Omit<OutboxEntry['dishes'][number], 'id'>, note: string | null | undefined, t: TFunction): string =>
-  [t('sync.dish', { qty, name }), options.join(', '), note].filter(Boolean).join(' · ');
+export const dishText = (
+  { qty, name, options = [] }: Omit<OutboxEntry['dishes'][number], 'id'>,
+  note: string | null | undefined,
+  t: TFunction
+): string => [t('sync.dish', { qty, name }), options.join(', '), note].filter(Boolean).join(' · ');
 
 /** All that was entered with the tap, so that a person can enter it again from here. */
 export const detailsOf = ({ name, intent, dishes }: OutboxEntry, t: TFunction, format: Format): string[] => {

@@ -16,7 +16,8 @@ beforeEach(async () => {
 });
 
 const shown = () => device.view().orders[id].lines[0];
-const stored = (orderId = id) => api.records.orders[orderId].lines.map(line => [line.qty, line.nameSnapshot, line.note, Boolean(line.sentAt)]);
+const stored = (orderId = id) =>
+  api.records.orders[orderId].lines.map(line => [line.qty, line.nameSnapshot, line.note, Boolean(line.sentAt)]);
 const listed = () => device.view().outbox.map(({ name, status }) => `${name} ${status}`);
 const colleague = (name, input) => api.act(name, { id, ...input });
 const tryAgain = async () => {
@@ -46,7 +47,13 @@ describe('a tap on a dish', () => {
     await taps.send();
     await colleague('sendOrder');
     await service.goOnline();
-    expect([stored(), listed()]).toEqual([[[1, 'Tea', '', true], [2, 'Tea', '', true]], []]);
+    expect([stored(), listed()]).toEqual([
+      [
+        [1, 'Tea', '', true],
+        [2, 'Tea', '', true],
+      ],
+      [],
+    ]);
   });
 
   it('is not cooked without the note that its line was given afterwards', async () => {
@@ -55,7 +62,10 @@ describe('a tap on a dish', () => {
     await taps.send();
     await colleague('editLine', { lineId, held: true });
     await service.goOnline();
-    expect([stored().map(line => line[3]), listed()]).toEqual([[false, false], ['editLine refused', 'sendOrder refused']]);
+    expect([stored().map(line => line[3]), listed()]).toEqual([
+      [false, false],
+      ['editLine refused', 'sendOrder refused'],
+    ]);
   });
 
   it('tells the waiter when the price changed while it waited', async () => {
@@ -82,7 +92,10 @@ describe('a note', () => {
   it("holds back its own dish when a colleague wrote another, and joins the colleague's on a second try", async () => {
     await colleague('editLine', { lineId, note: 'NUT ALLERGY' });
     await service.goOnline();
-    expect(stored()).toEqual([[1, 'Tea', 'NUT ALLERGY', false], [1, 'Pie', '', true]]);
+    expect(stored()).toEqual([
+      [1, 'Tea', 'NUT ALLERGY', false],
+      [1, 'Pie', '', true],
+    ]);
     await tryAgain();
     expect([stored()[0], listed()]).toEqual([[1, 'Tea', 'NUT ALLERGY, No milk', true], []]);
   });
@@ -91,7 +104,14 @@ describe('a note', () => {
     const other = await api.openOrder([api.line(pie)], { tableId: t2.id });
     await api.act('mergeOrders', { id: other.id, fromOrderId: id });
     await service.goOnline();
-    expect([stored(other.id), listed()]).toEqual([[[1, 'Pie', '', false], [1, 'Tea', 'No milk', true], [1, 'Pie', '', true]], []]);
+    expect([stored(other.id), listed()]).toEqual([
+      [
+        [1, 'Pie', '', false],
+        [1, 'Tea', 'No milk', true],
+        [1, 'Pie', '', true],
+      ],
+      [],
+    ]);
   });
 });
 
@@ -126,7 +146,10 @@ it('says so when a dish was split off before its send arrived, and sends it from
 
 describe('two waiters who seat the same table', () => {
   const mine = () => tapsOn('order-mine', { type: 'dine_in', tableId: t2.id });
-  const atT2 = () => Object.values(api.records.orders).filter(order => order.id !== id).map(order => [order.guests, order.lines.length]);
+  const atT2 = () =>
+    Object.values(api.records.orders)
+      .filter(order => order.id !== id)
+      .map(order => [order.guests, order.lines.length]);
 
   it('make one order of four guests', async () => {
     await mine().setGuests(4);
@@ -147,6 +170,9 @@ describe('two waiters who seat the same table', () => {
     await mine().add(pie.id);
     await api.openOrder([api.line(tea)], { tableId: t2.id, guests: 4 });
     await service.goOnline();
-    expect(atT2()).toEqual([[4, 1], [null, 1]]);
+    expect(atT2()).toEqual([
+      [4, 1],
+      [null, 1],
+    ]);
   });
 });

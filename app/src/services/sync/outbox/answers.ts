@@ -33,7 +33,9 @@ const whenTableTaken = (context: EngineContext, entry: OutboxEntry<'createOrder'
 const whenStale = ({ outbox, replica }: EngineContext, entry: OutboxEntry, refusal: Refusal, newer: Order): Rewrite => {
   const entries = outbox.entries();
   const splitOff = sendsAfterSplit(entries, entry, replica.state().confirmed?.orders ?? {});
-  const rest = mayResend(entry, newer) ? [{ ...entry, version: newer.version, rebased: true }] : whenRefused(entries, entry, refusal).stored;
+  const rest = mayResend(entry, newer)
+    ? [{ ...entry, version: newer.version, rebased: true }]
+    : whenRefused(entries, entry, refusal).stored;
   return { stored: [...splitOff, ...rest] };
 };
 

@@ -114,7 +114,13 @@ describe('a send that has waited 15 minutes', () => {
     await device.queue('sendOrder', { id });
     await clock.advance();
     await device.perform('settleOrder', { id, payments: [{ id: 'payment-1', method: 'card', amountMinor: 1733 }] });
-    expect([api.records.orders[id].subtotalMinor, listedIds(), ...dishesOf(id)]).toEqual([1650, [], ['Pie', 1, null], ['Tea', 1, 'new'], ['Tea', 2, 'new']]);
+    expect([api.records.orders[id].subtotalMinor, listedIds(), ...dishesOf(id)]).toEqual([
+      1650,
+      [],
+      ['Pie', 1, null],
+      ['Tea', 1, 'new'],
+      ['Tea', 2, 'new'],
+    ]);
   });
 });
 

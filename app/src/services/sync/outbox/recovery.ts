@@ -44,7 +44,9 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
 
   /** Whether one of an entry's dishes is itself still in Not saved. */
   const holdsUnsaved = ({ dishes }: OutboxEntry): boolean =>
-    outbox.entries().some(other => other.status === 'refused' && addsLines(other) && other.dishes.some(({ id }) => dishes.some(dish => dish.id === id)));
+    outbox
+      .entries()
+      .some(other => other.status === 'refused' && addsLines(other) && other.dishes.some(({ id }) => dishes.some(dish => dish.id === id)));
 
   const keysOf = (userId: string): Promise<string[]> => {
     if (!allows(replica.view().grants, ['staff.manage']) || userId === context.userId) throw new Refusal('forbidden');

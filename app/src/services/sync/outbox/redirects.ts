@@ -41,7 +41,10 @@ export const ontoHolder = (entries: readonly OutboxEntry[], entry: OutboxEntry<'
 
 /** The taps follow their lines. They go with a stale version, so that each is judged against the merged order as in any conflict. */
 export const afterMerge = (entries: readonly OutboxEntry[], entry: OutboxEntry, mergedIntoId: string): Rewrite => ({
-  stored: [{ ...movedTo(entry, mergedIntoId), version: 0, rebased: true }, ...waitingAfter(entries, entry).map(other => movedTo(other, mergedIntoId))],
+  stored: [
+    { ...movedTo(entry, mergedIntoId), version: 0, rebased: true },
+    ...waitingAfter(entries, entry).map(other => movedTo(other, mergedIntoId)),
+  ],
 });
 
 /** Unsent dishes that a colleague has split off are out of a waiting send's reach. Their own send goes to Not saved, one tap from going. */

@@ -26,7 +26,9 @@ export const refused = <E extends OutboxEntry>(entry: E, { code, detail }: Refus
 });
 
 export const movedTo = <E extends OutboxEntry>(entry: E, orderId: string): E =>
-  entry.orderId === orderId ? entry : { ...entry, orderId, intent: { ...entry.intent, id: orderId }, rewrite: `${entry.rewrite ?? ''}.moved` };
+  entry.orderId === orderId
+    ? entry
+    : { ...entry, orderId, intent: { ...entry.intent, id: orderId }, rewrite: `${entry.rewrite ?? ''}.moved` };
 
 /** Some entries as others have replaced them, less those that no longer wait. */
 const stillWaiting = (entries: readonly OutboxEntry[], changed: readonly OutboxEntry[]): OutboxEntry[] =>
