@@ -17,6 +17,6 @@ it('builds a query once for each shape, and runs it with the values of each call
   expect(await join(db, { words: ['f'] }, 'second')).toEqual([{ second: 'f.' }]);
 });
 
-it('takes text that looks like a mark as text', async () => {
+it('takes text that looks like a parameter as text', async () => {
   expect(await compiledOnce(joinWords)(server.deps.db, { words: ['$1', '$0'] }, 'text')).toEqual([{ text: '$1$0.' }]);
 });

@@ -1,18 +1,35 @@
 import { setImmediate } from 'node:timers';
+import { Mutex } from 'async-mutex';
 import type Sqlite from 'better-sqlite3';
 import type { CompiledQuery, DatabaseConnection, Driver, QueryResult, TransactionSettings } from 'kysely';
 import { sqlRunner } from './sqliteStatements';
 
 /** One real transaction, shared by the writes that arrive in one turn of the event loop. */
-interface Group {
-  durable: Promise<void>;
-  committed(): void;
-  failed(error: unknown): void;
+class Group {
+  committed!: () => void;
+  failed!: (error: unknown) => void;
+  /** Settles once the group is on disk, or is lost. */
+  readonly durable: Promise<void>;
+
+  constructor() {
+    this.durable = new Promise((resolve, reject) => {
+      this.committed = resolve;
+      this.failed = reject;
+    });
+    // A failure may come before anyone waits for it.
+    this.durable.catch(() => {});
+  }
+}
+
+/** A caller's transaction: a savepoint that has the database to itself. A read that began while no group was open has none. */
+interface Savepoint {
+  group: Group | undefined;
+  unlock(): void;
 }
 
 interface Connection extends DatabaseConnection {
   begin(settings: TransactionSettings): Promise<void>;
-  end(keep: boolean): Promise<void>;
+  end(outcome: 'keep' | 'undo'): Promise<void>;
 }
 
 /**
@@ -21,14 +38,10 @@ interface Connection extends DatabaseConnection {
  */
 export const groupCommitDriver = (sqlite: Sqlite.Database): Driver => {
   const runSql = sqlRunner(sqlite);
-  // In memory there is no disk to wait for, and so nothing to gain by waiting for company.
+  const lock = new Mutex();
+  // A database in memory has no disk to sync, so it need not wait for more writes.
   const later = sqlite.memory ? queueMicrotask : setImmediate;
   let group: Group | undefined;
-  let queue = Promise.resolve();
-
-  /** Waits for the connection, and gives the function that hands it on. */
-  const takeTurn = (): Promise<() => void> =>
-    new Promise(granted => (queue = queue.then(() => new Promise<void>(handOn => granted(handOn)))));
 
   const run = (sql: string, params?: readonly unknown[]): QueryResult<unknown> => {
     try {
@@ -43,70 +56,80 @@ export const groupCommitDriver = (sqlite: Sqlite.Database): Driver => {
     }
   };
 
-  const commitGroup = async (): Promise<void> => {
-    const handOn = await takeTurn();
-    const closing = group;
-    group = undefined;
-    try {
-      if (closing) runSql('commit');
-      closing?.committed();
-    } catch (error) {
-      closing?.failed(error);
-      if (sqlite.inTransaction) runSql('rollback');
-    } finally {
-      handOn();
-    }
-  };
+  const commitGroup = (): Promise<void> =>
+    lock.runExclusive(() => {
+      const closing = group;
+      if (!closing) return;
+      group = undefined;
+      try {
+        runSql('commit');
+        closing.committed();
+      } catch (error) {
+        closing.failed(error);
+        if (sqlite.inTransaction) runSql('rollback');
+      }
+    });
 
   const openGroup = (): void => {
     runSql('begin immediate');
-    const opened = {} as Group;
-    opened.durable = new Promise((committed, failed) => Object.assign(opened, { committed, failed }));
-    // A failure may come before anyone waits for it.
-    opened.durable.catch(() => {});
-    group = opened;
-    later(commitGroup);
+    group = new Group();
+    later(() => void commitGroup());
+  };
+
+  const openSavepoint = async ({ accessMode }: TransactionSettings): Promise<Savepoint> => {
+    const unlock = await lock.acquire();
+    try {
+      if (!group && accessMode !== 'read only') openGroup();
+      run('savepoint member');
+      return { group, unlock };
+    } catch (error) {
+      unlock();
+      throw error;
+    }
+  };
+
+  const closeSavepoint = async (savepoint: Savepoint, outcome: 'keep' | 'undo'): Promise<void> => {
+    try {
+      if (outcome === 'undo' && sqlite.inTransaction) run('rollback to member');
+      if (sqlite.inTransaction) run('release member');
+    } finally {
+      savepoint.unlock();
+    }
+    await savepoint.group?.durable;
+  };
+
+  const runInSavepoint = async (savepoint: Savepoint, { sql, parameters }: CompiledQuery): Promise<QueryResult<unknown>> => {
+    // Its group is lost, so a statement would be committed by itself. Waiting for the group throws the reason.
+    if (savepoint.group !== group) await savepoint.group?.durable;
+    return run(sql, parameters);
+  };
+
+  const runAlone = async ({ sql, parameters }: CompiledQuery): Promise<QueryResult<unknown>> => {
+    const unlock = await lock.acquire();
+    try {
+      return run(sql, parameters);
+    } finally {
+      const ranIn = group;
+      unlock();
+      await ranIn?.durable;
+    }
   };
 
   const connect = (): Connection => {
-    let open: { handOn(): void; group: Group | undefined } | undefined;
+    let savepoint: Savepoint | undefined;
     return {
-      async executeQuery<R>({ sql, parameters }: CompiledQuery) {
-        // Once its group is lost, a statement would be committed all by itself.
-        if (open && open.group !== group) await open.group?.durable;
-        const handOn = open ? undefined : await takeTurn();
-        try {
-          return run(sql, parameters) as QueryResult<R>;
-        } finally {
-          handOn?.();
-          if (handOn && group) await group.durable;
-        }
-      },
+      executeQuery: <R>(query: CompiledQuery) =>
+        (savepoint ? runInSavepoint(savepoint, query) : runAlone(query)) as Promise<QueryResult<R>>,
       async *streamQuery<R>(query: CompiledQuery) {
         yield this.executeQuery<R>(query);
       },
-      async begin({ accessMode }) {
-        const handOn = await takeTurn();
-        try {
-          if (!group && accessMode !== 'read only') openGroup();
-          run('savepoint member');
-          open = { handOn, group };
-        } catch (error) {
-          handOn();
-          throw error;
-        }
+      async begin(settings) {
+        savepoint = await openSavepoint(settings);
       },
-      async end(keep) {
-        if (!open) return;
-        const ending = open;
-        open = undefined;
-        try {
-          if (!keep && sqlite.inTransaction) run('rollback to member');
-          if (sqlite.inTransaction) run('release member');
-        } finally {
-          ending.handOn();
-        }
-        await ending.group?.durable;
+      async end(outcome) {
+        const ending = savepoint;
+        savepoint = undefined;
+        if (ending) await closeSavepoint(ending, outcome);
       },
     };
   };
@@ -116,8 +139,8 @@ export const groupCommitDriver = (sqlite: Sqlite.Database): Driver => {
     acquireConnection: async () => connect(),
     releaseConnection: async () => {},
     beginTransaction: (connection: Connection, settings) => connection.begin(settings),
-    commitTransaction: (connection: Connection) => connection.end(true),
-    rollbackTransaction: (connection: Connection) => connection.end(false),
+    commitTransaction: (connection: Connection) => connection.end('keep'),
+    rollbackTransaction: (connection: Connection) => connection.end('undo'),
     async destroy() {
       await commitGroup();
       sqlite.close();

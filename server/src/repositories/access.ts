@@ -1,6 +1,6 @@
 import type { Grants } from '@pos/domain/access/permissions';
 import type { Colleague, Membership } from '@pos/domain/records/people';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db } from '../db/database';
 
 /** A signed-in user's place in one restaurant. */
@@ -10,7 +10,7 @@ export interface Member extends Grants {
   status: Membership['status'];
 }
 
-const selectMember = compiledOnce((db, { tokenHash, restaurantId }: { tokenHash: string; restaurantId: string }) =>
+const selectMember = compiledOnce((db, { tokenHash, restaurantId }: Params<{ tokenHash: string; restaurantId: string }>) =>
   db
     .selectFrom('sessions')
     .leftJoin('memberships', join =>
@@ -27,7 +27,7 @@ export const findMember = async (db: Db, tokenHash: string, restaurantId: string
   return row && (row.membershipId ? (row as Member) : null);
 };
 
-export const restaurantsOfUser = compiledOnce((db, userId: string) =>
+export const restaurantsOfUser = compiledOnce((db, userId: Params<string>) =>
   db.selectFrom('memberships').select(['restaurantId', 'status']).where('userId', '=', userId)
 );
 

@@ -1,5 +1,5 @@
 import type { Commit } from '@pos/domain/live/messages';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db } from '../db/database';
 import { inBatches } from './rows';
 import { insertRows } from './writeRows';
@@ -7,7 +7,7 @@ import { insertRows } from './writeRows';
 export const insertCommit = (db: Db, restaurantId: string, { seq, events }: Commit, createdAt: string): Promise<void> =>
   insertRows(db, 'commits', [{ restaurantId, seq, events: JSON.stringify(events), createdAt }]);
 
-export const commitsAfter = compiledOnce((db, { restaurantId, seq }: { restaurantId: string; seq: number }) =>
+export const commitsAfter = compiledOnce((db, { restaurantId, seq }: Params<{ restaurantId: string; seq: number }>) =>
   db.selectFrom('commits').select(['seq', 'events']).where('restaurantId', '=', restaurantId).where('seq', '>', seq).orderBy('seq')
 );
 

@@ -5,7 +5,7 @@ import type { Order, PaymentMethod } from '@pos/domain/records/order';
 import type { Span } from '@pos/domain/reports/range';
 import type { Cost } from '@pos/domain/stock/cost';
 import { sql, type RawBuilder } from 'kysely';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { SALES_FIGURES } from '../db/tables/stock';
 import { groupedBy } from './rows';
@@ -19,14 +19,14 @@ export interface DailyTotals {
 const adding = (table: string, columns: readonly string[]): Record<string, RawBuilder<number>> =>
   Object.fromEntries(columns.map(column => [column, sql.raw<number>(`"${table}"."${column}" + excluded."${column}"`)]));
 
-const addToSales = compiledOnce((db, row: Tables['daily_sales']) =>
+const addToSales = compiledOnce((db, row: Params<Tables['daily_sales']>) =>
   db
     .insertInto('daily_sales')
     .values(row)
     .onConflict(conflict => conflict.columns(['restaurantId', 'date', 'type']).doUpdateSet(adding('daily_sales', SALES_FIGURES)))
 );
 
-const addToItemSales = compiledOnce((db, rows: Tables['item_sales'][]) =>
+const addToItemSales = compiledOnce((db, rows: Params<Tables['item_sales'][]>) =>
   db
     .insertInto('item_sales')
     .values(rows)

@@ -1,6 +1,7 @@
 import type { Insertable, Selectable, Updateable } from 'kysely';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
+import { among } from './rows';
 
 /** The short lists that a restaurant keeps. Their rows are their records, and deleting one only sets `deletedAt`. */
 type List = 'stock_items' | 'stations' | 'menu_categories' | 'menu_items' | 'dining_tables';
@@ -9,10 +10,14 @@ type RowOf<L extends List> = Selectable<Tables[L]>;
 // Kysely cannot type a query over a generic table. These tables share every column used here, so one stands for all.
 const shared = (list: List): 'stations' => list as 'stations';
 
-export const listAll = <L extends List>(db: Db, list: L, restaurantId: string): Promise<RowOf<L>[]> =>
-  db.selectFrom(shared(list)).selectAll().where('restaurantId', '=', restaurantId).where('deletedAt', 'is', null).execute() as Promise<
-    RowOf<L>[]
-  >;
+export const listAll = <L extends List>(db: Db, list: L, restaurantId: string, ids?: readonly string[]): Promise<RowOf<L>[]> =>
+  db
+    .selectFrom(shared(list))
+    .selectAll()
+    .where('restaurantId', '=', restaurantId)
+    .where('deletedAt', 'is', null)
+    .where(among(ids))
+    .execute() as Promise<RowOf<L>[]>;
 
 export const countListed = async (db: Db, list: List, restaurantId: string): Promise<number> => {
   const query = db
@@ -23,9 +28,7 @@ export const countListed = async (db: Db, list: List, restaurantId: string): Pro
   return (await query.executeTakeFirstOrThrow()).count;
 };
 
-const selectByIds = compiledOnce((db, ids: readonly string[], list: List) =>
-  db.selectFrom(shared(list)).selectAll().where('id', 'in', ids)
-);
+const selectByIds = compiledOnce((db, ids: Params<string[]>, list: List) => db.selectFrom(shared(list)).selectAll().where('id', 'in', ids));
 
 /** Deleted rows are included, since orders go on naming them. */
 export const listByIds = async <L extends List>(db: Db, list: L, restaurantId: string, ids: readonly string[]): Promise<RowOf<L>[]> => {

@@ -1,7 +1,7 @@
 import { byId } from '@pos/domain/records/byId';
 import type { OrderLine } from '@pos/domain/records/order';
 import type { Insertable } from 'kysely';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { changedColumns, groupedBy } from './rows';
 import { insertRows, updateRows } from './writeRows';
@@ -40,6 +40,6 @@ export const saveLines = async (db: Db, restaurantId: string, before: readonly O
 };
 
 /** Which of some line ids have been used, in any restaurant. */
-export const findLineOwners = compiledOnce((db, ids: readonly string[]) =>
+export const findLineOwners = compiledOnce((db, ids: Params<string[]>) =>
   db.selectFrom('order_lines').select(['id', 'restaurantId', 'ticketId']).where('id', 'in', ids)
 );

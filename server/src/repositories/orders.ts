@@ -3,23 +3,24 @@ import { searchTextOf } from '@pos/domain/orders/search';
 import { orderLiveUntil } from '@pos/domain/orders/status';
 import type { Order } from '@pos/domain/records/order';
 import { sql, type Insertable, type Selectable, type SelectQueryBuilder } from 'kysely';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params, type ValueOrParam } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { NO_END } from '../db/tables/service';
-import { groupedBy } from './rows';
+import { among, groupedBy } from './rows';
 import { insertRows, saveRow } from './writeRows';
 
 type OrderRow = Selectable<Tables['orders']>;
 type OrderQuery = SelectQueryBuilder<Tables, 'orders', object>;
 
-export const ordersOf = (db: Db, restaurantId: string): OrderQuery => db.selectFrom('orders').where('restaurantId', '=', restaurantId);
+export const ordersOf = (db: Db, restaurantId: ValueOrParam<string>): OrderQuery =>
+  db.selectFrom('orders').where('restaurantId', '=', restaurantId);
 
 /** Asks by `liveUntil` and not `closedAt`, since only that is indexed. */
 export const unclosedOrdersOf = (db: Db, restaurantId: string): OrderQuery => ordersOf(db, restaurantId).where('liveUntil', '=', NO_END);
 
-const selectOrders = compiledOnce((db, ids: readonly string[]) => db.selectFrom('orders').selectAll().where('id', 'in', ids));
+const selectOrders = compiledOnce((db, ids: Params<string[]>) => db.selectFrom('orders').selectAll().where('id', 'in', ids));
 
-const selectLines = compiledOnce((db, orderIds: string[]) =>
+const selectLines = compiledOnce((db, orderIds: Params<string[]>) =>
   db.selectFrom('order_lines').selectAll().where('orderId', 'in', orderIds).where('removed', '=', false)
 );
 
@@ -57,10 +58,10 @@ export const ordersByIds = async (db: Db, ids: readonly string[]): Promise<Order
 export const findOrder = async (db: Db, restaurantId: string, id: string): Promise<Order | undefined> =>
   (await loadOrders(db, ordersOf(db, restaurantId).where('id', '=', id)))[0];
 
-export const liveOrders = (db: Db, restaurantId: string, now: string): Promise<Order[]> =>
-  loadOrders(db, ordersOf(db, restaurantId).where('liveUntil', '>', now));
+export const liveOrders = (db: Db, restaurantId: string, now: string, ids?: readonly string[]): Promise<Order[]> =>
+  loadOrders(db, ordersOf(db, restaurantId).where('liveUntil', '>', now).where(among(ids)));
 
-const selectLastNumber = compiledOnce((db, { restaurantId, businessDate }: Pick<Order, 'restaurantId' | 'businessDate'>) =>
+const selectLastNumber = compiledOnce((db, { restaurantId, businessDate }: Params<Pick<Order, 'restaurantId' | 'businessDate'>>) =>
   ordersOf(db, restaurantId).where('businessDate', '=', businessDate).select('number').orderBy('number', 'desc').limit(sql.lit(1))
 );
 

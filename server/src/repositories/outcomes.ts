@@ -1,11 +1,11 @@
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { insertRows } from './writeRows';
 
 type Outcome = Tables['outcomes'];
 type OutcomeKey = Pick<Outcome, 'scope' | 'userId' | 'key'>;
 
-const selectOutcome = compiledOnce((db, { scope, userId, key }: OutcomeKey) =>
+const selectOutcome = compiledOnce((db, { scope, userId, key }: Params<OutcomeKey>) =>
   db.selectFrom('outcomes').selectAll().where('scope', '=', scope).where('userId', '=', userId).where('key', '=', key)
 );
 

@@ -1,6 +1,6 @@
 import { fromMilli } from '@pos/domain/money/arithmetic';
 import type { RecipeLine } from '@pos/domain/records/stock';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { insertRows } from './writeRows';
 
@@ -27,7 +27,7 @@ export const isInARecipe = async (db: Db, stockItemId: string): Promise<boolean>
   Boolean(await db.selectFrom('recipe_lines').select('id').where('stockItemId', '=', stockItemId).limit(1).executeTakeFirst());
 
 /** One row for each recipe line of these dishes, with its stock item. Archived items are left out. */
-export const ingredientsOf = compiledOnce((db, menuItemIds: readonly string[]) =>
+export const ingredientsOf = compiledOnce((db, menuItemIds: Params<string[]>) =>
   db
     .selectFrom('recipe_lines')
     .innerJoin('stock_items', 'stock_items.id', 'stockItemId')

@@ -1,6 +1,6 @@
 import type { RecordKind } from '@pos/domain/api/endpoint';
 import type { Restaurant } from '@pos/domain/records/restaurant';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db } from '../db/database';
 import { insertRows } from './writeRows';
 
@@ -18,7 +18,7 @@ const sequenced = (row: (Restaurant & { seq: number }) | undefined): Sequenced |
 export const findRestaurant = async (db: Db, id: string): Promise<Sequenced | undefined> =>
   sequenced(await db.selectFrom('restaurants').selectAll().where('id', '=', id).executeTakeFirst());
 
-const updateSeq = compiledOnce((db, { id, by }: { id: string; by: number }) =>
+const updateSeq = compiledOnce((db, { id, by }: Params<{ id: string; by: number }>) =>
   db
     .updateTable('restaurants')
     .set(eb => ({ seq: eb('seq', '+', by) }))
@@ -41,7 +41,7 @@ export const hasOrders = async (db: Db, restaurantId: string): Promise<boolean> 
   Boolean(await db.selectFrom('orders').select('id').where('restaurantId', '=', restaurantId).limit(1).executeTakeFirst());
 
 // Every kind has these two columns, so one table's type stands for all.
-const selectOwner = compiledOnce((db, id: string, kind: RecordKind) =>
+const selectOwner = compiledOnce((db, id: Params<string>, kind: RecordKind) =>
   db
     .selectFrom(kind as 'orders')
     .select('restaurantId')

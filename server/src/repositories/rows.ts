@@ -1,3 +1,8 @@
+import { sql, type Expression } from 'kysely';
+
+/** A condition that keeps the rows with these ids, of which there is at least one. With no list it keeps every row. */
+export const among = (ids?: readonly string[]): Expression<boolean> => (ids ? sql`"id" in (${sql.join(ids)})` : sql`true`);
+
 /** The columns that differ between two versions of a row, or null when none does. */
 export const changedColumns = <R extends object>(before: R, after: R): Partial<R> | null => {
   const changes = Object.entries(after).filter(([column, value]) => before[column as keyof R] !== value);
@@ -8,7 +13,9 @@ export const groupedBy = <R>(rows: readonly R[], keyOf: (row: R) => string): Map
   const groups = new Map<string, R[]>();
   for (const row of rows) {
     const key = keyOf(row);
-    if (!groups.get(key)?.push(row)) groups.set(key, [row]);
+    const group = groups.get(key);
+    if (group) group.push(row);
+    else groups.set(key, [row]);
   }
   return groups;
 };

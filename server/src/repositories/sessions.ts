@@ -1,9 +1,9 @@
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { inBatches } from './rows';
 import { insertRows } from './writeRows';
 
-const selectSession = compiledOnce((db, tokenHash: string) =>
+const selectSession = compiledOnce((db, tokenHash: Params<string>) =>
   db.selectFrom('sessions').select(['userId', 'lastUsedAt']).where('tokenHash', '=', tokenHash)
 );
 

@@ -2,22 +2,23 @@ import { ticketLineOf, ticketLiveUntil, type SentLine } from '@pos/domain/kitche
 import { inLineOrder } from '@pos/domain/orders/lines';
 import type { Ticket } from '@pos/domain/records/ticket';
 import type { SelectQueryBuilder } from 'kysely';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params, type ValueOrParam } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { NO_END } from '../db/tables/service';
-import { groupedBy } from './rows';
+import { among, groupedBy } from './rows';
 import { saveRow } from './writeRows';
 
 type TicketRow = Tables['tickets'];
 type TicketQuery = SelectQueryBuilder<Tables, 'tickets', object>;
 
-const ticketsOf = (db: Db, restaurantId: string): TicketQuery => db.selectFrom('tickets').where('restaurantId', '=', restaurantId);
+const ticketsOf = (db: Db, restaurantId: ValueOrParam<string>): TicketQuery =>
+  db.selectFrom('tickets').where('restaurantId', '=', restaurantId);
 
-const selectTickets = compiledOnce((db, { restaurantId, ids }: { restaurantId: string; ids: readonly string[] }) =>
+const selectTickets = compiledOnce((db, { restaurantId, ids }: Params<{ restaurantId: string; ids: string[] }>) =>
   ticketsOf(db, restaurantId).selectAll().where('id', 'in', ids)
 );
 
-const selectLines = compiledOnce((db, ticketIds: string[]) =>
+const selectLines = compiledOnce((db, ticketIds: Params<string[]>) =>
   db
     .selectFrom('order_lines')
     .innerJoin('orders', 'orders.id', 'order_lines.orderId')
@@ -40,8 +41,8 @@ const withLines = async (db: Db, rows: TicketRow[]): Promise<Ticket[]> => {
 export const findTickets = async (db: Db, restaurantId: string, ids: readonly string[]): Promise<Ticket[]> =>
   ids.length === 0 ? [] : withLines(db, await selectTickets(db, { restaurantId, ids }));
 
-export const liveTickets = async (db: Db, restaurantId: string, now: string): Promise<Ticket[]> => {
-  const live = ticketsOf(db, restaurantId).selectAll().where('liveUntil', '>', now);
+export const liveTickets = async (db: Db, restaurantId: string, now: string, ids?: readonly string[]): Promise<Ticket[]> => {
+  const live = ticketsOf(db, restaurantId).selectAll().where('liveUntil', '>', now).where(among(ids));
   return withLines(db, await live.orderBy('createdAt').orderBy('orderNumber').orderBy('seq').execute());
 };
 

@@ -1,14 +1,15 @@
 import type { Insertable, Updateable } from 'kysely';
-import { compiledOnce } from '../db/compiledOnce';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { changedColumns } from './rows';
 
+type Columns = Record<string, unknown>;
 type Table = keyof Tables;
 type TableWithIds = 'orders' | 'order_lines' | 'tickets' | 'dining_tables';
 
-const insert = compiledOnce((db, rows: readonly object[], table: Table) => db.insertInto(table).values(rows));
+const insert = compiledOnce((db, rows: Params<Columns[]>, table: Table) => db.insertInto(table).values(rows));
 
-const update = compiledOnce((db, { ids, changes }: { ids: readonly string[]; changes: object }, table: TableWithIds) =>
+const update = compiledOnce((db, { ids, changes }: Params<{ ids: string[]; changes: Columns }>, table: TableWithIds) =>
   db.updateTable(table).set(changes).where('id', 'in', ids)
 );
 

@@ -1,0 +1,24 @@
+import type { ListName, RecordIn } from '@pos/domain/live/lists';
+import { inMenuOrder } from '@pos/domain/sorting';
+import type { Db } from '../db/database';
+import { listColleagues } from './access';
+import { unseenAlerts } from './alerts';
+import { listAll } from './listed';
+import { liveOrders } from './orders';
+import { stockItemOf } from './stockItems';
+import { liveTickets } from './tickets';
+
+/** Gives a list's records as of `now`. A catch-up wants only `ids`: a long list narrows its query by them, and a short one need not. */
+type Loader<R> = (db: Db, restaurantId: string, now: string, ids?: readonly string[]) => Promise<R[]>;
+
+export const LOADERS: { [L in ListName]: Loader<RecordIn<L>> } = {
+  colleagues: listColleagues,
+  stations: (db, id) => listAll(db, 'stations', id),
+  categories: async (db, id) => inMenuOrder(await listAll(db, 'menu_categories', id)),
+  menuItems: (db, id, _now, ids) => listAll(db, 'menu_items', id, ids),
+  tables: (db, id) => listAll(db, 'dining_tables', id),
+  orders: liveOrders,
+  tickets: liveTickets,
+  stockItems: async (db, id, _now, ids) => (await listAll(db, 'stock_items', id, ids)).map(stockItemOf),
+  alerts: unseenAlerts,
+};
