@@ -16,10 +16,10 @@ export const manualClock = (start = '2027-01-15T18:00:00.000Z') => {
       return () => void (timers.includes(timer) && timers.splice(timers.indexOf(timer), 1));
     },
     pendingTimers: () => timers.length,
-    /** Moves time on without running a timer or the monotonic clock, as a device's sleep does. */
-    sleep(ms) {
+    /** Moves time on without running a timer, as a device's sleep does. On some devices the monotonic clock stops too. */
+    sleep(ms, { stopsMonotonic = false } = {}) {
       nowMs += ms;
-      apartMs += ms;
+      if (stopsMonotonic) apartMs += ms;
     },
     /** Runs the timers that fall due, each to its end. */
     async advance(ms = 0) {

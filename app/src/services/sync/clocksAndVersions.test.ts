@@ -42,7 +42,7 @@ describe('clocks', () => {
     skew.device = -5 * HOUR_MS;
     expect(device.now()).toBe(clock.now());
     skew.device = 0;
-    clock.sleep(2 * HOUR_MS);
+    clock.sleep(2 * HOUR_MS, { stopsMonotonic: true });
     expect(device.now()).toBe(clock.now());
   });
 

@@ -29,7 +29,7 @@ it('says that it is offline after 12 s of silence, and is current within 5 s of 
 });
 
 it('does not trust a socket that it has not heard from during a sleep', async () => {
-  clock.sleep(60_000);
+  clock.sleep(60_000, { stopsMonotonic: true });
   device.nudge();
   expect(device.view().link).toBe('offline');
   await clock.advance();
