@@ -47,14 +47,26 @@ export const checkOrder = (order, before) => {
 
 export const checkTables = ({ tables, orders }) => {
   for (const table of Object.values(tables)) {
-    const seated = Object.values(orders).filter(order => order.tableId === table.id && !order.closedAt);
-    const expected = seated.map(order => [order.id, order.billPrintedAt ? 'billed' : 'occupied']);
+    const bills = Object.values(orders).filter(order => (order.tableId ?? order.originTableId) === table.id && !order.closedAt);
+    const holders = bills.filter(order => order.tableId);
+    const status = bills.some(order => order.billPrintedAt) ? 'billed' : 'occupied';
     assert.deepEqual(
-      [[table.currentOrderId, table.status]],
-      seated.length ? expected : [[null, 'free']],
-      `4: ${table.label} disagrees with its orders`
+      [[table.currentOrderId, table.status, table.secondBills]],
+      bills.length ? holders.map(order => [order.id, status, bills.length - 1]) : [[null, 'free', 0]],
+      `4: ${table.label} disagrees with its bills`
     );
+    const labels = new Set(bills.map(order => order.label).filter(label => label.split(' (')[0] === table.label));
+    assert.equal(labels.size, bills.length, `4: the bills at ${table.label} do not each have a label of that table`);
   }
+};
+
+/** A move or a merge of a whole party leaves its table free. */
+export const checkParty = ({ name, input }, before, after) => {
+  const bill = before.orders[name === 'moveOrder' ? input.id : input.fromOrderId];
+  const tableOf = order => order.tableId ?? order.originTableId;
+  if (!bill || (input.oneBill ?? !bill.tableId)) return;
+  const [from, to] = [tableOf(bill), tableOf(after.orders[input.id])];
+  if (from && to && from !== to) assert.equal(after.tables[from].status, 'free', `4: ${name} left some of the party behind`);
 };
 
 export const checkTickets = ({ tickets, orders }) => {

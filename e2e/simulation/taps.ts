@@ -43,8 +43,12 @@ const intents = ({ chance, items }, view, order, stationId) => {
     voidLine: () => ({ id, lineId: pick(unvoidedLines(order))?.id, reason: 'Dropped', qty: pick([1, undefined]) }),
     cancelOrder: () => ({ id, reason: 'Left' }),
     stepDelivery: () => ({ id, status: order.dispatchedAt ? 'delivered' : 'out_for_delivery' }),
-    moveOrder: () => ({ id, tableId: table.id }),
-    mergeOrders: () => ({ id, fromOrderId: pick(Object.values(view.orders).filter(other => !other.closedAt && other.id !== id))?.id }),
+    moveOrder: () => ({ id, tableId: table.id, oneBill: pick([true, false, undefined]) }),
+    mergeOrders: () => ({
+      id,
+      fromOrderId: pick(Object.values(view.orders).filter(other => !other.closedAt && other.id !== id))?.id,
+      oneBill: pick([true, false, undefined]),
+    }),
     splitOrder: () => ({
       id,
       newOrderId: newId(),

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { checkKitchen } from './kitchenRules';
 import { createMeaning } from './meaningRules';
 import { checkAgainstMenu } from './menuRules';
-import { dishesIn, figuresOf, checkOrder, checkTables, checkTickets } from './recordRules';
+import { dishesIn, figuresOf, checkOrder, checkParty, checkTables, checkTickets } from './recordRules';
 
 const MAY_SEE = {
   'order.changed': /^orders\.|^bill\./,
@@ -138,6 +138,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
       witness.records = afterEvents(records, events);
       witness.meaning.commit(entryIdOf(call), records, witness.records);
       checkTables(witness.records);
+      checkParty(call, records, witness.records);
       checkTickets(witness.records);
       checkKitchen(call, records, witness.records, now());
       if (input.automatic) witness.printsWon.set(call.idempotencyKey, input.id);

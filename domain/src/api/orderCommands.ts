@@ -11,6 +11,15 @@ const onOrder = { method: 'POST', access: TAKE_ORDERS as Need, record: 'orders',
 const edit = z.object({ id: recordId, version });
 const lineIds = z.array(recordId).max(LIMITS.linesPerOrder);
 
+/** Takes one bill alone, or with `false` its whole party. By default the bill that holds a table stands for the party. */
+const oneBill = z.boolean().optional();
+
+/** `early` also hands over dishes that the kitchen has not marked ready. To take that back, `wasCooking` says how each stood. */
+const earlyHandOver = {
+  early: z.boolean().optional(),
+  wasCooking: listById(z.object({ id: recordId, status: z.enum(['new', 'preparing']) }), LIMITS.linesPerOrder).optional(),
+};
+
 const newLineInput = z.object({
   id: clientId,
   menuItemId: recordId,
@@ -128,23 +137,28 @@ export const orderCommandEndpoints = {
   },
   cancelOrder: {
     ...onOrder,
-    summary: 'Cancel an order. One with lines needs orders.void and a reason',
+    summary: 'Cancel an order. One with unvoided lines needs orders.void and a reason',
     path: '/orders/:id/cancel',
     access: ['orders.void', 'orders.create'],
     input: edit.extend({ reason: note.nullish() }),
   },
   stepDelivery: {
     ...onOrder,
-    summary: 'Mark a delivery as out, or as delivered',
+    summary: 'Mark a delivery as out or as delivered, or with undo take that step back',
     path: '/orders/:id/delivery',
-    input: edit.extend({ status: z.enum(['out_for_delivery', 'delivered']) }),
+    input: edit.extend({ status: z.enum(['out_for_delivery', 'delivered']), undo: z.boolean().optional(), ...earlyHandOver }),
   },
-  moveOrder: { ...onOrder, summary: 'Move an order to a free table', path: '/orders/:id/move', input: edit.extend({ tableId: recordId }) },
+  moveOrder: {
+    ...onOrder,
+    summary: 'Move a party, or with oneBill one of its bills, to a free table',
+    path: '/orders/:id/move',
+    input: edit.extend({ tableId: recordId, oneBill }),
+  },
   mergeOrders: {
     ...onOrder,
-    summary: "Take another order's lines",
+    summary: "Take another order's lines. Its party's other bills join this table, unless oneBill is set",
     path: '/orders/:id/merge',
-    input: edit.extend({ fromOrderId: recordId, fromVersion: version }),
+    input: edit.extend({ fromOrderId: recordId, fromVersion: version, oneBill }),
   },
   splitOrder: {
     ...onOrder,
@@ -167,7 +181,7 @@ export const orderCommandEndpoints = {
     ...onOrder,
     summary: 'Mark ready dishes as served or collected, or take that back',
     path: '/orders/:id/serve',
-    input: z.object({ id: recordId, lineIds: lineIds.optional(), served: z.boolean().optional() }),
+    input: z.object({ id: recordId, lineIds: lineIds.optional(), served: z.boolean().optional(), ...earlyHandOver }),
   },
   printBill: {
     ...onOrder,

@@ -6,7 +6,7 @@ import { orderEdit } from './orderEdit';
 
 const cancel = orderEdit<'cancelOrder'>(({ order, input, moment: { now } }) => {
   const reason = input.reason || null;
-  if (order.lines.length > 0 && !reason) throw invalidField('reason', { code: 'required' });
+  if (unvoidedLines(order).length > 0 && !reason) throw invalidField('reason', { code: 'required' });
   const struck = withLines(order, unvoidedLines(order), line => ({ ...line, voidedAt: now, voidReason: reason }));
   return {
     order: { ...struck, status: 'cancelled', closedAt: now, cancelReason: reason },
@@ -15,7 +15,9 @@ const cancel = orderEdit<'cancelOrder'>(({ order, input, moment: { now } }) => {
   };
 });
 
+/** An order with nothing left on its bill loses nothing by being cancelled, so any waiter may free its table. */
 export const cancelOrder: Command<'cancelOrder'> = (records, input, moment) => {
-  if (records.orders[input.id]?.lines.length && !allows(moment.grants, ['orders.void'])) throw new Refusal('forbidden');
+  const lines = records.orders[input.id]?.lines ?? [];
+  if (unvoidedLines({ lines }).length > 0 && !allows(moment.grants, ['orders.void'])) throw new Refusal('forbidden');
   return cancel(records, input, moment);
 };

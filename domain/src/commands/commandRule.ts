@@ -7,15 +7,13 @@ export type CheckedIntent<N extends CommandName> = Omit<InputOf<N>, 'version' | 
 
 type Ids = readonly (string | null | undefined)[];
 
-/** The records that the server loads for a command. An order comes with its tickets and its table. */
+/** The records that the server loads for a command. An order comes with its tickets, its table and its party's other bills. */
 export interface Reach {
   orderIds?: Ids;
   ticketIds?: Ids;
   tableIds?: Ids;
   /** Lines to add, or to price again. */
   lines?: readonly { id: string; menuItemId?: string }[];
-  /** Also the second bills of these tables, whose labels a new one must avoid. */
-  secondBills?: boolean;
   colleagues?: boolean;
   /** The command may open an order, and so needs the day's next number. */
   opensOrder?: boolean;

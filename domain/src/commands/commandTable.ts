@@ -12,7 +12,7 @@ import { mergeOrders } from './mergeOrders';
 import { moveOrder } from './moveOrder';
 import { printBill } from './printBill';
 import { sendOrder, skipKitchen } from './sendOrder';
-import { serveLines } from './serveLines';
+import { servableLines, serveLines } from './serveLines';
 import { settleOrder } from './settleOrder';
 import { splitOrder } from './splitOrder';
 import { stepDelivery } from './stepDelivery';
@@ -38,7 +38,6 @@ const COMMANDS = {
     reach: ({ tableId, originTableId, lines }) => ({
       opensOrder: true,
       tableIds: [tableId, originTableId],
-      secondBills: Boolean(originTableId),
       lines,
     }),
   },
@@ -64,14 +63,14 @@ const COMMANDS = {
   splitOrder: {
     ...DECIDING,
     run: splitOrder,
-    reach: ({ newOrderId, tableId }) => ({ opensOrder: true, orderIds: [newOrderId], tableIds: [tableId], secondBills: true }),
+    reach: ({ newOrderId, tableId }) => ({ opensOrder: true, orderIds: [newOrderId], tableIds: [tableId] }),
   },
   settleOrder: { ...DECIDING, run: settleOrder },
 
   serveLines: {
     ...ORDER_PROGRESS,
     run: serveLines,
-    impliedLineIds: ({ served }, order) => idsOf(linesIn(order, served === false ? 'served' : 'ready')),
+    impliedLineIds: (intent, order) => idsOf(servableLines(order, intent)),
   },
   printBill: { ...ORDER_PROGRESS, run: printBill },
 

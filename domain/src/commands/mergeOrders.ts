@@ -1,7 +1,10 @@
 import { nextPosition } from '../orders/lines';
+import { mergedNamesOf } from '../orders/search';
 import type { Order } from '../records/order';
 import { found, Refusal } from '../refusal';
+import { seatedSince, tableIdOf } from '../tables/bills';
 import { nextVersionOf, orderEdit } from './orderEdit';
+import { asSecondBills, followersOf } from './seating';
 
 export const canMerge = (a: Order, b: Order): boolean =>
   a.id !== b.id && !a.closedAt && !b.closedAt && a.type === b.type && a.type !== 'delivery' && a.taxRatePct === b.taxRatePct;
@@ -11,17 +14,23 @@ export const mergeOrders = orderEdit<'mergeOrders'>(({ records, order, input, mo
   if (!canMerge(order, from)) throw new Refusal('cannot_merge');
   const offset = nextPosition(order);
   const absorbsItsTable = from.tableId !== null && from.tableId === order.originTableId;
+  const tableId = tableIdOf(order);
+  const joinsParty = tableId !== null && tableId !== tableIdOf(from);
   return {
     order: {
       ...order,
-      ...(absorbsItsTable && { tableId: from.tableId, originTableId: null }),
+      ...(absorbsItsTable && { tableId: from.tableId, originTableId: null, label: from.label }),
       lines: [...order.lines, ...from.lines.map(line => ({ ...line, orderId: order.id, position: offset + line.position }))],
       guests: (order.guests ?? 0) + (from.guests ?? 0) || null,
+      inheritedGuests: (order.inheritedGuests ?? 0) + (from.inheritedGuests ?? 0) || null,
+      seatedAt: order.type === 'dine_in' ? seatedSince(order, from) : null,
+      mergedNames: mergedNamesOf(order, from),
       ticketCount: order.ticketCount + from.ticketCount,
       discountPct: null,
       discountTypedMinor: order.discountMinor + from.discountMinor,
     },
-    other: { ...from, lines: [], guests: null, status: 'cancelled', closedAt: moment.now, mergedIntoId: order.id },
+    other: { ...from, lines: [], guests: null, inheritedGuests: null, status: 'cancelled', closedAt: moment.now, mergedIntoId: order.id },
+    followers: joinsParty ? asSecondBills(records, tableId, followersOf(records, from, input.oneBill)) : [],
     action: 'order.merged',
     detail: { from: from.label, fromOrderId: from.id },
   };

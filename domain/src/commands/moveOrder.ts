@@ -1,8 +1,16 @@
-import { Refusal } from '../refusal';
+import { found, Refusal } from '../refusal';
+import { tableIdOf } from '../tables/bills';
 import { orderEdit } from './orderEdit';
-import { atFreeTable } from './seating';
+import { atFreeTable, carriedOver, followersOf } from './seating';
 
-export const moveOrder = orderEdit<'moveOrder'>(({ records, order, input }) => {
+export const moveOrder = orderEdit<'moveOrder'>(({ records, order, input: { tableId, oneBill } }) => {
   if (order.type !== 'dine_in') throw new Refusal('not_dine_in');
-  return { order: { ...order, ...atFreeTable(records, input.tableId) }, action: 'order.moved', detail: { from: order.label } };
+  const seating = atFreeTable(records, tableId);
+  const followers = followersOf(records, order, oneBill);
+  const activity = { action: 'order.moved', detail: { from: order.label } } as const;
+  if (followers.length === 0) return { order: { ...order, ...seating }, ...activity };
+
+  const from = found(records.tables[tableIdOf(order) ?? '']);
+  const to = { id: tableId, label: seating.label };
+  return { order: carriedOver(order, from, to), followers: followers.map(bill => carriedOver(bill, from, to)), ...activity };
 });

@@ -11,6 +11,8 @@ export interface Edit {
   order: Order;
   /** The other order of a merge or a split. */
   other?: Order;
+  /** The party's other bills, when they change tables with it. Nobody edited them, so their versions stay. */
+  followers?: Order[];
   ticket?: Ticket;
   action: ActivityAction;
   detail?: Activity['detail'];
@@ -23,8 +25,8 @@ interface EditContext<N extends OrderCommandName> {
   moment: Moment;
 }
 
-export const changeOf = (records: Records, { order, other, ticket, action, detail }: Edit, now: string): Change => {
-  const changed = reconcile(records, { orders: other ? [order, other] : [order], tickets: ticket && [ticket] }, now);
+export const changeOf = (records: Records, { order, other, followers = [], ticket, action, detail }: Edit, now: string): Change => {
+  const changed = reconcile(records, { orders: [order, ...(other ? [other] : []), ...followers], tickets: ticket && [ticket] }, now);
   const [{ id, label, number }] = changed.orders as [Order];
   return { ...changed, activity: { action, targetType: 'order', targetId: id, detail: { label, number, ...detail } } };
 };

@@ -6,16 +6,15 @@ import { inLineOrder, unvoidedLines } from '../orders/lines';
 import { canBecome, cookingStatus } from '../orders/status';
 import { keptIfSame, patched } from '../records/byId';
 import type { Order } from '../records/order';
-import type { Table } from '../records/table';
 import type { Ticket, TicketLine } from '../records/ticket';
 import { Refusal } from '../refusal';
+import { tableIdOf } from '../tables/bills';
 import type { Changed, Records } from './command';
+import { seatParties } from './seating';
 
-const labelOf = (records: Records, order: Order): string => {
-  if (order.tableId) return records.tables[order.tableId]?.label ?? order.label;
-  if (order.originTableId) return order.label;
-  return order.customerName ?? numberLabel(order.number);
-};
+/** A bill at a table gets its label when it is seated. */
+const labelOf = (order: Order): string =>
+  order.closedAt || tableIdOf(order) ? order.label : (order.customerName ?? numberLabel(order.number));
 
 const handedOverAt = (order: Order, now: string): string | null => {
   if (order.type === 'delivery') return order.handedOverAt;
@@ -34,7 +33,7 @@ const derivedOrder = (records: Records, order: Order, now: string): Order => {
     ...order,
     ...totals,
     status: canBecome(order, cooking) ? cooking : order.status,
-    label: order.closedAt ? order.label : labelOf(records, order),
+    label: labelOf(order),
     billPrintedAt: totals.totalMinor === order.totalMinor ? order.billPrintedAt : null,
     handedOverAt: handedOverAt(order, now),
   };
@@ -62,12 +61,6 @@ const derivedTicket = (records: Records, ticket: Ticket, orders: readonly Order[
   return withTicketLines(patched(ticket, heading), lines, now);
 };
 
-const derivedTable = (table: Table, orders: readonly Order[]): Table => {
-  const seated = orders.find(order => order.tableId === table.id && !order.closedAt);
-  if (seated) return patched(table, { currentOrderId: seated.id, status: seated.billPrintedAt ? 'billed' : 'occupied' });
-  return orders.some(order => order.id === table.currentOrderId) ? { ...table, currentOrderId: null, status: 'free' } : table;
-};
-
 const recordsNamed = <T>(list: Readonly<Record<string, T>>, ids: (string | null | undefined)[]): T[] =>
   [...new Set(ids)].flatMap(id => (id && list[id] ? [list[id]] : []));
 
@@ -82,15 +75,10 @@ export const reconcile = (records: Records, edited: { orders: readonly Order[]; 
     records.tickets,
     orders.flatMap(order => order.lines.map(line => line.ticketId))
   ).filter(ticket => !editedTickets.some(({ id }) => id === ticket.id));
-  const tables = recordsNamed(
-    records.tables,
-    orders.flatMap(order => [records.orders[order.id]?.tableId, order.tableId])
-  );
   return {
-    orders,
+    ...seatParties(records, orders),
     tickets: [...editedTickets, ...otherTickets]
       .map(ticket => derivedTicket(records, ticket, orders, now))
       .filter(ticket => ticket !== records.tickets[ticket.id]),
-    tables: tables.map(table => derivedTable(table, orders)).filter(table => table !== records.tables[table.id]),
   };
 };

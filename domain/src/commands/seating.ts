@@ -1,7 +1,9 @@
+import { patched } from '../records/byId';
 import type { Order } from '../records/order';
 import type { Table } from '../records/table';
 import { found, Refusal } from '../refusal';
-import type { Records } from './command';
+import { billsAt, guestsOn, partyOf, seatedSince, tableIdOf } from '../tables/bills';
+import type { Changed, Records } from './command';
 
 type Seating = Pick<Order, 'tableId' | 'originTableId' | 'label'>;
 
@@ -16,13 +18,73 @@ export const atFreeTable = (records: Records, tableId: string): Seating => {
   return { tableId, originTableId: null, label };
 };
 
-/** A further bill of a table, under the first of "T4 (2)", "T4 (3)" and so on that no unclosed order has. */
-export const asSecondBill = (records: Records, originTableId: string): Seating => {
-  const table = found(records.tables[originTableId]);
-  const taken = new Set(
-    Object.values(records.orders).flatMap(order => (order.originTableId === originTableId && !order.closedAt ? [order.label] : []))
-  );
+/** The first of "T4 (2)", "T4 (3)" and so on that is not taken. */
+const nextBillLabel = (table: Table, bills: readonly Order[]): string => {
   let count = 2;
-  while (taken.has(`${table.label} (${count})`)) count += 1;
-  return { tableId: null, originTableId, label: `${table.label} (${count})` };
+  while (bills.some(bill => bill.label === `${table.label} (${count})`)) count += 1;
+  return `${table.label} (${count})`;
+};
+
+/** A further bill of the party at a table. If the party has left meanwhile, it is simply the table's order. */
+export const asSecondBill = (records: Records, originTableId: string, joining: readonly Order[] = []): Seating => {
+  const table = found(records.tables[originTableId]);
+  if (!table.currentOrderId && !table.deletedAt) return atFreeTable(records, originTableId);
+  const bills = [...billsAt(Object.values(records.orders), originTableId), ...joining];
+  return { tableId: null, originTableId, label: nextBillLabel(table, bills) };
+};
+
+/** Some bills as second bills of the party at a table. */
+export const asSecondBills = (records: Records, originTableId: string, bills: readonly Order[]): Order[] => {
+  const joining: Order[] = [];
+  for (const bill of bills) joining.push({ ...bill, ...asSecondBill(records, originTableId, joining) });
+  return joining;
+};
+
+/** A bill whose whole party moves, or whose table is renamed. It keeps its place in the party: "T4 (2)" becomes "T9 (2)". */
+export const carriedOver = (bill: Order, from: Table, to: Pick<Table, 'id' | 'label'>): Order => ({
+  ...bill,
+  ...(bill.tableId ? { tableId: to.id } : { originTableId: to.id }),
+  label: to.label + bill.label.slice(from.label.length),
+});
+
+/** The other bills that go with one that is moved or merged. Naming a second bill picks that one alone, unless `oneBill` is false. */
+export const followersOf = (records: Records, bill: Order, oneBill = bill.originTableId !== null): Order[] =>
+  oneBill ? [] : partyOf(bill, records.orders).filter(({ id }) => id !== bill.id);
+
+/** A second bill as it takes its table over. Its label, its figures and so its version stay, since someone may be paying it. */
+const takingOver = (bill: Order, tableId: string, lastHolder: Order | undefined): Order => ({
+  ...bill,
+  tableId,
+  originTableId: null,
+  ...(lastHolder?.closedAt && {
+    seatedAt: seatedSince(bill, lastHolder),
+    inheritedGuests: (bill.inheritedGuests ?? 0) + guestsOn(lastHolder) || null,
+  }),
+});
+
+const withBills = (table: Table, bills: readonly Order[]): Table => {
+  const [holder, ...secondBills] = bills;
+  const inUse = bills.some(bill => bill.billPrintedAt) ? 'billed' : 'occupied';
+  return patched(table, { currentOrderId: holder?.id ?? null, secondBills: secondBills.length, status: holder ? inUse : 'free' });
+};
+
+/**
+ * What some edited orders mean for their tables. A table is held for as long as its party has an open bill: when the holder closes or
+ * leaves, the next bill takes over. Gives the edited orders, then any others that took over, and the tables that changed.
+ */
+export const seatParties = (records: Records, edited: readonly Order[]): Pick<Changed, 'orders' | 'tables'> => {
+  const changed = new Map(edited.map(order => [order.id, order]));
+  const beforeAndAfter = edited.flatMap(order => [records.orders[order.id] ?? order, order]);
+  const tables: Table[] = [];
+  for (const tableId of new Set(beforeAndAfter.filter(order => !order.closedAt).map(tableIdOf))) {
+    const table = tableId && records.tables[tableId];
+    if (!table || table.deletedAt) continue;
+    const unedited = Object.values(records.orders).filter(({ id }) => !changed.has(id));
+    const bills = billsAt([...unedited, ...changed.values()], table.id);
+    const [first] = bills;
+    if (first && !first.tableId) changed.set(first.id, takingOver(first, table.id, changed.get(table.currentOrderId ?? '')));
+    const after = withBills(table, bills);
+    if (after !== table) tables.push(after);
+  }
+  return { orders: [...changed.values()], tables };
 };

@@ -3,7 +3,7 @@ import { lineTotalMinor } from '../money/totals';
 import { describeLines, inLineOrder, unvoidedLines, withLines } from '../orders/lines';
 import type { Order } from '../records/order';
 import { invalidField, Refusal } from '../refusal';
-import { tableIdOf } from '../tables/bills';
+import { seatedSince, tableIdOf } from '../tables/bills';
 import type { Records } from './command';
 import { blankOrder } from './createOrder';
 import { cutLine, orderEdit, unvoidedLine } from './orderEdit';
@@ -32,6 +32,7 @@ export const splitOrder = orderEdit<'splitOrder'>(({ records, order, input, mome
       ...blankOrder(records, input.newOrderId, order.type, moment),
       ...placeOfNewBill(records, order, input.tableId),
       waiterId: order.waiterId,
+      seatedAt: order.type === 'dine_in' ? seatedSince(order) : null,
       taxRatePct: order.taxRatePct,
       discountPct: order.discountPct,
       discountTypedMinor: movedDiscountMinor,

@@ -1,14 +1,38 @@
+import type { InputOf } from '../api/endpoints';
 import { linesIn, withLines } from '../orders/lines';
-import { canBecome } from '../orders/status';
+import { canBecome, cookingStatus } from '../orders/status';
+import type { Order } from '../records/order';
 import { Refusal } from '../refusal';
-import { orderEdit } from './orderEdit';
+import { orderEdit, type Edit } from './orderEdit';
+import { asReady, backInKitchen } from './serveLines';
 
-export const stepDelivery = orderEdit<'stepDelivery'>(({ order, input: { status }, moment: { now } }) => {
-  if (!canBecome(order, status)) throw new Refusal('wrong_step');
-  if (status === 'out_for_delivery') {
-    if (linesIn(order, 'held').length > 0) throw new Refusal('unsent_lines');
-    return { order: { ...order, status, dispatchedAt: now }, action: 'order.dispatched' };
-  }
+const sendOut = (order: Order, early: boolean | undefined, now: string): Edit => {
+  const packed = withLines(order, early ? linesIn(order, 'sent', 'preparing') : [], line => asReady(line, now));
+  const status = order.status === 'sent' ? cookingStatus(packed) : order.status;
+  if (!canBecome({ ...order, status }, 'out_for_delivery')) throw new Refusal('wrong_step');
+  if (linesIn(order, 'held').length > 0) throw new Refusal('unsent_lines');
+  return { order: { ...packed, status: 'out_for_delivery', dispatchedAt: now }, action: 'order.dispatched' };
+};
+
+const deliver = (order: Order, now: string): Edit => {
+  if (!canBecome(order, 'delivered')) throw new Refusal('wrong_step');
   const served = withLines(order, linesIn(order, 'ready'), line => ({ ...line, servedAt: now }));
-  return { order: { ...served, status, handedOverAt: now }, action: 'order.delivered' };
+  return { order: { ...served, status: 'delivered', handedOverAt: now }, action: 'order.delivered' };
+};
+
+/** Takes back the step that is named, and only while it is still the last. */
+const undoStep = (order: Order, { status, wasCooking }: InputOf<'stepDelivery'>): Edit => {
+  if (order.status !== status) throw new Refusal('wrong_step');
+  if (status === 'out_for_delivery') {
+    const unpacked = withLines(order, linesIn(order, 'ready'), line => backInKitchen(line, wasCooking));
+    return { order: { ...unpacked, status: cookingStatus(unpacked), dispatchedAt: null }, action: 'order.undispatched' };
+  }
+  const delivered = linesIn(order, 'served').filter(line => line.servedAt === order.handedOverAt);
+  const unserved = withLines(order, delivered, line => ({ ...line, servedAt: null }));
+  return { order: { ...unserved, status: 'out_for_delivery', handedOverAt: null }, action: 'order.undelivered' };
+};
+
+export const stepDelivery = orderEdit<'stepDelivery'>(({ order, input, moment: { now } }) => {
+  if (input.undo) return undoStep(order, input);
+  return input.status === 'out_for_delivery' ? sendOut(order, input.early, now) : deliver(order, now);
 });

@@ -10,11 +10,21 @@ export const foldForSearch = (value: string): string =>
     .replace(/\s+/g, ' ')
     .trim();
 
+/** Folded text without the marks that people leave out of a name: "obrien" finds O'Brien, and "jeanluc" Jean-Luc. */
+export const searchableText = (value: string): string => foldForSearch(value).replace(/['‘ʼ`.‐–-]/g, '');
+
+/** The words of a query. A hyphen parts them, so "jean-luc" also finds Jean Luc. */
+export const searchWords = (query: string): string[] =>
+  query
+    .split(/[‐–-]/)
+    .flatMap(part => searchableText(part).split(' '))
+    .filter(Boolean);
+
 /** A test for text that holds every word of the query. */
 export const matcherFor = (query: string): ((candidate: string) => boolean) => {
-  const words = foldForSearch(query).split(' ');
+  const words = searchWords(query);
   return candidate => {
-    const folded = foldForSearch(candidate);
-    return words.every(word => folded.includes(word));
+    const text = searchableText(candidate);
+    return words.every(word => text.includes(word));
   };
 };

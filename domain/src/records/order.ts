@@ -67,9 +67,13 @@ export const orderRecord = z.object({
   /** The table, the customer or the number. Empty on a device while there is none of these. */
   label: z.string(),
   tableId: maybeId,
-  /** For a second bill, the table that it came from. */
+  /** For a second bill, the table at which its party sits. It takes that table over when its turn comes. */
   originTableId: maybeId,
   guests: int.nullable(),
+  /** The guests who were counted on the party's bills that have closed. */
+  inheritedGuests: int.nullable(),
+  /** When the party sat down, once a split, a merge or a closed bill has passed that on. Until then it is `createdAt`. */
+  seatedAt: maybeTime,
   waiterId: id,
   customerName: maybeText,
   customerPhone: maybeText,
@@ -106,6 +110,8 @@ export const orderRecord = z.object({
   closedAt: maybeTime,
   cancelReason: maybeText,
   mergedIntoId: maybeId,
+  /** The numbers and names of the orders that were merged into this one, as search words. */
+  mergedNames: maybeText,
   version: int,
   lines: z.array(orderLineRecord),
   payments: z.array(paymentRecord),

@@ -17,6 +17,8 @@ export const tableRecord = z.object({
   size: z.enum(TABLE_SIZES),
   status: z.enum(['free', 'occupied', 'billed']),
   currentOrderId: maybeId,
+  /** How many unclosed bills the party has besides that order. */
+  secondBills: int,
   deletedAt: maybeTime,
 });
 

@@ -6,6 +6,7 @@ import type { Order } from '../records/order';
 import type { Restaurant } from '../records/restaurant';
 import type { Table } from '../records/table';
 import { MINUTE_MS } from '../time/durations';
+import { guestsOn, seatedSince } from './bills';
 
 /** What can call for attention at a table, the most urgent first. */
 export const TABLE_FLAGS = ['at_pass', 'kitchen_late', 'unsent', 'no_order', 'bill_waiting'] as const;
@@ -22,7 +23,7 @@ export interface Glance {
   table: Table;
   /** The table's own order and its second bills, taken together. */
   totalMinor: number;
-  /** Since the first of them was opened, or null with none. */
+  /** Since the party sat down, or null with none. */
   minutes: number | null;
   guests: number;
   waiterId: string | null;
@@ -52,12 +53,12 @@ const RAISES: Record<TableFlag, (bill: Order, nowMs: number, timings: Timings) =
 export const glanceAt = (table: Table, bills: readonly Order[], nowMs: number, timings: Timings): Glance => {
   const lines = bills.flatMap(bill => unvoidedLines(bill));
   const { ready, total } = kitchenProgress({ lines });
-  const openedMs = Math.min(...bills.map(bill => Date.parse(bill.createdAt)));
+  const since = seatedSince(...bills);
   return {
     table,
     totalMinor: sumOf(bills, bill => bill.totalMinor),
-    minutes: bills.length > 0 ? Math.max(0, Math.floor((nowMs - openedMs) / MINUTE_MS)) : null,
-    guests: sumOf(bills, bill => bill.guests ?? 0),
+    minutes: since ? Math.max(0, Math.floor((nowMs - Date.parse(since)) / MINUTE_MS)) : null,
+    guests: sumOf(bills, guestsOn),
     waiterId: bills[0]?.waiterId ?? null,
     dishes: dishesIn(lines),
     sent: total,

@@ -37,6 +37,7 @@ export const newTables = (
     size,
     status: 'free',
     currentOrderId: null,
+    secondBills: 0,
     deletedAt: null,
   }));
 };

@@ -1,13 +1,11 @@
 import type { Changed, Records } from '../commands/command';
 import { reconcile } from '../commands/reconcile';
-import { withRecords } from '../records/byId';
+import { carriedOver } from '../commands/seating';
 import type { Table } from '../records/table';
-import { isOpenAt } from './bills';
+import { billsAt } from './bills';
 
 /** What follows from a table's new label: its open bills and their tickets take it. Nobody edited them, so their versions stay. */
-export const relabelled = (records: Records, table: Table, now: string): Changed => {
-  const orders = Object.values(records.orders)
-    .filter(order => isOpenAt(order, table.id))
-    .map(order => (order.tableId ? order : { ...order, label: table.label + order.label.slice(order.label.lastIndexOf(' (')) }));
-  return reconcile({ ...records, tables: withRecords(records.tables, [table]) }, { orders }, now);
+export const relabelled = (records: Records, before: Table, table: Table, now: string): Changed => {
+  const orders = billsAt(Object.values(records.orders), table.id).map(bill => carriedOver(bill, before, table));
+  return reconcile(records, { orders }, now);
 };

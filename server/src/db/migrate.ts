@@ -1,6 +1,7 @@
 import { Migrator, sql, type Migration } from 'kysely';
 import type { Db, Engine } from './database';
 import { createInitialTables } from './migrations/initial';
+import { addParties } from './migrations/parties';
 import { addPricing } from './migrations/pricing';
 import { addJoinedIds } from './migrations/taps';
 import { SetupError } from './setupError';
@@ -10,6 +11,7 @@ type Migrations = Record<string, Migration>;
 /** A released migration is never edited: add the next one. */
 export const migrationsFor = (engine: Engine): Migrations => ({
   '001_initial': { up: tx => createInitialTables(tx.schema, engine) },
+  '003_parties': { up: addParties },
   '005_pricing': { up: tx => addPricing(tx, engine) },
   '009_taps': { up: tx => addJoinedIds(tx.schema, engine) },
 });

@@ -48,10 +48,7 @@ it('splits part of a line onto a second bill, which stays with its table until i
   const settle = ({ id }) =>
     room.meanwhile(() => room.api.act('settleOrder', { id, payments: [{ id, method: 'card', amountMinor: 1050 }] }));
   await settle(order);
-  expect(said('T1')).toMatch(/Free, \$10.50.*\+1 bill/);
-  await room.press(/^T1, Free/);
-  expect(screen.getByRole('button', { name: 'Start an order' })).toBeOnTheScreen();
-  expect(screen.getByRole('radio', { name: 'T1 (2)' })).toBeChecked();
+  expect(said('T1')).toMatch(/Occupied, \$10.50/);
   await settle(Object.values(room.api.records.orders).find(({ closedAt }) => !closedAt));
   expect(said('T1')).toBe('T1, Free, 4 seats');
 });

@@ -4,9 +4,10 @@ import { byId } from '@pos/domain/records/byId';
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import { listColleagues } from '../../repositories/access';
+import { secondBillsAt } from '../../repositories/diningTables';
 import { listByIds } from '../../repositories/listed';
 import { findLineOwners } from '../../repositories/orderLines';
-import { loadOrders, ordersByIds, unclosedOrdersOf } from '../../repositories/orders';
+import { ordersByIds } from '../../repositories/orders';
 import { distinct } from '../../repositories/rows';
 import { findTickets } from '../../repositories/tickets';
 import type { WriteScope } from '../core/restaurantWrite';
@@ -26,22 +27,22 @@ export const loadRecords = async ({ tx, restaurant }: WriteScope, reach: Reach):
 
   const namedTickets = await findTickets(tx, restaurant.id, distinct(reach.ticketIds ?? []));
   const orders = await ownOrders([...(reach.orderIds ?? []), ...namedTickets.flatMap(ticket => ticket.lines.map(line => line.orderId))]);
-  const orderLines = orders.flatMap(order => order.lines);
-  // A kitchen write changes one ticket and no label, so the order's other tickets cannot change.
-  const tickets = reach.ticketIds ? namedTickets : await findTickets(tx, restaurant.id, distinct(orderLines.map(line => line.ticketId)));
   const tableIds = distinct([...(reach.tableIds ?? []), ...orders.flatMap(order => [order.tableId, order.originTableId])]);
   const tables = await listByIds(tx, 'dining_tables', restaurant.id, tableIds);
-  const occupants = await ownOrders(
-    tables.map(table => table.currentOrderId).filter(id => reach.tableIds && !orders.some(order => order.id === id))
-  );
+  // Only a table that has second bills, or that the command names, can have bills that are not loaded yet.
+  const sharedTableIds = tables.filter(table => table.secondBills > 0).map(({ id }) => id);
+  const holderIds = tables.flatMap(table => (reach.tableIds || table.secondBills > 0 ? table.currentOrderId : []));
+  const party = [
+    ...(await ownOrders(holderIds.filter(id => !orders.some(order => order.id === id)))),
+    ...(await secondBillsAt(tx, sharedTableIds)),
+  ];
+  const orderLines = [...orders, ...party].flatMap(order => order.lines);
+  // A kitchen write changes one ticket and no label, so the order's other tickets cannot change.
+  const tickets = reach.ticketIds ? namedTickets : await findTickets(tx, restaurant.id, distinct(orderLines.map(line => line.ticketId)));
   // After a split, a ticket may pass to another bill that has dishes on it.
   const sharers = await ownOrders(
     tickets.flatMap(ticket => ticket.lines.map(line => line.orderId)).filter(id => !orders.some(order => order.id === id))
   );
-  const secondBills =
-    reach.secondBills && tableIds.length
-      ? await loadOrders(tx, unclosedOrdersOf(tx, restaurant.id).where('originTableId', 'in', tableIds))
-      : [];
 
   const lines = reach.lines ?? [];
   const usedLines = lines.length
@@ -56,7 +57,7 @@ export const loadRecords = async ({ tx, restaurant }: WriteScope, reach: Reach):
 
   return {
     restaurant,
-    orders: byId([...sharers, ...secondBills, ...occupants, ...orders]),
+    orders: byId([...sharers, ...party, ...orders]),
     tickets: byId(tickets),
     tables: byId(tables),
     menuItems: byId(menuItems),

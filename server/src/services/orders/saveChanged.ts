@@ -11,7 +11,7 @@ export const saveChanged = async (
   records: Records,
   { orders, tickets, tables }: Changed
 ): Promise<void> => {
-  // A merge can pass a table from the order that it closes to the other, and a table never has two unclosed orders.
+  // A table can pass from an order that closes to another, and two unclosed orders never hold it at once.
   const closedFirst = [...orders].sort((a, b) => Number(!a.closedAt) - Number(!b.closedAt));
   for (const order of closedFirst) await saveOrder(tx, records.orders[order.id], order);
   for (const ticket of tickets) await saveTicket(tx, records.tickets[ticket.id], ticket);
@@ -21,5 +21,6 @@ export const saveChanged = async (
     orders.flatMap(order => records.orders[order.id]?.lines ?? []),
     orders.flatMap(order => order.lines)
   );
-  for (const { id, status, currentOrderId } of tables) await updateRows(tx, 'dining_tables', [id], { status, currentOrderId });
+  for (const { id, status, currentOrderId, secondBills } of tables)
+    await updateRows(tx, 'dining_tables', [id], { status, currentOrderId, secondBills });
 };

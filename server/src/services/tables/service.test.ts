@@ -56,6 +56,19 @@ describe('moving', () => {
     expect(await ticketLabels()).toEqual(['T9']);
   });
 
+  it("takes a party's other bills along with their own tickets, or leaves the table to them", async () => {
+    const order = await seatAndSend(t2, [line(curry, 2)]);
+    const second = await split(order, [order.lines[0], 1]);
+    await place.edit('addLines', second, { lines: [line(curry)] });
+    await place.edit('sendOrder', second);
+    await place.edit('moveOrder', order, { tableId: t5.id });
+    expect([await statuses(), (await ticketLabels()).sort()]).toEqual([{ T2: 'free', T5: 'occupied', T9: 'free' }, ['T5', 'T5 (2)']]);
+
+    await place.edit('moveOrder', order, { tableId: t9.id, oneBill: true });
+    expect(await statuses()).toEqual({ T2: 'free', T5: 'occupied', T9: 'occupied' });
+    expect(await reread(second)).toMatchObject({ tableId: t5.id, originTableId: null });
+  });
+
   it('gives a second bill a table of its own', async () => {
     const order = await seatAndSend(t2, [line(curry, 2)]);
     const second = await split(order, [order.lines[0], 1]);
@@ -117,14 +130,16 @@ describe('splitting', () => {
     expect(await split(order, [order.lines[0], 1])).toMatchObject({ label: 'T2 (3)' });
   });
 
-  it('readies both bills with one bump, and frees the table when its own is paid', async () => {
+  it('readies both bills with one bump, and frees the table when the last is paid', async () => {
     const order = await seatAndSend(t2, [line(curry, 2)]);
     const second = await split(order, [order.lines[0], 1]);
     await place.owner.call('bumpTicket', { id: order.lines[0].ticketId, status: 'ready' });
     expect([(await reread(order)).status, (await reread(second)).status]).toEqual(['ready', 'ready']);
     await place.edit('settleOrder', order, { payments: [cash(945)] });
+    expect(await statuses()).toMatchObject({ T2: 'occupied' });
+    expect(await reread(second)).toMatchObject({ tableId: t2.id, label: 'T2 (2)', closedAt: null });
+    await place.edit('settleOrder', second, { payments: [cash(945)] });
     expect(await statuses()).toMatchObject({ T2: 'free' });
-    expect(await reread(second)).toMatchObject({ originTableId: t2.id, closedAt: null });
   });
 
   it('must leave something behind, and takes no more than there is', async () => {

@@ -3,15 +3,14 @@ import type { Table } from '@pos/domain/records/table';
 import { found, Refusal } from '@pos/domain/refusal';
 import { editedTable } from '@pos/domain/tables/placeTables';
 import { relabelled } from '@pos/domain/tables/relabel';
-import { openBillIds } from '../../repositories/diningTables';
 import { findListed, listAll, updateListed } from '../../repositories/listed';
 import { restaurantWrite, type WriteScope } from '../core/restaurantWrite';
 import { loadRecords } from '../orders/loadRecords';
 import { saveChanged } from '../orders/saveChanged';
 
-const relabelBills = async (scope: WriteScope, table: Table): Promise<Changed> => {
-  const records = await loadRecords(scope, { orderIds: await openBillIds(scope.tx, table) });
-  const changed = relabelled(records, table, scope.now);
+const relabelBills = async (scope: WriteScope, before: Table, table: Table): Promise<Changed> => {
+  const records = await loadRecords(scope, { tableIds: [table.id] });
+  const changed = relabelled(records, before, table, scope.now);
   await saveChanged(scope, records, changed);
   return changed;
 };
@@ -24,7 +23,7 @@ export const updateTable = restaurantWrite<'updateTable'>(async ({ input: { id, 
 
   await updateListed(scope.tx, 'dining_tables', id, table);
   const isRenamed = table.label !== before.label;
-  const bills = isRenamed ? await relabelBills(scope, table) : { orders: [], tickets: [] };
+  const bills = isRenamed ? await relabelBills(scope, before, table) : { orders: [], tickets: [] };
   return {
     result: table,
     events: eventsOf({ ...bills, tables: [table] }),
@@ -39,7 +38,7 @@ export const updateTable = restaurantWrite<'updateTable'>(async ({ input: { id, 
 
 export const deleteTable = restaurantWrite<'deleteTable'>(async ({ tx, restaurant, input, now }) => {
   const table = found(await findListed(tx, 'dining_tables', restaurant.id, input.id));
-  if ((await openBillIds(tx, table)).length > 0) throw new Refusal('table_in_use', { params: { label: table.label } });
+  if (table.currentOrderId) throw new Refusal('table_in_use', { params: { label: table.label } });
   const record = await updateListed(tx, 'dining_tables', table.id, { deletedAt: now });
   return {
     result: record,
