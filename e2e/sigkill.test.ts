@@ -82,17 +82,17 @@ it(`loses no acknowledged write and leaves none half done through ${KILLS} kills
       order.status,
       order.version,
       of('order_lines', order).map(row => row.kitchenStatus),
-      ...['tickets', 'payments', 'stock_movements'].map(table => of(table, order).length),
+      ...['tickets', 'ledger', 'stock_movements'].map(table => of(table, order).length),
       of('activity_entries', order, 'targetId').length,
     ].join(' ')
   );
   const WHOLE_STAGES = ['open 1  0 0 0 1', 'sent 2 new 1 0 0 2', 'ready 2 ready 1 0 0 3', 'settled 3 ready 1 1 1 4'];
   expect(stages.filter(stage => !WHOLE_STAGES.includes(stage))).toEqual([]);
   expect(stages.reduce((writes, stage) => writes + WHOLE_STAGES.indexOf(stage) + 1, 0)).toBe(outcomes.size);
-  const settled = rows.payments.length;
+  const settled = rows.ledger.length;
   expect(settled).toBeGreaterThan(KILLS);
-  expect([rows.stock_items[0].qtyMilli, rows.daily_sales.reduce((sum, day) => sum + day.salesMinor, 0)]).toEqual([
-    (FLOUR_GRAMS - 20 * settled) * 1000,
-    2100 * settled,
-  ]);
+  expect([
+    rows.stock_items[0].qtyMilli,
+    rows.daily_figures.reduce((sum, day) => sum + (day.name === 'sales' ? day.amountMinor : 0), 0),
+  ]).toEqual([(FLOUR_GRAMS - 20 * settled) * 1000, 2100 * settled]);
 }, 600_000);

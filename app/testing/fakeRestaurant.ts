@@ -4,6 +4,7 @@ import { isTicketLive } from '@pos/domain/kitchen/tickets';
 import { LIST_NAMES } from '@pos/domain/live/lists';
 import { maySee } from '@pos/domain/live/messages';
 import { decimalsOf } from '@pos/domain/money/currency';
+import { holderOf } from '@pos/domain/orders/holder';
 import { isOrderLive } from '@pos/domain/orders/status';
 import { newTables } from '@pos/domain/tables/placeTables';
 import { businessDateOf } from '@pos/domain/time/businessDay';
@@ -20,6 +21,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
     outletType: 'dine_in',
     timeZone: 'UTC',
     dayStartsAt: '04:00',
+    cashRoundingMinor: 1,
     warnAfterMinutes: 5,
     lateAfterMinutes: 8,
     createdAt: now(),
@@ -100,10 +102,12 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
       });
       for (const line of change?.orders.flatMap(order => order.lines) ?? [])
         for (const id of [line.id, ...line.joinedIds]) records.usedLineIds.add(id);
-      const reported = name === 'settleOrder' ? [{ type: 'report.changed', record: { date: businessDate } }] : [];
+      const reported = change?.orders.some(order => order.ledger.length > 0 || order.settledAt)
+        ? [{ type: 'report.changed', record: { date: businessDate } }]
+        : [];
       if (change) emit(...eventsOf(change), ...reported);
       if (name === 'bumpTicketLine') return all('tickets').find(ticket => ticket.lines.some(line => line.id === input.id));
-      return records.orders[input.id] ?? records.tickets[input.id];
+      return holderOf(records.orders, input.orderId ?? input.id) ?? records.tickets[input.id];
     },
   };
 };

@@ -8,7 +8,11 @@ export const LIMITS = {
   areaLength: 30,
   qty: 999,
   linesPerOrder: 500,
-  paymentsPerBill: 20,
+  paymentsPerSettle: 20,
+  /** Payments, corrections and refunds on one bill. */
+  ledgerRows: 100,
+  shares: 50,
+  cashRoundingMinor: 100_000,
   priceMinor: 2_000_000_000,
   subtotalMinor: 1_000_000_000_000,
   /** Room for the largest subtotal with its tax, and for change on top. */

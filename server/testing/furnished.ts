@@ -13,6 +13,8 @@ export const furnishedRestaurant = async server => {
   });
   const otherOrder = await place.openOrder([], { type: 'dine_in' });
   const takeaway = await place.openOrder([line(pie)]);
+  const payment = card(50);
+  await call('takePayment', { ...payment, id: takeaway.id, newId: payment.id });
   const flour = await addStock(place, 'Flour', { qty: 10, lowThreshold: 5 });
   await call('recordWastage', { id: flour.id, qty: 6, reason: 'Damp' });
   const role = await call('createRole', { name: 'Runner', permissions: [] });
@@ -28,6 +30,7 @@ export const furnishedRestaurant = async server => {
     dining_tables: freeTable.id,
     orders: order.id,
     order_lines: sentLine.id,
+    ledger: payment.id,
     tickets: order.lines.find(({ ticketId }) => ticketId).ticketId,
     stock_items: flour.id,
     alerts: (await place.snapshot()).alerts[0].id,
@@ -65,6 +68,8 @@ export const furnishedRestaurant = async server => {
     fromVersion: otherOrder.version,
     newOrderId: newId(),
     payments: [card(order.totalMinor)],
+    method: 'card',
+    amountMinor: 100,
     reason: 'Sample',
     status: 'ready',
     rush: true,
@@ -85,6 +90,9 @@ export const furnishedRestaurant = async server => {
     discountOrder: { discountMinor: 100 },
     voidLine: { lineId: sentLine.id },
     cancelOrder: { id: otherOrder.id, version: otherOrder.version },
+    takePayment: { newId: newId(), lines: undefined },
+    correctPayment: { newId: newId(), orderId: undefined },
+    refundOrder: { newId: newId(), lines: undefined },
     stepDelivery: { status: 'out_for_delivery' },
     splitOrder: { lines: [{ id: sentLine.id, qty: 1 }] },
     sendOrder: { lineIds: [unsentLine.id] },

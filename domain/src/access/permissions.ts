@@ -3,6 +3,7 @@ export const PERMISSIONS = [
   'orders.discount',
   'orders.void',
   'bill.settle',
+  'bill.refund',
   'kitchen.update',
   'menu.manage',
   'tables.manage',
@@ -23,10 +24,14 @@ export interface Grants {
   isOwner: boolean;
 }
 
-export const SEE_ORDERS = ['orders.create', 'orders.discount', 'orders.void', 'bill.settle'] as const;
+export const SEE_ORDERS = ['orders.create', 'orders.discount', 'orders.void', 'bill.settle', 'bill.refund'] as const;
 export const SEE_TICKETS = [...SEE_ORDERS, 'kitchen.update'] as const;
 export const SEE_STOCK = ['stock.manage', 'stock.waste'] as const;
-export const PRINT_BILLS = ['orders.create', 'bill.settle'] as const;
+export const PRINT_BILLS = ['orders.create', 'bill.settle', 'bill.refund'] as const;
+
+/** The Owner holds every permission, those of later releases included, so the Owner's are never stored. */
+export const withOwnersPermissions = <Role extends Grants>(role: Role): Role =>
+  role.isOwner ? { ...role, permissions: [...PERMISSIONS] } : role;
 
 export const allows = (grants: Grants, need: Need): boolean =>
   need === 'member' || (need === 'owner' ? grants.isOwner : need.some(permission => grants.permissions.includes(permission)));

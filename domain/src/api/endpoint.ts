@@ -12,6 +12,7 @@ export type RecordKind =
   | 'dining_tables'
   | 'orders'
   | 'order_lines'
+  | 'ledger'
   | 'tickets'
   | 'stock_items'
   | 'alerts';

@@ -3,8 +3,9 @@ import { PRINT_BILLS, type Need } from '../access/permissions';
 import { amountMinor, clientId, decimal, idOnly, listById, note, optionalText, qty, reason, recordId, version } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
-import { ORDER_TYPES, orderRecord, PAYMENT_METHODS } from '../records/order';
+import { ORDER_TYPES, orderRecord } from '../records/order';
 import type { Endpoint } from './endpoint';
+import { paymentEndpoints } from './payments';
 
 const TAKE_ORDERS = ['orders.create'] as const;
 const onOrder = { method: 'POST', access: TAKE_ORDERS as Need, record: 'orders', output: orderRecord } as const;
@@ -44,14 +45,6 @@ export const orderDetailsInput = z.object({
 });
 
 export const discountPctInput = decimal(3).min(0).max(100);
-
-const paymentInput = z
-  .object({ id: clientId, method: z.enum(PAYMENT_METHODS), amountMinor, tenderedMinor: amountMinor.nullish() })
-  .refine(({ method, tenderedMinor }) => method === 'cash' || tenderedMinor == null, { path: ['tenderedMinor'], ...reporting('cash_only') })
-  .refine(payment => (payment.tenderedMinor ?? payment.amountMinor) >= payment.amountMinor, {
-    path: ['tenderedMinor'],
-    ...reporting('tendered_short'),
-  });
 
 /** The writes to orders. Each is a pure command in `commands/`, and answers with the whole order. */
 export const orderCommandEndpoints = {
@@ -170,13 +163,7 @@ export const orderCommandEndpoints = {
       tableId: recordId.nullish(),
     }),
   },
-  settleOrder: {
-    ...onOrder,
-    summary: 'Take the payments and close the order',
-    path: '/orders/:id/settle',
-    access: ['bill.settle'],
-    input: edit.extend({ payments: listById(paymentInput, LIMITS.paymentsPerBill), sendUnsent: z.boolean().optional() }),
-  },
+  ...paymentEndpoints,
   serveLines: {
     ...onOrder,
     summary: 'Mark ready dishes as served or collected, or take that back',

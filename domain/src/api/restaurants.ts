@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { decimal, idOnly, name, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
+import { LIMITS } from '../limits';
 import { OUTLET_TYPES, restaurantRecord } from '../records/restaurant';
 import { snapshotRecord } from '../records/snapshot';
 import { isTimeZone } from '../time/isTimeZone';
@@ -15,6 +16,7 @@ export const restaurantInput = z.object({
     .toUpperCase()
     .refine(code => /^[A-Z]{3}$/.test(code), reporting('bad_currency')),
   taxRatePct: decimal(3).min(0).max(50),
+  cashRoundingMinor: z.int().min(1).max(LIMITS.cashRoundingMinor).optional(),
   outletType: z.enum(OUTLET_TYPES),
   timeZone: z.string().trim().max(64).refine(isTimeZone, reporting('bad_time_zone')).optional(),
   dayStartsAt: z

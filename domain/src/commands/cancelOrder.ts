@@ -7,6 +7,7 @@ import { orderEdit } from './orderEdit';
 const cancel = orderEdit<'cancelOrder'>(({ order, input, moment: { now } }) => {
   const reason = input.reason || null;
   if (unvoidedLines(order).length > 0 && !reason) throw invalidField('reason', { code: 'required' });
+  if (order.paidMinor > 0) throw new Refusal('has_payments');
   const struck = withLines(order, unvoidedLines(order), line => ({ ...line, voidedAt: now, voidReason: reason }));
   return {
     order: { ...struck, status: 'cancelled', closedAt: now, cancelReason: reason },

@@ -23,7 +23,7 @@ export interface Reach {
 export interface CommandRule<N extends CommandName> {
   run: Command<N>;
   /** What the input's `id` names. The server answers with that order, or with the ticket. */
-  on: 'order' | 'ticket' | 'ticketLine';
+  on: 'order' | 'payment' | 'ticket' | 'ticketLine';
   /** With no connection, the tap either `waits` in the outbox and shows at once, or is `refused` with "No network". */
   offline: 'waits' | 'refused';
   /**
@@ -39,6 +39,13 @@ export interface CommandRule<N extends CommandName> {
   impliedLineIds?(intent: CheckedIntent<N>, order: Pick<Order, 'lines'>): string[];
   /** What the server must load besides the record that `id` names. */
   reach?(input: InputOf<N>): Reach;
+  /**
+   * It records money that has changed hands already. So it waits for no figures,
+   * and if it is refused is kept in Not saved, from where it can be sent again.
+   */
+  recordsMoney?: boolean;
+  /** If its order has been merged, it goes to the one that took that, and answers with it. */
+  followsMerge?: boolean;
   /** A device does this by itself, so no person is shown it or told that it failed. */
   automatic?: boolean;
 }

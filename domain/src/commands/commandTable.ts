@@ -5,17 +5,20 @@ import { addLines } from './addLines';
 import { cancelOrder } from './cancelOrder';
 import type { Change, Changed, CommandName, Moment, Records } from './command';
 import type { CommandRule } from './commandRule';
+import { correctPayment } from './correctPayment';
 import { createOrder } from './createOrder';
 import { discountOrder } from './discountOrder';
 import { editOrder } from './editOrder';
 import { mergeOrders } from './mergeOrders';
 import { moveOrder } from './moveOrder';
 import { printBill } from './printBill';
+import { refundOrder } from './refundOrder';
 import { sendOrder, skipKitchen } from './sendOrder';
 import { servableLines, serveLines } from './serveLines';
 import { settleOrder } from './settleOrder';
 import { splitOrder } from './splitOrder';
 import { stepDelivery } from './stepDelivery';
+import { takePayment } from './takePayment';
 import { acknowledgeVoids, bumpTicket, bumpTicketLine, markTicketShown, rushTicket } from './ticketCommands';
 import { editLine, overwrittenOnLine, removeLine } from './unsentLines';
 import { voidLine } from './voidLine';
@@ -24,6 +27,8 @@ import { voidLine } from './voidLine';
 const TAKING = { on: 'order', offline: 'waits', conflict: 'resend' } as const;
 /** A decision about money or places, which holds only for the figures that the person saw. */
 const DECIDING = { on: 'order', offline: 'refused', conflict: 'ask' } as const;
+/** A new row of the ledger, which names its own amount and so carries no version. */
+const LEDGER = { on: 'order', offline: 'refused', conflict: 'none' } as const;
 /** Progress, which does not depend on what colleagues have edited. */
 const ORDER_PROGRESS = { on: 'order', offline: 'waits', conflict: 'none' } as const;
 const TICKET_PROGRESS = { ...ORDER_PROGRESS, on: 'ticket' } as const;
@@ -66,6 +71,10 @@ const COMMANDS = {
     reach: ({ newOrderId, tableId }) => ({ opensOrder: true, orderIds: [newOrderId], tableIds: [tableId] }),
   },
   settleOrder: { ...DECIDING, run: settleOrder },
+
+  takePayment: { ...LEDGER, run: takePayment, recordsMoney: true, followsMerge: true },
+  correctPayment: { ...LEDGER, on: 'payment', run: correctPayment, followsMerge: true },
+  refundOrder: { ...LEDGER, run: refundOrder },
 
   serveLines: {
     ...ORDER_PROGRESS,

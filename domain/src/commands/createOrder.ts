@@ -1,3 +1,4 @@
+import { NOTHING_PAID } from '../money/ledger';
 import type { Order, OrderType } from '../records/order';
 import { addLines, withNewLines } from './addLines';
 import type { Command, Records, Moment } from './command';
@@ -35,8 +36,6 @@ export const blankOrder = (records: Records, id: string, type: OrderType, moment
   taxMinor: 0,
   includedTaxMinor: 0,
   totalMinor: 0,
-  changeMinor: 0,
-  tipMinor: 0,
   ticketCount: 0,
   createdBy: moment.userId,
   createdAt: moment.now,
@@ -51,7 +50,8 @@ export const blankOrder = (records: Records, id: string, type: OrderType, moment
   mergedNames: null,
   version: 1,
   lines: [],
-  payments: [],
+  ledger: [],
+  ...NOTHING_PAID,
 });
 
 export const createOrder: Command<'createOrder'> = (records, { id, type, tableId, originTableId, lines = [], ...details }, moment) => {

@@ -1,3 +1,4 @@
+import { inLedgerOrder } from '../money/ledger';
 import { nextPosition } from '../orders/lines';
 import { mergedNamesOf } from '../orders/search';
 import type { Order } from '../records/order';
@@ -25,11 +26,21 @@ export const mergeOrders = orderEdit<'mergeOrders'>(({ records, order, input, mo
       inheritedGuests: (order.inheritedGuests ?? 0) + (from.inheritedGuests ?? 0) || null,
       seatedAt: order.type === 'dine_in' ? seatedSince(order, from) : null,
       mergedNames: mergedNamesOf(order, from),
+      ledger: inLedgerOrder([...order.ledger, ...from.ledger.map(row => ({ ...row, orderId: order.id }))]),
       ticketCount: order.ticketCount + from.ticketCount,
       discountPct: null,
       discountTypedMinor: order.discountMinor + from.discountMinor,
     },
-    other: { ...from, lines: [], guests: null, inheritedGuests: null, status: 'cancelled', closedAt: moment.now, mergedIntoId: order.id },
+    other: {
+      ...from,
+      lines: [],
+      ledger: [],
+      guests: null,
+      inheritedGuests: null,
+      status: 'cancelled',
+      closedAt: moment.now,
+      mergedIntoId: order.id,
+    },
     followers: joinsParty ? asSecondBills(records, tableId, followersOf(records, from, input.oneBill)) : [],
     action: 'order.merged',
     detail: { from: from.label, fromOrderId: from.id },

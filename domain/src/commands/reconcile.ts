@@ -1,5 +1,6 @@
 import { isSent, ticketLineOf, withTicketLines } from '../kitchen/tickets';
 import { LIMITS } from '../limits';
+import { balanceOf } from '../money/ledger';
 import { orderTotals } from '../money/totals';
 import { numberLabel } from '../orders/label';
 import { inLineOrder, unvoidedLines } from '../orders/lines';
@@ -32,6 +33,7 @@ const derivedOrder = (records: Records, order: Order, now: string): Order => {
   return {
     ...order,
     ...totals,
+    ...balanceOf({ status: order.status, ledger: order.ledger, totalMinor: totals.totalMinor }),
     status: canBecome(order, cooking) ? cooking : order.status,
     label: labelOf(order),
     billPrintedAt: totals.totalMinor === order.totalMinor ? order.billPrintedAt : null,

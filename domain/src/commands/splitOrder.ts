@@ -4,7 +4,7 @@ import { describeLines, inLineOrder, unvoidedLines, withLines } from '../orders/
 import type { Order } from '../records/order';
 import { invalidField, Refusal } from '../refusal';
 import { seatedSince, tableIdOf } from '../tables/bills';
-import type { Records } from './command';
+import type { Command, Records } from './command';
 import { blankOrder } from './createOrder';
 import { cutLine, orderEdit, unvoidedLine } from './orderEdit';
 import { asSecondBill, atFreeTable } from './seating';
@@ -16,7 +16,7 @@ const placeOfNewBill = (records: Records, order: Order, tableId: string | null |
   return originTableId ? asSecondBill(records, originTableId) : { customerName: order.customerName };
 };
 
-export const splitOrder = orderEdit<'splitOrder'>(({ records, order, input, moment }) => {
+const split = orderEdit<'splitOrder'>(({ records, order, input, moment }) => {
   if (order.type === 'delivery') throw new Refusal('cannot_split');
   if (records.orders[input.newOrderId]) throw invalidField('newOrderId', { code: 'repeated' });
   const cuts = new Map(input.lines.map(({ id, qty }) => [id, cutLine(unvoidedLine(order, id), qty, moment.newId)]));
@@ -43,3 +43,10 @@ export const splitOrder = orderEdit<'splitOrder'>(({ records, order, input, mome
     detail: { newOrderId: input.newOrderId, lines: describeLines(moved) },
   };
 });
+
+/** Payments stay on their bill, which must not be left with less on it than has been paid. */
+export const splitOrder: Command<'splitOrder'> = (records, input, moment) => {
+  const change = split(records, input, moment);
+  if (change?.orders.some(order => order.dueMinor < 0)) throw new Refusal('has_payments');
+  return change;
+};

@@ -3,8 +3,10 @@ import { linesIn, withLines } from '../orders/lines';
 import { canBecome, cookingStatus } from '../orders/status';
 import type { Order } from '../records/order';
 import { Refusal } from '../refusal';
+import type { Moment } from './command';
 import { orderEdit, type Edit } from './orderEdit';
 import { asReady, backInKitchen } from './serveLines';
+import { isReadyToSettle, settled } from './settleOrder';
 
 const sendOut = (order: Order, early: boolean | undefined, now: string): Edit => {
   const packed = withLines(order, early ? linesIn(order, 'sent', 'preparing') : [], line => asReady(line, now));
@@ -14,10 +16,13 @@ const sendOut = (order: Order, early: boolean | undefined, now: string): Edit =>
   return { order: { ...packed, status: 'out_for_delivery', dispatchedAt: now }, action: 'order.dispatched' };
 };
 
-const deliver = (order: Order, now: string): Edit => {
+const deliver = (order: Order, moment: Moment): Edit => {
+  const { now } = moment;
   if (!canBecome(order, 'delivered')) throw new Refusal('wrong_step');
   const served = withLines(order, linesIn(order, 'ready'), line => ({ ...line, servedAt: now }));
-  return { order: { ...served, status: 'delivered', handedOverAt: now }, action: 'order.delivered' };
+  const delivered: Order = { ...served, status: 'delivered', handedOverAt: now };
+  const isPrepaid = order.payments.length > 0 && isReadyToSettle(delivered);
+  return { ...(isPrepaid ? settled(delivered, moment) : { order: delivered }), action: 'order.delivered' };
 };
 
 /** Takes back the step that is named, and only while it is still the last. */
@@ -32,7 +37,7 @@ const undoStep = (order: Order, { status, wasCooking }: InputOf<'stepDelivery'>)
   return { order: { ...unserved, status: 'out_for_delivery', handedOverAt: null }, action: 'order.undelivered' };
 };
 
-export const stepDelivery = orderEdit<'stepDelivery'>(({ order, input, moment: { now } }) => {
+export const stepDelivery = orderEdit<'stepDelivery'>(({ order, input, moment }) => {
   if (input.undo) return undoStep(order, input);
-  return input.status === 'out_for_delivery' ? sendOut(order, input.early, now) : deliver(order, now);
+  return input.status === 'out_for_delivery' ? sendOut(order, input.early, moment.now) : deliver(order, moment);
 });

@@ -43,6 +43,10 @@ export const PROBLEM_MESSAGES = {
   unit_cost_too_high: 'This comes to more than {{max}} minor units for one unit',
   cash_only: 'Only cash is tendered',
   late_before_slow: 'Late must come after slow',
+  tip_over_amount: 'The amount includes the tip, so it cannot be less',
+  one_correction: 'Either reverse the payment, or give a method or a tip',
+  lines_or_amount: 'Give either items or an amount',
+  several_payments: 'Several orders have a payment with this id. Name the order',
   tendered_short: 'The cash tendered is less than the amount',
   not_on_line: 'The line has only {{max}}',
 } as const;

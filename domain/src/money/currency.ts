@@ -26,3 +26,13 @@ export const moneyFormatter = ({ currency, currencyDecimals }: Currency, locale:
 /** The same figure in a currency with another number of decimals, rounded half up: 480.00 dollars become 480 yen, not 48,000. */
 export const withDecimals = (minor: bigint, from: number, to: number): bigint =>
   (2n * minor * 10n ** BigInt(to) + 10n ** BigInt(from)) / (2n * 10n ** BigInt(from));
+
+/** Currencies whose smallest coin is worth more than the minor unit, with that coin in minor units. */
+const SMALLEST_COINS: Record<string, number> = {
+  ...{ AUD: 5, CAD: 5, CHF: 5, MYR: 5, SGD: 5 },
+  ...{ HKD: 10, ILS: 10, NZD: 10, ZAR: 10 },
+  ...{ DKK: 50, CZK: 100, INR: 100, NOK: 100, SEK: 100, TWD: 100, HUF: 500 },
+};
+
+/** The step that cash is usually rounded to. The euro has none, since its countries differ. */
+export const usualCashRoundingMinor = (currency: string): number => SMALLEST_COINS[currency] ?? 1;

@@ -1,5 +1,6 @@
 import fc from 'fast-check';
 import { divideEqually } from './arithmetic';
+import { changeOfPayment } from './ledger';
 import { quickCashAmounts, settlementOf } from './payments';
 
 const cash = (amountMinor, tenderedMinor) => ({ id: 'cash', method: 'cash', amountMinor, tenderedMinor });
@@ -7,18 +8,23 @@ const card = amountMinor => ({ id: 'card', method: 'card', amountMinor });
 const sum = amounts => amounts.reduce((a, b) => a + b, 0);
 
 it.each([
-  ['gives change on cash', 2100, [cash(2100, 3000)], { changeMinor: 900, payments: [{ amountMinor: 2100, tenderedMinor: 3000 }] }],
+  ['gives change on cash', 2100, [cash(2100, 3000)], { payments: [{ amountMinor: 2100, tenderedMinor: 3000 }] }],
   [
     'counts the card first, wherever it stands',
     4200,
     [cash(2000), card(2500)],
-    { changeMinor: 300, tipMinor: 0, payments: [{ amountMinor: 1700 }, { amountMinor: 2500 }] },
+    { payments: [{ amountMinor: 1700, tenderedMinor: 2000 }, { amountMinor: 2500 }] },
   ],
-  ["takes a card's excess as a tip", 2100, [card(2500)], { changeMinor: 0, tipMinor: 400 }],
-  ['gives back cash that the card made needless', 2100, [card(2500), cash(500)], { changeMinor: 500, tipMinor: 400 }],
+  ["takes a card's excess as a tip", 2100, [card(2500)], { payments: [{ tipMinor: 400 }] }],
+  [
+    'gives back cash that the card made needless',
+    2100,
+    [card(2500), cash(500)],
+    { payments: [{ tipMinor: 400 }, { amountMinor: 0, tenderedMinor: 500 }] },
+  ],
   ['is short by one minor unit', 1061, [cash(1060)], { shortMinor: 1 }],
   ['needs no payment for a zero total', 0, [], { shortMinor: 0, payments: [] }],
-])('%s', (_rule, totalMinor, tenders, expected) => expect(settlementOf(totalMinor, tenders)).toMatchObject(expected));
+])('%s', (_rule, totalMinor, tenders, expected) => expect(settlementOf(totalMinor, tenders, 1)).toMatchObject(expected));
 
 it('accounts for all money handed over as sale, tip or change', () => {
   const anyTender = fc.oneof(
@@ -27,7 +33,8 @@ it('accounts for all money handed over as sale, tip or change', () => {
   );
   fc.assert(
     fc.property(fc.nat(10_000), fc.array(anyTender, { maxLength: 6 }), (totalMinor, tenders) => {
-      const { shortMinor, tipMinor, changeMinor, payments } = settlementOf(totalMinor, tenders);
+      const { shortMinor, payments } = settlementOf(totalMinor, tenders, 1);
+      const [tipMinor, changeMinor] = [sum(payments.map(payment => payment.tipMinor)), sum(payments.map(changeOfPayment))];
       const kept = sum(payments.map(payment => payment.amountMinor));
       expect(shortMinor).toBe(Math.max(0, totalMinor - sum(tenders.map(tender => tender.amountMinor))));
       expect(kept).toBe(totalMinor - shortMinor + tipMinor);

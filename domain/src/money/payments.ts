@@ -1,35 +1,58 @@
-import type { PaymentMethod } from '../records/order';
-import { sumOf } from './arithmetic';
+import type { LedgerRow, PaymentMethod } from '../records/ledger';
+import { scaleRounded, sumOf } from './arithmetic';
 
+/** Money as it is handed over. */
 export interface Tender {
-  id: string;
   method: PaymentMethod;
+  /** With the tip. */
   amountMinor: number;
+  tipMinor?: number;
   tenderedMinor?: number | null;
 }
 
-interface Settlement {
-  /** What is still to pay. The bill settles at zero. */
-  shortMinor: number;
-  changeMinor: number;
-  tipMinor: number;
-  /** The payments as they are stored, with cash net of change. */
-  payments: Required<Tender>[];
-}
+/** A tender as the ledger keeps it. */
+export type Kept = Pick<LedgerRow, 'method' | 'amountMinor' | 'tipMinor' | 'tenderedMinor' | 'roundingMinor'>;
 
-/** Card and other count first, and their excess is a tip. Cash covers the rest, and its excess is change. */
-export const settlementOf = (totalMinor: number, tenders: readonly Tender[]): Settlement => {
-  const nonCashMinor = sumOf(tenders, tender => (tender.method === 'cash' ? 0 : tender.amountMinor));
-  let shortMinor = Math.max(0, totalMinor - nonCashMinor);
-  let changeMinor = 0;
-  const payments = tenders.map(({ id, method, amountMinor, tenderedMinor }) => {
-    if (method !== 'cash') return { id, method, amountMinor, tenderedMinor: null };
-    const keptMinor = Math.min(amountMinor, shortMinor);
-    shortMinor -= keptMinor;
-    changeMinor += (tenderedMinor ?? amountMinor) - keptMinor;
-    return { id, method, amountMinor: keptMinor, tenderedMinor: tenderedMinor ?? amountMinor };
+/** To the nearest step, and half up. */
+export const roundedCashMinor = (minor: number, stepMinor: number): number => scaleRounded(minor, 1, stepMinor) * stepMinor;
+
+/** A payment at the amount that was confirmed. Only cash that closes the bill changes: it is rounded, if enough was handed over. */
+export const keptOf = ({ method, amountMinor, tipMinor = 0, tenderedMinor }: Tender, dueMinor: number, stepMinor: number): Kept => {
+  if (method !== 'cash') return { method, amountMinor, tipMinor, tenderedMinor: null, roundingMinor: 0 };
+  const cash = { method, amountMinor, tipMinor, tenderedMinor: tenderedMinor ?? amountMinor, roundingMinor: 0 };
+  if (dueMinor <= 0) return cash;
+  const roundedMinor = roundedCashMinor(dueMinor, stepMinor);
+  const offeredMinor = amountMinor - tipMinor;
+  if (offeredMinor < Math.min(dueMinor, roundedMinor) || cash.tenderedMinor < roundedMinor + tipMinor) return cash;
+  const overpays = offeredMinor > Math.max(dueMinor, roundedMinor);
+  return { ...cash, amountMinor: overpays ? amountMinor : roundedMinor + tipMinor, roundingMinor: roundedMinor - dueMinor };
+};
+
+/**
+ * Several tenders that are to pay all that is due, as they are kept. `shortMinor` is what they leave unpaid.
+ * Card and other count first, and their excess is a tip. Cash covers the rest, and its excess is change.
+ */
+export const settlementOf = <T extends Tender>(
+  dueMinor: number,
+  tenders: readonly T[],
+  stepMinor: number
+): { shortMinor: number; payments: (T & Kept)[] } => {
+  const offeredMinor = ({ amountMinor, tipMinor = 0 }: Tender): number => amountMinor - tipMinor;
+  let forCardsMinor = Math.max(0, dueMinor);
+  let shortMinor = Math.max(0, dueMinor - sumOf(tenders, tender => (tender.method === 'cash' ? 0 : offeredMinor(tender))));
+  const payments = tenders.map(tender => {
+    if (tender.method !== 'cash') {
+      const countedMinor = Math.min(offeredMinor(tender), forCardsMinor);
+      forCardsMinor -= countedMinor;
+      return { ...tender, ...keptOf({ ...tender, tipMinor: tender.amountMinor - countedMinor }, 0, stepMinor) };
+    }
+    const { amountMinor, tipMinor = 0, tenderedMinor } = tender;
+    const withoutChange = { ...tender, amountMinor: Math.min(offeredMinor(tender), shortMinor) + tipMinor };
+    const kept = keptOf({ ...withoutChange, tenderedMinor: tenderedMinor ?? amountMinor }, shortMinor, stepMinor);
+    shortMinor += kept.roundingMinor - offeredMinor(kept);
+    return { ...tender, ...kept };
   });
-  return { shortMinor, changeMinor, tipMinor: Math.max(0, nonCashMinor - totalMinor), payments };
+  return { shortMinor, payments };
 };
 
 const NOTE_SIZES = [1, 5, 10, 20, 50, 100, 500, 1000, 5000, 10_000, 50_000, 100_000];

@@ -1,6 +1,17 @@
-import type { PaymentMethod } from '../records/order';
-import { divideEqually } from './arithmetic';
-import { settlementOf, type Tender } from './payments';
+import type { PaymentMethod } from '../records/ledger';
+import { divideEqually, sumOf } from './arithmetic';
+import { changeOfPayment } from './ledger';
+import { settlementOf, type Tender as Handed } from './payments';
+
+export type Tender = Handed & { id: string };
+
+export const outcomeOf = (
+  totalMinor: number,
+  tenders: readonly Tender[]
+): { shortMinor: number; changeMinor: number; tipMinor: number } => {
+  const { shortMinor, payments } = settlementOf(totalMinor, tenders, 1);
+  return { shortMinor, changeMinor: sumOf(payments, changeOfPayment), tipMinor: sumOf(payments, payment => payment.tipMinor) };
+};
 
 /** What has been paid of a bill so far, before it is settled. */
 export interface PartPayments {
@@ -15,7 +26,7 @@ export const NOTHING_PAID: PartPayments = { taken: [], shares: 1, towardsShareMi
 
 /** What the next guest is asked for. */
 export const nextDueMinor = (totalMinor: number, { taken, shares, towardsShareMinor }: PartPayments): number => {
-  const { shortMinor } = settlementOf(totalMinor, taken);
+  const { shortMinor } = outcomeOf(totalMinor, taken);
   const [shareMinor = 0] = divideEqually(shortMinor + towardsShareMinor, shares);
   return shareMinor > towardsShareMinor ? shareMinor - towardsShareMinor : shortMinor;
 };

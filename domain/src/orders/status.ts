@@ -42,9 +42,12 @@ export const cookingStatus = (order: Pick<Order, 'lines'>): 'open' | 'sent' | 'r
 /** How long a closed order, and its tickets, may wait for a hand-over that nobody records. */
 export const CLOSED_GRACE_MS = 4 * HOUR_MS;
 
-/** When an order leaves the snapshot, or null while it is unclosed. */
-export const orderLiveUntil = ({ closedAt, handedOverAt, status }: Pick<Order, 'closedAt' | 'handedOverAt' | 'status'>): string | null =>
-  closedAt && (status === 'cancelled' || handedOverAt ? closedAt : isoAfter(closedAt, CLOSED_GRACE_MS));
+/** When an order leaves the snapshot, or null while it is unclosed or owes its guest money. */
+export const orderLiveUntil = (order: Pick<Order, 'closedAt' | 'handedOverAt' | 'status' | 'dueMinor'>): string | null => {
+  const { closedAt, handedOverAt, status } = order;
+  if (!closedAt || order.dueMinor < 0) return null;
+  return status === 'cancelled' || handedOverAt ? closedAt : isoAfter(closedAt, CLOSED_GRACE_MS);
+};
 
 export const isOrderLive = (order: Order, now: string): boolean => {
   const until = orderLiveUntil(order);

@@ -1,11 +1,11 @@
 import { z } from 'zod';
 import { id, int, maybeId, maybeText, maybeTime, ORDER_TYPES, time } from './columns';
+import { balanceRecord, ledgerRowRecord } from './ledger';
 import { orderChargeRecord, orderTaxRecord, taxRecord } from './tax';
 
 export { ORDER_TYPES };
 export const ORDER_STATUSES = ['open', 'sent', 'ready', 'out_for_delivery', 'delivered', 'settled', 'cancelled'] as const;
 export const KITCHEN_STATUSES = ['new', 'preparing', 'ready'] as const;
-export const PAYMENT_METHODS = ['cash', 'card', 'other'] as const;
 
 const orderLineRecord = z.object({
   id,
@@ -44,16 +44,6 @@ const orderLineRecord = z.object({
   voidSeenAt: maybeTime,
   /** Voided after it was made, so that its ingredients are wastage. */
   wasted: z.boolean(),
-});
-
-const paymentRecord = z.object({
-  id,
-  orderId: id,
-  method: z.enum(PAYMENT_METHODS),
-  /** Cash is net of change; card and other include any tip. */
-  amountMinor: int,
-  tenderedMinor: int.nullable(),
-  createdAt: time,
 });
 
 export const orderRecord = z.object({
@@ -95,8 +85,6 @@ export const orderRecord = z.object({
   taxMinor: int,
   includedTaxMinor: int,
   totalMinor: int,
-  changeMinor: int,
-  tipMinor: int,
   ticketCount: int,
   createdBy: id,
   createdAt: time,
@@ -114,13 +102,12 @@ export const orderRecord = z.object({
   mergedNames: maybeText,
   version: int,
   lines: z.array(orderLineRecord),
-  payments: z.array(paymentRecord),
+  ledger: z.array(ledgerRowRecord),
+  ...balanceRecord.shape,
 });
 
 export type OrderType = (typeof ORDER_TYPES)[number];
 export type OrderStatus = (typeof ORDER_STATUSES)[number];
 export type KitchenStatus = (typeof KITCHEN_STATUSES)[number];
-export type PaymentMethod = (typeof PAYMENT_METHODS)[number];
 export type OrderLine = z.infer<typeof orderLineRecord>;
-export type Payment = z.infer<typeof paymentRecord>;
 export type Order = z.infer<typeof orderRecord>;

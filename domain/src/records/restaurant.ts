@@ -11,6 +11,8 @@ export const restaurantRecord = z.object({
   currency: z.string(),
   currencyDecimals: int,
   taxRatePct: z.number(),
+  /** The step that cash which closes a bill is rounded to. With 1, nothing is rounded. */
+  cashRoundingMinor: int,
   outletType: z.enum(OUTLET_TYPES),
   timeZone: z.string(),
   dayStartsAt: z.string(),

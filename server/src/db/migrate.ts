@@ -2,6 +2,7 @@ import { Migrator, sql, type Migration } from 'kysely';
 import type { Db, Engine } from './database';
 import { createInitialTables } from './migrations/initial';
 import { addParties } from './migrations/parties';
+import { addLedger } from './migrations/ledger';
 import { addPricing } from './migrations/pricing';
 import { addJoinedIds } from './migrations/taps';
 import { SetupError } from './setupError';
@@ -13,6 +14,7 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '001_initial': { up: tx => createInitialTables(tx.schema, engine) },
   '003_parties': { up: addParties },
   '005_pricing': { up: tx => addPricing(tx, engine) },
+  '006_ledger': { up: addLedger },
   '009_taps': { up: tx => addJoinedIds(tx.schema, engine) },
 });
 

@@ -4,7 +4,7 @@ import { describeOn } from '../../testing/engines';
 import { furnishedRestaurant } from '../../testing/furnished';
 import { testServer } from '../../testing/testServer';
 
-const GROWING = 'orders|order_lines|tickets|payments|activity_entries|stock_movements|outcomes';
+const GROWING = 'orders|order_lines|tickets|ledger|activity_entries|stock_movements|outcomes';
 const WHOLE_TABLE = new RegExp(`^SCAN (${GROWING})\\b`);
 const WHOLE_RESTAURANT = new RegExp(`^SEARCH (${GROWING}) .*\\((restaurantId|scope)=\\?\\)$`);
 

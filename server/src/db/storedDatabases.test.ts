@@ -13,6 +13,7 @@ import { openUpToDate } from './openUpToDate';
 
 /** What expires, and totals that follow from other rows. A migration may rewrite these, and the calls below check the outcome. */
 const MAY_BE_REWRITTEN = ['outcomes', 'commits', 'daily_sales', 'daily_costs', 'item_sales'];
+const MOVED_TO = { payments: 'ledger' };
 
 const SCHEMA = {
   sqlite: sql`select name, sql from sqlite_master order by name`,
@@ -58,7 +59,7 @@ describe.each(RELEASES)('the database of version %s', release => {
     const rowsNow = await rowsOf(deps.db);
     const tables = Object.keys(rowsBefore).filter(table => !MAY_BE_REWRITTEN.includes(table));
     expect(tables).toContain('orders');
-    expect(tables.filter(table => (rowsNow[table]?.length ?? 0) < rowsBefore[table].length)).toEqual([]);
+    expect(tables.filter(table => (rowsNow[MOVED_TO[table] ?? table]?.length ?? 0) < rowsBefore[table].length)).toEqual([]);
   });
 
   it('signs its Owner in, shows what it showed, and settles an open bill', async () => {

@@ -1,6 +1,7 @@
 import type { DocumentLanguage } from '@pos/domain/api/reports';
 import { translator } from '@pos/domain/locales/translator';
-import { ORDER_TYPES, PAYMENT_METHODS } from '@pos/domain/records/order';
+import { PAYMENT_METHODS } from '@pos/domain/records/ledger';
+import { ORDER_TYPES } from '@pos/domain/records/order';
 import type { Report } from '@pos/domain/records/report';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 

@@ -1,4 +1,4 @@
-import type { Grants } from '@pos/domain/access/permissions';
+import { withOwnersPermissions, type Grants } from '@pos/domain/access/permissions';
 import type { Colleague, Membership } from '@pos/domain/records/people';
 import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db } from '../db/database';
@@ -24,7 +24,7 @@ const selectMember = compiledOnce((db, { tokenHash, restaurantId }: Params<{ tok
 /** Undefined when the token has ended, and null when its user is no member. */
 export const findMember = async (db: Db, tokenHash: string, restaurantId: string): Promise<Member | null | undefined> => {
   const [row] = await selectMember(db, { tokenHash, restaurantId });
-  return row && (row.membershipId ? (row as Member) : null);
+  return row && (row.membershipId ? withOwnersPermissions(row as Member) : null);
 };
 
 export const restaurantsOfUser = compiledOnce((db, userId: Params<string>) =>
@@ -37,10 +37,10 @@ export const listColleagues = async (db: Db, restaurantId: string): Promise<Coll
     .selectFrom('memberships')
     .innerJoin('users', 'users.id', 'memberships.userId')
     .innerJoin('roles', 'roles.id', 'memberships.roleId')
-    .select(['users.id', 'displayName', 'status', 'permissions'])
+    .select(['users.id', 'displayName', 'status', 'permissions', 'isOwner'])
     .where('memberships.restaurantId', '=', restaurantId)
     .execute();
-  return rows.map(({ id, displayName, status, permissions }) => ({
+  return rows.map(withOwnersPermissions).map(({ id, displayName, status, permissions }) => ({
     id,
     displayName,
     takesOrders: status === 'active' && permissions.includes('orders.create'),

@@ -1,17 +1,19 @@
 import { sumOf } from '@pos/domain/money/arithmetic';
 import { lineTotalMinor } from '@pos/domain/money/totals';
 import { dishesIn, unvoidedLines } from '@pos/domain/orders/lines';
-import type { Order, PaymentMethod } from '@pos/domain/records/order';
+import type { LedgerRow } from '@pos/domain/records/ledger';
+import type { Order } from '@pos/domain/records/order';
+import type { Restaurant } from '@pos/domain/records/restaurant';
+import { addedUp, figuresOfLedgerRow, figuresOfSale, type Figure } from '@pos/domain/reports/figures';
 import type { Span } from '@pos/domain/reports/range';
 import type { Cost } from '@pos/domain/stock/cost';
 import { sql, type RawBuilder } from 'kysely';
 import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
-import { SALES_FIGURES } from '../db/tables/stock';
 import { groupedBy } from './rows';
 
 export interface DailyTotals {
-  sales: Tables['daily_sales'][];
+  figures: Figure[];
   items: Pick<Tables['item_sales'], 'menuItemId' | 'qty' | 'salesMinor'>[];
   costs: Tables['daily_costs'][];
 }
@@ -19,11 +21,13 @@ export interface DailyTotals {
 const adding = (table: string, columns: readonly string[]): Record<string, RawBuilder<number>> =>
   Object.fromEntries(columns.map(column => [column, sql.raw<number>(`"${table}"."${column}" + excluded."${column}"`)]));
 
-const addToSales = compiledOnce((db, row: Params<Tables['daily_sales']>) =>
+const addToFigures = compiledOnce((db, rows: Params<Tables['daily_figures'][]>) =>
   db
-    .insertInto('daily_sales')
-    .values(row)
-    .onConflict(conflict => conflict.columns(['restaurantId', 'date', 'type']).doUpdateSet(adding('daily_sales', SALES_FIGURES)))
+    .insertInto('daily_figures')
+    .values(rows)
+    .onConflict(conflict =>
+      conflict.columns(['restaurantId', 'date', 'name', 'key']).doUpdateSet(adding('daily_figures', ['count', 'amountMinor']))
+    )
 );
 
 const addToItemSales = compiledOnce((db, rows: Params<Tables['item_sales'][]>) =>
@@ -38,30 +42,37 @@ const addToItemSales = compiledOnce((db, rows: Params<Tables['item_sales'][]>) =
 // The prefix sorts a month's rows apart from any range of days.
 const monthOf = (date: string): string => `month ${date.slice(0, 7)}`;
 
-/** Counts a settled order towards the day on which it was settled. */
-export const addSale = async (db: Db, order: Order): Promise<void> => {
-  const day = { restaurantId: order.restaurantId, date: order.settledDate as string };
-  const paidBy = (method: PaymentMethod): number => sumOf(order.payments, payment => (payment.method === method ? payment.amountMinor : 0));
-  await addToSales(db, {
-    ...day,
-    type: order.type,
-    orderCount: 1,
-    salesMinor: order.totalMinor,
-    discountMinor: order.discountMinor,
-    taxMinor: order.taxMinor + order.includedTaxMinor,
-    tipsMinor: order.tipMinor,
-    cashMinor: paidBy('cash'),
-    cardMinor: paidBy('card'),
-    otherMinor: paidBy('other'),
-  });
+const addDishes = async (db: Db, order: Order, date: string): Promise<void> => {
   const dishes = [...groupedBy(unvoidedLines(order), line => line.menuItemId)].map(([menuItemId, lines]) => ({
     restaurantId: order.restaurantId,
     menuItemId,
     qty: dishesIn(lines),
     salesMinor: sumOf(lines, lineTotalMinor),
   }));
-  const rows = [day.date, monthOf(day.date)].flatMap(period => dishes.map(dish => ({ period, ...dish })));
+  const rows = [date, monthOf(date)].flatMap(period => dishes.map(dish => ({ period, ...dish })));
   await addToItemSales(db, rows);
+};
+
+/** Counts an order's sale, some rows of its ledger, or both. Gives the days whose totals have moved. */
+export const addToTotals = async (
+  db: Db,
+  { id: restaurantId, timeZone }: Pick<Restaurant, 'id' | 'timeZone'>,
+  order: Order,
+  { isSale, rows }: { isSale: boolean; rows: readonly LedgerRow[] }
+): Promise<string[]> => {
+  const figures = addedUp([...(isSale ? figuresOfSale(order, timeZone) : []), ...rows.flatMap(row => figuresOfLedgerRow(row, order))]);
+  if (figures.length > 0)
+    await addToFigures(
+      db,
+      figures.map(figure => ({ restaurantId, ...figure }))
+    );
+  if (isSale) await addDishes(db, order, order.settledDate as string);
+  return figures.map(figure => figure.date);
+};
+
+export const clearSalesTotals = async (db: Db, restaurantId: string): Promise<void> => {
+  for (const table of ['daily_figures', 'item_sales'] as const)
+    await db.deleteFrom(table).where('restaurantId', '=', restaurantId).execute();
 };
 
 /** The sum is made here and not in SQL, which has no integer wide enough. The caller holds the restaurant's lock. */
@@ -82,7 +93,7 @@ export const addCost = async (db: Db, key: Omit<Tables['daily_costs'], 'cost'>, 
 export const dailyTotals = async (db: Db, restaurantId: string, { from, to, isMonth }: Span): Promise<DailyTotals> => {
   const inRange = sql<boolean>`"restaurantId" = ${restaurantId} and "date" between ${from} and ${to}`;
   return {
-    sales: await db.selectFrom('daily_sales').selectAll().where(inRange).execute(),
+    figures: await db.selectFrom('daily_figures').select(['date', 'name', 'key', 'count', 'amountMinor']).where(inRange).execute(),
     costs: await db.selectFrom('daily_costs').selectAll().where(inRange).execute(),
     items: await db
       .selectFrom('item_sales')

@@ -1,3 +1,4 @@
+import { balanceOf } from '@pos/domain/money/ledger';
 import { inLineOrder } from '@pos/domain/orders/lines';
 import { searchTextOf } from '@pos/domain/orders/search';
 import { orderLiveUntil } from '@pos/domain/orders/status';
@@ -6,8 +7,9 @@ import { sql, type Insertable, type Selectable, type SelectQueryBuilder } from '
 import { compiledOnce, type Params, type ValueOrParam } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { NO_END } from '../db/tables/service';
+import { ledgersOf, saveLedger } from './ledger';
 import { among, groupedBy } from './rows';
-import { insertRows, saveRow } from './writeRows';
+import { saveRow } from './writeRows';
 
 type OrderRow = Selectable<Tables['orders']>;
 type OrderQuery = SelectQueryBuilder<Tables, 'orders', object>;
@@ -15,8 +17,9 @@ type OrderQuery = SelectQueryBuilder<Tables, 'orders', object>;
 export const ordersOf = (db: Db, restaurantId: ValueOrParam<string>): OrderQuery =>
   db.selectFrom('orders').where('restaurantId', '=', restaurantId);
 
-/** Asks by `liveUntil` and not `closedAt`, since only that is indexed. */
-export const unclosedOrdersOf = (db: Db, restaurantId: string): OrderQuery => ordersOf(db, restaurantId).where('liveUntil', '=', NO_END);
+/** Asks by `liveUntil` too, since `closedAt` is not indexed. */
+export const unclosedOrdersOf = (db: Db, restaurantId: string): OrderQuery =>
+  ordersOf(db, restaurantId).where('liveUntil', '=', NO_END).where('closedAt', 'is', null);
 
 const selectOrders = compiledOnce((db, ids: Params<string[]>) => db.selectFrom('orders').selectAll().where('id', 'in', ids));
 
@@ -24,36 +27,28 @@ const selectLines = compiledOnce((db, orderIds: Params<string[]>) =>
   db.selectFrom('order_lines').selectAll().where('orderId', 'in', orderIds).where('removed', '=', false)
 );
 
-const withLinesAndPayments = async (db: Db, rows: OrderRow[]): Promise<Order[]> => {
+const withLinesAndLedger = async (db: Db, rows: OrderRow[]): Promise<Order[]> => {
   if (rows.length === 0) return [];
   const ids = rows.map(({ id }) => id);
-  const paidIds = rows.filter(row => row.settledAt).map(({ id }) => id);
+  const paidIds = rows.filter(row => row.ledgerLength > 0).map(({ id }) => id);
   const lineRows = await selectLines(db, ids);
-  const paymentRows = paidIds.length
-    ? await db.selectFrom('payments').selectAll().where('orderId', 'in', paidIds).orderBy('position').execute()
-    : [];
+  const ledgers = await ledgersOf(db, paidIds);
   const lines = groupedBy(
     lineRows.map(({ restaurantId: _restaurant, removed: _removed, ...line }) => line),
     line => line.orderId
   );
-  const payments = groupedBy(
-    paymentRows.map(({ restaurantId: _restaurant, position: _position, ...payment }) => payment),
-    payment => payment.orderId
-  );
-  return rows.map(({ liveUntil: _until, searchText: _search, ...order }) => ({
-    ...order,
-    lines: inLineOrder(lines.get(order.id) ?? []),
-    payments: payments.get(order.id) ?? [],
-  }));
+  return rows.map(({ liveUntil: _until, searchText: _search, ledgerLength: _length, ...row }) => {
+    const order = { ...row, lines: inLineOrder(lines.get(row.id) ?? []), ledger: ledgers.get(row.id) ?? [] };
+    return Object.assign(order, balanceOf(order));
+  });
 };
 
 /** The whole orders that a query finds, in its order. */
-export const loadOrders = async (db: Db, query: OrderQuery): Promise<Order[]> =>
-  withLinesAndPayments(db, await query.selectAll().execute());
+export const loadOrders = async (db: Db, query: OrderQuery): Promise<Order[]> => withLinesAndLedger(db, await query.selectAll().execute());
 
 /** In any restaurant, since ids are unique across them. */
 export const ordersByIds = async (db: Db, ids: readonly string[]): Promise<Order[]> =>
-  ids.length === 0 ? [] : withLinesAndPayments(db, await selectOrders(db, ids));
+  ids.length === 0 ? [] : withLinesAndLedger(db, await selectOrders(db, ids));
 
 export const findOrder = async (db: Db, restaurantId: string, id: string): Promise<Order | undefined> =>
   (await loadOrders(db, ordersOf(db, restaurantId).where('id', '=', id)))[0];
@@ -68,17 +63,23 @@ const selectLastNumber = compiledOnce((db, { restaurantId, businessDate }: Param
 export const nextOrderNumber = async (db: Db, restaurantId: string, businessDate: string): Promise<number> =>
   ((await selectLastNumber(db, { restaurantId, businessDate }))[0]?.number ?? 0) + 1;
 
-const orderRow = ({ lines: _lines, payments: _payments, ...order }: Order): Insertable<Tables['orders']> => ({
-  liveUntil: orderLiveUntil(order) ?? NO_END,
-  searchText: searchTextOf(order),
-  ...order,
-  charges: JSON.stringify(order.charges),
-  taxes: JSON.stringify(order.taxes),
-});
+const orderRow = (order: Order): Insertable<Tables['orders']> => {
+  const { lines: _lines, ledger, ...withBalance } = order;
+  // The balance is worked out from the ledger when the order is read.
+  const { payments: _payments, refunds: _refunds, paidMinor: _paid, dueMinor: _due, ...withSums } = withBalance;
+  const { roundingMinor: _rounding, refundedMinor: _refunded, changeMinor: _change, tipMinor: _tip, ...own } = withSums;
+  return {
+    liveUntil: orderLiveUntil(order) ?? NO_END,
+    searchText: searchTextOf(order),
+    ledgerLength: ledger.length,
+    ...own,
+    charges: JSON.stringify(order.charges),
+    taxes: JSON.stringify(order.taxes),
+  };
+};
 
-/** Writes an order's own row and its payments. Its lines are saved apart, since they can move between orders. */
+/** Writes an order's own row and its ledger. Its lines are saved apart, since they can move between orders. */
 export const saveOrder = async (db: Db, before: Order | undefined, order: Order): Promise<void> => {
   await saveRow(db, 'orders', before && orderRow(before), orderRow(order));
-  const payments = order.payments.map((payment, position) => ({ position, restaurantId: order.restaurantId, ...payment }));
-  if (payments.length > (before?.payments.length ?? 0)) await insertRows(db, 'payments', payments);
+  await saveLedger(db, before, order);
 };

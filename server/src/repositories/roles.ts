@@ -1,12 +1,13 @@
+import { withOwnersPermissions } from '@pos/domain/access/permissions';
 import type { Role } from '@pos/domain/records/people';
 import type { Db } from '../db/database';
 import { insertRows } from './writeRows';
 
-export const rolesOf = (db: Db, restaurantId: string): Promise<Role[]> =>
-  db.selectFrom('roles').selectAll().where('restaurantId', '=', restaurantId).execute();
+export const rolesOf = async (db: Db, restaurantId: string): Promise<Role[]> =>
+  (await db.selectFrom('roles').selectAll().where('restaurantId', '=', restaurantId).execute()).map(withOwnersPermissions);
 
-export const findRole = (db: Db, restaurantId: string, id: string): Promise<Role | undefined> =>
-  db.selectFrom('roles').selectAll().where('id', '=', id).where('restaurantId', '=', restaurantId).executeTakeFirst();
+export const findRole = async (db: Db, restaurantId: string, id: string): Promise<Role | undefined> =>
+  (await rolesOf(db, restaurantId)).find(role => role.id === id);
 
 export const saveRole = async (db: Db, { id, name, permissions }: Role): Promise<void> => {
   await db
@@ -21,6 +22,6 @@ export const deleteRoleRow = async (db: Db, id: string): Promise<void> => {
 };
 
 export const insertRoles = async (db: Db, roles: readonly Role[]): Promise<void> => {
-  const rows = roles.map(role => ({ ...role, permissions: JSON.stringify(role.permissions) }));
+  const rows = roles.map(role => ({ ...role, permissions: JSON.stringify(role.isOwner ? [] : role.permissions) }));
   await insertRows(db, 'roles', rows);
 };

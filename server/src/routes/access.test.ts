@@ -139,6 +139,7 @@ const SEEN_WITH = {
   'orders.discount': ORDERS,
   'orders.void': ORDERS,
   'bill.settle': ORDERS,
+  'bill.refund': ORDERS,
   'kitchen.update': ['tickets'],
   'stock.manage': STOCK,
   'stock.waste': STOCK,

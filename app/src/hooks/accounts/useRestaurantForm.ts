@@ -12,7 +12,10 @@ import { useToast } from '../useToast';
 import { useView } from '../useView';
 
 // The server alone judges the zone, since it may know other ones than this device does.
-const schema = restaurantInput.required().extend({ taxRatePct: typedPercent.pipe(restaurantInput.shape.taxRatePct), timeZone: z.string() });
+const schema = restaurantInput
+  .omit({ cashRoundingMinor: true })
+  .required()
+  .extend({ taxRatePct: typedPercent.pipe(restaurantInput.shape.taxRatePct), timeZone: z.string() });
 
 export type RestaurantForm = Form<z.input<typeof schema>, z.output<typeof schema>>;
 

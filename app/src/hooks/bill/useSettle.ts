@@ -1,4 +1,4 @@
-import type { Tender } from '@pos/domain/money/payments';
+import type { Tender } from '@pos/domain/money/till';
 import { NoAnswer } from '../../services/api/apiClient';
 import { useAction, type Action } from '../useAction';
 import { useEngine } from '../useEngine';

@@ -2,9 +2,10 @@ import { typedMinor } from '@pos/domain/input/typedNumbers';
 import { amountMinor } from '@pos/domain/input/fields';
 import { check } from '@pos/domain/input/problems';
 import { LIMITS } from '@pos/domain/limits';
-import { settlementOf, type Tender } from '@pos/domain/money/payments';
+import { outcomeOf, type Tender } from '@pos/domain/money/till';
 import { afterKey, nextDueMinor, tenderOf, withTender, type PartPayments } from '@pos/domain/money/till';
-import type { Order, PaymentMethod } from '@pos/domain/records/order';
+import type { PaymentMethod } from '@pos/domain/records/ledger';
+import type { Order } from '@pos/domain/records/order';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../useFormat';
@@ -56,10 +57,10 @@ export const useTill = ({ id, totalMinor }: Order): Till => {
     : { value: dueMinor, problems: undefined };
   const entered = (tenderId: string): Tender[] =>
     entry.method && givenMinor > 0 ? [tenderOf(tenderId, entry.method, givenMinor, dueMinor)] : [];
-  const outcome = settlementOf(totalMinor, [...taken, ...entered('')]);
+  const outcome = outcomeOf(totalMinor, [...taken, ...entered('')]);
   const isShort = outcome.shortMinor > 0;
-  const isFull = isShort && taken.length + entered('').length >= LIMITS.paymentsPerBill;
-  const problem = problems?.[''] ?? (isFull ? ({ code: 'too_many', params: { max: LIMITS.paymentsPerBill } } as const) : undefined);
+  const isFull = isShort && taken.length + entered('').length >= LIMITS.paymentsPerSettle;
+  const problem = problems?.[''] ?? (isFull ? ({ code: 'too_many', params: { max: LIMITS.paymentsPerSettle } } as const) : undefined);
   const setAmount = (typed: (before: Entry) => string, preset = false): void =>
     setEntry(before => ({ method: before.method ?? 'cash', typed: typed(before), preset }));
 
@@ -68,7 +69,7 @@ export const useTill = ({ id, totalMinor }: Order): Till => {
     ...parts,
     dueMinor,
     problem: problem && t(`problems.${problem.code}`, { replace: problem.params }),
-    outcome: { ...outcome, changeMinor: outcome.changeMinor - settlementOf(totalMinor, taken).changeMinor },
+    outcome: { ...outcome, changeMinor: outcome.changeMinor - outcomeOf(totalMinor, taken).changeMinor },
     next: problem ? null : !isShort ? 'settle' : entered('').length > 0 ? 'add' : null,
     // A note's value that was picked for cash must not turn into a tip on a card.
     chooseMethod: method => setEntry(before => ({ method, typed: before.preset ? '' : before.typed })),

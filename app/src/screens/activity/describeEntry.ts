@@ -1,6 +1,7 @@
 import { isNumberLabel } from '@pos/domain/orders/label';
 import type { Permission } from '@pos/domain/access/permissions';
 import type { ActivityEntry } from '@pos/domain/records/activity';
+import type { PaymentMethod } from '@pos/domain/records/ledger';
 import { FORMER_STAFF } from '@pos/domain/records/people';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 import type { TFunction } from 'i18next';
@@ -19,7 +20,18 @@ interface Described {
   facts: string[];
 }
 
-const FACTS = ['reason', 'tipMinor', 'priceMinor', 'discountPct', 'guests', 'formerName', 'granted', 'revoked'] as const;
+const FACTS = [
+  'reason',
+  'tipMinor',
+  'formerTipMinor',
+  'givenBackMinor',
+  'priceMinor',
+  'discountPct',
+  'guests',
+  'formerName',
+  'granted',
+  'revoked',
+] as const;
 
 const SETTING_LABELS = {
   name: 'accounts.restaurantName',
@@ -35,6 +47,7 @@ const worded = (field: string, value: ActivityEntry['detail'][string], { t, form
   if (!value) return '';
   if (value === FORMER_STAFF) return t('common.formerStaff');
   if (field === 'role' || field === 'formerRole') return roleTitle(String(value), t);
+  if (field === 'method' || field === 'newMethod') return t(`common.paymentMethod.${value as PaymentMethod}`);
   if (field === 'outletType') return t(`accounts.outletTypes.${value as Restaurant['outletType']}`);
   if (field !== 'granted' && field !== 'revoked') return String(value);
   return (String(value).split(',') as Permission[]).map(permission => t(`staff.permissions.${permission}.name`)).join(', ');

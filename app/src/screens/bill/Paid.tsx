@@ -1,4 +1,4 @@
-import { settlementOf } from '@pos/domain/money/payments';
+import { outcomeOf } from '@pos/domain/money/till';
 import type { Order } from '@pos/domain/records/order';
 import { tableIdOf } from '@pos/domain/tables/bills';
 import { StackActions, useNavigation } from '@react-navigation/native';
@@ -29,7 +29,7 @@ export const Paid = ({ order }: { order: Order }): ReactElement => {
   const [{ taken }] = usePartPayments(order.id);
   // Guests who paid their shares earlier have had their change.
   const earlier = taken.filter(tender => order.payments.some(({ id }) => id === tender.id));
-  const changeMinor = order.changeMinor - settlementOf(order.totalMinor, earlier).changeMinor;
+  const changeMinor = order.changeMinor - outcomeOf(order.totalMinor, earlier).changeMinor;
   const atTable = Boolean(tableIdOf(order));
 
   const leave = (): void => navigation.dispatch(StackActions.popTo('Tabs', { screen: atTable ? 'Tables' : 'Orders' }));

@@ -1,6 +1,6 @@
 import { toMajor } from '@pos/domain/money/currency';
 import { quickCashAmounts } from '@pos/domain/money/payments';
-import { PAYMENT_METHODS, type PaymentMethod } from '@pos/domain/records/order';
+import { PAYMENT_METHODS, type PaymentMethod } from '@pos/domain/records/ledger';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet } from 'react-native';

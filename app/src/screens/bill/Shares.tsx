@@ -1,6 +1,6 @@
 import { LIMITS } from '@pos/domain/limits';
 import { divideEqually } from '@pos/domain/money/arithmetic';
-import { settlementOf } from '@pos/domain/money/payments';
+import { outcomeOf } from '@pos/domain/money/till';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconButton } from '../../components/IconButton';
@@ -16,7 +16,7 @@ export const Shares = ({ till, totalMinor }: { till: Till; totalMinor: number })
   const { t } = useTranslation();
   const { money } = useFormat();
   const { taken, shares } = till;
-  const amounts = new Set(divideEqually(settlementOf(totalMinor, taken).shortMinor + till.towardsShareMinor, shares));
+  const amounts = new Set(divideEqually(outcomeOf(totalMinor, taken).shortMinor + till.towardsShareMinor, shares));
   return (
     <Column gap="xs">
       <Row>
@@ -30,7 +30,7 @@ export const Shares = ({ till, totalMinor }: { till: Till; totalMinor: number })
             </Text>
           )}
         </Column>
-        <Stepper name={t('bill.shares')} value={shares} min={1} max={LIMITS.paymentsPerBill - taken.length} onChange={till.divide} />
+        <Stepper name={t('bill.shares')} value={shares} min={1} max={LIMITS.paymentsPerSettle - taken.length} onChange={till.divide} />
       </Row>
       {taken.map(tender => {
         const method = t(`common.paymentMethod.${tender.method}`);

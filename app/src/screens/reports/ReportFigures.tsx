@@ -1,4 +1,5 @@
-import { ORDER_TYPES, PAYMENT_METHODS } from '@pos/domain/records/order';
+import { PAYMENT_METHODS } from '@pos/domain/records/ledger';
+import { ORDER_TYPES } from '@pos/domain/records/order';
 import type { Report } from '@pos/domain/records/report';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';

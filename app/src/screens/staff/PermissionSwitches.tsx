@@ -10,6 +10,7 @@ const GROUP_OF: Record<Permission, 'service' | 'setup' | 'management'> = {
   'orders.discount': 'service',
   'orders.void': 'service',
   'bill.settle': 'service',
+  'bill.refund': 'service',
   'kitchen.update': 'service',
   'menu.manage': 'setup',
   'tables.manage': 'setup',

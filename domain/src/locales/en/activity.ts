@@ -16,6 +16,8 @@ export const activity = {
   facts: {
     reason: 'Reason: {{value}}',
     tipMinor: 'Tip: {{value}}',
+    formerTipMinor: 'The tip was {{value}}',
+    givenBackMinor: 'Overpaid and also given back: {{value}}',
     priceMinor: 'Price: {{value}}',
     discountPct: '{{value}}% off',
     guests: 'Guests: {{value}}',
@@ -40,6 +42,9 @@ export const activity = {
     mergeOrders: 'Merge',
     splitOrder: 'Split',
     settleOrder: 'Payment',
+    takePayment: 'Payment',
+    correctPayment: 'Correct a payment',
+    refundOrder: 'Give money back',
     serveLines: 'Mark served',
     unserveLines: 'Take back served',
     printBill: 'Mark the bill printed',
@@ -90,6 +95,7 @@ export const activity = {
       delivered: '{{user}} marked {{order}} delivered',
       undelivered: '{{user}} marked {{order}} as not delivered',
       settled: '{{user}} settled {{order}} for {{totalMinor}}',
+      refunded: '{{user}} refunded {{amountMinor}} of {{order}} ({{method}})',
       cancelled: '{{user}} cancelled {{order}}, worth {{totalMinor}}',
     },
     lines: {
@@ -103,6 +109,14 @@ export const activity = {
       edited: '{{user}} changed {{line}} on {{order}}, now × {{qty}}',
       removed: '{{user}} removed {{qty}} × {{line}} from {{order}}',
       voided: '{{user}} voided {{qty}} × {{line}} on {{order}}',
+    },
+    payment: {
+      taken: '{{user}} took {{amountMinor}} for {{order}} ({{method}})',
+      reversed: '{{user}} reversed a payment of {{amountMinor}} on {{order}} ({{method}})',
+      tip_set: '{{user}} set the tip on a payment of {{amountMinor}} for {{order}} to {{newTipMinor}}',
+      method_changed: '{{user}} changed a payment of {{amountMinor}} on {{order}} from {{method}} to {{newMethod}}',
+      given_back: '{{user}} gave back {{amountMinor}} on {{order}} ({{method}})',
+      kept_as_tip: '{{user}} kept {{amountMinor}} that was overpaid on {{order}} as a tip',
     },
     bill: { printed: '{{user}} printed the bill of {{order}} for {{totalMinor}}' },
     ticket: {

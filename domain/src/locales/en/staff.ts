@@ -41,7 +41,10 @@ export const staff = {
       discount: { name: 'Give discounts', hint: 'An amount or a percentage' },
       void: { name: 'Void and cancel', hint: 'Take back what the kitchen already has' },
     },
-    bill: { settle: { name: 'Settle bills', hint: 'Take payment and close the order' } },
+    bill: {
+      settle: { name: 'Settle bills', hint: 'Take payment and close the order' },
+      refund: { name: 'Refund and correct', hint: 'Refund bills, and change or reverse payments' },
+    },
     kitchen: { update: { name: 'Work the kitchen screen', hint: 'Move tickets along and mark dishes sold out' } },
     menu: { manage: { name: 'Manage the menu', hint: 'Items, prices, recipes and stations' } },
     tables: { manage: { name: 'Manage tables', hint: 'Add, arrange and delete them' } },

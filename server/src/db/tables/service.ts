@@ -1,5 +1,6 @@
+import type { Balance } from '@pos/domain/records/ledger';
 import type { MenuCategory, MenuItem, Station } from '@pos/domain/records/menu';
-import type { Order, OrderLine, Payment } from '@pos/domain/records/order';
+import type { Order, OrderLine } from '@pos/domain/records/order';
 import type { Table } from '@pos/domain/records/table';
 import type { Ticket } from '@pos/domain/records/ticket';
 import type { WithJson } from './row';
@@ -12,9 +13,13 @@ export interface ServiceTables {
   menu_categories: MenuCategory;
   menu_items: WithJson<MenuItem, 'optionGroups'>;
   dining_tables: Table;
-  orders: WithJson<Omit<Order, 'lines' | 'payments'>, 'charges' | 'taxes'> & { liveUntil: string; searchText: string };
+  orders: WithJson<Omit<Order, 'lines' | 'ledger' | keyof Balance>, 'charges' | 'taxes'> & {
+    liveUntil: string;
+    searchText: string;
+    /** Spares an order with no payments a query. */
+    ledgerLength: number;
+  };
   /** A sent line is also its ticket's line. A removed line keeps its row, so that its id is never taken for new. */
   order_lines: WithJson<OrderLine, 'joinedIds' | 'options' | 'taxes'> & { restaurantId: string; removed: boolean };
-  payments: Payment & { restaurantId: string; position: number };
   tickets: Omit<Ticket, 'lines'> & { liveUntil: string };
 }

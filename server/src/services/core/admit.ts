@@ -4,14 +4,17 @@ import { recordId } from '@pos/domain/input/fields';
 import { found, invalidField, Refusal } from '@pos/domain/refusal';
 import type { Db } from '../../db/database';
 import { findMember, restaurantsOfUser, type Member } from '../../repositories/access';
+import { restaurantOfPayment } from '../../repositories/ledger';
 import { ownerOfRecord } from '../../repositories/restaurants';
 import type { Session } from './authenticate';
 import type { Call } from './call';
 
 const wellFormed = (id: unknown): string => found(recordId.safeParse(id).data);
 
-const ownerOfNamedRecord = (db: Db, call: Call, { record }: Endpoint): Promise<string | undefined> | undefined =>
-  record && ownerOfRecord(db, record, wellFormed((call.input as { id?: unknown }).id));
+const ownerOfNamedRecord = async (db: Db, call: Call, { record }: Endpoint, userId: string): Promise<string | undefined> => {
+  const id = wellFormed((call.input as { id?: unknown }).id);
+  return record === 'ledger' ? restaurantOfPayment(db, id, userId, call.restaurantId) : record && ownerOfRecord(db, record, id);
+};
 
 export const onlyRestaurantOf = async (db: Db, userId: string): Promise<string> => {
   const memberships = await restaurantsOfUser(db, userId);
@@ -23,7 +26,7 @@ export const onlyRestaurantOf = async (db: Db, userId: string): Promise<string> 
 /** The restaurant that a call is for: the one it names, the one its record belongs to, or the caller's only one. */
 export const restaurantIdOf = async (db: Db, call: Call, endpoint: Endpoint, { userId }: Session): Promise<string> => {
   if (call.restaurantId) return wellFormed(call.restaurantId);
-  if (endpoint.record) return found(await ownerOfNamedRecord(db, call, endpoint));
+  if (endpoint.record) return found(await ownerOfNamedRecord(db, call, endpoint, userId));
   return onlyRestaurantOf(db, userId);
 };
 
@@ -37,6 +40,6 @@ export const activeMember = async (db: Db, { tokenHash }: Session, restaurantId:
 /** Refuses a member who lacks the permission, and a record of another restaurant than the one that the call names. */
 export const authorise = async (db: Db, call: Call, endpoint: Endpoint, member: Member): Promise<void> => {
   if (!allows(member, endpoint.access as Need)) throw new Refusal('forbidden');
-  if (call.restaurantId && endpoint.record && (await ownerOfNamedRecord(db, call, endpoint)) !== call.restaurantId)
+  if (call.restaurantId && endpoint.record && (await ownerOfNamedRecord(db, call, endpoint, member.userId)) !== call.restaurantId)
     throw new Refusal('not_found');
 };

@@ -29,7 +29,7 @@ it.each([
   [
     'settleOrder',
     { payments: [cash(2100)] },
-    { tickets: 1, payments: 1, stock_movements: 1, alerts: 1, daily_sales: 1, activity_entries: 1, outcomes: 1 },
+    { tickets: 1, ledger: 1, stock_movements: 1, alerts: 1, daily_figures: 6, activity_entries: 1, outcomes: 1 },
   ],
 ])('leaves nothing of %s behind whichever statement fails, and does it once on the retry', async (name, input, newRows) => {
   const { place, pie, order } = await withOrderOfPies(server);

@@ -1,7 +1,7 @@
 import { eventsOf, type Changed, type Records } from '@pos/domain/commands/command';
 import type { LiveEvent } from '@pos/domain/live/messages';
-import { addSale } from '../../repositories/dailyTotals';
-import { reportChanged } from '../reports/reportChanged';
+import { addToTotals } from '../../repositories/dailyTotals';
+import { rowsAddedTo } from '../../repositories/ledger';
 import { consumeStock } from '../stock/consumeStock';
 import type { StockScope } from '../stock/saveStock';
 
@@ -12,9 +12,11 @@ import type { StockScope } from '../stock/saveStock';
 export const bookChange = async (scope: StockScope, before: Records, change: Changed): Promise<LiveEvent[]> => {
   const events = eventsOf(change);
   for (const order of change.orders) {
-    if (!order.settledAt || before.orders[order.id]?.settledAt) continue;
-    await addSale(scope.tx, order);
-    events.push(...(await consumeStock(scope, order)), reportChanged(scope));
+    const earlier = before.orders[order.id];
+    const isSale = Boolean(order.settledAt && !earlier?.settledAt);
+    const dates = await addToTotals(scope.tx, scope.restaurant, order, { isSale, rows: rowsAddedTo(earlier, order) });
+    if (isSale) events.push(...(await consumeStock(scope, order)));
+    for (const date of new Set(dates)) events.push({ type: 'report.changed', record: { date } });
   }
   return events;
 };

@@ -1,8 +1,9 @@
 import type { InputOf, OutputOf } from '@pos/domain/api/endpoints';
-import type { CommandName } from '@pos/domain/commands/command';
+import type { CommandName, Records } from '@pos/domain/commands/command';
 import { COMMAND_NAMES, recordsAfter, ruleOf, runCommand } from '@pos/domain/commands/commandTable';
-import { found } from '@pos/domain/refusal';
+import { found, invalidField } from '@pos/domain/refusal';
 import { businessDateOf } from '@pos/domain/time/businessDay';
+import { ordersWithPayment } from '../../repositories/ledger';
 import { findLineOwners } from '../../repositories/orderLines';
 import { nextOrderNumber } from '../../repositories/orders';
 import type { UseCase } from '../core/call';
@@ -14,11 +15,27 @@ import { saveChanged } from './saveChanged';
 const TRACKING_TOKEN_BYTES = 16;
 
 /** The order or the ticket that a command is about, and answers with. */
-const targetOf = async ({ tx }: WriteScope, name: CommandName, id: string): Promise<{ list: 'orders' | 'tickets'; id: string }> => {
+const targetOf = async (
+  { tx, restaurant }: WriteScope,
+  name: CommandName,
+  { id, orderId }: { id: string; orderId?: string }
+): Promise<{ list: 'orders' | 'tickets'; id: string }> => {
   const { on } = ruleOf(name);
+  if (on === 'payment') {
+    const holders = orderId ? [orderId] : await ordersWithPayment(tx, restaurant.id, id);
+    if (holders.length > 1) throw invalidField('orderId', { code: 'several_payments' });
+    return { list: 'orders', id: found(holders[0]) };
+  }
   if (on !== 'ticketLine') return { list: on === 'order' ? 'orders' : 'tickets', id };
   const [line] = await findLineOwners(tx, [id]);
   return { list: 'tickets', id: found(line?.ticketId) };
+};
+
+/** Also loads the order that now holds this one's dishes and money, and those in between. */
+const followMerges = async (scope: WriteScope, records: Records, id: string): Promise<{ records: Records; id: string }> => {
+  const nextId = records.orders[id]?.mergedIntoId;
+  if (!nextId) return { records, id };
+  return followMerges(scope, await loadRecords(scope, { orderIds: [...Object.keys(records.orders), nextId] }), nextId);
 };
 
 /** Loads what a domain command needs, runs it, and saves what it changed. */
@@ -26,10 +43,11 @@ export const applyCommand = async <N extends CommandName>(name: N, context: Writ
   const { tx, restaurant, member, now, newId } = context;
   const input = context.input as InputOf<N> & { id: string };
   const businessDate = (): string => businessDateOf(now, restaurant);
-  const target = await targetOf(context, name, input.id);
+  const target = await targetOf(context, name, input);
   const reach = ruleOf(name).reach?.(input) ?? {};
   const named = target.list === 'orders' ? { orderIds: [target.id, ...(reach.orderIds ?? [])] } : { ticketIds: [target.id] };
-  const records = await loadRecords(context, { ...reach, ...named });
+  let records = await loadRecords(context, { ...reach, ...named });
+  if (ruleOf(name).followsMerge) ({ records, id: target.id } = await followMerges(context, records, target.id));
   const change = runCommand(name, records, input, {
     now,
     userId: member.userId,

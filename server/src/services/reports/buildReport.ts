@@ -1,13 +1,13 @@
-import { scaleRounded, sumOf } from '@pos/domain/money/arithmetic';
-import type { OrderType } from '@pos/domain/records/order';
+import { byId } from '@pos/domain/records/byId';
 import type { Report } from '@pos/domain/records/report';
-import { found, Refusal } from '@pos/domain/refusal';
+import { found } from '@pos/domain/refusal';
+import { exact, salesFiguresOf } from '@pos/domain/reports/salesFigures';
 import { spansOf, type DateRange } from '@pos/domain/reports/range';
 import { compareText } from '@pos/domain/sorting';
 import { roundedCostMinor } from '@pos/domain/stock/cost';
 import { setTimeout } from 'node:timers/promises';
 import { readConsistently, type Db } from '../../db/database';
-import type { SALES_FIGURES } from '../../db/tables/stock';
+import { listColleagues } from '../../repositories/access';
 import { dailyTotals, type DailyTotals } from '../../repositories/dailyTotals';
 import { listByIds } from '../../repositories/listed';
 
@@ -18,20 +18,20 @@ const PAUSE_MS = 2;
 
 /** SQLite holds the event loop while it reads, so a long range is read in short spans, with other requests served in between. */
 const readTotals = async (db: Db, restaurantId: string, range: DateRange): Promise<DailyTotals> => {
-  const sales: DailyTotals['sales'] = [];
+  const figures: DailyTotals['figures'] = [];
   const costs: DailyTotals['costs'] = [];
   const items = new Map<string, DailyTotals['items'][number]>();
   for (const span of spansOf(range, DAYS_A_READ)) {
     if (span.from !== range.from) await setTimeout(PAUSE_MS);
     const totals = await readConsistently(db, tx => dailyTotals(tx, restaurantId, span));
-    sales.push(...totals.sales);
+    figures.push(...totals.figures);
     costs.push(...totals.costs);
     for (const { menuItemId, qty, salesMinor } of totals.items) {
       const earlier = items.get(menuItemId) ?? { qty: 0, salesMinor: 0 };
       items.set(menuItemId, { menuItemId, qty: earlier.qty + qty, salesMinor: earlier.salesMinor + salesMinor });
     }
   }
-  return { sales, costs, items: [...items.values()] };
+  return { figures, costs, items: [...items.values()] };
 };
 
 const topItemsOf = async (db: Db, restaurantId: string, items: DailyTotals['items']): Promise<Report['topItems']> => {
@@ -47,37 +47,21 @@ const topItemsOf = async (db: Db, restaurantId: string, items: DailyTotals['item
   return top.map(({ menuItemId, ...sold }) => ({ name: found(menu.find(({ id }) => id === menuItemId)).name, ...sold }));
 };
 
-/** No term of any sum here is negative, so a result under 2^53 was exact at every step. */
-const exact = (sum: number): number => {
-  if (!Number.isSafeInteger(sum)) throw new Refusal('report_too_large');
-  return sum;
-};
-
 /** The one set of figures behind the screen, the PDF and the Excel file. */
 export const buildReport = async (db: Db, restaurantId: string, range: DateRange): Promise<Report> => {
-  const { sales, costs, items } = await readTotals(db, restaurantId, range);
-  const total = (figure: (typeof SALES_FIGURES)[number]): number => exact(sumOf(sales, day => day[figure]));
-  const salesOf = (type: OrderType): number => sumOf(sales, day => (day.type === type ? day.salesMinor : 0));
+  const { figures, costs, items } = await readTotals(db, restaurantId, range);
+  const sales = salesFiguresOf(figures, byId(await listColleagues(db, restaurantId)));
   const costMinor = (kind: string): number =>
     roundedCostMinor(costs.reduce((sum, day) => (day.kind === kind ? sum + BigInt(day.cost) : sum), 0n));
   for (const item of items) exact(item.salesMinor);
 
-  const [salesMinor, orderCount, taxMinor] = [total('salesMinor'), total('orderCount'), total('taxMinor')];
   const [costOfGoodsMinor, wastageCostMinor] = [costMinor('consumption'), costMinor('wastage')];
   return {
     ...range,
-    salesMinor,
-    orderCount,
-    averageBillMinor: scaleRounded(salesMinor, 1, orderCount),
-    discountMinor: total('discountMinor'),
-    taxMinor,
-    netSalesMinor: salesMinor - taxMinor,
-    tipsMinor: total('tipsMinor'),
-    salesByType: { dine_in: salesOf('dine_in'), takeaway: salesOf('takeaway'), delivery: salesOf('delivery') },
-    paymentsByMethod: { cash: total('cashMinor'), card: total('cardMinor'), other: total('otherMinor') },
+    ...sales,
     topItems: await topItemsOf(db, restaurantId, items),
     costOfGoodsMinor,
     wastageCostMinor,
-    grossProfitMinor: salesMinor - taxMinor - exact(costOfGoodsMinor + wastageCostMinor),
+    grossProfitMinor: sales.netSalesMinor - exact(costOfGoodsMinor + wastageCostMinor),
   };
 };

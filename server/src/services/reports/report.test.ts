@@ -22,6 +22,16 @@ it('is all zeros, for today, before the first sale', async () => {
     to: '2027-01-15',
     salesMinor: 0,
     orderCount: 0,
+    refundsMinor: 0,
+    chargesMinor: 0,
+    gratuityMinor: 0,
+    roundingMinor: 0,
+    heldMinor: 0,
+    taxes: [],
+    byDay: [],
+    byHour: [],
+    byWaiter: [],
+    putRight: [],
     averageBillMinor: 0,
     discountMinor: 0,
     taxMinor: 0,
@@ -98,8 +108,8 @@ describe('money', () => {
     const place = await openRestaurant(server);
     await sell(place, [line(await place.addItem('Pie', 1000))]);
     await server.deps.db
-      .updateTable('daily_sales')
-      .set({ salesMinor: 2 ** 53 })
+      .updateTable('daily_figures')
+      .set({ amountMinor: 2 ** 53 })
       .where('restaurantId', '=', place.id)
       .execute();
     expect(await place.owner.attempt('report')).toMatchObject({ status: 422, body: { code: 'report_too_large' } });

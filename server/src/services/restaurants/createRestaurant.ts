@@ -14,6 +14,7 @@ export const createRestaurant = userWrite<'createRestaurant'>(async ({ tx, input
     ...input,
     id: newId(),
     currencyDecimals: decimalsOf(input.currency),
+    cashRoundingMinor: input.cashRoundingMinor ?? 1,
     timeZone: input.timeZone ?? 'UTC',
     dayStartsAt: input.dayStartsAt ?? DEFAULT_DAY_START,
     warnAfterMinutes: 5,

@@ -11,6 +11,8 @@ export const updateRestaurant = restaurantWrite<'updateRestaurant'>(async ({ tx,
   if (!changes) return { result: restaurant };
   if (changes.currency && (await hasOrders(tx, restaurant.id))) throw new Refusal('currency_fixed');
 
+  // A step of one currency's coins means nothing in another.
+  if (changes.currency) changes.cashRoundingMinor = input.cashRoundingMinor ?? 1;
   const currencyDecimals = changes.currency ? decimalsOf(changes.currency) : restaurant.currencyDecimals;
   if (currencyDecimals !== restaurant.currencyDecimals)
     await rewriteAmounts(tx, restaurant.id, minor => withDecimals(minor, restaurant.currencyDecimals, currencyDecimals));

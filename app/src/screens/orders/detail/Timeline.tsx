@@ -1,4 +1,5 @@
 import { timelineOf, type TimelineStep } from '@pos/domain/orders/timeline';
+import type { PaymentMethod } from '@pos/domain/records/ledger';
 import type { Order } from '@pos/domain/records/order';
 import { MINUTE_MS } from '@pos/domain/time/durations';
 import type { ReactElement } from 'react';
@@ -26,6 +27,9 @@ const TONES: Partial<Record<TimelineStep['action'], Tone>> = {
   'ticket.recalled': 'red',
   'line.voided': 'red',
   'order.cancelled': 'red',
+  'order.refunded': 'red',
+  'payment.reversed': 'red',
+  'payment.taken': 'green',
 };
 
 const Step = ({ step, orderId, isLast }: { step: TimelineStep; orderId: string; isLast: boolean }): ReactElement => {
@@ -39,6 +43,10 @@ const Step = ({ step, orderId, isLast }: { step: TimelineStep; orderId: string; 
     ...detail,
     waiter: nameOf(String(detail.waiterId)),
     total: format.money(Number(detail.totalMinor ?? 0)),
+    amount: format.money(Number(detail.amountMinor ?? 0)),
+    tip: format.money(Number(detail.newTipMinor ?? 0)),
+    method: detail.method && t(`common.paymentMethod.${detail.method as PaymentMethod}`),
+    newMethod: detail.newMethod && t(`common.paymentMethod.${detail.newMethod as PaymentMethod}`),
     discount: format.money(Number(detail.discountMinor ?? 0)),
   };
   const what = [step.dishes, detail.reason].filter(Boolean).join(' · ');
