@@ -31,7 +31,8 @@ const checkMarks = (call, before, after, now) => {
 /** A send takes the waiting lines that it names, held or not, and paying first takes them all. The timer starts then. */
 const checkNewTicket = ({ name, input }, ticket, order, now) => {
   assert(name === 'sendOrder' || name === 'settleOrder', `10: ${name} made a ticket`);
-  const due = order.lines.filter(line => !line.sentAt && !line.voidedAt && (name === 'settleOrder' || input.lineIds.includes(line.id)));
+  const isAskedFor = line => name === 'settleOrder' || [line.id, ...line.joinedIds].some(id => input.lineIds.includes(id));
+  const due = order.lines.filter(line => !line.sentAt && !line.voidedAt && !line.servedAt && isAskedFor(line));
   assert.deepEqual(
     [ticket.createdAt, ticket.lines.map(line => [line.id, line.status])],
     [now, due.map(line => [line.id, line.noPrep ? 'ready' : 'new'])],
@@ -49,7 +50,11 @@ const checkTicketStatus = ({ lines, status }) => {
 const checkOrderStatus = ({ lines, status, closedAt, dispatchedAt }) => {
   assert(!lines.some(line => line.held && line.sentAt), '10: a held line is in the kitchen');
   const due = lines.filter(line => !line.voidedAt && !line.held);
-  const expected = !due.some(line => line.sentAt) ? 'open' : due.every(line => line.kitchenStatus === 'ready') ? 'ready' : 'sent';
+  const expected = !due.some(line => line.sentAt)
+    ? 'open'
+    : due.every(line => line.kitchenStatus === 'ready' || line.servedAt)
+      ? 'ready'
+      : 'sent';
   assert(closedAt || dispatchedAt || status === expected, `10: an order is ${status} and its lines are ${expected}`);
 };
 

@@ -12,6 +12,7 @@ import { Button } from '../../components/Button';
 import { Chip } from '../../components/Chip';
 import { FormSwitch, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
+import { TheirChange } from '../../components/form/TheirChange';
 import { Text } from '../../components/Text';
 import { useFrequentNotes } from '../../hooks/editor/useFrequentNotes';
 import { PLAIN } from '../../hooks/editor/useOrderTaps';
@@ -24,7 +25,7 @@ import type { Controls } from './sheets';
 
 interface Props {
   itemId: string;
-  /** The unsent line to change. Without one, the sheet adds the dish. */
+  /** The unsent line to change, as it now stands. Without one, the sheet adds the dish. */
   line?: OrderLine;
   controls: Controls;
   onClose: () => void;
@@ -46,8 +47,9 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
       note,
       held: z.boolean(),
     }),
+    live: Boolean(line),
     initial: { ...before, qty: String(before.qty) },
-    onSubmit: choices => (line ? controls.inForm.change(line, choices) : controls.inForm.add(itemId, choices)).then(onClose),
+    onSubmit: (choices, changes) => (line ? controls.inForm.change(line, changes) : controls.inForm.add(itemId, choices)).then(onClose),
   });
   const typed = form.watch();
   const edit = { shouldDirty: true, shouldValidate: true };
@@ -74,7 +76,9 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
           onChange={ids => form.setValue('choiceIds', ids.filter(isOffered), edit)}
         />
       ))}
+      <TheirChange form={form} name="choiceIds" describe={() => line?.options.map(option => option.name).join(', ')} />
       <QuantityField form={form} name="qty" max={LIMITS.qty} />
+      <TheirChange form={form} name="qty" describe={theirs => theirs} />
       <FormText form={form} name="note" label={t('editor.note')} />
       {/* The row keeps its height while the chips load, so that they move nothing. */}
       <ScrollView

@@ -39,8 +39,10 @@ export const EditorSheet = ({ sheet, orderId, title, controls }: Props): ReactEl
     );
   if (!order) return null;
   switch (sheet.name) {
-    case 'unsentLine':
-      return <DishSheet itemId={sheet.line.menuItemId} line={sheet.line} controls={controls} onClose={onClose} />;
+    case 'unsentLine': {
+      const line = order.lines.find(({ id }) => id === sheet.line.id) ?? sheet.line;
+      return <DishSheet itemId={line.menuItemId} line={line} controls={controls} onClose={onClose} />;
+    }
     case 'sentLine':
       return <SentLineSheet order={order} line={sheet.line} controls={controls} onClose={onClose} />;
     case 'void':
