@@ -1,10 +1,11 @@
 import { useState, type ReactElement } from 'react';
 import { Loaded } from '../components/Loaded';
 import { SideBySide } from '../components/SideBySide';
+import type { Issued } from '../hooks/staff/useMemberForms';
 import { useStaff } from '../hooks/staff/useStaff';
 import { Screen } from './frame/Screen';
 import { InviteSheet } from './staff/InviteSheet';
-import { JoinCodeSheet, type Issued } from './staff/JoinCodeSheet';
+import { JoinCodeSheet } from './staff/JoinCodeSheet';
 import { PeopleCard } from './staff/PeopleCard';
 import { RolesCard } from './staff/RolesCard';
 

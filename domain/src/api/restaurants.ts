@@ -2,6 +2,7 @@ import { z } from 'zod';
 import { decimal, idOnly, name, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
+import { isCurrency } from '../money/currencyCodes';
 import { OUTLET_TYPES, restaurantRecord } from '../records/restaurant';
 import { snapshotRecord } from '../records/snapshot';
 import { isTimeZone } from '../time/isTimeZone';
@@ -14,7 +15,7 @@ export const restaurantInput = z.object({
     .string()
     .trim()
     .toUpperCase()
-    .refine(code => /^[A-Z]{3}$/.test(code), reporting('bad_currency')),
+    .refine(isCurrency, reporting('bad_currency')),
   taxRatePct: decimal(3).min(0).max(50),
   cashRoundingMinor: z.int().min(1).max(LIMITS.cashRoundingMinor).optional(),
   outletType: z.enum(OUTLET_TYPES),
@@ -36,6 +37,14 @@ export const restaurantEndpoints = {
     access: 'public',
     input: z.object({}),
     output: z.object({ status: z.literal('ok') }),
+  },
+  listTimeZones: {
+    summary: 'Time zones to choose from, each with its country and main cities. Any other IANA name is taken too',
+    method: 'GET',
+    path: '/time-zones',
+    access: 'user',
+    input: z.object({}),
+    output: z.array(z.object({ name: z.string(), places: z.string() })),
   },
   createRestaurant: {
     summary: 'Create a restaurant, with the caller as its Owner',

@@ -1,6 +1,7 @@
+import { editOf } from '@pos/domain/api/edits';
 import { restaurantInput } from '@pos/domain/api/restaurants';
 import { typedPercent } from '@pos/domain/input/typedNumbers';
-import { DEFAULT_DAY_START, type Restaurant } from '@pos/domain/records/restaurant';
+import { DEFAULT_DAY_START } from '@pos/domain/records/restaurant';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { deviceTimeZone } from '../../locales/timeZone';
@@ -34,24 +35,16 @@ export const useRestaurantDetailsForm = (): RestaurantForm => {
   const format = useFormat();
   const { show } = useToast();
   const restaurant = useView(view => view.restaurant);
-  const typedOf = ({ name, currency, taxRatePct, outletType, timeZone, dayStartsAt }: Restaurant): z.input<typeof schema> => ({
-    name,
-    currency,
-    taxRatePct: format.number(taxRatePct),
-    outletType,
-    timeZone,
-    dayStartsAt,
-  });
-  const form: RestaurantForm = useForm({
-    schema,
-    initial: typedOf(restaurant),
+  const { name, currency, taxRatePct, outletType, timeZone, dayStartsAt } = restaurant;
+  return useForm<z.input<typeof schema>, z.output<typeof schema>>({
+    // The stored currency passes whatever it is, so that a wrong one does not block the other fields.
+    schema: typed => (typed.currency === currency ? schema.extend({ currency: z.string() }) : schema),
+    initial: { name, currency, taxRatePct: format.number(taxRatePct), outletType, timeZone, dayStartsAt },
+    live: true,
     refusalFields: { currency_fixed: 'currency' },
-    async onSubmit(details) {
-      // Only what was edited is sent, so a form left open undoes nothing that another device has changed since.
-      const edited = Object.entries(details).filter(([field]) => form.getFieldState(field as keyof typeof details).isDirty);
-      form.reset(typedOf(await engine.call('updateRestaurant', { ...Object.fromEntries(edited), id: restaurant.id })));
+    async onSubmit(_details, changes) {
+      await engine.call('updateRestaurant', editOf(restaurant, changes));
       show({ message: t('common.saved'), tone: 'green' });
     },
   });
-  return form;
 };

@@ -3,6 +3,8 @@ import type { ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { FormChoices, FormText } from '../../components/form/fields';
+import { FormSearch } from '../../components/form/FormSearch';
+import { useCurrencyChoices, useTimeZoneChoices } from '../../hooks/accounts/useRestaurantChoices';
 import type { RestaurantForm } from '../../hooks/accounts/useRestaurantForm';
 import { CODE_INPUT } from './inputKinds';
 
@@ -10,15 +12,17 @@ import { CODE_INPUT } from './inputKinds';
 export const RestaurantFields = ({ form, withZone }: { form: RestaurantForm; withZone?: boolean }): ReactElement => {
   const { t } = useTranslation();
   const zone = useController({ control: form.control, name: 'timeZone' }).fieldState;
+  const currencies = useCurrencyChoices();
+  const timeZones = useTimeZoneChoices();
   const outletTypes = OUTLET_TYPES.map(value => ({ value, label: t(`accounts.outletTypes.${value}`) }));
   return (
     <>
       <FormText form={form} name="name" label={t('accounts.restaurantName')} />
-      <FormText form={form} name="currency" label={t('accounts.currency')} hint={t('accounts.currencyHint')} {...CODE_INPUT} />
+      <FormSearch {...currencies} form={form} name="currency" label={t('accounts.currency')} hint={t('accounts.currencyHint')} {...CODE_INPUT} />
       <FormText form={form} name="taxRatePct" label={t('accounts.taxRate')} inputMode="decimal" />
       <FormChoices form={form} name="outletType" label={t('accounts.outletType')} choices={outletTypes} />
       {(withZone || zone.invalid || zone.isDirty) && (
-        <FormText form={form} name="timeZone" label={t('settings.timeZone')} autoCapitalize="none" autoCorrect={false} />
+        <FormSearch {...timeZones} form={form} name="timeZone" hint={t('accounts.timeZoneHint')} label={t('settings.timeZone')} autoCapitalize="none" />
       )}
     </>
   );

@@ -3,14 +3,12 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../../components/Button';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
-import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
+import { useDeleteItem } from '../../hooks/menu/useItemForm';
 
 export const DeleteItem = ({ item: { id, name }, onDeleted }: { item: MenuItem; onDeleted: () => void }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const [asking, setAsking] = useState(false);
-  const remove = useAction(() => engine.call('deleteMenuItem', { id }).then(onDeleted));
+  const remove = useDeleteItem(id, onDeleted);
   return (
     <>
       <Button variant="text" tone="red" icon="delete" label={t('menu.deleteItem')} onPress={() => setAsking(true)} />

@@ -4,17 +4,15 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
-import { Choices } from '../../components/Choices';
 import { FormChoices, FormSwitch, FormText } from '../../components/form/fields';
-import { Notice } from '../../components/Notice';
+import { FormFooter } from '../../components/form/Submit';
 import { Page } from '../../components/Page';
-import { Column, Row } from '../../components/Stack';
-import { useCategories } from '../../hooks/menu/useCategories';
+import { Row } from '../../components/Stack';
 import { useItemForm } from '../../hooks/menu/useItemForm';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useToast } from '../../hooks/useToast';
-import { size, space } from '../../theme/tokens';
 import { LeaveGuard } from '../frame/LeaveGuard';
+import { CategoryField } from './CategoryField';
 import { DeleteItem } from './DeleteItem';
 import { OptionGroups } from './OptionGroups';
 
@@ -22,15 +20,15 @@ export const ItemDetails = ({ item, categoryId }: { item?: MenuItem; categoryId?
   const { t } = useTranslation();
   const goBack = useGoBack();
   const { show } = useToast();
-  const categoryNames = [...new Set(useCategories().map(({ name }) => name))];
   const addsAnother = useRef(false);
   const { form, routes } = useItemForm({
     item,
     categoryId,
-    onSaved({ name }) {
+    onSaved({ name, categoryId: id }) {
       show({ message: t('menu.itemSaved', { name }), tone: 'green' });
       if (!addsAnother.current) return goBack();
-      form.reset({ ...form.getValues(), name: '', priceMinor: '', optionGroups: [] }, { keepFieldsRef: true });
+      const ownToTheDish = { name: '', priceMinor: '', available: true, optionGroups: [] };
+      form.reset({ ...form.getValues(), ...ownToTheDish, category: { id, text: null } }, { keepFieldsRef: true });
       form.setFocus('name');
     },
   });
@@ -46,15 +44,7 @@ export const ItemDetails = ({ item, categoryId }: { item?: MenuItem; categoryId?
         <Card>
           <FormText form={form} name="name" label={t('menu.name')} autoFocus={!item} />
           <FormText form={form} name="priceMinor" label={t('menu.price')} inputMode="decimal" />
-          <FormText form={form} name="category" label={t('menu.category')} hint={t('menu.categoryHint')} />
-          {categoryNames.length > 0 && (
-            <Choices
-              label={t('menu.categories')}
-              choices={categoryNames.map(name => ({ value: name, label: name }))}
-              value={form.watch('category')}
-              onChange={name => form.setValue('category', name, { shouldDirty: true, shouldValidate: true })}
-            />
-          )}
+<CategoryField form={form} />
         </Card>
         <Card>
           <FormSwitch form={form} name="taxInclusive" label={t('menu.taxInclusive')} />
@@ -64,22 +54,20 @@ export const ItemDetails = ({ item, categoryId }: { item?: MenuItem; categoryId?
         <OptionGroups form={form} />
         {item && <DeleteItem item={item} onDeleted={goBack} />}
       </Page>
-      <Column gap="sm" style={styles.footer}>
-        {form.error ? <Notice tone="red" message={form.error} /> : null}
+      <FormFooter form={form}>
         <Row>
           {!item && (
             <Button variant="outline" label={t('menu.saveAndAdd')} disabled={form.busy} onPress={() => save(true)} style={styles.another} />
           )}
           <Button label={t('common.save')} busy={form.busy} onPress={() => save(false)} style={styles.save} />
         </Row>
-      </Column>
+      </FormFooter>
       <LeaveGuard dirty={form.dirty} />
     </>
   );
 };
 
 const styles = StyleSheet.create({
-  footer: { width: '100%', maxWidth: size.column, alignSelf: 'center', padding: space.md, paddingTop: space.sm },
   another: { flexShrink: 1 },
   save: { flexGrow: 1 },
 });

@@ -6,14 +6,18 @@ import { StyleSheet } from 'react-native';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { FormText } from '../../components/form/fields';
+import { TheirChange } from '../../components/form/TheirChange';
 import { IconButton } from '../../components/IconButton';
 import { Notice } from '../../components/Notice';
 import { Column, Row } from '../../components/Stack';
 import { SwitchRow } from '../../components/SwitchRow';
-import type { ItemForm } from '../../hooks/menu/useItemForm';
+import type { ItemForm, TypedGroup } from '../../hooks/menu/useItemForm';
 import { space } from '../../theme/tokens';
 
 const BLANK_CHOICE = { name: '', priceMinor: '' };
+
+const describeGroup = ({ name, choices }: TypedGroup): string =>
+  `${name} (${choices.map(choice => (choice.priceMinor ? `${choice.name} +${choice.priceMinor}` : choice.name)).join(', ')})`;
 
 const Group = ({ form, index, onRemove }: { form: ItemForm; index: number; onRemove: () => void }): ReactElement => {
   const { t } = useTranslation();
@@ -60,6 +64,7 @@ export const OptionGroups = ({ form }: { form: ItemForm }): ReactElement => {
   const groups = useFieldArray({ control: form.control, name: 'optionGroups' });
   return (
     <>
+      <TheirChange form={form} name="optionGroups" describe={theirs => theirs.map(describeGroup).join('; ')} />
       {groups.fields.map((group, index) => (
         <Group key={group.id} form={form} index={index} onRemove={() => groups.remove(index)} />
       ))}

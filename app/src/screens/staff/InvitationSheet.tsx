@@ -1,4 +1,3 @@
-import { staffEndpoints } from '@pos/domain/api/staff';
 import type { Role, StaffMember } from '@pos/domain/records/people';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -7,12 +6,9 @@ import { FormChoices, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
 import { Text } from '../../components/Text';
+import { useInvitationForm, type Issued } from '../../hooks/staff/useMemberForms';
 import { useRoleChoices } from '../../hooks/staff/useStaff';
-import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
-import { useForm } from '../../hooks/useForm';
 import { EMAIL_INPUT } from '../accounts/inputKinds';
-import type { Issued } from './JoinCodeSheet';
 
 interface Props {
   invitation: StaffMember;
@@ -22,26 +18,16 @@ interface Props {
 }
 
 /** Corrects an invitation, gives it a new code, or withdraws it. */
-export const InvitationSheet = ({ invitation: { id, email, roleId }, roles, onIssued, onClose }: Props): ReactElement => {
+export const InvitationSheet = ({ invitation, roles, onIssued, onClose }: Props): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const choices = useRoleChoices(roles);
   const [asking, setAsking] = useState(false);
-  const withdraw = useAction(() => engine.call('withdrawInvitation', { id }).then(onClose));
-  const form = useForm({
-    schema: staffEndpoints.inviteMember.input,
-    initial: { email, roleId },
-    refusalFields: { email_taken: 'email' },
-    async onSubmit(edited) {
-      if (edited.roleId !== roleId) await engine.call('updateMember', { id, roleId: edited.roleId });
-      onIssued(await engine.call('reissueInvitation', { id, email: edited.email }));
-    },
-  });
+  const { form, withdraw } = useInvitationForm(invitation, onIssued, onClose);
   if (asking)
     return (
       <ConfirmSheet
         title={t('staff.withdrawTitle')}
-        message={t('staff.withdrawHint', { email })}
+        message={t('staff.withdrawHint', { email: invitation.email })}
         confirmLabel={t('staff.withdraw')}
         busy={withdraw.busy}
         onConfirm={withdraw.run}

@@ -1,14 +1,11 @@
-import { staffEndpoints } from '@pos/domain/api/staff';
 import type { Role } from '@pos/domain/records/people';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FormChoices, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
+import { useInviteForm, type Issued } from '../../hooks/staff/useMemberForms';
 import { useRoleChoices } from '../../hooks/staff/useStaff';
-import { useEngine } from '../../hooks/useEngine';
-import { useForm } from '../../hooks/useForm';
 import { EMAIL_INPUT } from '../accounts/inputKinds';
-import type { Issued } from './JoinCodeSheet';
 
 interface Props {
   roles: readonly Role[];
@@ -18,15 +15,8 @@ interface Props {
 
 export const InviteSheet = ({ roles, onIssued, onClose }: Props): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const choices = useRoleChoices(roles);
-  const form = useForm({
-    schema: staffEndpoints.inviteMember.input,
-    // No role is chosen to begin with, so that nobody is given one by oversight.
-    initial: { email: '', roleId: '' },
-    refusalFields: { email_taken: 'email' },
-    onSubmit: async request => onIssued(await engine.call('inviteMember', request)),
-  });
+  const form = useInviteForm(onIssued);
   return (
     <FormSheet title={t('staff.inviteTitle')} form={form} submitLabel={t('staff.makeCode')} onClose={onClose}>
       <FormText form={form} name="email" label={t('accounts.email')} autoComplete="off" {...EMAIL_INPUT} />

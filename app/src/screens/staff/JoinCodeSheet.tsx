@@ -1,16 +1,14 @@
 import { joinLink } from '@pos/domain/access/joinLink';
-import type { OutputOf } from '@pos/domain/api/endpoints';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Button } from '../../components/Button';
 import { Sheet } from '../../components/sheet/Sheet';
 import { Text } from '../../components/Text';
+import type { Issued } from '../../hooks/staff/useMemberForms';
 import { useFormat } from '../../hooks/useFormat';
 import { usePublicUrl } from '../../hooks/usePublicUrl';
 import { SharedLink } from '../frame/SharedLink';
-
-export type Issued = OutputOf<'inviteMember'>;
 
 export const JoinCodeSheet = ({ invitation, onClose }: { invitation: Issued; onClose: () => void }): ReactElement => {
   const { t } = useTranslation();

@@ -1,4 +1,3 @@
-import { staffEndpoints } from '@pos/domain/api/staff';
 import type { Role, StaffMember } from '@pos/domain/records/people';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -7,10 +6,8 @@ import { FormChoices } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
 import { Text } from '../../components/Text';
+import { useMemberForm } from '../../hooks/staff/useMemberForms';
 import { useRoleChoices } from '../../hooks/staff/useStaff';
-import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
-import { useForm } from '../../hooks/useForm';
 
 interface Props {
   member: StaffMember;
@@ -18,17 +15,13 @@ interface Props {
   onClose: () => void;
 }
 
-export const MemberSheet = ({ member: { id, email, displayName, roleId, status }, roles, onClose }: Props): ReactElement => {
+export const MemberSheet = ({ member, roles, onClose }: Props): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const choices = useRoleChoices(roles);
   const [asking, setAsking] = useState(false);
-  const setStatus = useAction((to: 'active' | 'deactivated') => engine.call('updateMember', { id, status: to }).then(onClose));
-  const form = useForm({
-    schema: staffEndpoints.updateMember.input.pick({ roleId: true }),
-    initial: { roleId },
-    onSubmit: request => engine.call('updateMember', { ...request, id }).then(onClose),
-  });
+  const { form, saveAs } = useMemberForm(member, onClose);
+const { email, displayName, status } = member;
+const deactivate = (): Promise<void> => saveAs('deactivated').then(() => setAsking(false));
   const name = displayName ?? email;
   if (asking)
     return (
@@ -36,8 +29,8 @@ export const MemberSheet = ({ member: { id, email, displayName, roleId, status }
         title={t('staff.deactivateTitle', { name })}
         message={t('staff.deactivateHint')}
         confirmLabel={t('staff.deactivate')}
-        busy={setStatus.busy}
-        onConfirm={() => setStatus.run('deactivated')}
+        busy={form.busy}
+        onConfirm={deactivate}
         onClose={() => setAsking(false)}
       />
     );
@@ -45,7 +38,7 @@ export const MemberSheet = ({ member: { id, email, displayName, roleId, status }
     status === 'active' ? (
       <Button variant="text" tone="red" label={t('staff.deactivate')} onPress={() => setAsking(true)} />
     ) : (
-      <Button variant="text" tone="green" label={t('staff.reactivate')} busy={setStatus.busy} onPress={() => setStatus.run('active')} />
+      <Button variant="text" tone="green" label={t('staff.reactivate')} disabled={form.busy} onPress={() => saveAs('active')} />
     );
   return (
     <FormSheet title={name} form={form} secondary={statusButton} onClose={onClose}>

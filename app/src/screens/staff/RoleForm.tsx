@@ -1,10 +1,8 @@
-import { roleInput } from '@pos/domain/api/staff';
 import type { Role } from '@pos/domain/records/people';
 import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
 import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { FormText } from '../../components/form/fields';
@@ -12,14 +10,11 @@ import { Page } from '../../components/Page';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
 import { Column } from '../../components/Stack';
 import { Text } from '../../components/Text';
+import { useRoleForm } from '../../hooks/staff/useRoleForm';
 import { useMayManage } from '../../hooks/staff/useStaff';
-import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
-import { useForm } from '../../hooks/useForm';
 import { useGoBack } from '../../hooks/useGoBack';
 import { roleTitle } from '../../locales/roleTitle';
-import { size, space } from '../../theme/tokens';
-import { Submit } from '../../components/form/Submit';
+import { FormFooter } from '../../components/form/Submit';
 import { LeaveGuard } from '../frame/LeaveGuard';
 import { LockedRoleNotice } from './LockedRoleNotice';
 import { PermissionSwitches } from './PermissionSwitches';
@@ -27,7 +22,6 @@ import { PermissionSwitches } from './PermissionSwitches';
 /** With no role, it makes a new one. */
 export const RoleForm = ({ role, isHeld }: { role?: Role; isHeld: boolean }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const navigation = useNavigation();
   const goBack = useGoBack();
   const mayManageRole = useMayManage();
@@ -36,18 +30,8 @@ export const RoleForm = ({ role, isHeld }: { role?: Role; isHeld: boolean }): Re
   const leave = (): void => {
     if (navigation.isFocused()) goBack();
   };
-  const remove = useAction((id: string) => engine.call('deleteRole', { id }).then(leave));
   const title = role ? roleTitle(role.name, t) : '';
-  const form = useForm({
-    schema: roleInput,
-    initial: { name: title, permissions: role?.permissions ?? [] },
-    refusalFields: { role_name_taken: 'name' },
-    onSubmit: request =>
-      (role
-        ? engine.call('updateRole', { ...request, id: role.id, name: request.name === title ? role.name : request.name })
-        : engine.call('createRole', request)
-      ).then(leave),
-  });
+  const { form, remove } = useRoleForm(role, leave);
   const { field } = useController({ control: form.control, name: 'permissions' });
   const locked = role !== undefined && !mayManageRole(role);
   return (
@@ -73,9 +57,9 @@ export const RoleForm = ({ role, isHeld }: { role?: Role; isHeld: boolean }): Re
         )}
       </Page>
       {!locked && (
-        <Column gap="sm" style={styles.footer}>
-          <Submit form={form} label={t('common.save')} />
-        </Column>
+        <FormFooter form={form}>
+<Button label={t('common.save')} busy={form.busy} onPress={form.submit} />
+</FormFooter>
       )}
       <LeaveGuard dirty={form.dirty && !remove.busy} />
       {role && asking && (
@@ -90,7 +74,3 @@ export const RoleForm = ({ role, isHeld }: { role?: Role; isHeld: boolean }): Re
     </>
   );
 };
-
-const styles = StyleSheet.create({
-  footer: { width: '100%', maxWidth: size.column, alignSelf: 'center', paddingHorizontal: space.md, paddingVertical: space.sm },
-});
