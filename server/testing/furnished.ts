@@ -97,6 +97,7 @@ export const furnishedRestaurant = async server => {
     splitOrder: { lines: [{ id: sentLine.id, qty: 1 }] },
     sendOrder: { lineIds: [unsentLine.id] },
     bumpTicket: { lineIds: [sentLine.id] },
+    editRecipe: { stockItemId: flour.id, qtyPerPortion: 2 },
     setRecipe: { lines: [{ stockItemId: flour.id, qtyPerPortion: 1 }] },
   };
 

@@ -3,6 +3,7 @@ import type { CommandName } from '@pos/domain/commands/command';
 import type { LiveEvent } from '@pos/domain/live/messages';
 import { useIsFocused } from '@react-navigation/native';
 import { keepPreviousData, QueryClient, useInfiniteQuery, useQuery, type InfiniteData } from '@tanstack/react-query';
+import { useState } from 'react';
 import type { Engine } from '../services/sync/engine';
 import { isOutcomeUnknown } from '../services/sync/outbox/sender';
 import { useEngine, useEngineEvent } from './useEngine';
@@ -78,6 +79,13 @@ export const useServerQuery = <N extends QueryName>(name: N, request: RequestOf<
     clientOf(engine)
   );
   return useQueryState(fetched as Fetched<OutputOf<N>>, active, options);
+};
+
+/** A query's data, kept while the link is down, so that a form that is open on it does not close. */
+export const useLastAnswer = <T>({ data }: Query<T>): T | undefined => {
+  const [kept, keep] = useState(data);
+  if (data !== undefined && data !== kept) keep(data);
+  return data ?? kept;
 };
 
 export interface PagedQuery<T> extends Query<T[]> {

@@ -83,7 +83,7 @@ describe('a stock item', () => {
     await app.meanwhile(() => change(app, flour, { qty: 150 }));
     await app.type('Name', 'Rye flour');
     await app.press('Save');
-    expect(requestsOf(app, 'updateStockItem')).toEqual([{ id: flour.id, name: 'Rye flour' }]);
+    expect(requestsOf(app, 'updateStockItem')).toEqual([{ id: flour.id, name: 'Rye flour', seen: { name: 'Flour', unit: 'g' } }]);
   });
 
   it('keeps a purchase that could not be sent, and sends it on the next tap', async () => {

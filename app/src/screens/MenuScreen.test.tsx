@@ -49,3 +49,35 @@ it('asks before it drops what was typed', async () => {
   await app.press('Keep editing');
   expect(screen.getByLabelText('Name')).toHaveDisplayValue('Pie');
 });
+
+it('tells Pâtes from Pâtés, takes pâtes for Pâtes, and starts each next dish as available', async () => {
+  const app = testApp();
+  const pasta = app.api.addCategory('Pâtes');
+  await app.open('menu/item');
+  await app.press('Available', 'switch');
+  for (const [name, category] of [
+    ['Rillettes', 'Pâtés'],
+    ['Penne', ' pâtes'],
+  ]) {
+    await app.type('Name', name);
+    await app.type('Price', '9');
+    await app.type('Category', category);
+    await app.press('Save and add another');
+  }
+  expect(Object.values(app.api.records.categories).filter(({ name }) => /^p/i.test(name))).toMatchObject([
+    { name: 'Pâtes' },
+    { name: 'Pâtés' },
+  ]);
+  expect(itemsOf(app)).toMatchObject([{ available: false }, { available: true, categoryId: pasta.id }]);
+});
+
+it('refuses a second category of the same name', async () => {
+  const app = testApp();
+  app.api.addCategory('Pizza');
+  await app.open('menu');
+  await app.press('Add category');
+  await app.type('Name', 'pizza ');
+  await app.press('Save');
+  expect(screen.getByText('This name is already in use')).toBeOnTheScreen();
+  expect(screen.getByText('Check the fields marked in red.')).toBeOnTheScreen();
+});

@@ -7,6 +7,7 @@ it('sends only the details that were edited, and shows a refusal beside its fiel
   app.api.answer('updateRestaurant', changes => (app.api.changeRestaurant(changes), app.api.records.restaurant));
   await app.open('settings');
   await app.meanwhile(() => app.api.changeRestaurant({ name: 'Renamed elsewhere' }));
+  expect(screen.getByLabelText('Restaurant name')).toHaveDisplayValue('Renamed elsewhere');
   await app.type('Tax rate (%)', '8,875');
   await app.type('The day starts at', '5:30');
   await app.press('Save');
@@ -76,5 +77,27 @@ it("asks for a new restaurant's zone when the server does not know the device's"
   expect(await screen.findByText('Enter a time zone, such as Europe/Paris')).toBeOnTheScreen();
   await app.type('Time zone', 'America/Santiago');
   await app.press('Create restaurant');
-  expect(app.api.calls.at(-1).request).toMatchObject({ name: 'Annex', timeZone: 'America/Santiago' });
+  expect(app.api.calls.findLast(({ name }) => name === 'createRestaurant').request).toMatchObject({
+    name: 'Annex',
+    timeZone: 'America/Santiago',
+  });
+});
+
+it('finds a currency by its name and a zone by its country, and refuses a code that is no currency', async () => {
+  const app = testApp();
+  app.api.answer('listTimeZones', () => [{ name: 'Europe/Lisbon', places: 'Portugal, Lisbon, Porto' }]);
+  app.api.answer('updateRestaurant', () => app.api.records.restaurant);
+  await app.open('settings');
+  await app.type('Currency code', 'EUO');
+  await app.press('Save');
+  expect(screen.getByText('This is not a currency. Choose one, such as EUR')).toBeOnTheScreen();
+  await app.type('Currency code', 'euro');
+  await app.press(/^EUR/);
+  await app.type('Time zone', 'portugal');
+  await app.press(/^Europe\/Lisbon/);
+  await app.press('Save');
+  expect(app.api.calls.findLast(({ name }) => name === 'updateRestaurant').request).toMatchObject({
+    currency: 'EUR',
+    timeZone: 'Europe/Lisbon',
+  });
 });

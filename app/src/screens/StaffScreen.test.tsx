@@ -55,7 +55,7 @@ it('invites with a role that was chosen, and shows the code, its link and the in
   expect(await screen.findByText('Invited')).toBeOnTheScreen();
 });
 
-it('changes a role, and asks before it deactivates', async () => {
+it('changes a role, asks before it deactivates, and reactivates with the role just chosen', async () => {
   const app = staffed();
   await app.open('staff');
   await app.press(/^Ben/);
@@ -63,9 +63,14 @@ it('changes a role, and asks before it deactivates', async () => {
   await app.press('Save');
   await app.press(/^Ben/);
   await app.press('Deactivate');
-  expect(app.sent('updateMember')).toEqual([{ id: 'Ben', roleId: 'Manager' }]);
+  expect(app.sent('updateMember')).toEqual([{ id: 'Ben', roleId: 'Manager', seen: { roleId: 'Cashier' } }]);
   await app.press('Deactivate');
   expect(await screen.findByText('Deactivated')).toBeOnTheScreen();
+
+  await app.press(/^Ben/);
+  await app.press('Kitchen', 'radio');
+  await app.press('Reactivate');
+  expect(app.sent('updateMember').at(-1)).toMatchObject({ roleId: 'Kitchen', status: 'active' });
 });
 
 it('has a switch for each permission, and saves edits that outlast a lost connection', async () => {
@@ -77,7 +82,7 @@ it('has a switch for each permission, and saves edits that outlast a lost connec
   await app.press('Settle bills', 'switch');
   await app.setOnline(true);
   await app.press('Save');
-  expect(app.sent('updateRole')).toEqual([{ id: 'Cashier', name: 'Cashier', permissions: ['orders.create', 'orders.discount'] }]);
+  expect(app.sent('updateRole')).toEqual([{ id: 'Cashier', grant: ['orders.discount'], revoke: ['bill.settle'], seen: {} }]);
   expect(screen.queryByText('Discard your changes?')).toBeNull();
 });
 

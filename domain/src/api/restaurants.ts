@@ -11,11 +11,7 @@ import type { Endpoint } from './endpoint';
 
 export const restaurantInput = z.object({
   name,
-  currency: z
-    .string()
-    .trim()
-    .toUpperCase()
-    .refine(isCurrency, reporting('bad_currency')),
+  currency: z.string().trim().toUpperCase().refine(isCurrency, reporting('bad_currency')),
   taxRatePct: decimal(3).min(0).max(50),
   cashRoundingMinor: z.int().min(1).max(LIMITS.cashRoundingMinor).optional(),
   outletType: z.enum(OUTLET_TYPES),

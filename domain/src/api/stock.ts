@@ -102,6 +102,17 @@ export const stockEndpoints = {
   },
   getRecipe: { ...onRecipe, summary: 'What one portion of a menu item takes from stock', method: 'GET', input: idOnly },
   setRecipe: { ...onRecipe, summary: "Replace a menu item's recipe", method: 'PUT', input: idOnly.extend({ lines: recipeInput }) },
+  editRecipe: {
+    ...onRecipe,
+    summary: 'Add one ingredient to a recipe or change its quantity, leaving the others as they are. A quantity of null takes it out',
+    method: 'PATCH',
+    input: z.object({
+      id: recordId,
+      stockItemId: recordId,
+      qtyPerPortion: movedQty.nullable(),
+      seen: seenIn(z.object({ qtyPerPortion: z.number().nullable() })),
+    }),
+  },
   markAlertSeen: {
     summary: 'Mark a low-stock alert seen',
     method: 'POST',

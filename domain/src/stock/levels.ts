@@ -2,3 +2,6 @@ import type { StockItem } from '../records/stock';
 
 /** At or under its threshold. An archived or deleted item is never low. */
 export const isLow = (item: StockItem): boolean => !item.archivedAt && !item.deletedAt && item.qty <= item.lowThreshold;
+
+/** More than there is, which is most often a slip of the unit or of a digit. */
+export const isImplausibleWastage = (item: StockItem, qty: number): boolean => qty > item.qty;

@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { check } from '../input/problems';
 import { STOCK_UNITS } from '../records/stock';
 import { toTypedText, typedQty, typedUnitCost } from './typedStock';
+import { UNITS } from './units';
 
 const read = (schema, typed) => {
   const { value, problems } = check(schema, typed);
@@ -24,7 +25,7 @@ it.each([
   ['l', '0.5', true, 'not_whole'],
   ['ml', '', false, 'required'],
 ])('for an item held in %s, "%s" (in the sister unit: %s) is %s', (unit, text, inSister, expected) =>
-  expect(read(typedQty(unit), { text, inSister })).toBe(expected)
+  expect(read(typedQty(unit), { text, unit: inSister ? UNITS[unit].sister : unit })).toBe(expected)
 );
 
 it.each([
@@ -42,7 +43,7 @@ it('reads back any quantity that it puts in a field', () => {
   const milli = fc.oneof(fc.integer({ min: -999_999, max: 999_999 }), fc.integer({ min: 0, max: 999_999_999_999 }));
   fc.assert(
     fc.property(milli, fc.constantFrom(...STOCK_UNITS), fc.constantFrom('.', ','), (qtyMilli, unit, mark) => {
-      expect(read(typedQty(unit), { text: toTypedText(qtyMilli / 1000, mark), inSister: false })).toBe(qtyMilli / 1000);
+      expect(read(typedQty(unit), { text: toTypedText(qtyMilli / 1000, mark), unit: null })).toBe(qtyMilli / 1000);
     }),
     { seed: 1, numRuns: 300 }
   );

@@ -5,13 +5,17 @@ import { fromMilli } from '../money/arithmetic';
 import type { StockUnit } from '../records/stock';
 import { EXTRA_COST_PLACES, perBulkUnit, UNITS } from './units';
 
-/** A quantity as it stands in a form: in the item's own unit, or in its sister, such as kg for an item held in g. */
+/** A quantity as it stands in a form. It carries its own unit, so 25 kg stays 25 kg if the item's unit changes. */
 export interface TypedQty {
   text: string;
-  inSister: boolean;
+  unit: StockUnit | null;
 }
 
-export const NO_QTY: TypedQty = { text: '', inSister: false };
+export const NO_QTY: TypedQty = { text: '', unit: null };
+
+/** The unit in which a typed quantity is read: its own if that measures the same thing as the item's, and otherwise the item's. */
+export const unitTypedIn = ({ unit }: TypedQty, itemUnit: StockUnit): StockUnit =>
+  unit && unit === UNITS[itemUnit].sister ? unit : itemUnit;
 
 /** The problem with text such as "25.000", which could be thousands or a fraction. */
 const ambiguityOf = (text: string): Problem | null => {
@@ -22,9 +26,10 @@ const ambiguityOf = (text: string): Problem | null => {
 /** Gives the quantity in the item's own unit. "1.250" is plain in kg and l, but ambiguous in g, ml and pieces. */
 export const typedQty = (unit: StockUnit): z.ZodType<number, TypedQty> =>
   z
-    .object({ text: z.string(), inSister: z.boolean() })
-    .transform(({ text, inSister }, context) => {
-      const { power } = UNITS[(inSister && UNITS[unit].sister) || unit];
+    .custom<TypedQty>()
+    .transform((typed, context) => {
+      const { text } = typed;
+      const { power } = UNITS[unitTypedIn(typed, unit)];
       return orIssue((power === 0 && ambiguityOf(text)) || readTypedNumber(text, 3 + power - UNITS[unit].power), context);
     })
     .transform(fromMilli);

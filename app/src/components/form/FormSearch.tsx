@@ -41,7 +41,14 @@ export const FormSearch = <Typed extends FieldValues, Clean>({
   };
   return (
     <Column gap="sm">
-      <FormText selectTextOnFocus autoCorrect={false} {...text} hint={chosen ? `${chosen.about}. ${hint}` : hint} onFocus={open} onChangeText={type} />
+      <FormText
+        selectTextOnFocus
+        autoCorrect={false}
+        {...text}
+        hint={chosen ? `${chosen.about}. ${hint}` : hint}
+        onFocus={open}
+        onChangeText={type}
+      />
       {found.length > 0 && (
         <Card flush>
           {found.slice(0, MOST_SHOWN).map(({ value, about }) => (

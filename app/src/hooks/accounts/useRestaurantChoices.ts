@@ -12,7 +12,13 @@ interface Choices {
 
 // Phones have no `Intl.DisplayNames`, so the name is taken from a written amount, such as "2 euros".
 const currencyName = (currency: string, locale: string): string =>
-  new Intl.NumberFormat(locale, { style: 'currency', currency, currencyDisplay: 'name', minimumFractionDigits: 0, maximumFractionDigits: 0 })
+  new Intl.NumberFormat(locale, {
+    style: 'currency',
+    currency,
+    currencyDisplay: 'name',
+    minimumFractionDigits: 0,
+    maximumFractionDigits: 0,
+  })
     .format(2)
     .replace(/\p{Nd}/u, '')
     .trim();
@@ -20,7 +26,10 @@ const currencyName = (currency: string, locale: string): string =>
 export const useCurrencyChoices = (): Choices => {
   const locale = useLocale();
   const [isOpen, setOpen] = useState(false);
-  const choices = useMemo(() => (isOpen ? CURRENCY_CODES.map(value => ({ value, about: currencyName(value, locale) })) : []), [isOpen, locale]);
+  const choices = useMemo(
+    () => (isOpen ? CURRENCY_CODES.map(value => ({ value, about: currencyName(value, locale) })) : []),
+    [isOpen, locale]
+  );
   return { choices, onOpen: () => setOpen(true) };
 };
 

@@ -51,7 +51,10 @@ interface TypedItem {
   optionGroups: TypedGroup[];
 }
 
-type CleanItem = Omit<z.output<typeof menuItemInput>, 'categoryId'> & { category: { id?: string; name: string }; route: z.output<typeof routeField> };
+type CleanItem = Omit<z.output<typeof menuItemInput>, 'categoryId'> & {
+  category: { id?: string; name: string };
+  route: z.output<typeof routeField>;
+};
 
 export type ItemForm = Form<TypedItem, CleanItem>;
 

@@ -1,10 +1,9 @@
 import { mayManage } from '@pos/domain/access/permissions';
 import type { Role, StaffMember } from '@pos/domain/records/people';
-import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Choice } from '../../components/Choices';
 import { roleTitle } from '../../locales/roleTitle';
-import { useServerQuery, type Query, type QueryOptions } from '../useServerQuery';
+import { useLastAnswer, useServerQuery, type Query, type QueryOptions } from '../useServerQuery';
 import { useView } from '../useView';
 
 export interface Staff {
@@ -17,10 +16,8 @@ const LIVE: QueryOptions = { refreshOn: ({ type }) => type === 'snapshot.stale' 
 export const useStaff = (): Query<Staff> => {
   const members = useServerQuery('listMembers', {}, LIVE);
   const roles = useServerQuery('listRoles', {}, LIVE);
-  // The last answer is kept while offline, or a lost connection would close the forms that are open on it.
-  const [kept, keep] = useState<Staff>();
-  if (members.data && roles.data && (members.data !== kept?.members || roles.data !== kept.roles))
-    keep({ members: members.data, roles: roles.data });
+  const [lastMembers, lastRoles] = [useLastAnswer(members), useLastAnswer(roles)];
+  const kept = lastMembers && lastRoles && { members: lastMembers, roles: lastRoles };
   return {
     data: kept,
     loading: members.loading || roles.loading,

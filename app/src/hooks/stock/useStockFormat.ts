@@ -10,7 +10,7 @@ interface StockFormat {
   qty(qty: number, unit: StockUnit): string;
   /** "$0.80 / kg", also for an item that is held in g. */
   cost(item: StockItem): string;
-  typedQty(qty: number): TypedQty;
+  typedQty(qty: number, unit: StockUnit): TypedQty;
   typedCost(item: StockItem): string;
 }
 
@@ -27,7 +27,7 @@ export const useStockFormat = (): StockFormat => {
   return {
     qty: (qty, unit) => t('stock.qty', { qty: number(qty), unit: t(`stock.unit.${unit}`) }),
     cost: item => t('stock.costPer', { cost: price(bulkCostMinor(item)), unit: t(`stock.per.${UNITS[item.unit].bulk}`) }),
-    typedQty: qty => ({ text: typed(qty), inSister: false }),
+    typedQty: (qty, unit) => ({ text: typed(qty), unit }),
     typedCost: item => typed(Number(toMajor(bulkCostMinor(item), decimals).toFixed(decimals + EXTRA_COST_PLACES))),
   };
 };

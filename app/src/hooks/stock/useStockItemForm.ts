@@ -1,14 +1,16 @@
+import { editOf } from '@pos/domain/api/edits';
 import { stockItemInput } from '@pos/domain/api/stock';
+import { unusedName } from '@pos/domain/input/names';
 import type { StockItem, StockUnit } from '@pos/domain/records/stock';
 import { NO_QTY, typedQty, typedUnitCost, type TypedQty } from '@pos/domain/stock/typedStock';
-import { useState } from 'react';
 import { z } from 'zod';
 import { useEngine } from '../useEngine';
 import { useForm, type Form } from '../useForm';
 import { useFormat } from '../useFormat';
+import { useReadView } from '../useView';
 import { useStockFormat } from './useStockFormat';
 
-type Typed = { name: string; qty: TypedQty; lowThreshold: TypedQty; costPerUnitMinor: string };
+type Typed = { name: string; unit: StockUnit; qty: TypedQty; lowThreshold: TypedQty; costPerUnitMinor: string };
 type Clean = Pick<StockItem, keyof Typed>;
 
 export interface StockItemFormOptions {
@@ -19,54 +21,38 @@ export interface StockItemFormOptions {
   onSaved(item: StockItem): void;
 }
 
-interface StockItemForm {
-  form: Form<Typed, Clean>;
-  /** Kept apart from the form, since it decides how the other fields are read. */
-  unit: StockUnit;
-  setUnit(unit: StockUnit): void;
-}
-
 const { shape } = stockItemInput;
 
-export const useStockItemForm = ({ item, name = '', onSaved }: StockItemFormOptions): StockItemForm => {
+export const useStockItemForm = ({ item, name = '', onSaved }: StockItemFormOptions): Form<Typed, Clean> => {
   const engine = useEngine();
+  const readView = useReadView();
   const { decimals } = useFormat();
   const format = useStockFormat();
-  const [unit, setUnit] = useState(item?.unit ?? 'g');
-  const [initial] = useState<Typed>(() =>
-    item
-      ? {
-          name: item.name,
-          qty: format.typedQty(item.qty),
-          lowThreshold: format.typedQty(item.lowThreshold),
-          costPerUnitMinor: format.typedCost(item),
-        }
-      : { name, qty: NO_QTY, lowThreshold: NO_QTY, costPerUnitMinor: '' }
-  );
+  const typedOf = (stored: StockItem): Typed => ({
+    name: stored.name,
+    unit: stored.unit,
+    qty: format.typedQty(stored.qty, stored.unit),
+    lowThreshold: format.typedQty(stored.lowThreshold, stored.unit),
+    costPerUnitMinor: format.typedCost(stored),
+  });
 
-  // Only what was touched is sent, or renaming an item would undo the sales made while the form was open.
-  const touched = (clean: Clean): Partial<Clean> =>
-    Object.fromEntries(
-      Object.entries(clean).filter(
-        ([field]) => JSON.stringify(form.getValues(field as keyof Typed)) !== JSON.stringify(initial[field as keyof Typed])
-      )
-    );
-
-  const form: Form<Typed, Clean> = useForm({
-    schema: z.object({
-      name: shape.name,
-      qty: typedQty(unit).pipe(shape.qty),
-      lowThreshold: typedQty(unit).pipe(shape.lowThreshold),
-      costPerUnitMinor: typedUnitCost(unit, decimals).pipe(shape.costPerUnitMinor),
-    }),
-    initial,
-    async onSubmit(clean) {
-      onSaved(
-        await (item
-          ? engine.call('updateStockItem', { id: item.id, ...(unit === item.unit ? touched(clean) : { ...clean, unit }) })
-          : engine.call('createStockItem', { ...clean, unit }))
-      );
+  return useForm<Typed, Clean>({
+    schema: ({ unit }) =>
+      z.object({
+        name: unusedName(Object.values(readView().stockItems), item),
+        unit: shape.unit,
+        qty: typedQty(unit).pipe(shape.qty),
+        lowThreshold: typedQty(unit).pipe(shape.lowThreshold),
+        costPerUnitMinor: typedUnitCost(unit, decimals).pipe(shape.costPerUnitMinor),
+      }),
+    initial: item ? typedOf(item) : { name, unit: 'g', qty: NO_QTY, lowThreshold: NO_QTY, costPerUnitMinor: '' },
+    live: Boolean(item),
+    refusalFields: { stock_unit_in_use: 'unit' },
+    async onSubmit(value, changes) {
+      if (!item) return onSaved(await engine.call('createStockItem', value));
+      // Every figure is in the item's unit, so a new unit sends them all. The unit that they were read in is sent with them.
+      const edit = editOf(item, changes.unit ? { ...value, name: changes.name } : changes);
+      onSaved(await engine.call('updateStockItem', { ...edit, seen: { ...edit.seen, unit: item.unit } }));
     },
   });
-  return { form, unit, setUnit };
 };

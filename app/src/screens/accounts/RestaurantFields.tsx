@@ -18,11 +18,25 @@ export const RestaurantFields = ({ form, withZone }: { form: RestaurantForm; wit
   return (
     <>
       <FormText form={form} name="name" label={t('accounts.restaurantName')} />
-      <FormSearch {...currencies} form={form} name="currency" label={t('accounts.currency')} hint={t('accounts.currencyHint')} {...CODE_INPUT} />
+      <FormSearch
+        {...currencies}
+        form={form}
+        name="currency"
+        label={t('accounts.currency')}
+        hint={t('accounts.currencyHint')}
+        {...CODE_INPUT}
+      />
       <FormText form={form} name="taxRatePct" label={t('accounts.taxRate')} inputMode="decimal" />
       <FormChoices form={form} name="outletType" label={t('accounts.outletType')} choices={outletTypes} />
       {(withZone || zone.invalid || zone.isDirty) && (
-        <FormSearch {...timeZones} form={form} name="timeZone" hint={t('accounts.timeZoneHint')} label={t('settings.timeZone')} autoCapitalize="none" />
+        <FormSearch
+          {...timeZones}
+          form={form}
+          name="timeZone"
+          hint={t('accounts.timeZoneHint')}
+          label={t('settings.timeZone')}
+          autoCapitalize="none"
+        />
       )}
     </>
   );

@@ -14,13 +14,7 @@ const MoveButtons = ({ id }: { id: string }): ReactElement => {
   return (
     <Row wrap>
       <Button variant="soft" icon="arrow-upward" label={t('menu.moveUp')} disabled={isFirst} onPress={() => move.run(-1)} />
-      <Button
-        variant="soft"
-        icon="arrow-downward"
-        label={t('menu.moveDown')}
-        disabled={isLast}
-        onPress={() => move.run(1)}
-      />
+      <Button variant="soft" icon="arrow-downward" label={t('menu.moveDown')} disabled={isLast} onPress={() => move.run(1)} />
     </Row>
   );
 };

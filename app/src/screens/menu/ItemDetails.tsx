@@ -44,7 +44,7 @@ export const ItemDetails = ({ item, categoryId }: { item?: MenuItem; categoryId?
         <Card>
           <FormText form={form} name="name" label={t('menu.name')} autoFocus={!item} />
           <FormText form={form} name="priceMinor" label={t('menu.price')} inputMode="decimal" />
-<CategoryField form={form} />
+          <CategoryField form={form} />
         </Card>
         <Card>
           <FormSwitch form={form} name="taxInclusive" label={t('menu.taxInclusive')} />

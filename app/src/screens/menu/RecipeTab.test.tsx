@@ -1,12 +1,17 @@
 import { screen } from '@testing-library/react-native';
 import { testApp } from '../../../testing/renderApp';
 
+const edited = (lines, { stockItemId, qtyPerPortion }) => [
+  ...lines.filter(line => line.stockItemId !== stockItemId),
+  ...(qtyPerPortion === null ? [] : [{ stockItemId, qtyPerPortion }]),
+];
+
 it('builds a recipe one ingredient at a time, and takes one out again', async () => {
   const app = testApp({ permissions: ['menu.manage'] });
   const latte = app.api.addItem('Latte', 400);
   let lines = [];
   app.api.answer('getRecipe', () => ({ lines }));
-  app.api.answer('setRecipe', recipe => ({ lines: (lines = recipe.lines) }));
+  app.api.answer('editRecipe', edit => ({ lines: (lines = edited(lines, edit)) }));
   app.api.answer('listIngredients', () => [
     { id: 'milk', name: 'Milk', unit: 'l', archivedAt: null },
     { id: 'beans', name: 'Beans', unit: 'g', archivedAt: null },
@@ -42,7 +47,7 @@ it('adds a missing stock item without leaving the recipe', async () => {
   const latte = app.api.addItem('Latte', 400);
   let lines = [];
   app.api.answer('getRecipe', () => ({ lines }));
-  app.api.answer('setRecipe', recipe => ({ lines: (lines = recipe.lines) }));
+  app.api.answer('editRecipe', edit => ({ lines: (lines = edited(lines, edit)) }));
   app.api.answer('listIngredients', () => Object.values(app.api.records.stockItems));
   app.api.answer('createStockItem', ({ name, ...more }) => app.api.addStockItem(name, more));
   await app.open(`menu/item/${latte.id}`);

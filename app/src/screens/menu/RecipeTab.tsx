@@ -50,18 +50,20 @@ const Portions = ({
 /** What one portion of a menu item takes from stock. Each change is saved as it is made. */
 export const RecipeTab = ({ itemId }: { itemId: string }): ReactElement => {
   const query = useRecipe(itemId);
-  // A sheet keeps the recipe that it opened on, so that a dropped link does not take typed text with it.
-  const [open, setOpen] = useState<{ recipe: Recipe; ingredient?: Ingredient } | null>(null);
+  const [open, setOpen] = useState<{ ingredient?: Ingredient } | null>(null);
   const close = (): void => setOpen(null);
+  const edit = (ingredient: Ingredient): void => setOpen({ ingredient });
   return (
     <Page>
       <Loaded query={query}>
-        {recipe => <Portions recipe={recipe} onAdd={() => setOpen({ recipe })} onEdit={ingredient => setOpen({ recipe, ingredient })} />}
+        {recipe => (
+          <>
+            <Portions recipe={recipe} onAdd={() => setOpen({})} onEdit={edit} />
+            {open?.ingredient && <PortionSheet recipe={recipe} ingredient={open.ingredient} onClose={close} />}
+            {open && !open.ingredient && <IngredientPicker ingredients={recipe.unused} onPick={edit} onClose={close} />}
+          </>
+        )}
       </Loaded>
-      {open?.ingredient && <PortionSheet recipe={open.recipe} ingredient={open.ingredient} onClose={close} />}
-      {open && !open.ingredient && (
-        <IngredientPicker ingredients={open.recipe.unused} onPick={ingredient => setOpen({ ...open, ingredient })} onClose={close} />
-      )}
     </Page>
   );
 };

@@ -20,8 +20,8 @@ export const MemberSheet = ({ member, roles, onClose }: Props): ReactElement => 
   const choices = useRoleChoices(roles);
   const [asking, setAsking] = useState(false);
   const { form, saveAs } = useMemberForm(member, onClose);
-const { email, displayName, status } = member;
-const deactivate = (): Promise<void> => saveAs('deactivated').then(() => setAsking(false));
+  const { email, displayName, status } = member;
+  const deactivate = (): Promise<void> => saveAs('deactivated').then(() => setAsking(false));
   const name = displayName ?? email;
   if (asking)
     return (

@@ -58,8 +58,8 @@ export const RoleForm = ({ role, isHeld }: { role?: Role; isHeld: boolean }): Re
       </Page>
       {!locked && (
         <FormFooter form={form}>
-<Button label={t('common.save')} busy={form.busy} onPress={form.submit} />
-</FormFooter>
+          <Button label={t('common.save')} busy={form.busy} onPress={form.submit} />
+        </FormFooter>
       )}
       <LeaveGuard dirty={form.dirty && !remove.busy} />
       {role && asking && (

@@ -10,9 +10,8 @@ import { IconSquare } from '../../components/IconSquare';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
+import { useMarkAlertSeen } from '../../hooks/stock/useStockActions';
 import { useStockFormat } from '../../hooks/stock/useStockFormat';
-import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
 import { useFormat } from '../../hooks/useFormat';
 import { useView } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
@@ -21,11 +20,10 @@ import { levelTone } from './StockLevel';
 export const AlertRow = ({ alert: { id, stockItemId, createdAt } }: { alert: Alert }): ReactElement | null => {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const engine = useEngine();
   const { dateTime } = useFormat();
   const { qty } = useStockFormat();
   const item = useView(view => view.stockItems[stockItemId]);
-  const markSeen = useAction(() => engine.call('markAlertSeen', { id }));
+  const markSeen = useMarkAlertSeen(id);
   if (!item) return null;
 
   const { name, unit } = item;

@@ -1,11 +1,12 @@
 import type { StockUnit } from '@pos/domain/records/stock';
-import type { TypedQty } from '@pos/domain/stock/typedStock';
+import { unitTypedIn, type TypedQty } from '@pos/domain/stock/typedStock';
 import { UNITS } from '@pos/domain/stock/units';
 import type { ReactElement } from 'react';
 import { useController, type FieldValues, type Path } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Choices } from '../../components/Choices';
+import { TheirChange } from '../../components/form/TheirChange';
 import { Labelled } from '../../components/Labelled';
 import { Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
@@ -33,7 +34,9 @@ export const FormQty = <Typed extends FieldValues, Clean>({
 }: Props<Typed, Clean>): ReactElement => {
   const { t } = useTranslation();
   const { field, fieldState } = useController({ control: form.control, name });
-  const { text, inSister }: TypedQty = field.value;
+  const { text }: TypedQty = field.value;
+  const typedIn = unitTypedIn(field.value, unit);
+  const describe = (theirs: TypedQty): string => theirs.text && `${theirs.text} ${t(`stock.unit.${unitTypedIn(theirs, unit)}`)}`;
   const { sister } = UNITS[unit];
   return (
     <Labelled label={label} hint={hint} error={fieldState.error?.message}>
@@ -45,7 +48,7 @@ export const FormQty = <Typed extends FieldValues, Clean>({
           autoFocus={autoFocus}
           invalid={fieldState.invalid}
           value={text}
-          onChangeText={typed => field.onChange({ text: typed, inSister })}
+          onChangeText={typed => field.onChange({ text: typed, unit: typedIn })}
           onBlur={field.onBlur}
           onSubmitEditing={form.submit}
           style={styles.input}
@@ -53,14 +56,15 @@ export const FormQty = <Typed extends FieldValues, Clean>({
         {sister ? (
           <Choices
             label={t('stock.form.unitOf', { field: label })}
-            choices={[unit, sister].map(choice => ({ value: choice === sister, label: t(`stock.unit.${choice}`) }))}
-            value={inSister}
-            onChange={chosen => field.onChange({ text, inSister: chosen })}
+            choices={[unit, sister].map(choice => ({ value: choice, label: t(`stock.unit.${choice}`) }))}
+            value={typedIn}
+            onChange={chosen => field.onChange({ text, unit: chosen })}
           />
         ) : (
           <Text tone="quiet">{t(`stock.unit.${unit}`)}</Text>
         )}
       </Row>
+      <TheirChange form={form} name={name} describe={describe} />
     </Labelled>
   );
 };

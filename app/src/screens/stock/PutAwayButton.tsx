@@ -3,18 +3,16 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../../components/Button';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
-import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
+import { useArchiving, useDeleteStockItem } from '../../hooks/stock/useStockActions';
 import { useGoBack } from '../../hooks/useGoBack';
 
 /** Archives an item that has a history, deletes one that has none, and restores one that is archived. */
 export const PutAwayButton = ({ item: { id, name, archivedAt }, deletable }: { item: StockItem; deletable: boolean }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
   const goBack = useGoBack();
   const [asking, setAsking] = useState(false);
-  const archive = useAction((archived: boolean) => engine.call('updateStockItem', { id, archived }).then(() => setAsking(false)));
-  const remove = useAction(() => engine.call('deleteStockItem', { id }).then(goBack));
+  const archive = useArchiving(id, () => setAsking(false));
+  const remove = useDeleteStockItem(id, goBack);
   if (archivedAt) return <Button icon="unarchive" label={t('stock.item.restore')} busy={archive.busy} onPress={() => archive.run(false)} />;
 
   const way = deletable ? 'delete' : 'archive';

@@ -1,11 +1,10 @@
 import { STOCK_UNITS } from '@pos/domain/records/stock';
 import { UNITS } from '@pos/domain/stock/units';
 import type { ReactElement } from 'react';
+import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Choices } from '../../components/Choices';
-import { FormText } from '../../components/form/fields';
+import { FormChoices, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
-import { Labelled } from '../../components/Labelled';
 import { useStockItemForm, type StockItemFormOptions } from '../../hooks/stock/useStockItemForm';
 import { FormQty } from './FormQty';
 
@@ -14,14 +13,13 @@ type Props = Partial<StockItemFormOptions> & { onClose: () => void };
 /** Adds a stock item, or edits the one given. */
 export const StockItemSheet = ({ item, name, onClose, onSaved = onClose }: Props): ReactElement => {
   const { t } = useTranslation();
-  const { form, unit, setUnit } = useStockItemForm({ item, name, onSaved });
+  const form = useStockItemForm({ item, name, onSaved });
+  const unit = useWatch({ control: form.control, name: 'unit' });
   const units = STOCK_UNITS.map(value => ({ value, label: t(`stock.unit.${value}`) }));
   return (
     <FormSheet title={t(item ? 'stock.form.edit' : 'stock.list.add')} form={form} onClose={onClose}>
       <FormText form={form} name="name" label={t('stock.form.name')} autoFocus={!item} />
-      <Labelled label={t('stock.form.unit')}>
-        <Choices label={t('stock.form.unit')} choices={units} value={unit} onChange={setUnit} />
-      </Labelled>
+      <FormChoices form={form} name="unit" label={t('stock.form.unit')} choices={units} />
       <FormQty form={form} name="qty" unit={unit} label={t('stock.form.qty')} hint={item && t('stock.form.qtyHint')} />
       <FormQty form={form} name="lowThreshold" unit={unit} label={t('stock.form.lowThreshold')} />
       <FormText

@@ -29,7 +29,15 @@ export const stock = {
     costHint: 'Purchases keep this up to date.',
   },
   purchase: { title: 'Record purchase', qty: 'Quantity bought', totalCost: 'Total cost', submit: 'Add to stock' },
-  wastage: { title: 'Record wastage', qty: 'Quantity wasted', reason: 'Reason', submit: 'Write off' },
+  wastage: {
+    title: 'Record wastage',
+    qty: 'Quantity wasted',
+    reason: 'Reason',
+    submit: 'Write off',
+    askTitle: 'Write off {{qty}} of {{name}}?',
+    askHint: 'That is more than the {{onHand}} on hand. It would take {{cost}} off today’s profit.',
+    askConfirm: 'Write off anyway',
+  },
   item: {
     gone: 'This stock item no longer exists',
     archive: 'Archive',

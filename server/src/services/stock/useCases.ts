@@ -1,11 +1,12 @@
 import { markAlertSeen } from './markAlertSeen';
 import { listMovements, recordPurchase, recordWastage } from './movements';
-import { getRecipe, listIngredients, setRecipe } from './recipes';
+import { editRecipe, getRecipe, listIngredients, setRecipe } from './recipes';
 import { createStockItem, deleteStockItem, updateStockItem } from './stockItems';
 
 export const stockUseCases = {
   createStockItem,
   deleteStockItem,
+  editRecipe,
   getRecipe,
   listIngredients,
   listMovements,
