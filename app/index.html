@@ -15,6 +15,8 @@
         height: 100%;
       }
       body {
+        display: flex;
+        flex-direction: column;
         margin: 0;
         overflow: hidden;
         background: #f5f5f5;
@@ -22,6 +24,20 @@
       }
       #root {
         display: flex;
+        min-height: 0;
+      }
+      #too-old {
+        margin: 0;
+        padding: 8px 16px;
+        background: #b71c1c;
+        color: #fff;
+        font: 14px sans-serif;
+      }
+      /* This unit came with just the oldest supported browsers. An older one may not get as far as running a script. */
+      @supports (width: 1rlh) {
+        #too-old {
+          display: none;
+        }
       }
       /* Orange shows on cards and pages in both themes, and the white inside it on the header and solid buttons. Fields draw their own. */
       :focus-visible {
@@ -42,6 +58,7 @@
   </head>
   <body>
     <noscript>Restaurant POS needs JavaScript.</noscript>
+    <p id="too-old">This browser is too old for Restaurant POS. Use Safari or iOS 16.4, Chrome or Edge 111, Firefox 120, or later.</p>
     <div id="root"></div>
     <script type="module" src="/index.web.ts"></script>
   </body>

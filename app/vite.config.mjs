@@ -23,6 +23,9 @@ const SCRIPTS = [
   { name: 'parts', test: /(app|domain).src/, minShareCount: 2, includeDependenciesRecursively: false },
 ];
 
+/** `index.html` tells an older one so, and docs/devices.md lists them. */
+const OLDEST_BROWSERS = ['chrome111', 'firefox120', 'safari16.4'];
+
 // The web build. Metro bundles for phones, but it shakes no trees and loads all shared code before the first screen.
 export default defineConfig({
   base: '/app/',
@@ -31,8 +34,8 @@ export default defineConfig({
   resolve: {
     alias: [
       { find: /^react-native$/, replacement: 'react-native-web' },
-      // Its built copy is CommonJS, which would bring all of react-native-web into the first script.
-      { find: /^@shopify\/flash-list$/, replacement: '@shopify/flash-list/src/index.ts' },
+      // Its built copy is CommonJS, which would bring all of react-native-web into the first script. `e2e/devices.spec.ts` holds this.
+      { find: /^@shopify\/flash-list$/, replacement: '@shopify/flash-list/src/FlashList.ts' },
     ],
     extensions: ['.web.tsx', '.web.ts', '.web.js', '.tsx', '.ts', '.mjs', '.js', '.json'],
   },
@@ -40,6 +43,7 @@ export default defineConfig({
   json: { namedExports: false, stringify: true },
   oxc: { jsx: { runtime: 'automatic' } },
   build: {
+    target: OLDEST_BROWSERS,
     outDir: '../dist/web',
     emptyOutDir: true,
     assetsDir: 'static',
@@ -47,9 +51,6 @@ export default defineConfig({
     reportCompressedSize: false,
     chunkSizeWarningLimit: 1500,
     rolldownOptions: {
-      // Expo's packages ship JSX in .js files, and re-export types as if they were values.
-      moduleTypes: { '.js': 'jsx' },
-      shimMissingExports: true,
       output: { codeSplitting: { groups: SCRIPTS } },
     },
   },

@@ -5,6 +5,8 @@ body {
   font-size: max(1rem, 2.6vmin);
 }
 .pickup {
+  /* iOS reports a tap, which the wake lock needs, only on what looks as if it can be pressed. */
+  cursor: pointer;
   display: grid;
   flex: 1;
   grid-template: minmax(0, 1fr) / minmax(0, 2fr) minmax(0, 3fr);
@@ -62,6 +64,13 @@ li {
     background: var(--green);
     color: var(--card);
   }
+}
+
+#sleep {
+  padding: 0.25em 1em;
+  color: var(--quiet);
+  font-size: 0.75em;
+  text-align: center;
 }
 
 button {

@@ -2,6 +2,7 @@
   <section class="card">
     <h2 id="preparing-title"></h2>
     <ul id="preparing" aria-labelledby="preparing-title"></ul>
+    <p id="sleep" hidden></p>
     <button id="start" type="button"></button>
   </section>
   <section class="card up">

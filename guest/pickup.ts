@@ -1,3 +1,4 @@
+import { keepAwake } from '@pos/app/services/device/wakeLock.web';
 import type { OutputOf } from '@pos/domain/api/endpoints';
 import { element, follow, listItem, setText } from './page';
 import { words } from './words';
@@ -31,9 +32,6 @@ const ring = (): void =>
     () => (element('start').hidden = false)
   );
 
-/** The lock is missing over plain http, and is dropped whenever the page is hidden. */
-const keepAwake = (): void => void navigator.wakeLock?.request().catch(() => undefined);
-
 setText('preparing-title', words.preparing);
 setText('ready-title', words.ready);
 setText('start', words.start);
@@ -42,8 +40,11 @@ element('start').addEventListener('click', () => {
   void document.documentElement.requestFullscreen?.().catch(() => undefined);
 });
 window.addEventListener('resize', fitNumbers);
-document.addEventListener('visibilitychange', keepAwake);
-keepAwake();
+keepAwake(state => {
+  element('sleep').hidden = state === 'held';
+  setText('sleep', state === 'needsTap' ? words.stayAwake : words.maySleep);
+  fitNumbers();
+});
 
 follow<OutputOf<'pickupBoard'>>(({ restaurantName, preparing, ready }) => {
   const fresh = ready.filter(number => called && !called.includes(number));

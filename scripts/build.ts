@@ -9,7 +9,7 @@ const PARTS = [
   { name: 'server', sources: ['package.json', 'server/src'], build: async () => (await import('./build/server')).buildServer() },
   {
     name: 'guest',
-    sources: ['guest', 'app/assets/sounds', 'app/src/theme'],
+    sources: ['guest', 'app/assets/sounds', 'app/src/theme', 'app/src/services/device'],
     build: async () => (await import('./build/guest')).buildGuest(),
   },
   {

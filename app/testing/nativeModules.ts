@@ -1,7 +1,16 @@
 // Native modules have no implementation under Jest. Our own modules are never mocked.
 import 'react-native-gesture-handler/jestSetup';
 
-jest.mock('@gorhom/bottom-sheet', () => ({ __esModule: true, ...jest.requireActual('@gorhom/bottom-sheet/mock') }));
+jest.mock('@gorhom/bottom-sheet', () => {
+  const { createElement, Fragment } = jest.requireActual('react');
+  return {
+    __esModule: true,
+    ...jest.requireActual('@gorhom/bottom-sheet/mock'),
+    // The library's own stand-in draws no footer.
+    default: ({ children, footerComponent }) => createElement(Fragment, null, children, footerComponent && createElement(footerComponent)),
+    BottomSheetFooter: ({ children }) => children,
+  };
+});
 jest.mock('@react-native-async-storage/async-storage', () =>
   jest.requireActual('@react-native-async-storage/async-storage/jest/async-storage-mock')
 );

@@ -4,7 +4,10 @@ import { View, type LayoutChangeEvent, type ViewProps } from 'react-native';
 
 const STAY_PUT = { disabled: true };
 
-/** A browser reports a row's size a moment late. If a search has shortened the list meanwhile, FlashList throws at the news. */
+/**
+ * A browser reports a row's size a moment late. If a search has shortened the list meanwhile, FlashList 2.0 throws, and gives no way
+ * but the message to know that error. The test beside this file fails when an upgrade makes this unnecessary, or changes the message.
+ */
 const Cell = ({ onLayout, ...props }: ViewProps): ReactElement => {
   const report = (event: LayoutChangeEvent): void => {
     try {

@@ -1,7 +1,7 @@
 import { businessDateOf } from '@pos/domain/time/businessDay';
 import { MINUTE_MS } from '@pos/domain/time/durations';
 import { useMemo } from 'react';
-import { zoneToShow } from '../locales/timeZone';
+import { zoneToShow } from '../locales/format';
 import { useTimed } from './useTimed';
 import { useView } from './useView';
 

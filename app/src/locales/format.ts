@@ -3,8 +3,8 @@ import type { Order } from '@pos/domain/records/order';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 import { EXTRA_COST_PLACES } from '@pos/domain/stock/units';
 import { MINUTE_MS } from '@pos/domain/time/durations';
+import { isTimeZone } from '@pos/domain/time/isTimeZone';
 import type { TFunction } from 'i18next';
-import { zoneToShow } from './timeZone';
 
 export interface Format {
   /** The currency's decimals, for `typedMinor`. */
@@ -60,3 +60,12 @@ export const createFormat = (restaurant: Restaurant, locale: string, t: TFunctio
     orderName: ({ label, type }) => label || t(`common.orderType.${type}`),
   };
 };
+
+/** UTC on a device that cannot name its own. */
+export const deviceTimeZone = (): string => {
+  const { timeZone } = new Intl.DateTimeFormat().resolvedOptions();
+  return timeZone && isTimeZone(timeZone) ? timeZone : 'UTC';
+};
+
+/** The restaurant's zone, unless this device is too old to know it. Its own is then the best guess, since it is mostly in the restaurant. */
+export const zoneToShow = (timeZone: string): string => (isTimeZone(timeZone) ? timeZone : deviceTimeZone());

@@ -12,11 +12,10 @@ import { createFormat } from '../locales/format';
 import { KitchenWatch } from '../screens/kitchen/KitchenWatch';
 import { FoodIsUp } from '../screens/orders/FoodIsUp';
 import { STACK_ROUTES, type StackParams } from '../screens/routes';
-import { Navigation, Stack } from './Navigation';
 import { liveLayout } from './layouts';
-import { SCREENS } from './screens';
+import { Navigation, Stack } from './Navigation';
+import { SCREENS, usePreload } from './screens';
 import { TabNavigator } from './TabNavigator';
-import { usePreload } from './usePreload';
 
 /** The screens of a restaurant that the user's permissions allow. */
 export const RestaurantNavigator = (): ReactElement => {

@@ -7,10 +7,9 @@ import { Spinner } from '../components/Spinner';
 import { SignedInContext, type SignedIn } from '../hooks/useEngine';
 import { useSession } from '../hooks/useSession';
 import { useStores } from '../hooks/useStores';
-import { WelcomeNavigator } from './WelcomeNavigator';
-import { LazyRestaurant } from './lazyRestaurant';
 import { Guarded } from './Guarded';
-import { SCREENS } from './screens';
+import { LazyRestaurant, SCREENS } from './screens';
+import { WelcomeNavigator } from './WelcomeNavigator';
 
 const RestaurantGate = ({ engine, userId }: SignedIn): ReactElement => {
   const { t } = useTranslation();

@@ -1,4 +1,4 @@
-import { allows } from '@pos/domain/access/permissions';
+import { allows, SEE_ORDERS } from '@pos/domain/access/permissions';
 import { createBottomTabNavigator, type BottomTabBarButtonProps } from '@react-navigation/bottom-tabs';
 import { memo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -8,10 +8,10 @@ import { Touch } from '../components/Touch';
 import { useReadyCount } from '../hooks/orders/useReadyCount';
 import { useReadView, useView } from '../hooks/useView';
 import { TAB_ROUTES, type TabParams } from '../screens/routes';
+import type { View } from '../services/sync/replica/view';
 import { fontSize, size } from '../theme/tokens';
 import { useLayout } from '../theme/useLayout';
 import { usePalette } from '../theme/useTheme';
-import { landingTab } from './landingTab';
 import { liveLayout } from './layouts';
 import { SCREENS } from './screens';
 
@@ -77,3 +77,12 @@ const Tabs = memo(({ readyCount }: { readyCount: number }): ReactElement => {
 
 /** Repainting the tabs is slow, so only a change of their count does it. */
 export const TabNavigator = (): ReactElement => <Tabs readyCount={useReadyCount()} />;
+
+/** Where a user starts: Home until there is a menu, and otherwise where their work is. */
+export const landingTab = ({ grants, menuItems, tables, restaurant }: View): keyof TabParams => {
+  const isEmpty = (records: object): boolean => Object.keys(records).length === 0;
+  if (isEmpty(menuItems) && allows(grants, ['menu.manage'])) return 'Home';
+  if (!allows(grants, SEE_ORDERS)) return allows(grants, ['kitchen.update']) ? 'Kitchen' : 'Home';
+  if (!isEmpty(tables)) return 'Tables';
+  return restaurant.outletType === 'dine_in' && allows(grants, ['tables.manage']) ? 'Home' : 'Orders';
+};

@@ -1,9 +1,7 @@
 import type { ReactElement } from 'react';
 import { SignInScreen } from '../screens/SignInScreen';
-import { LazyRestaurant } from './lazyRestaurant';
 import { Navigation, Stack } from './Navigation';
-import { SCREENS } from './screens';
-import { usePreload } from './usePreload';
+import { LazyRestaurant, SCREENS, usePreload } from './screens';
 
 /** The screens before a restaurant: signing in, and then creating or joining one. */
 export const WelcomeNavigator = ({ signedIn }: { signedIn: boolean }): ReactElement => {

@@ -1,4 +1,6 @@
-import type { WelcomeParams, StackParams, TabParams } from '../screens/routes';
+import { useEffect } from 'react';
+import { useStores } from '../hooks/useStores';
+import type { StackParams, TabParams, WelcomeParams } from '../screens/routes';
 import { lazyScreen, type LazyScreen } from './lazyScreen';
 
 /** Every screen but Sign in, which comes with the app, in the order in which they are preloaded. */
@@ -27,4 +29,21 @@ export const SCREENS: Record<Exclude<keyof (WelcomeParams & TabParams & StackPar
   SignUp: lazyScreen(async () => (await import('../screens/SignUpScreen')).SignUpScreen),
   Join: lazyScreen(async () => (await import('../screens/JoinScreen')).JoinScreen),
   CreateRestaurant: lazyScreen(async () => (await import('../screens/CreateRestaurantScreen')).CreateRestaurantScreen),
+};
+
+/** The tabs and all that runs beside them, which the sign-in screen does without. */
+export const LazyRestaurant = lazyScreen(async () => (await import('./RestaurantNavigator')).RestaurantNavigator);
+
+const AFTER_FIRST_SCREEN_MS = 1000;
+
+/** A screen first opened with the Wi-Fi down must already be here. One that fails now is fetched again when it is opened. */
+export const usePreload = (first?: LazyScreen): void => {
+  const { clock } = useStores().platform;
+  useEffect(
+    () =>
+      clock.after(AFTER_FIRST_SCREEN_MS, async () => {
+        for (const screen of [first, ...Object.values(SCREENS)]) await screen?.preload().catch(() => {});
+      }),
+    [clock, first]
+  );
 };

@@ -30,9 +30,10 @@ const Kitchen = (): ReactElement => {
 
   const nameOf = ({ viewpoint }: StationBoard): string => viewpoint.stations[viewpoint.stationId ?? '']?.name ?? t('kitchen.pass');
   const tabs = boards.map(other => ({ value: other.viewpoint.stationId, label: nameOf(other), count: other.cooking.length }));
+  const count = t('kitchen.tickets', { count: board.cooking.length });
   return (
     <Screen
-      subtitle={t('kitchen.tickets', { count: board.cooking.length })}
+      subtitle={duty.wakeLock === 'held' ? count : `${count} · ${t('kitchen.screenMaySleep')}`}
       actions={<IconButton onHeader icon="tune" label={t('kitchen.thisScreen')} onPress={() => setSettingsOpen(true)} />}
     >
       <ScaleContext value={TEXT_SCALES[textSize] * (isDesktop ? TV_SCALE : 1)}>
@@ -47,7 +48,7 @@ const Kitchen = (): ReactElement => {
           }
         />
       </ScaleContext>
-      {settingsOpen && <ScreenSheet staysAwake={duty.staysAwake} onClose={() => setSettingsOpen(false)} />}
+      {settingsOpen && <ScreenSheet staysAwake={duty.wakeLock !== 'unavailable'} onClose={() => setSettingsOpen(false)} />}
     </Screen>
   );
 };

@@ -32,12 +32,14 @@ export interface Host {
   launchFragment?: string;
   /** Takes that out of the address again. */
   forgetLaunchFragment?(): void;
+  /** Returns the way to stop. */
+  onNetworkChange(listener: (connected?: boolean) => void): () => void;
   /** A phone has none: its app is updated by being installed again. */
   updates?: Updates;
 }
 
 /** All that the app takes from outside. Tests pass a fake server and storage in memory. */
-export interface Platform extends Host {
+export interface Platform extends Omit<Host, 'onNetworkChange'> {
   apiAt(serverUrl: string): ApiClient;
   storage: Storage;
   clock: Clock;

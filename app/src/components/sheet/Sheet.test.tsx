@@ -1,10 +1,11 @@
-import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { act, fireEvent, render, screen, within } from '@testing-library/react-native';
 import { useState } from 'react';
 import { I18nextProvider } from 'react-i18next';
-import { BackHandler, Keyboard } from 'react-native';
+import { BackHandler, Keyboard, Platform, ScrollView } from 'react-native';
 import { createStore, useStore } from 'zustand';
 import { createI18n } from '../../locales/createI18n';
 import { Text } from '../Text';
+import { TextField } from '../TextField';
 import { Sheet } from './Sheet';
 import { SheetHost } from './SheetHost';
 
@@ -28,6 +29,25 @@ test('a sheet puts away a keyboard that would cover it, and leaves with its owne
   expect(dismiss).toHaveBeenCalled();
   fireEvent.press(screen.getByRole('button', { name: 'Close' }));
   expect(screen.queryByText('Soup')).toBeNull();
+});
+
+test('the main button stays put while the content scrolls', () => {
+  show(
+    <Sheet title="Soup" onClose={() => {}} footer={<Text>Add</Text>}>
+      <Text>Croutons</Text>
+    </Sheet>
+  );
+  const scrolling = within(screen.UNSAFE_getByType(ScrollView));
+  expect(scrolling.getByText('Croutons')).toBeOnTheScreen();
+  expect(scrolling.queryByText('Add')).toBeNull();
+  expect(screen.getByText('Add')).toBeOnTheScreen();
+});
+
+test.each(['numeric', 'decimal', 'tel'])("an iPhone's %s pad gets a Done button, which only closes it", inputMode => {
+  const submit = jest.fn();
+  show(<TextField label="Price" inputMode={inputMode} onSubmitEditing={submit} />);
+  const { inputAccessoryViewButtonLabel, onSubmitEditing } = screen.getByLabelText('Price').props;
+  expect([inputAccessoryViewButtonLabel, onSubmitEditing]).toEqual(Platform.OS === 'ios' ? ['Done', undefined] : [undefined, submit]);
 });
 
 test('the back button closes the top sheet, and does not reach the screen', () => {

@@ -4,9 +4,7 @@ import { create } from 'zustand';
 import { radius, shadow, space } from '../../theme/tokens';
 import { useLayout } from '../../theme/useLayout';
 import { themedStyles } from '../../theme/useTheme';
-import { SheetBody, SheetFooter, SheetTitle } from './SheetParts';
-import type { SheetProps } from './sheetProps';
-import { useCloseWithScreen } from './useCloseWithScreen';
+import { SheetBody, SheetFooter, SheetTitle, useCloseWithScreen, type SheetProps } from './SheetParts';
 
 const useOpenSheets = create<{ ids: string[] }>(() => ({ ids: [] }));
 

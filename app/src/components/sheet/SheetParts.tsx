@@ -1,11 +1,12 @@
-import type { ReactElement } from 'react';
+import useLatestCallback from 'use-latest-callback';
+import { NavigationContext } from '@react-navigation/native';
+import { useContext, useEffect, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { space } from '../../theme/tokens';
 import { IconButton } from '../IconButton';
 import { Column, Row } from '../Stack';
 import { Text } from '../Text';
-import type { SheetProps } from './sheetProps';
 
 export const SheetTitle = ({ title, onClose }: SheetProps): ReactElement => {
   const { t } = useTranslation();
@@ -38,3 +39,27 @@ const styles = StyleSheet.create({
   body: { paddingHorizontal: space.md, paddingBottom: space.md },
   footer: { justifyContent: 'flex-end', padding: space.md, paddingTop: space.sm },
 });
+
+/** A sheet is open for as long as it is mounted. */
+export interface SheetProps {
+  title: string;
+  onClose: () => void;
+  children?: ReactNode;
+  /** Buttons, side by side under the content. */
+  footer?: ReactNode;
+  /** With no padding, for `ListRow`s. */
+  flush?: boolean;
+  /** Stops a swipe, or a browser's Back, from dropping it. */
+  holdsTypedText?: boolean;
+}
+
+/** A browser's Back or a toast can leave a screen from under its sheet, which must neither stay over the next nor lose typed text unasked. */
+export const useCloseWithScreen = ({ onClose, holdsTypedText }: SheetProps): void => {
+  const navigation = useContext(NavigationContext);
+  const close = useLatestCallback(() => onClose());
+  useEffect(() => navigation?.addListener('blur', close), [navigation, close]);
+  useEffect(
+    () => (holdsTypedText ? navigation?.addListener('beforeRemove', event => (event.preventDefault(), close())) : undefined),
+    [navigation, holdsTypedText, close]
+  );
+};

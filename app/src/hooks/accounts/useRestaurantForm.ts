@@ -4,7 +4,7 @@ import { typedPercent } from '@pos/domain/input/typedNumbers';
 import { DEFAULT_DAY_START } from '@pos/domain/records/restaurant';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
-import { deviceTimeZone } from '../../locales/timeZone';
+import { deviceTimeZone } from '../../locales/format';
 import { useEngine } from '../useEngine';
 import { useForm, type Form } from '../useForm';
 import { useFormat } from '../useFormat';

@@ -1,9 +1,9 @@
 import { awaitsKitchen } from '@pos/domain/kitchen/arrival';
 import { signalsOf, type Board } from '@pos/domain/kitchen/board';
-import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { useEffect, useRef, useState, useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
 import { playSound, soundPermission } from '../../services/device/sounds';
+import { keepAwake, type WakeState } from '../../services/device/wakeLock';
 import { log } from '../../services/log';
 import { useEngine } from '../useEngine';
 import { useStores } from '../useStores';
@@ -11,7 +11,6 @@ import { useView } from '../useView';
 import type { StationBoard } from './useBoards';
 import { useSoundSetting } from './useScreenSettings';
 
-const AWAKE_TAG = 'kitchen';
 const SHOWN_PAUSE_MS = 200;
 
 const onAppState = (listener: () => void): (() => void) => {
@@ -19,19 +18,10 @@ const onAppState = (listener: () => void): (() => void) => {
   return () => subscription.remove();
 };
 
-/** A browser drops the lock whenever its tab is hidden, and has none on plain http. */
-const useStaysAwake = (inView: boolean): boolean => {
-  const [awake, setAwake] = useState(true);
-  useEffect(() => {
-    if (!inView) return;
-    const locked = activateKeepAwakeAsync(AWAKE_TAG).then(
-      () => true,
-      () => false
-    );
-    void locked.then(setAwake);
-    return () => void locked.then(held => (held ? deactivateKeepAwake(AWAKE_TAG) : undefined)).catch(log.error);
-  }, [inView]);
-  return awake;
+const useWakeLock = (inView: boolean): WakeState => {
+  const [state, setState] = useState<WakeState>('held');
+  useEffect(() => (inView ? keepAwake(setState) : undefined), [inView]);
+  return state;
 };
 
 /** It compares boards and does not listen to events, so it also rings for tickets that come with a snapshot after a lost link. */
@@ -64,7 +54,8 @@ const useShownMarks = ({ cooking }: Board, on: boolean): void => {
 
 export interface Duty {
   offline: boolean;
-  staysAwake: boolean;
+  outdated: 'app' | 'server' | null;
+  wakeLock: WakeState;
   /** Set while the browser waits for a touch before it will play sound. */
   allowSound: (() => void) | undefined;
 }
@@ -82,7 +73,8 @@ export const useOnDuty = (board: StationBoard): Duty => {
   useShownMarks(board, inView && link === 'live');
   return {
     offline: link === 'offline',
-    staysAwake: useStaysAwake(inView),
+    outdated: useView(view => view.outdated),
+    wakeLock: useWakeLock(inView),
     allowSound: soundOn && !soundAllowed ? soundPermission.request : undefined,
   };
 };

@@ -28,18 +28,31 @@ const Strip = ({ tone, icon, title, hint }: { tone: Tone; icon: IconName; title:
 };
 
 /** Why a cook cannot rely on this screen just now. It lies over the foot of the board, so that no card moves for it. */
-export const BoardBanner = ({ duty: { offline, allowSound } }: { duty: Duty }): ReactElement | null => {
+export const BoardBanner = ({ duty: { offline, outdated, wakeLock, allowSound } }: { duty: Duty }): ReactElement | null => {
   const { t } = useTranslation();
   if (offline) {
     return (
       <View accessible role="alert" style={styles.banner}>
-        <Strip tone="red" icon="cloud-off" title={t('kitchen.notLive')} hint={t('kitchen.notLiveHint')} />
+        <Strip
+          tone="red"
+          icon="cloud-off"
+          title={t('kitchen.notLive')}
+          hint={outdated ? t(`common.outdated.${outdated}Hint`) : t('kitchen.notLiveHint')}
+        />
       </View>
     );
   }
-  return allowSound ? (
-    <Touch onPress={allowSound} style={styles.banner}>
-      <Strip tone="amber" icon="volume-off" title={t('kitchen.soundOff')} hint={t('kitchen.soundOffHint')} />
+  if (allowSound) {
+    return (
+      <Touch onPress={allowSound} style={styles.banner}>
+        <Strip tone="amber" icon="volume-off" title={t('kitchen.soundOff')} hint={t('kitchen.soundOffHint')} />
+      </Touch>
+    );
+  }
+  // The lock is asked for at any tap on the page, so the strip has nothing of its own to do.
+  return wakeLock === 'needsTap' ? (
+    <Touch onPress={() => {}} style={styles.banner}>
+      <Strip tone="amber" icon="bedtime" title={t('kitchen.stayAwake')} hint={t('kitchen.stayAwakeHint')} />
     </Touch>
   ) : null;
 };

@@ -10,7 +10,7 @@ import { Text } from '../../components/Text';
 import { useRestaurantDetailsForm } from '../../hooks/accounts/useRestaurantForm';
 import { useFormat } from '../../hooks/useFormat';
 import { useCan, useView } from '../../hooks/useView';
-import { deviceTimeZone } from '../../locales/timeZone';
+import { deviceTimeZone } from '../../locales/format';
 import { RestaurantFields } from '../accounts/RestaurantFields';
 import { Submit } from '../../components/form/Submit';
 import { LeaveGuard } from '../frame/LeaveGuard';

@@ -1,5 +1,6 @@
 import { getRandomBytes } from 'expo-crypto';
 import { getLocales } from 'expo-localization';
+import { addNetworkStateListener } from 'expo-network';
 import * as SecureStore from 'expo-secure-store';
 import { customRandom, urlAlphabet } from 'nanoid';
 import type { Host } from '../platform';
@@ -19,4 +20,14 @@ export const host: Host = {
   defaultServerUrl: process.env.EXPO_PUBLIC_SERVER_URL ?? '',
   asksForServer: true,
   locales: getLocales().map(locale => locale.languageTag),
+  onNetworkChange(listener) {
+    let known = '';
+    // Android reports the same network again whenever its signal changes, and each report would cost a new socket and a snapshot.
+    const subscription = addNetworkStateListener(({ type, isConnected }) => {
+      const network = `${type} ${isConnected}`;
+      if (network !== known) listener(isConnected);
+      known = network;
+    });
+    return () => subscription.remove();
+  },
 };

@@ -27,5 +27,10 @@ export const host: Host = {
   locales: [...navigator.languages],
   launchFragment: location.hash,
   forgetLaunchFragment: () => history.replaceState(history.state, '', location.pathname + location.search),
+  onNetworkChange(listener) {
+    const listening = new AbortController();
+    for (const event of ['online', 'offline']) addEventListener(event, () => listener(navigator.onLine), { signal: listening.signal });
+    return () => listening.abort();
+  },
   updates: webUpdates(),
 };

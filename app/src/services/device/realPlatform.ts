@@ -1,5 +1,4 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { addNetworkStateListener } from 'expo-network';
 import { AppState } from 'react-native';
 import { httpClient } from '../api/httpClient';
 import type { Platform } from '../platform';
@@ -18,16 +17,11 @@ export const realPlatform = (): Platform => ({
     },
   },
   onWake(listener) {
-    let known = '';
-    const subscriptions = [
-      AppState.addEventListener('change', state => state === 'active' && listener()),
-      // Android reports the same network again whenever its signal changes, and each report would cost a new socket and a snapshot.
-      addNetworkStateListener(({ type, isConnected }) => {
-        const network = `${type} ${isConnected}`;
-        if (network !== known) listener(isConnected);
-        known = network;
-      }),
-    ];
-    return () => subscriptions.forEach(subscription => subscription.remove());
+    const foreground = AppState.addEventListener('change', state => state === 'active' && listener());
+    const stopWatching = host.onNetworkChange(listener);
+    return () => {
+      foreground.remove();
+      stopWatching();
+    };
   },
 });

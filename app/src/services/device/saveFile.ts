@@ -6,6 +6,7 @@ import { shareAsync } from 'expo-sharing';
 export const saveFile = async ({ fileName, mediaType, bytes }: FileAnswer): Promise<void> => {
   const file = new File(Paths.cache, fileName);
   file.create({ overwrite: true });
-  file.write(bytes);
+  // Awaited, so that no release of the library can share the file before it is written.
+  await file.write(bytes);
   await shareAsync(file.uri, { mimeType: mediaType });
 };

@@ -10,7 +10,10 @@ const audio = (): AudioContext => {
   if (context) return context;
   // Safari lets a context start only inside a gesture, and stops it again after a call or a lock, so every gesture tries.
   for (const gesture of ['click', 'keydown']) document.addEventListener(gesture, resume, { capture: true });
-  return (context = new AudioContext());
+  // In silent mode, iOS mutes Web Audio of any other type.
+  if ('audioSession' in navigator) Object.assign(navigator.audioSession as object, { type: 'playback' });
+  context = new AudioContext();
+  return context;
 };
 
 const load = async (name: SoundName): Promise<AudioBuffer> => {

@@ -23,4 +23,6 @@ export const guestPages = {
   cancelledHint: 'Please ask the restaurant about this order.',
   estimate: 'Ready in about {{minutes}} min',
   start: 'Turn on sound and full screen',
+  maySleep: 'Screen may sleep',
+  stayAwake: 'Tap to keep the screen awake',
 };

@@ -9,6 +9,9 @@ export const kitchen = {
   notLiveHint: 'New tickets cannot arrive. Your taps are kept.',
   soundOff: 'Tap here to turn sound on',
   soundOffHint: 'The browser is silent until you do.',
+  stayAwake: 'Tap here to keep the screen awake',
+  stayAwakeHint: 'A screen that sleeps shows no tickets.',
+  screenMaySleep: 'Screen may sleep',
 
   state: { new: 'New', preparing: 'Preparing', ready: 'Ready', slow: 'Slow', late: 'Late', changed: 'Changed', cancelled: 'Cancelled' },
   round: 'Round {{round}}',
