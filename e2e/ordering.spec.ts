@@ -31,7 +31,7 @@ const MONEY_CASES = {
       [105, 1, inclusive],
     ],
     total: '$7.02',
-    says: 'Tax included in prices$1.17',
+    says: 'Included tax 20%$1.17',
     short: '7.01',
   },
   'a discount is shared over mixed lines': {
@@ -42,7 +42,7 @@ const MONEY_CASES = {
     ],
     edit: page => discount(page, 'Amount', '2.10'),
     total: '$19.80',
-    says: 'Tax 10%$0.90Tax included in prices$0.90',
+    says: 'Included tax 10%$0.90',
     short: '19.79',
   },
   'a percentage follows a void': {

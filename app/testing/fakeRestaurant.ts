@@ -24,6 +24,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
     cashRoundingMinor: 1,
     warnAfterMinutes: 5,
     lateAfterMinutes: 8,
+    ...{ pricesIncludeTax: false, usesCharges: false, address: null, phone: null, taxNumber: null, receiptFooter: null, tipLines: false },
     createdAt: now(),
     ...settings,
   };
@@ -47,7 +48,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
   };
   const addToMenu = (list, fields) => add({ type: 'menu.changed', list }, fields);
   const addCategory = (name, more = {}) =>
-    addToMenu('categories', { name, sort: all('categories').length, stationId: null, noPrep: false, ...more });
+    addToMenu('categories', { name, sort: all('categories').length, taxClassId: null, stationId: null, noPrep: false, ...more });
 
   return {
     records,
@@ -61,6 +62,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
         name,
         priceMinor,
         taxInclusive: false,
+        taxClassId: null,
         available: true,
         stationId: null,
         noPrep: false,

@@ -19,6 +19,9 @@ export const furnishedRestaurant = async server => {
   await call('recordWastage', { id: flour.id, qty: 6, reason: 'Damp' });
   const role = await call('createRole', { name: 'Runner', permissions: [] });
   const station = await call('createStation', { name: 'Grill' });
+  const taxes = [{ name: 'VAT', ratePct: 19, orderTypes: ['dine_in'] }];
+  const taxClass = await call('createTaxClass', { name: 'Food', taxes });
+  const charge = await call('createCharge', { name: 'Service', orderTypes: ['delivery'], pct: 10 });
 
   const records = {
     restaurants: place.id,
@@ -27,6 +30,8 @@ export const furnishedRestaurant = async server => {
     stations: station.id,
     menu_categories: place.category.id,
     menu_items: pie.id,
+    tax_classes: taxClass.id,
+    charges: charge.id,
     dining_tables: freeTable.id,
     orders: order.id,
     order_lines: sentLine.id,
@@ -53,6 +58,10 @@ export const furnishedRestaurant = async server => {
     stationId: station.id,
     position: 0,
     priceMinor: 100,
+    taxes,
+    taxClassId: taxClass.id,
+    orderTypes: ['takeaway'],
+    pct: 10,
     available: true,
     label: 'T9',
     firstLabel: 'B1',
@@ -87,6 +96,8 @@ export const furnishedRestaurant = async server => {
     signUp: { joinCode: undefined },
     signIn: { email: place.owner.user.email },
     updateMember: { status: undefined },
+    createCharge: { amountMinor: undefined },
+    updateCharge: { amountMinor: undefined },
     discountOrder: { discountMinor: 100 },
     voidLine: { lineId: sentLine.id },
     cancelOrder: { id: otherOrder.id, version: otherOrder.version },

@@ -9,6 +9,8 @@ export type RecordKind =
   | 'stations'
   | 'menu_categories'
   | 'menu_items'
+  | 'tax_classes'
+  | 'charges'
   | 'dining_tables'
   | 'orders'
   | 'order_lines'

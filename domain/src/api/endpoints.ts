@@ -6,6 +6,7 @@ import { menuEndpoints } from './menu';
 import { noteEndpoints } from './notes';
 import { orderCommandEndpoints } from './orderCommands';
 import { orderQueryEndpoints } from './orderQueries';
+import { pricingEndpoints } from './pricing';
 import { reportEndpoints } from './reports';
 import { restaurantEndpoints } from './restaurants';
 import { staffEndpoints } from './staff';
@@ -19,6 +20,7 @@ export const ENDPOINTS = {
   ...restaurantEndpoints,
   ...staffEndpoints,
   ...menuEndpoints,
+  ...pricingEndpoints,
   ...tableEndpoints,
   ...orderCommandEndpoints,
   ...orderQueryEndpoints,

@@ -8,7 +8,7 @@ import type { Endpoint } from './endpoint';
 
 const routing = { stationId: recordId.nullish(), noPrep: z.boolean().optional() };
 
-export const categoryInput = z.object({ name, sort: z.int().min(-1_000_000).max(1_000_000).optional(), ...routing });
+export const categoryInput = z.object({ name, sort: z.int().min(-1_000_000).max(1_000_000).optional(), taxClassId: recordId.nullish(), ...routing });
 
 /** A group or a choice without an id is given one. Keep the ids when editing, so that waiting orders still find their choices. */
 export const choiceInput = z.object({ id: recordId.optional(), name, priceMinor: priceMinor.default(0) });
@@ -36,6 +36,7 @@ export const menuItemInput = z.object({
   name,
   priceMinor,
   taxInclusive: z.boolean().optional(),
+  taxClassId: recordId.nullish(),
   available: z.boolean().optional(),
   ...routing,
   optionGroups: z.array(optionGroupInput).max(LIMITS.optionGroups).refine(hasDistinctIds, reporting('repeated')).optional(),

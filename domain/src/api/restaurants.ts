@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { decimal, idOnly, name, recordId } from '../input/fields';
+import { idOnly, name, optionalText, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
 import { isCurrency } from '../money/currencyCodes';
@@ -8,12 +8,23 @@ import { snapshotRecord } from '../records/snapshot';
 import { isTimeZone } from '../time/isTimeZone';
 import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
+import { taxRatePct } from './pricing';
+
+const pricesIncludeTax = z.boolean().optional();
+
+export const receiptInput = z.object({
+  address: optionalText(LIMITS.noteLength),
+  phone: optionalText(40),
+  taxNumber: optionalText(120),
+  receiptFooter: optionalText(LIMITS.noteLength),
+  tipLines: z.boolean(),
+});
 
 export const restaurantInput = z.object({
   name,
   currency: z.string().trim().toUpperCase().refine(isCurrency, reporting('bad_currency')),
-  taxRatePct: decimal(3).min(0).max(50),
   cashRoundingMinor: z.int().min(1).max(LIMITS.cashRoundingMinor).optional(),
+  taxRatePct,
   outletType: z.enum(OUTLET_TYPES),
   timeZone: z.string().trim().max(64).refine(isTimeZone, reporting('bad_time_zone')).optional(),
   dayStartsAt: z
@@ -48,7 +59,7 @@ export const restaurantEndpoints = {
     path: '/restaurants',
     access: 'user',
     creates: true,
-    input: restaurantInput,
+    input: restaurantInput.extend({ pricesIncludeTax }),
     output: restaurantRecord,
   },
   updateRestaurant: {
@@ -57,7 +68,7 @@ export const restaurantEndpoints = {
     path: '/restaurants/:id',
     access: 'owner',
     record: 'restaurants',
-    input: restaurantInput.partial().extend({ id: recordId, seen: seenIn(restaurantRecord) }),
+    input: restaurantInput.extend({ ...receiptInput.shape, pricesIncludeTax }).partial().extend({ id: recordId, seen: seenIn(restaurantRecord) }),
     output: restaurantRecord,
   },
   snapshot: {

@@ -6,6 +6,7 @@ import { orderRecord } from '../records/order';
 import { colleagueRecord } from '../records/people';
 import { alertRecord, stockItemRecord } from '../records/stock';
 import { tableRecord } from '../records/table';
+import { chargeRecord, taxClassRecord } from '../records/tax';
 import { ticketRecord } from '../records/ticket';
 
 interface LiveList {
@@ -25,6 +26,8 @@ export const LIVE_LISTS = {
   stations: { record: stationRecord, ...IN_MENU },
   categories: { record: categoryRecord, ...IN_MENU },
   menuItems: { record: menuItemRecord, ...IN_MENU },
+  taxClasses: { record: taxClassRecord, ...IN_MENU },
+  charges: { record: chargeRecord, ...IN_MENU },
   tables: { record: tableRecord, need: 'member', events: ['table.changed'] },
   orders: { record: orderRecord, need: SEE_ORDERS, events: ['order.changed'] },
   tickets: { record: ticketRecord, need: SEE_TICKETS, events: ['ticket.changed'] },

@@ -7,6 +7,7 @@ import home from './de/home.json';
 import kitchen from './de/kitchen.json';
 import menu from './de/menu.json';
 import orders from './de/orders.json';
+import pricing from './de/pricing.json';
 import problems from './de/problems.json';
 import refusals from './de/refusals.json';
 import reports from './de/reports.json';
@@ -28,6 +29,7 @@ export const de = {
   kitchen,
   menu,
   orders,
+  pricing,
   problems,
   refusals,
   reports,

@@ -5,6 +5,7 @@ import { home } from './en/home';
 import { kitchen } from './en/kitchen';
 import { menu } from './en/menu';
 import { orders } from './en/orders';
+import { pricing } from './en/pricing';
 import { reports } from './en/reports';
 import { settings } from './en/settings';
 import { staff } from './en/staff';
@@ -23,6 +24,7 @@ export const en = {
   kitchen,
   menu,
   orders,
+  pricing,
   reports,
   settings,
   staff,

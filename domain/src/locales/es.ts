@@ -7,6 +7,7 @@ import home from './es/home.json';
 import kitchen from './es/kitchen.json';
 import menu from './es/menu.json';
 import orders from './es/orders.json';
+import pricing from './es/pricing.json';
 import problems from './es/problems.json';
 import refusals from './es/refusals.json';
 import reports from './es/reports.json';
@@ -28,6 +29,7 @@ export const es = {
   kitchen,
   menu,
   orders,
+  pricing,
   problems,
   refusals,
   reports,

@@ -6,7 +6,7 @@ export const stationRecord = z.object({ id, restaurantId: id, name: z.string(), 
 /** Where a dish is made. An item that sets neither follows its category. */
 const routing = { stationId: maybeId, noPrep: z.boolean() };
 
-export const categoryRecord = z.object({ id, restaurantId: id, name: z.string(), sort: int, ...routing, deletedAt: maybeTime });
+export const categoryRecord = z.object({ id, restaurantId: id, name: z.string(), sort: int, taxClassId: maybeId, ...routing, deletedAt: maybeTime });
 
 const optionGroupRecord = z.object({
   id,
@@ -24,6 +24,8 @@ export const menuItemRecord = z.object({
   name: z.string(),
   priceMinor: int,
   taxInclusive: z.boolean(),
+  /** With none it follows its category, and then the restaurant's rate. */
+  taxClassId: maybeId,
   available: z.boolean(),
   ...routing,
   optionGroups: z.array(optionGroupRecord),

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { id, int, time } from './columns';
+import { id, int, maybeText, time } from './columns';
 
 export const OUTLET_TYPES = ['cafe', 'dine_in', 'cloud_kitchen', 'food_truck'] as const;
 
@@ -13,6 +13,16 @@ export const restaurantRecord = z.object({
   taxRatePct: z.number(),
   /** The step that cash which closes a bill is rounded to. With 1, nothing is rounded. */
   cashRoundingMinor: int,
+  /** The default for new menu items, and how a charge with a tax class is taxed. */
+  pricesIncludeTax: z.boolean(),
+  /** True once it has had a charge. Until then, opening an order does not look for any. */
+  usesCharges: z.boolean(),
+  address: maybeText,
+  phone: maybeText,
+  taxNumber: maybeText,
+  receiptFooter: maybeText,
+  /** Bills have blank lines for a tip and a signature. */
+  tipLines: z.boolean(),
   outletType: z.enum(OUTLET_TYPES),
   timeZone: z.string(),
   dayStartsAt: z.string(),

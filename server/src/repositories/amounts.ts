@@ -1,7 +1,7 @@
 import type { Db } from '../db/database';
 import { rewriteDetail } from './activity';
 
-/** Rewrites every amount that a restaurant without orders can hold: prices, the costs of its stock, and both in its log. */
+/** Rewrites every amount that a restaurant without orders can hold: prices, charges, the costs of its stock, and these in its log. */
 export const rewriteAmounts = async (db: Db, restaurantId: string, rewrite: (amount: bigint) => bigint): Promise<void> => {
   const price = (minor: number): number => Number(rewrite(BigInt(minor)));
   const cost = (digits: string): string => String(rewrite(BigInt(digits)));
@@ -16,6 +16,9 @@ export const rewriteAmounts = async (db: Db, restaurantId: string, rewrite: (amo
       .set({ priceMinor: price(item.priceMinor), optionGroups: JSON.stringify(groups) })
       .where('id', '=', item.id)
       .execute();
+  }
+  for (const { id, amountMinor } of await db.selectFrom('charges').selectAll().where('restaurantId', '=', restaurantId).execute()) {
+    if (amountMinor !== null) await db.updateTable('charges').set({ amountMinor: price(amountMinor) }).where('id', '=', id).execute();
   }
   for (const item of await db.selectFrom('stock_items').selectAll().where('restaurantId', '=', restaurantId).execute()) {
     await db

@@ -16,6 +16,8 @@ export const LOADERS: { [L in ListName]: Loader<RecordIn<L>> } = {
   stations: (db, id) => listAll(db, 'stations', id),
   categories: async (db, id) => inMenuOrder(await listAll(db, 'menu_categories', id)),
   menuItems: (db, id, _now, ids) => listAll(db, 'menu_items', id, ids),
+  taxClasses: (db, id) => listAll(db, 'tax_classes', id),
+  charges: (db, id) => listAll(db, 'charges', id),
   tables: (db, id) => listAll(db, 'dining_tables', id),
   orders: liveOrders,
   tickets: liveTickets,

@@ -6,6 +6,7 @@ import { guestUseCases } from './guests/useCases';
 import { kitchenUseCases } from './kitchen/useCases';
 import { menuUseCases } from './menu/useCases';
 import { orderUseCases } from './orders/useCases';
+import { pricingUseCases } from './pricing/useCases';
 import { reportUseCases } from './reports/useCases';
 import { restaurantUseCases } from './restaurants/useCases';
 import { staffUseCases } from './staff/useCases';
@@ -17,6 +18,7 @@ const USE_CASES: Record<EndpointName, UseCase> = {
   ...restaurantUseCases,
   ...staffUseCases,
   ...menuUseCases,
+  ...pricingUseCases,
   ...tableUseCases,
   ...orderUseCases,
   ...kitchenUseCases,

@@ -1,4 +1,4 @@
-import { unvoidedLines } from '@pos/domain/orders/lines';
+import { billItemsOf } from '@pos/domain/documents/bill';
 import type { Order } from '@pos/domain/records/order';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -6,7 +6,7 @@ import type { StyleProp, ViewStyle } from 'react-native';
 import { Card } from '../../components/Card';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
-import { useFormat } from '../../hooks/useFormat';
+import { useWording } from '../../hooks/useWording';
 
 interface Props {
   order: Order;
@@ -17,12 +17,12 @@ interface Props {
 /** The dishes of a bill. A cancelled order shows what was struck through. */
 export const BillItems = ({ order, style, children }: Props): ReactElement => {
   const { t } = useTranslation();
-  const { money } = useFormat();
+  const wording = useWording();
   const struck = order.status === 'cancelled';
   return (
     <Card title={t('bill.items')} style={style}>
       <Column gap="sm">
-        {(struck ? order.lines : unvoidedLines(order)).map(({ id, qty, nameSnapshot: name, options, unitPriceMinor }) => (
+        {billItemsOf(order, wording).map(({ id, qty, name, options, discount, minor }) => (
           <Row key={id}>
             <Column grow gap="none">
               <Text struck={struck}>{t('editor.line', { qty, name })}</Text>
@@ -31,8 +31,11 @@ export const BillItems = ({ order, style, children }: Props): ReactElement => {
                   {options.map(option => option.name).join(', ')}
                 </Text>
               )}
+              {discount && (
+<Text size="sm" tone="green">{discount}</Text>
+)}
             </Column>
-            <Text struck={struck}>{money(qty * unitPriceMinor)}</Text>
+            <Text struck={struck}>{wording.money(minor)}</Text>
           </Row>
         ))}
       </Column>

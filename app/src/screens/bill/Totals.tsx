@@ -1,29 +1,28 @@
+import { totalRowsOf } from '@pos/domain/documents/bill';
 import type { Order } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import { Button } from '../../components/Button';
 import { Column } from '../../components/Stack';
-import { useFormat } from '../../hooks/useFormat';
+import { useWording } from '../../hooks/useWording';
 import { space } from '../../theme/tokens';
 import { AmountRow } from './AmountRow';
 
 /** An order's figures, the same in the editor and on the bill. */
 export const Totals = ({ bill, onDiscount }: { bill: Order; onDiscount?: () => void }): ReactElement => {
   const { t } = useTranslation();
-  const { number } = useFormat();
-  const { discountPct, discountMinor, taxMinor, includedTaxMinor } = bill;
   return (
     <Column gap="xs" role="group" aria-label={t('bill.totals')}>
-      <AmountRow label={t('bill.subtotal')} minor={bill.subtotalMinor} />
-      {discountMinor > 0 && (
-        <AmountRow label={discountPct ? t('bill.discountAt', { pct: number(discountPct) }) : t('bill.discount')} minor={-discountMinor} />
+      {totalRowsOf(bill, useWording()).map(({ label, minor, kind }, index) =>
+        kind === 'total' ? (
+          <AmountRow key={kind} size="xl" tone="blue" label={label} minor={minor}>
+            {onDiscount && <Button variant="text" icon="sell" label={t('editor.discount')} onPress={onDiscount} style={styles.discount} />}
+          </AmountRow>
+        ) : (
+          <AmountRow key={index} label={label} minor={minor} />
+        )
       )}
-      {(taxMinor > 0 || includedTaxMinor === 0) && <AmountRow label={t('bill.tax', { pct: number(bill.taxRatePct) })} minor={taxMinor} />}
-      {includedTaxMinor > 0 && <AmountRow label={t('bill.includedTax')} minor={includedTaxMinor} />}
-      <AmountRow size="xl" tone="blue" label={t('bill.total')} minor={bill.totalMinor}>
-        {onDiscount && <Button variant="text" icon="sell" label={t('editor.discount')} onPress={onDiscount} style={styles.discount} />}
-      </AmountRow>
     </Column>
   );
 };

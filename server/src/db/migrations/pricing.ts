@@ -1,6 +1,6 @@
 import { sql } from 'kysely';
 import type { Db, Engine } from '../database';
-import { addColumns } from './columns';
+import { addColumns, createIndex, createTable } from './columns';
 
 /** An order of 0.1.0 has one rate, so its row of tax is made from the figures that it stored. */
 const fillTaxRows = async (db: Db, engine: Engine): Promise<void> => {
@@ -14,6 +14,20 @@ const fillTaxRows = async (db: Db, engine: Engine): Promise<void> => {
 
 export const addPricing = async (db: Db, engine: Engine): Promise<void> => {
   const { schema } = db;
+  const listed = { id: 'id', restaurantId: '->restaurants', name: 'text', deletedAt: 'text?' } as const;
+  await createTable(schema, 'tax_classes', { ...listed, taxes: 'json' }).execute();
+  await createTable(schema, 'charges', { ...listed, orderTypes: 'json', minGuests: 'int?', taxClassId: 'text?', gratuity: 'flag', pct: 'real?', amountMinor: 'int?' }).execute();
+  for (const table of ['tax_classes', 'charges']) await createIndex(schema, table, ['restaurantId']);
+  for (const table of ['menu_categories', 'menu_items']) await addColumns(schema, table, { taxClassId: 'text?' });
+  await addColumns(schema, 'restaurants', {
+    pricesIncludeTax: ['flag', false],
+    usesCharges: ['flag', false],
+    address: 'text?',
+    phone: 'text?',
+    taxNumber: 'text?',
+    receiptFooter: 'text?',
+    tipLines: ['flag', false],
+  });
   await addColumns(schema, 'orders', {
     discountReason: 'text?',
     chargesMinor: ['int', 0],

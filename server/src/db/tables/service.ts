@@ -2,6 +2,7 @@ import type { Balance } from '@pos/domain/records/ledger';
 import type { MenuCategory, MenuItem, Station } from '@pos/domain/records/menu';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import type { Table } from '@pos/domain/records/table';
+import type { Charge, TaxClass } from '@pos/domain/records/tax';
 import type { Ticket } from '@pos/domain/records/ticket';
 import type { WithJson } from './row';
 
@@ -12,6 +13,8 @@ export interface ServiceTables {
   stations: Station;
   menu_categories: MenuCategory;
   menu_items: WithJson<MenuItem, 'optionGroups'>;
+  tax_classes: WithJson<TaxClass, 'taxes'>;
+  charges: WithJson<Charge, 'orderTypes'>;
   dining_tables: Table;
   orders: WithJson<Omit<Order, 'lines' | 'ledger' | keyof Balance>, 'charges' | 'taxes'> & {
     liveUntil: string;

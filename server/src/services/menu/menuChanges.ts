@@ -16,11 +16,12 @@ export const itemChange = (record: MenuItem, action: ActivityAction): Effect & {
   activity: { action, targetType: 'menu_item', targetId: record.id, detail: { name: record.name, priceMinor: record.priceMinor } },
 });
 
-/** Refuses a category or a station that this restaurant does not have. */
+/** Refuses a category, a station or a tax class that this restaurant does not have. */
 export const checkReferences = async (
   { tx, restaurant }: WriteScope,
-  { categoryId, stationId }: { categoryId?: string; stationId?: string | null }
+  { categoryId, stationId, taxClassId }: { categoryId?: string; stationId?: string | null; taxClassId?: string | null }
 ): Promise<void> => {
   if (categoryId) found(await findListed(tx, 'menu_categories', restaurant.id, categoryId));
+  if (taxClassId) found(await findListed(tx, 'tax_classes', restaurant.id, taxClassId));
   if (stationId) found(await findListed(tx, 'stations', restaurant.id, stationId));
 };

@@ -22,7 +22,7 @@ export const createMenuItem = restaurantWrite<'createMenuItem'>(async context =>
   await checkReferences(context, input);
   if ((await countListed(tx, 'menu_items', restaurant.id)) >= LIMITS.menuItems)
     throw new Refusal('too_many_menu_items', { params: { max: LIMITS.menuItems } });
-  const { taxInclusive = false, available = true, noPrep = false, optionGroups = [] } = input;
+  const { taxInclusive = restaurant.pricesIncludeTax, available = true, noPrep = false, optionGroups = [] } = input;
   const row = {
     ...input,
     id: newId(),

@@ -25,6 +25,7 @@ describe('the receipt', () => {
       'Jan 15, 2027, 12:00 PM',
       'Order #1 · Dine-in',
       'Table T1',
+      expect.stringMatching(/^Served by /),
       '2 × Pie $10.00',
       '@ $5.00',
       '1 × Wine $11.00',
@@ -59,7 +60,7 @@ describe('the receipt', () => {
     await place.edit('settleOrder', order, { payments: [card(4500)] });
     const pdf = await place.owner.call('receipt', { id: order.id, lang: 'de', origin: server.url });
     expect(readPdf(pdf)).toEqual(
-      having(['Beleg', 'Kunde Jörg', 'Gesamt 4,016 KWD', 'Trinkgeld 0,484 KWD', 'Scannen und Bestellung verfolgen'])
+      having(['Beleg', 'Kunde Jörg', 'Summe 4,016 KWD', 'Trinkgeld 0,484 KWD', 'Scannen und Bestellung verfolgen'])
     );
   });
 
