@@ -30,9 +30,9 @@ export const REFUSALS = {
   item_unavailable: [422, '{{name}} is not available'],
   bad_options: [422, 'Check the choices for {{group}} on {{name}}'],
   choice_unavailable: [422, 'A choice for {{name}} is no longer on the menu'],
-  too_many_tax_classes: [422, "A restaurant has at most {{max}} tax classes"],
-  tax_class_in_use: [422, "{{name}} uses this tax class. Give it another one first"],
-  too_many_charges: [422, "A restaurant has at most {{max}} charges"],
+  too_many_tax_classes: [422, 'A restaurant has at most {{max}} tax classes'],
+  tax_class_in_use: [422, '{{name}} uses this tax class. Give it another one first'],
+  too_many_charges: [422, 'A restaurant has at most {{max}} charges'],
   too_many_stations: [422, 'A kitchen has at most {{max}} stations'],
 
   too_many_stock_items: [422, 'A restaurant has at most {{max}} stock items'],

@@ -8,7 +8,12 @@ import type { Endpoint } from './endpoint';
 
 const routing = { stationId: recordId.nullish(), noPrep: z.boolean().optional() };
 
-export const categoryInput = z.object({ name, sort: z.int().min(-1_000_000).max(1_000_000).optional(), taxClassId: recordId.nullish(), ...routing });
+export const categoryInput = z.object({
+  name,
+  sort: z.int().min(-1_000_000).max(1_000_000).optional(),
+  taxClassId: recordId.nullish(),
+  ...routing,
+});
 
 /** A group or a choice without an id is given one. Keep the ids when editing, so that waiting orders still find their choices. */
 export const choiceInput = z.object({ id: recordId.optional(), name, priceMinor: priceMinor.default(0) });

@@ -68,7 +68,10 @@ export const restaurantEndpoints = {
     path: '/restaurants/:id',
     access: 'owner',
     record: 'restaurants',
-    input: restaurantInput.extend({ ...receiptInput.shape, pricesIncludeTax }).partial().extend({ id: recordId, seen: seenIn(restaurantRecord) }),
+    input: restaurantInput
+      .extend({ ...receiptInput.shape, pricesIncludeTax })
+      .partial()
+      .extend({ id: recordId, seen: seenIn(restaurantRecord) }),
     output: restaurantRecord,
   },
   snapshot: {

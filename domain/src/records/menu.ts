@@ -6,7 +6,15 @@ export const stationRecord = z.object({ id, restaurantId: id, name: z.string(), 
 /** Where a dish is made. An item that sets neither follows its category. */
 const routing = { stationId: maybeId, noPrep: z.boolean() };
 
-export const categoryRecord = z.object({ id, restaurantId: id, name: z.string(), sort: int, taxClassId: maybeId, ...routing, deletedAt: maybeTime });
+export const categoryRecord = z.object({
+  id,
+  restaurantId: id,
+  name: z.string(),
+  sort: int,
+  taxClassId: maybeId,
+  ...routing,
+  deletedAt: maybeTime,
+});
 
 const optionGroupRecord = z.object({
   id,

@@ -18,7 +18,12 @@ export const rewriteAmounts = async (db: Db, restaurantId: string, rewrite: (amo
       .execute();
   }
   for (const { id, amountMinor } of await db.selectFrom('charges').selectAll().where('restaurantId', '=', restaurantId).execute()) {
-    if (amountMinor !== null) await db.updateTable('charges').set({ amountMinor: price(amountMinor) }).where('id', '=', id).execute();
+    if (amountMinor !== null)
+      await db
+        .updateTable('charges')
+        .set({ amountMinor: price(amountMinor) })
+        .where('id', '=', id)
+        .execute();
   }
   for (const item of await db.selectFrom('stock_items').selectAll().where('restaurantId', '=', restaurantId).execute()) {
     await db

@@ -32,8 +32,10 @@ export const BillItems = ({ order, style, children }: Props): ReactElement => {
                 </Text>
               )}
               {discount && (
-<Text size="sm" tone="green">{discount}</Text>
-)}
+                <Text size="sm" tone="green">
+                  {discount}
+                </Text>
+              )}
             </Column>
             <Text struck={struck}>{wording.money(minor)}</Text>
           </Row>

@@ -151,8 +151,18 @@ export const activity = {
       back: '{{user}} marked {{name}} available again',
     },
     recipe: { set: '{{user}} set the recipe of {{name}}' },
-tax_class: {"created": "{{user}} added the tax class {{name}}", "updated": "{{user}} changed the tax class {{name}}", "deleted": "{{user}} deleted the tax class {{name}}"},
-charge: {"created": "{{user}} added the charge {{name}}", "updated": "{{user}} changed the charge {{name}}", "deleted": "{{user}} deleted the charge {{name}}", "waived": "{{user}} took {{name}} ({{chargeMinor}}) off {{order}}", "restored": "{{user}} put {{name}} back on {{order}}"},
+    tax_class: {
+      created: '{{user}} added the tax class {{name}}',
+      updated: '{{user}} changed the tax class {{name}}',
+      deleted: '{{user}} deleted the tax class {{name}}',
+    },
+    charge: {
+      created: '{{user}} added the charge {{name}}',
+      updated: '{{user}} changed the charge {{name}}',
+      deleted: '{{user}} deleted the charge {{name}}',
+      waived: '{{user}} took {{name}} ({{chargeMinor}}) off {{order}}',
+      restored: '{{user}} put {{name}} back on {{order}}',
+    },
     table: {
       created: '{{user}} added table {{label}}',
       edited: '{{user}} changed table {{label}}',

@@ -16,7 +16,15 @@ export const addPricing = async (db: Db, engine: Engine): Promise<void> => {
   const { schema } = db;
   const listed = { id: 'id', restaurantId: '->restaurants', name: 'text', deletedAt: 'text?' } as const;
   await createTable(schema, 'tax_classes', { ...listed, taxes: 'json' }).execute();
-  await createTable(schema, 'charges', { ...listed, orderTypes: 'json', minGuests: 'int?', taxClassId: 'text?', gratuity: 'flag', pct: 'real?', amountMinor: 'int?' }).execute();
+  await createTable(schema, 'charges', {
+    ...listed,
+    orderTypes: 'json',
+    minGuests: 'int?',
+    taxClassId: 'text?',
+    gratuity: 'flag',
+    pct: 'real?',
+    amountMinor: 'int?',
+  }).execute();
   for (const table of ['tax_classes', 'charges']) await createIndex(schema, table, ['restaurantId']);
   for (const table of ['menu_categories', 'menu_items']) await addColumns(schema, table, { taxClassId: 'text?' });
   await addColumns(schema, 'restaurants', {

@@ -44,7 +44,11 @@ export const updateCharge = restaurantWrite<'updateCharge'>(async context => {
   await checkReferences(context, changes);
   const { pct = null, amountMinor = null, orderTypes } = changes;
   const size = pct === null && amountMinor === null ? {} : { pct, amountMinor };
-  const updated = await updateListed(tx, 'charges', charge.id, { ...changes, ...size, orderTypes: orderTypes && JSON.stringify(orderTypes) });
+  const updated = await updateListed(tx, 'charges', charge.id, {
+    ...changes,
+    ...size,
+    orderTypes: orderTypes && JSON.stringify(orderTypes),
+  });
   return chargeChange(updated, 'charge.updated');
 });
 

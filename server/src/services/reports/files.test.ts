@@ -1,6 +1,6 @@
 import { strFromU8, unzipSync } from 'fflate';
 import { readPdf, readPdfPages, readXlsx } from '../../../testing/files';
-import { card, cash, line, openRestaurant } from '../../../testing/restaurant';
+import { card, cash, line, openRestaurant, restaurantOf, signUp } from '../../../testing/restaurant';
 import { sell } from '../../../testing/stock';
 import { testServer } from '../../../testing/testServer';
 
@@ -10,7 +10,7 @@ const having = expect.arrayContaining;
 
 describe('the receipt', () => {
   it('is the bill until it is paid, and then shows the payments and the change', async () => {
-    const place = await openRestaurant(server, { taxRatePct: 10, timeZone: 'America/Chicago' });
+    const place = await restaurantOf(await signUp(server, { displayName: 'Ana' }), { taxRatePct: 10, timeZone: 'America/Chicago' });
     const [pie, wine, table] = [
       await place.addItem('Pie', 500),
       await place.addItem('Wine', 1100, { taxInclusive: true }),
@@ -25,7 +25,7 @@ describe('the receipt', () => {
       'Jan 15, 2027, 12:00 PM',
       'Order #1 · Dine-in',
       'Table T1',
-      expect.stringMatching(/^Served by /),
+      'Served by Ana',
       '2 × Pie $10.00',
       '@ $5.00',
       '1 × Wine $11.00',
