@@ -1,5 +1,6 @@
 import type { LineState } from '@pos/domain/orders/lines';
-import type { OrderStatus, OrderType } from '@pos/domain/records/order';
+import type { OrderStage } from '@pos/domain/orders/progress';
+import type { OrderType } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { IconName } from './Icon';
@@ -13,29 +14,46 @@ export const ORDER_TYPE_ICONS: Record<OrderType, IconName> = {
   delivery: 'delivery-dining',
 };
 
-const ORDER_LOOKS: Record<OrderStatus, Look> = {
-  open: { tone: 'neutral', icon: 'edit' },
-  sent: { tone: 'blue', icon: 'soup-kitchen' },
+const STAGE_LOOKS: Record<OrderStage, Look> = {
+  ordering: { tone: 'neutral', icon: 'edit' },
+  held: { tone: 'purple', icon: 'pause' },
+  cooking: { tone: 'blue', icon: 'soup-kitchen' },
   ready: { tone: 'green', icon: 'room-service', solid: true },
   out_for_delivery: { tone: 'purple', icon: 'delivery-dining' },
-  delivered: { tone: 'purple', icon: 'done-all' },
-  settled: { tone: 'green', icon: 'check-circle' },
+  to_pay: { tone: 'orange', icon: 'done-all' },
+  done: { tone: 'green', icon: 'check-circle' },
   cancelled: { tone: 'red', icon: 'block' },
 };
 
+const STAGE_WORDS = {
+  ordering: 'common.orderStatus.open',
+  held: 'common.lineState.held',
+  cooking: 'common.orderStatus.sent',
+  ready: 'common.orderStatus.ready',
+  out_for_delivery: 'common.orderStatus.out_for_delivery',
+  done: 'common.orderStatus.settled',
+  cancelled: 'common.orderStatus.cancelled',
+} as const;
+
+const HANDED_OVER_WORDS = {
+  dine_in: 'common.lineState.served',
+  takeaway: 'orders.step.collect',
+  delivery: 'common.orderStatus.delivered',
+} as const;
+
 const LINE_LOOKS: Record<LineState, Look> = {
-  unsent: ORDER_LOOKS.open,
-  held: { tone: 'purple', icon: 'pause' },
+  unsent: STAGE_LOOKS.ordering,
+  held: STAGE_LOOKS.held,
   sent: { tone: 'blue', icon: 'send' },
   preparing: { tone: 'orange', icon: 'soup-kitchen' },
-  ready: ORDER_LOOKS.ready,
+  ready: STAGE_LOOKS.ready,
   served: { tone: 'green', icon: 'check' },
-  voided: ORDER_LOOKS.cancelled,
+  voided: STAGE_LOOKS.cancelled,
 };
 
-export const OrderStatusPill = ({ status }: { status: OrderStatus }): ReactElement => {
+export const OrderStagePill = ({ stage, type }: { stage: OrderStage; type: OrderType }): ReactElement => {
   const { t } = useTranslation();
-  return <Pill {...ORDER_LOOKS[status]} label={t(`common.orderStatus.${status}`)} />;
+  return <Pill {...STAGE_LOOKS[stage]} label={t(stage === 'to_pay' ? HANDED_OVER_WORDS[type] : STAGE_WORDS[stage])} />;
 };
 
 export const LineStatePill = ({ state }: { state: LineState }): ReactElement => {

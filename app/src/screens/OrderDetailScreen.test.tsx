@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { screen, within } from '@testing-library/react-native';
 import { Linking, Share } from 'react-native';
 import { appWithOrders, DELIVERY } from '../../testing/orderScenes';
 
@@ -22,6 +22,7 @@ it("calls a delivery's customer, and lets the details be corrected until it leav
   expect(app.current(order)).toMatchObject({ customerName: 'Zoë M', deliveryAddress: '10 Elm Road' });
 
   await app.press(/^Mark ready/);
+  await app.meanwhile(async () => app.clock.advance(1000));
   await app.press(/^Send out/);
   expect(screen.queryByRole('button', { name: 'Edit customer details' })).toBeNull();
 });
@@ -75,4 +76,18 @@ it('leads from an order that was merged away to the one that holds its dishes', 
   await app.open(detailsOf(from));
   await app.press('Show that order');
   expect(await screen.findByText('0 of 2 ready')).toBeOnTheScreen();
+});
+
+it("tells a detail's old and new value, with dates once the order is from an earlier day", async () => {
+  const app = appWithOrders();
+  const order = await app.sent(DELIVERY);
+  const detail = { deliveryAddressBefore: '9 Elm Road', deliveryAddress: '19 Elm Road' };
+  const entry = { id: 'entry', action: 'order.edited', userId: app.api.user.id, targetId: order.id, createdAt: order.createdAt, detail };
+  app.api.answer('orderTimeline', () => ({ entries: [entry] }));
+  await app.open(detailsOf(order));
+  expect(await screen.findByText(/: 9 Elm Road → 19 Elm Road$/)).toBeOnTheScreen();
+  const dated = () => within(screen.getByLabelText('Timeline')).queryByText(/^[A-Z][a-z]{2} \d+, /);
+  expect(dated()).toBeNull();
+  await app.later(24 * 60);
+  expect(dated()).toBeOnTheScreen();
 });

@@ -9,6 +9,7 @@ import { Page } from '../components/Page';
 import { Column, Row } from '../components/Stack';
 import { Text } from '../components/Text';
 import { useAnyOrder } from '../hooks/orders/useAnyOrder';
+import { StepPause, useNewStepPause } from '../hooks/orders/useStepPause';
 import { useTimed } from '../hooks/useTimed';
 import { breakpoint } from '../theme/tokens';
 import { useLayout } from '../theme/useLayout';
@@ -24,9 +25,12 @@ const Details = ({ order }: { order: Order }): ReactElement => {
   const { t } = useTranslation();
   const { isTablet } = useLayout();
   const trackingToken = useTimed(nowMs => (isTrackable(order, nowMs) ? order.trackingToken : null));
+  const stepPause = useNewStepPause();
   const facts = (
     <>
-      <Summary order={order} />
+      <StepPause.Provider value={stepPause}>
+        <Summary order={order} />
+      </StepPause.Provider>
       {order.type !== 'dine_in' && <Customer order={order} />}
       {!order.mergedIntoId && <Items order={order} />}
     </>

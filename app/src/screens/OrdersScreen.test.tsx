@@ -10,6 +10,7 @@ const choose = (app, name, count) => {
   expect(chip(name)).toHaveTextContent(`${name}${count}`);
   return app.press(name, 'radio');
 };
+const waitOutPause = (app, ms = 1000) => app.meanwhile(async () => app.clock.advance(ms));
 const search = (app, text) => app.type(/^Search/, text);
 
 it('says what the board is for when it is empty', async () => {
@@ -59,9 +60,10 @@ it('keeps an order that was paid first, with both facts, until it is collected',
   const app = appWithOrders();
   const order = await app.pay(await app.sent({ customerName: 'Ana' }));
   await app.open('orders');
-  for (const text of ['Settled', 'Paid', '0 of 1 ready']) expect(card('Ana').getByText(text)).toBeOnTheScreen();
+  for (const text of ['Sent', 'Paid', '0 of 1 ready']) expect(card('Ana').getByText(text)).toBeOnTheScreen();
 
   await app.press('Mark ready: Ana');
+  await waitOutPause(app);
   await app.press('Collected: Ana');
   expect(app.current(order).handedOverAt).not.toBeNull();
   expect(chip('Live')).toHaveTextContent('Live0');
@@ -90,12 +92,72 @@ it('takes a delivery out and back one step at a time, with the amount to collect
   await app.press('Send out: Zoë');
   for (const text of ['Out for delivery', '9 Elm Road', '$10.50', 'Payment due']) expect(card('Zoë').getByText(text)).toBeOnTheScreen();
 
+  await waitOutPause(app);
   await app.setOnline(false);
   await app.press('Delivered: Zoë');
   expect(screen.getByText('No network')).toBeOnTheScreen();
   await app.setOnline(true);
+  await waitOutPause(app);
   await app.press('Delivered: Zoë');
   expect(screen.getByRole('button', { name: 'Take payment: Zoë' })).toBeOnTheScreen();
+});
+
+it('takes no second step for a moment after one, and undoes Send out and Delivered', async () => {
+  const app = appWithOrders(CASHIER);
+  const zoe = await app.sent(DELIVERY);
+  for (const order of [zoe, await app.sent({ ...DELIVERY, customerName: 'Ben' })]) await app.bump(order, 'ready');
+  await app.open('orders');
+  await app.press('Send out: Zoë');
+  await waitOutPause(app, 600);
+  expect(screen.getByRole('button', { name: 'Send out: Ben' })).toBeDisabled();
+  await app.press('Undo');
+  expect(app.current(zoe)).toMatchObject({ status: 'ready', dispatchedAt: null });
+
+  for (const step of ['Send out: Zoë', 'Delivered: Zoë']) {
+    await waitOutPause(app);
+    await app.press(step);
+  }
+  await app.press('Undo');
+  expect(app.current(zoe)).toMatchObject({ status: 'out_for_delivery', handedOverAt: null });
+});
+
+it("shows one stage on a card's badge, its progress and its section", async () => {
+  const app = appWithOrders(CASHIER);
+  await app.open('orders');
+  await app.meanwhile(async () => {
+    await app.bump(
+      await app.sent({ customerName: 'Ana', lines: [app.api.line(app.pie), { ...app.api.line(app.soup), held: true }] }),
+      'ready'
+    );
+    const table = await app.sent({ table: 'T1' });
+    await app.bump(table, 'ready');
+    await app.api.act('serveLines', { id: table.id });
+  });
+  for (const text of ['Held', '1 of 2 ready']) expect(card('Ana').getByText(text)).toBeOnTheScreen();
+  expect(card('T1').getByText('Served')).toBeOnTheScreen();
+  expect([card('Ana').queryByText('Ready'), card('T1').queryByText('Ready'), screen.queryByText(/^Food is up for Ana/)]).toEqual([
+    null,
+    null,
+    null,
+  ]);
+  expect(chip('On hold')).toHaveTextContent('On hold1');
+  expect(chip('Ready to serve')).toHaveTextContent('Ready to serve0');
+});
+
+it('offers payment first for an unpaid bag at the pass, and lets a cashier hand over a paid one that still reads as cooking', async () => {
+  const app = appWithOrders(CASHIER);
+  await app.bump(await app.sent({ customerName: 'Ana' }), 'ready');
+  const ben = await app.pay(await app.sent({ customerName: 'Ben' }));
+  await app.open('orders');
+  await app.press('Collected: Ben');
+  expect(app.current(ben).handedOverAt).not.toBeNull();
+  await app.press('Undo');
+  expect(app.current(ben)).toEqual(ben);
+
+  await choose(app, 'Ready to serve', 1);
+  for (const name of ['Take payment: Ana', 'Collected: Ana']) expect(screen.getByRole('button', { name })).toBeOnTheScreen();
+  await search(app, 'ben');
+  expect(await screen.findByLabelText('Ben')).toBeOnTheScreen();
 });
 
 it('never calls a send that is waiting offline "Sent"', async () => {

@@ -1,7 +1,7 @@
 import { LIMITS } from '@pos/domain/limits';
 import type { Order, OrderType } from '@pos/domain/records/order';
-import { useNavigation } from '@react-navigation/native';
-import { useRef, useState, type ReactElement } from 'react';
+import { useNavigation, useRoute, type NavigationProp, type RouteProp } from '@react-navigation/native';
+import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type TextInput } from 'react-native';
 import { Button } from '../components/Button';
@@ -10,6 +10,7 @@ import { SearchField } from '../components/SearchField';
 import { Column, Row } from '../components/Stack';
 import { useBoard } from '../hooks/orders/useBoard';
 import { useEstimates } from '../hooks/orders/useEstimates';
+import { StepPause, useNewStepPause } from '../hooks/orders/useStepPause';
 import { useShortcuts } from '../hooks/useShortcuts';
 import { useCan } from '../hooks/useView';
 import { space } from '../theme/tokens';
@@ -22,23 +23,31 @@ import { OrderHistory } from './orders/OrderHistory';
 import { PassCard } from './orders/PassCard';
 import { PickupLink } from './orders/PickupLink';
 import { StageColumns } from './orders/StageColumns';
+import type { RootParams, TabParams } from './routes';
 
-export const OrdersScreen = (): ReactElement => {
+const Orders = (): ReactElement => {
   const { t } = useTranslation();
-  const navigation = useNavigation();
+  const navigation = useNavigation<NavigationProp<RootParams & TabParams, 'Orders'>>();
+  const asked = useRoute<RouteProp<TabParams, 'Orders'>>().params?.show;
   const { isTablet, isWide, isCramped } = useLayout();
   const searchField = useRef<TextInput>(null);
   const [tab, setTab] = useState<BoardTab>('live');
   const [type, setType] = useState<OrderType>();
   const [typed, setTyped] = useState('');
   const q = typed.trim().slice(0, LIMITS.nameLength);
-  const board = useBoard({ type, q });
+  const board = useBoard(type);
   const estimates = useEstimates();
   const newOrder = useCan(['orders.create']) ? () => navigation.navigate('NewOrder') : undefined;
   useShortcuts({ n: newOrder, '/': () => searchField.current?.focus() });
 
+  useEffect(() => {
+    if (!asked) return;
+    setTab(asked);
+    navigation.setParams({ show: undefined });
+  }, [asked, navigation]);
+
   const cardOf = (order: Order): ReactElement => <OrderCard order={order} readyInMinutes={estimates.get(order.id)} />;
-  const showsHistory = tab === 'history' || (tab === 'live' && q !== '');
+  const showsHistory = tab === 'history' || q !== '';
 
   const content = (): ReactElement => {
     if (showsHistory) return <OrderHistory type={type} q={q} cardOf={cardOf} />;
@@ -91,6 +100,12 @@ export const OrdersScreen = (): ReactElement => {
     </Screen>
   );
 };
+
+export const OrdersScreen = (): ReactElement => (
+  <StepPause.Provider value={useNewStepPause()}>
+    <Orders />
+  </StepPause.Provider>
+);
 
 const styles = StyleSheet.create({
   toolbar: { paddingHorizontal: space.md },

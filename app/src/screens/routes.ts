@@ -2,7 +2,7 @@ import { PRINT_BILLS, SEE_ORDERS, SEE_STOCK, type Need } from '@pos/domain/acces
 import type { NavigatorScreenParams, RouteProp } from '@react-navigation/native';
 import type { OrderParams } from '../hooks/editor/useDraft';
 
-export type TabParams = { Home: undefined; Tables: undefined; Orders: undefined; Kitchen: undefined; More: undefined };
+export type TabParams = { Home: undefined; Tables: undefined; Orders: { show?: 'pass' } | undefined; Kitchen: undefined; More: undefined };
 
 export type WelcomeParams = { SignIn: undefined; SignUp: undefined; Join: undefined; CreateRestaurant: undefined };
 

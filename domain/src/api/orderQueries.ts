@@ -16,12 +16,14 @@ export const orderQueryEndpoints = {
   getOrder: { ...ofOneOrder, summary: 'One order', path: '/orders/:id', output: orderRecord },
   listOrders: {
     ...read,
-    summary: 'A page of orders, newest first. date is the business day of opening, and q is a number, table, name or phone',
+    summary:
+      'A page of orders, newest first. date is the business day of opening, and q is a number, table, name or phone. ended=recently keeps those closed or handed over in the last 30 minutes',
     path: '/orders',
     input: z.object({
       date: date.optional(),
       type: z.enum(ORDER_TYPES).optional(),
       status: z.enum(ORDER_STATUSES).optional(),
+      ended: z.literal('recently').optional(),
       q: text(LIMITS.nameLength).optional(),
       cursor: z
         .string()

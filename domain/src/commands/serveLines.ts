@@ -8,6 +8,10 @@ import { changeOf } from './orderEdit';
 /** A dish that has been handed over is ready, whether or not the kitchen said so. */
 export const asReady = (line: OrderLine, now: string): OrderLine => ({ ...line, kitchenStatus: 'ready', readyAt: line.readyAt ?? now });
 
+/** How those of some lines stand that the kitchen has not marked ready, for `wasCooking`. */
+export const cookingStates = (lines: OrderLine[]): NonNullable<InputOf<'serveLines'>['wasCooking']> =>
+  linesIn({ lines }, 'sent', 'preparing').map(line => ({ id: line.id, status: line.kitchenStatus === 'new' ? 'new' : 'preparing' }));
+
 /** A dish whose early hand-over is taken back returns to the kitchen as it stood. */
 export const backInKitchen = (line: OrderLine, wasCooking: InputOf<'serveLines'>['wasCooking']): OrderLine => {
   const earlier = wasCooking?.find(({ id }) => id === line.id);

@@ -3,9 +3,10 @@ import { MINUTE_MS } from '../time/durations';
 import { cookingSince, lastReadyAt, orderStage, waitingAtPass } from './progress';
 import { orderLiveUntil } from './status';
 
-const RECENT_MS = 30 * MINUTE_MS;
+/** How long an order that has ended stays under Just closed. */
+export const RECENT_MS = 30 * MINUTE_MS;
 
-export const BOARD_SECTIONS = ['ordering', 'cooking', 'ready', 'out_for_delivery', 'to_pay', 'recent'] as const;
+export const BOARD_SECTIONS = ['ordering', 'held', 'cooking', 'ready', 'out_for_delivery', 'to_pay', 'recent'] as const;
 
 export type BoardSection = (typeof BOARD_SECTIONS)[number];
 
@@ -14,6 +15,7 @@ const endedAt = (order: Order): string => [order.handedOverAt ?? '', orderLiveUn
 
 const WAITING_SINCE: Record<BoardSection, (order: Order) => string | null> = {
   ordering: order => order.createdAt,
+  held: order => order.createdAt,
   cooking: cookingSince,
   ready: lastReadyAt,
   out_for_delivery: order => order.dispatchedAt,

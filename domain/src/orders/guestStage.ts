@@ -1,20 +1,28 @@
 import type { Order } from '../records/order';
-import { DAY_MS } from '../time/durations';
+import { DAY_MS, HOUR_MS } from '../time/durations';
 import { oldestFirst } from './board';
-import { isFreshAtPass, kitchenProgress, lastReadyAt } from './progress';
-import { linesIn } from './lines';
-import { cookingStatus } from './status';
+import { isFreshAtPass, kitchenProgress, lastReadyAt, orderStage, type OrderStage } from './progress';
 
 export const GUEST_STAGES = ['received', 'preparing', 'ready', 'out_for_delivery', 'done', 'cancelled'] as const;
 
 export type GuestStage = (typeof GUEST_STAGES)[number];
 
-/** Where an order stands for its guest. Paying is no step of it: `done` is collected or delivered. */
-export const guestStage = (order: Order): GuestStage => {
-  if (order.handedOverAt) return 'done';
-  if (order.status === 'cancelled' || order.status === 'out_for_delivery') return order.status;
-  if (kitchenProgress(order).total === 0) return 'received';
-  return cookingStatus(order) === 'ready' && linesIn(order, 'held').length === 0 ? 'ready' : 'preparing';
+/** Paying is no step for a guest: `done` is collected or delivered. */
+const FOR_GUESTS: Record<OrderStage, GuestStage> = {
+  ordering: 'preparing',
+  held: 'preparing',
+  cooking: 'preparing',
+  ready: 'ready',
+  out_for_delivery: 'out_for_delivery',
+  to_pay: 'done',
+  done: 'done',
+  cancelled: 'cancelled',
+};
+
+/** An order's stage in a guest's words. */
+export const guestStage = (order: Order, nowMs: number): GuestStage => {
+  const stage = orderStage(order, nowMs);
+  return stage === 'ordering' && kitchenProgress(order).total === 0 ? 'received' : FOR_GUESTS[stage];
 };
 
 /** A tracking link works until a day after the hand-over, or after the order closed without one. */
@@ -23,9 +31,22 @@ export const isTrackable = ({ handedOverAt, closedAt }: Order, nowMs: number): b
   return endedAt === null || nowMs - Date.parse(endedAt) < DAY_MS;
 };
 
+/** Numbers start again each day. An earlier day's order is called only if the kitchen had it within the hour, and no later one has its number. */
+const calledByNumber = (bags: readonly Order[], nowMs: number, today: string): Order[] => {
+  const isRecent = (time: string | null): boolean => time !== null && nowMs - Date.parse(time) < HOUR_MS;
+  return bags.filter(
+    bag =>
+      bag.businessDate >= today ||
+      (bag.lines.some(line => isRecent(line.readyAt ?? line.sentAt)) &&
+        !bags.some(other => other.number === bag.number && other.businessDate > bag.businessDate))
+  );
+};
+
 /** The numbers on a pickup screen: those being prepared, oldest first, and those ready, newest first. */
-export const pickupNumbers = (orders: readonly Order[], nowMs: number): { preparing: number[]; ready: number[] } => {
-  const at = (stage: GuestStage): Order[] => orders.filter(order => order.type !== 'dine_in' && guestStage(order) === stage);
+export const pickupNumbers = (orders: readonly Order[], nowMs: number, today: string): { preparing: number[]; ready: number[] } => {
+  const bags = orders.filter(order => order.type !== 'dine_in');
+  const called = calledByNumber(bags, nowMs, today);
+  const at = (stage: GuestStage): Order[] => called.filter(order => guestStage(order, nowMs) === stage);
   const numbersBy = (listed: Order[], timeOf: (order: Order) => string | null): number[] =>
     oldestFirst(listed, timeOf).flatMap(order => order.number ?? []);
   return {

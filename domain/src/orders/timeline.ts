@@ -1,5 +1,7 @@
 import type { ActivityEntry } from '../records/activity';
+import type { Order } from '../records/order';
 import { MINUTE_MS } from '../time/durations';
+import { describeLines } from './lines';
 
 /** What a timeline tells. A ticket being shown, printed or acknowledged is left to the activity log. */
 const TOLD_ACTIONS = [
@@ -12,7 +14,9 @@ const TOLD_ACTIONS = [
   'order.merged',
   'order.split',
   'order.dispatched',
+  'order.undispatched',
   'order.delivered',
+  'order.undelivered',
   'order.settled',
   'order.refunded',
   'payment.taken',
@@ -52,9 +56,20 @@ const continues = (step: TimelineStep, entry: ActivityEntry): boolean =>
   (['action', 'userId', 'targetId'] as const).every(field => step[field] === entry[field]) &&
   Date.parse(entry.createdAt) - Date.parse(step.createdAt) < MINUTE_MS;
 
-export const timelineOf = (entries: readonly ActivityEntry[]): TimelineStep[] => {
+/** Paying first sends the dishes, and so may opening. One write leaves one entry, so that send is read from the order's lines. */
+const sendWithin = (entry: ActivityEntry, entries: readonly ActivityEntry[], order: Order): ActivityEntry[] => {
+  const isOpening = entry.action === 'order.opened';
+  if (!isOpening && entry.action !== 'order.settled') return [];
+  const lines = order.lines.filter(line => line.sentAt === entry.createdAt);
+  const isTold = entries.some(({ action, createdAt }) => action === 'order.sent' && createdAt === entry.createdAt);
+  if (lines.length === 0 || isTold) return [];
+  const detail = { label: entry.detail.label ?? null, round: isOpening ? 1 : order.ticketCount, lines: describeLines(lines) };
+  return [{ ...entry, id: `${entry.id} sent`, action: 'order.sent', detail }];
+};
+
+export const timelineOf = (entries: readonly ActivityEntry[], order: Order): TimelineStep[] => {
   const steps: TimelineStep[] = [];
-  for (const entry of entries) {
+  for (const entry of entries.flatMap(logged => [logged, ...sendWithin(logged, entries, order)])) {
     const action = TOLD_ACTIONS.find(told => told === entry.action);
     const last = steps.at(-1);
     if (last && continues(last, entry)) last.dishes += `, ${dishesOf(entry)}`;

@@ -41,6 +41,7 @@ it('adds up a table and its second bills', () => {
     secondBills: 1,
   });
   expect([glance(own).isServed, glance(bill([served(), unsent()])).isServed]).toEqual([false, true]);
+  expect(glance(bill([{ ...ready(), readyAt: ago(31) }])).isServed).toBe(true);
   expect(glance()).toMatchObject({ isServed: false, totalMinor: 0, minutes: null, waiterId: null, flag: null });
 });
 

@@ -1,7 +1,7 @@
 import { latenessOf } from '../kitchen/tickets';
 import { sumOf } from '../money/arithmetic';
 import { dishesIn, linesIn, unvoidedLines } from '../orders/lines';
-import { cookingSince, kitchenProgress, waitingAtPass } from '../orders/progress';
+import { cookingSince, kitchenProgress, orderStage, waitingAtPass } from '../orders/progress';
 import type { Order } from '../records/order';
 import type { Restaurant } from '../records/restaurant';
 import type { Table } from '../records/table';
@@ -63,7 +63,7 @@ export const glanceAt = (table: Table, bills: readonly Order[], nowMs: number, t
     dishes: dishesIn(lines),
     sent: total,
     ready,
-    isServed: total > 0 && dishesIn(linesIn({ lines }, 'served')) === total,
+    isServed: total > 0 && !bills.some(bill => ['cooking', 'ready'].includes(orderStage(bill, nowMs))),
     secondBills: bills.filter(bill => !bill.tableId).length,
     flag: TABLE_FLAGS.find(flag => bills.some(bill => RAISES[flag](bill, nowMs, timings))) ?? null,
   };

@@ -1,24 +1,38 @@
 import { searchTermsOf, type OrderFilter } from '@pos/domain/orders/search';
+import { CLOSED_GRACE_MS } from '@pos/domain/orders/status';
 import type { Order } from '@pos/domain/records/order';
-import { sql } from 'kysely';
-import type { Db } from '../db/database';
+import { isoAfter } from '@pos/domain/time/durations';
+import { sql, type SelectQueryBuilder } from 'kysely';
+import type { Db, Tables } from '../db/database';
 import { loadOrders, ordersOf, unclosedOrdersOf } from './orders';
 
 interface OrderPage extends OrderFilter {
   /** Only orders opened before this one. */
   before?: { businessDate: string; number: number };
+  /** Only closed orders that were closed or handed over since then. */
+  endedSince?: string;
 }
 
 const containing = (term: string): string => `%${term.replace(/[!%_]/g, '!$&')}%`;
+
+/** An order that is paid first ends with its hand-over, up to `CLOSED_GRACE_MS` after its indexed `liveUntil`. */
+const endedOrderIds = (db: Db, restaurantId: string, since: string): SelectQueryBuilder<Tables, 'orders', { id: string }> =>
+  ordersOf(db, restaurantId)
+    .select('id')
+    .where('liveUntil', '>=', isoAfter(since, -CLOSED_GRACE_MS))
+    .where('closedAt', 'is not', null)
+    .where(eb => eb('closedAt', '>=', since).or('handedOverAt', '>=', since));
 
 /** The orders that `orderFilter` would pass, newest first. */
 export const searchOrders = (
   db: Db,
   restaurantId: string,
-  { date, type, status, q = '', before }: OrderPage,
+  { date, type, status, q = '', before, endedSince }: OrderPage,
   limit: number
 ): Promise<Order[]> => {
   let query = (status && status !== 'settled' && status !== 'cancelled' ? unclosedOrdersOf : ordersOf)(db, restaurantId);
+  // By id alone, or the database would walk the restaurant's whole history to save itself a sort.
+  if (endedSince) query = db.selectFrom('orders').where('id', 'in', endedOrderIds(db, restaurantId, endedSince));
   for (const term of searchTermsOf(q)) query = query.where(sql<boolean>`${sql.ref('searchText')} like ${containing(term)} escape '!'`);
   if (date) query = query.where('businessDate', '=', date);
   if (type) query = query.where('type', '=', type);

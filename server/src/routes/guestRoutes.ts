@@ -29,6 +29,10 @@ export const guestRoutes = async (app: FastifyInstance, deps: Deps, guestDir?: s
         .send(Readable.from(asServerSentEvents(feed(page, request.params.token, closing.signal))))
     );
     if (!guestDir) continue;
+    // Mail and chat programs add a slash to a link, and the page finds its stream from its own address.
+    app.get<{ Params: { token: string } }>(`${path}:token/`, (request, reply) =>
+      reply.headers(PRIVATE).redirect(`${path}${encodeURIComponent(request.params.token)}`)
+    );
     app.get(`${path}:token`, async (_request, reply) =>
       reply
         .headers(PRIVATE)

@@ -1,9 +1,9 @@
 import { boardSections, ordersAtPass, type BoardSection } from '@pos/domain/orders/board';
-import { orderFilter, type OrderFilter } from '@pos/domain/orders/search';
+import { orderFilter } from '@pos/domain/orders/search';
 import { withRecords } from '@pos/domain/records/byId';
-import type { Order } from '@pos/domain/records/order';
-import { useMemo } from 'react';
-import { useServerQuery } from '../useServerQuery';
+import type { Order, OrderType } from '@pos/domain/records/order';
+import { useEffect, useMemo } from 'react';
+import { usePagedQuery } from '../useServerQuery';
 import { useView } from '../useView';
 import { useCoarseNow } from './useCoarseNow';
 import { useDeviceOrders } from './useDeviceOrders';
@@ -15,15 +15,19 @@ export interface Board {
   live: Order[];
 }
 
-export const useBoard = ({ type, q }: OrderFilter): Board => {
+export const useBoard = (type: OrderType | undefined): Board => {
   const onDevice = useDeviceOrders();
   const sendingIds = useView(({ unconfirmed }) => Object.keys(unconfirmed).filter(id => unconfirmed[id]?.sendingLineIds.length));
   const nowMs = useCoarseNow();
   // A snapshot holds no ended orders, so those that ended just before this device looked are fetched.
-  const latest = useServerQuery('listOrders', {}).data?.orders;
+  const { data: pages, loadMore, error } = usePagedQuery('listOrders', { ended: 'recently' });
+  useEffect(() => {
+    if (!error) loadMore?.();
+  }, [error, loadMore]);
   return useMemo(() => {
-    const ended = latest?.filter(order => order.status === 'cancelled' || (order.closedAt && order.handedOverAt)) ?? [];
-    const all = boardSections(Object.values(withRecords({}, [...ended, ...onDevice])).filter(orderFilter({ q })), nowMs, order =>
+    const ended =
+      pages?.flatMap(page => page.orders).filter(order => order.status === 'cancelled' || (order.closedAt && order.handedOverAt)) ?? [];
+    const all = boardSections(Object.values(withRecords({}, [...ended, ...onDevice])).filter(orderFilter({})), nowMs, order =>
       sendingIds.includes(order.id)
     );
     const { recent: _recent, ...unfinished } = all;
@@ -31,5 +35,5 @@ export const useBoard = ({ type, q }: OrderFilter): Board => {
     const ofType = (orders: Order[]): Order[] => orders.filter(orderFilter({ type }));
     const sections = Object.fromEntries(Object.entries(all).map(([section, orders]) => [section, ofType(orders)])) as Board['sections'];
     return { sections, atPass: ordersAtPass(ofType(live), nowMs), live };
-  }, [onDevice, latest, nowMs, q, sendingIds, type]);
+  }, [onDevice, pages, nowMs, sendingIds, type]);
 };

@@ -1,3 +1,4 @@
+import { cookingStates } from '@pos/domain/commands/serveLines';
 import { describeLines, linesIn } from '@pos/domain/orders/lines';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import { useTranslation } from 'react-i18next';
@@ -5,15 +6,21 @@ import { useFormat } from '../useFormat';
 import { useQueue } from '../useQueue';
 import { useToast } from '../useToast';
 
-/** Marks ready dishes, by default all of them, as served or collected, and offers to undo it. */
+/** Marks dishes, by default all that are ready, as served or collected, and offers to undo it. They may be on several bills of one party. */
 export const useServe = (): ((order: Order, lines?: readonly OrderLine[]) => Promise<void>) => {
   const { t } = useTranslation();
   const { orderName } = useFormat();
   const { show } = useToast();
   const queue = useQueue();
   return async (order, lines = linesIn(order, 'ready')) => {
-    const intent = { id: order.id, lineIds: lines.map(line => line.id) };
-    if (!(await queue('serveLines', intent))) return;
+    const bills = [...new Set(lines.map(line => line.orderId))].map(id => {
+      const own = lines.filter(line => line.orderId === id);
+      return { id, lineIds: own.map(line => line.id), wasCooking: cookingStates(own) };
+    });
+    const taken = await Promise.all(
+      bills.map(({ wasCooking, ...intent }) => queue('serveLines', { ...intent, early: wasCooking.length > 0 || undefined }))
+    );
+    if (!taken.every(Boolean)) return;
     show({
       id: `step ${order.id}`,
       tone: 'green',
@@ -21,7 +28,7 @@ export const useServe = (): ((order: Order, lines?: readonly OrderLine[]) => Pro
         name: orderName(order),
         dishes: describeLines(lines),
       }),
-      action: { label: t('common.undo'), onPress: () => void queue('serveLines', { ...intent, served: false }) },
+      action: { label: t('common.undo'), onPress: () => bills.forEach(bill => void queue('serveLines', { ...bill, served: false })) },
     });
   };
 };

@@ -1,4 +1,5 @@
 import { allows, type Need } from '@pos/domain/access/permissions';
+import { cookingStates, servableLines } from '@pos/domain/commands/serveLines';
 import { isSent } from '@pos/domain/kitchen/tickets';
 import { linesIn } from '@pos/domain/orders/lines';
 import { nextSteps, type OrderStep } from '@pos/domain/orders/progress';
@@ -8,9 +9,10 @@ import { useTranslation } from 'react-i18next';
 import { useEngine } from '../useEngine';
 import { useFormat } from '../useFormat';
 import { useQueue } from '../useQueue';
+import { usePerform } from '../usePerform';
 import { useTimed } from '../useTimed';
 import { useToast } from '../useToast';
-import { useView } from '../useView';
+import { useReadView, useView } from '../useView';
 import { useServe } from './useServe';
 
 const needOf = (step: OrderStep): Need => [step === 'mark_ready' ? 'kitchen.update' : step === 'settle' ? 'bill.settle' : 'orders.create'];
@@ -20,21 +22,38 @@ export const useNextSteps = (order: Order): OrderStep[] => {
   const steps = useTimed(nowMs => nextSteps(order, nowMs));
   return useView(({ grants, presences, unconfirmed, orders }) => {
     if (!orders[order.id] || unconfirmed[order.id]?.settling) return [];
-    const kitchenDecides = (): boolean =>
-      Boolean(unconfirmed[order.id]?.sendingLineIds.length) || Object.values(presences).some(({ kitchen }) => kitchen);
-    return steps.filter(step => allows(grants, needOf(step)) && !(step === 'mark_ready' && kitchenDecides()));
+    const isSending = Boolean(unconfirmed[order.id]?.sendingLineIds.length);
+    const kitchenDecides = (): boolean => isSending || Object.values(presences).some(({ kitchen }) => kitchen);
+    return steps.filter(
+      step => allows(grants, needOf(step)) && !(step === 'mark_ready' && kitchenDecides()) && !(step === 'hand_over' && isSending)
+    );
   });
 };
 
 export const useTakeStep = (order: Order): ((step: OrderStep) => Promise<unknown>) => {
   const { t } = useTranslation();
   const { orderName } = useFormat();
-  const { show } = useToast();
+  const { show, showError } = useToast();
   const navigation = useNavigation();
   const engine = useEngine();
   const queue = useQueue();
   const serve = useServe();
+  const perform = usePerform();
+  const readView = useReadView();
   const { id } = order;
+
+  const stepDelivery = async (status: 'out_for_delivery' | 'delivered', early?: true): Promise<void> => {
+    await perform('stepDelivery', { id, status, early });
+    const undo = { id, status, undo: true, wasCooking: early && cookingStates(order.lines) };
+    // A delivery that was paid for beforehand closes on arrival, and a closed order stays closed.
+    const canUndo = !readView().orders[id]?.closedAt;
+    show({
+      id: `step ${id}`,
+      tone: 'green',
+      message: t(`orders.did.${status}`, { name: orderName(order) }),
+      action: canUndo ? { label: t('common.undo'), onPress: () => void perform('stepDelivery', undo).catch(showError) } : undefined,
+    });
+  };
 
   const markReady = async (): Promise<void> => {
     const lines = linesIn(order, 'sent', 'preparing').filter(isSent);
@@ -59,8 +78,10 @@ export const useTakeStep = (order: Order): ((step: OrderStep) => Promise<unknown
     send: () => engine.queue('sendOrder', { id }),
     mark_ready: markReady,
     serve: () => serve(order),
-    dispatch: () => engine.perform('stepDelivery', { id, status: 'out_for_delivery' }),
-    deliver: () => engine.perform('stepDelivery', { id, status: 'delivered' }),
+    hand_over: () =>
+      order.type === 'delivery' ? stepDelivery('out_for_delivery', true) : serve(order, servableLines(order, { early: true })),
+    dispatch: () => stepDelivery('out_for_delivery'),
+    deliver: () => stepDelivery('delivered'),
     settle: () => navigation.navigate('Bill', { orderId: id }),
   };
   return async step => ways[step]();

@@ -1,5 +1,5 @@
 import type { Order } from '@pos/domain/records/order';
-import { billsByTable } from '@pos/domain/tables/bills';
+import { billsAt } from '@pos/domain/tables/bills';
 import { areasOf, type Area } from '@pos/domain/tables/room';
 import { useCallback, useMemo, useSyncExternalStore } from 'react';
 import { useShallow } from 'zustand/react/shallow';
@@ -40,4 +40,4 @@ export const useAreas = (): Area[] => {
 };
 
 /** A table's open bills, its own order first. */
-export const useBills = (tableId: string): Order[] => useView(view => billsByTable(Object.values(view.orders)).get(tableId) ?? []);
+export const useBills = (tableId: string): Order[] => useView(view => billsAt(Object.values(view.orders), tableId));

@@ -1,5 +1,4 @@
 import { allows, SEE_ORDERS } from '@pos/domain/access/permissions';
-import { billsByTable } from '@pos/domain/tables/bills';
 import { useNavigation } from '@react-navigation/native';
 import { useMemo } from 'react';
 import { useNewId } from '../useStores';
@@ -12,10 +11,7 @@ export interface TileActions {
   choose(tableId: string): void;
 }
 
-/**
- * A tap starts a free table's order and opens an occupied one's. It shows the table instead to someone who may do neither,
- * and where a free table has an unpaid second bill, since the tap may mean either.
- */
+/** A tap starts a free table's order and opens an occupied one's. It shows the table instead to someone who may do neither. */
 export const useTileActions = (choose: (tableId: string) => void): TileActions => {
   const navigation = useNavigation();
   const readView = useReadView();
@@ -26,11 +22,11 @@ export const useTileActions = (choose: (tableId: string) => void): TileActions =
       choose,
       start,
       open(tableId) {
-        const { tables, orders, grants } = readView();
+        const { tables, grants } = readView();
         const orderId = tables[tableId]?.currentOrderId;
         if (!allows(grants, orderId ? SEE_ORDERS : ['orders.create'])) return choose(tableId);
         if (orderId) return navigation.navigate('Order', { orderId });
-        return billsByTable(Object.values(orders)).has(tableId) ? choose(tableId) : start(tableId);
+        return start(tableId);
       },
     };
   }, [choose, navigation, newId, readView]);

@@ -1,4 +1,5 @@
 import { note, reason } from '@pos/domain/input/fields';
+import { unvoidedLines } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -24,7 +25,7 @@ export const CancelSheet = ({
 }): ReactElement => {
   const { t } = useTranslation();
   const engine = useEngine();
-  const hasLines = order.lines.length > 0;
+  const hasLines = unvoidedLines(order).length > 0;
   const form = useForm({
     schema: z.object({ reason: hasLines ? reason : note }),
     initial: { reason: '' },

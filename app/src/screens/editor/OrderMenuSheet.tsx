@@ -1,4 +1,5 @@
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
+import { unvoidedLines } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -19,7 +20,7 @@ interface Props {
 export const OrderMenuSheet = ({ order, controls, onDetails, onClose }: Props): ReactElement => {
   const { t } = useTranslation();
   const { orderName } = useFormat();
-  const mayCancel = useCan(order.lines.length > 0 ? ['orders.void'] : ENDPOINTS.cancelOrder.access) && !order.closedAt;
+  const mayCancel = useCan(unvoidedLines(order).length > 0 ? ['orders.void'] : ENDPOINTS.cancelOrder.access) && !order.closedAt;
   return (
     <Sheet flush title={orderName(order)} onClose={onClose}>
       <ListRow chevron icon="history" label={t('screens.OrderDetail')} onPress={() => (onClose(), onDetails())} />

@@ -3,14 +3,14 @@ import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Button } from '../../components/Button';
 import { Row } from '../../components/Stack';
-import { OrderStatusPill } from '../../components/StatusPills';
+import { OrderStagePill } from '../../components/StatusPills';
 import { Text } from '../../components/Text';
 import { useColleagueName } from '../../hooks/useColleagueName';
 import { useUserId } from '../../hooks/useEngine';
 import { useView } from '../../hooks/useView';
 import { size, space } from '../../theme/tokens';
 import { themedStyles } from '../../theme/useTheme';
-import { NotInKitchenPill } from './NotInKitchenPill';
+import { OrderBadge } from '../orders/OrderBadge';
 
 /** Where the order stands and who serves it. Its height never changes. */
 export const OrderStrip = ({ orderId, onGuests }: { orderId: string; onGuests?: () => void }): ReactElement => {
@@ -18,19 +18,12 @@ export const OrderStrip = ({ orderId, onGuests }: { orderId: string; onGuests?: 
   const styles = useStyles();
   const nameOf = useColleagueName();
   const userId = useUserId();
-  const { status, waiterId, guests, sending } = useView(view => {
-    const order = view.orders[orderId];
-    return {
-      status: order?.status ?? 'open',
-      waiterId: order?.waiterId ?? userId,
-      guests: order?.guests,
-      sending: Boolean(view.unconfirmed[orderId]?.sendingLineIds.length),
-    };
-  });
+  const order = useView(view => view.orders[orderId]);
+  const { waiterId = userId, guests } = order ?? {};
   return (
     <Row style={styles.strip}>
       <View role="status" aria-label={t('editor.status')}>
-        {sending ? <NotInKitchenPill /> : <OrderStatusPill status={status} />}
+        {order ? <OrderBadge order={order} /> : <OrderStagePill stage="ordering" type="dine_in" />}
       </View>
       <Text size="sm" tone="quiet" numberOfLines={1} style={styles.waiter}>
         {nameOf(waiterId)}

@@ -30,6 +30,19 @@ it('rings, vibrates and shows a toast on another screen, counts on the tab, and 
   expect(vibrate).toHaveBeenCalledTimes(1);
 });
 
+it('names four tables in one notice, the longest waiting first, and leads to Ready to serve', async () => {
+  const app = appWithOrders();
+  const orders = [];
+  for (const table of ['T1', 'T2', 'T3', 'T4']) orders.push(await app.sent({ table }));
+  await app.open('more');
+  for (const order of orders) await app.meanwhile(() => app.bump(order, 'ready'));
+  expect(notice()).toHaveTextContent('Food is up for T1, T2, T3, T4');
+  await app.meanwhile(() => app.bump(orders[1], 'preparing', { recall: true }));
+  expect(notice()).toHaveTextContent('Food is up for T1, T3, T4');
+  await app.press('View');
+  expect(await screen.findByRole('radio', { name: 'Ready to serve' })).toBeChecked();
+});
+
 it("leaves a colleague's order to the colleague", async () => {
   const { app, order } = await waitingOn({ waiterId: 'user-2' });
   await app.meanwhile(() => app.bump(order, 'ready'));

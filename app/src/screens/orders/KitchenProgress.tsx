@@ -1,4 +1,4 @@
-import { kitchenProgress } from '@pos/domain/orders/progress';
+import { kitchenProgress, orderStage } from '@pos/domain/orders/progress';
 import type { Order } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -7,6 +7,7 @@ import { Pill } from '../../components/Pill';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { useLateness } from '../../hooks/orders/useLateness';
+import { useTimed } from '../../hooks/useTimed';
 import { radius } from '../../theme/tokens';
 import { themedStyles } from '../../theme/useTheme';
 
@@ -22,7 +23,8 @@ export const KitchenProgress = ({ order, readyInMinutes, roomy }: Props): ReactE
   const styles = useStyles();
   const { lateness, duration } = useLateness(order);
   const { ready, total } = kitchenProgress(order);
-  if (total === 0 || order.dispatchedAt) return null;
+  const hasLeft = useTimed(nowMs => ['out_for_delivery', 'to_pay', 'done'].includes(orderStage(order, nowMs)));
+  if (total === 0 || hasLeft) return null;
 
   const estimate = ready < total && readyInMinutes !== undefined && (
     <Text size="sm" tone="blue" numberOfLines={1} adjustsFontSizeToFit style={styles.estimate}>
@@ -36,9 +38,7 @@ export const KitchenProgress = ({ order, readyInMinutes, roomy }: Props): ReactE
     <Column gap="xs">
       <Row spread style={styles.words}>
         <Text size="sm" bold tone={ready === total ? 'green' : 'neutral'}>
-          {order.handedOverAt
-            ? t(order.type === 'dine_in' ? 'tables.served' : 'orders.step.collect')
-            : t('orders.progress', { ready, total })}
+          {t('orders.progress', { ready, total })}
         </Text>
         {roomy || lateness === 'late' ? warning : estimate || warning}
       </Row>

@@ -43,7 +43,8 @@ export const OrderCard = memo(function OrderCard({ order, readyInMinutes }: Prop
   const styles = useStyles();
   const format = useFormat();
   const navigation = useNavigation();
-  const [step] = useNextSteps(order);
+  // A guest who has paid may be handed the bag at any time. For other orders that step is in the details.
+  const step = useNextSteps(order).find(next => next !== 'hand_over' || (order.type === 'takeaway' && order.settledAt));
   const { lateness } = useLateness(order);
   const age = useTimed(nowMs =>
     isOrderLive(order, new Date(nowMs).toISOString()) ? format.duration(nowMs - Date.parse(order.createdAt)) : null

@@ -26,7 +26,7 @@ export const PassCard = memo(function PassCard({ order }: { order: Order }): Rea
   const format = useFormat();
   const nameOf = useColleagueName();
   const serve = useServe();
-  const step = useNextSteps(order).find(next => next === 'serve' || next === 'dispatch');
+  const steps = useNextSteps(order).filter(next => next === 'settle' || next === 'serve' || next === 'dispatch');
   const duration = useTimed(nowMs => format.duration(nowMs - Date.parse(atPassSince(order, nowMs) ?? order.createdAt)));
   const isTable = order.type === 'dine_in';
   // An earlier course that nobody marked served is not listed again beside the next.
@@ -40,7 +40,7 @@ export const PassCard = memo(function PassCard({ order }: { order: Order }): Rea
         {lines.map(line => (
           <Row key={line.id}>
             <LineName line={line} />
-            {isTable && step && lines.length > 1 && (
+            {isTable && steps.includes('serve') && lines.length > 1 && (
               <IconButton
                 filled
                 tone="green"
@@ -52,9 +52,17 @@ export const PassCard = memo(function PassCard({ order }: { order: Order }): Rea
           </Row>
         ))}
       </Column>
-      <Row gap="md">
+      <Row wrap>
         {!isTable && <Amount order={order} />}
-        {step && <StepButton key={order.id} order={order} step={step} style={styles.step} />}
+        {steps.map((step, index) => (
+          <StepButton
+            key={`${order.id} ${step}`}
+            order={order}
+            step={step}
+            variant={index === 0 ? 'solid' : 'outline'}
+            style={styles.step}
+          />
+        ))}
       </Row>
     </Card>
   );
@@ -63,5 +71,5 @@ export const PassCard = memo(function PassCard({ order }: { order: Order }): Rea
 const styles = StyleSheet.create({
   card: { flexGrow: 1, margin: space.xs, padding: 12, gap: space.sm },
   dishes: { flexGrow: 1 },
-  step: { flex: 1 },
+  step: { flexGrow: 1 },
 });

@@ -14,6 +14,7 @@ import { themedStyles } from '../../theme/useTheme';
 
 const TONES: Record<BoardSection, Tone> = {
   ordering: 'neutral',
+  held: 'purple',
   cooking: 'blue',
   ready: 'green',
   out_for_delivery: 'purple',
@@ -23,14 +24,14 @@ const TONES: Record<BoardSection, Tone> = {
 
 /** Side by side, the stages run in the order that an order takes. In one list, what needs somebody comes first. */
 const columnsFor = ({ isTablet, isWide, isDesktop }: Layout): BoardSection[][] => {
-  if (isDesktop) return [['ordering'], ['cooking'], ['ready'], ['out_for_delivery', 'to_pay'], ['recent']];
-  if (isWide) return [['ordering'], ['cooking'], ['ready'], ['out_for_delivery', 'to_pay', 'recent']];
+  if (isDesktop) return [['ordering', 'held'], ['cooking'], ['ready'], ['out_for_delivery', 'to_pay'], ['recent']];
+  if (isWide) return [['ordering', 'held'], ['cooking'], ['ready'], ['out_for_delivery', 'to_pay', 'recent']];
   if (isTablet)
     return [
-      ['cooking', 'ordering'],
+      ['cooking', 'held', 'ordering'],
       ['ready', 'out_for_delivery', 'to_pay', 'recent'],
     ];
-  return [['ready', 'cooking', 'ordering', 'out_for_delivery', 'to_pay', 'recent']];
+  return [['ready', 'cooking', 'held', 'ordering', 'out_for_delivery', 'to_pay', 'recent']];
 };
 
 interface Props {

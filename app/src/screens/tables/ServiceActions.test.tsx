@@ -42,7 +42,7 @@ it('splits part of a line onto a second bill, which stays with its table until i
   expect(screen.getByText('Leave at least one item on this bill')).toBeOnTheScreen();
   expect(screen.getByRole('button', { name: /^Split off 2 items/ })).toBeDisabled();
   await room.press('Fewer: Pie');
-  await room.press('Split off 1 item ($10.00)');
+  await room.press('Split off 1 item ($10.50)');
   expect(said('T1')).toMatch(/Occupied, \$21.00.*\+1 bill/);
 
   const settle = ({ id }) =>
@@ -51,6 +51,61 @@ it('splits part of a line onto a second bill, which stays with its table until i
   expect(said('T1')).toMatch(/Occupied, \$10.50/);
   await settle(Object.values(room.api.records.orders).find(({ closedAt }) => !closedAt));
   expect(said('T1')).toBe('T1, Free, 4 seats');
+});
+
+const splitParty = async room => {
+  const order = await room.seatAndSend('T1', [3]);
+  await room.api.act('splitOrder', { id: order.id, newOrderId: 'second-bill', lines: [{ id: order.lines[0].id, qty: 1 }] });
+  return order;
+};
+const openBills = room => Object.values(room.api.records.orders).filter(order => !order.closedAt);
+
+it('serves, hands over, moves and merges a whole party, or the one bill that is picked', async () => {
+  const room = testRoom(['T1', 'T2', 'T3']);
+  const order = await splitParty(room);
+  await room.api.act('bumpTicket', { id: order.lines[0].ticketId, status: 'ready' });
+  await room.open('tables');
+  await choose(room, 'T1', 'Mark as served');
+  await choose(room, 'T1', /^Hand over/, 'Sam');
+  await choose(room, 'T1', 'Move to another table', /^T2$/);
+  expect([said('T1'), said('T2')]).toEqual(['T1, Free, 4 seats', 'T2, Occupied, $31.50, 0 min, Served, Sam, +1 bill']);
+  expect(openBills(room).map(bill => bill.waiterId)).toEqual([room.api.user.id, room.api.user.id]);
+
+  await room.meanwhile(() => room.seatAndSend('T3', [1]));
+  await choose(room, 'T3', 'Merge');
+  expect(screen.getByRole('button', { name: 'Choose a bill first' })).toBeDisabled();
+  await room.press(/^T2 · All 2 bills/, 'radio');
+  await room.press('Merge T2 into T3');
+  expect([said('T2'), said('T3')]).toEqual(['T2, Free, 4 seats', expect.stringContaining('$42.00')]);
+
+  await choose(room, 'T3');
+  await room.press('T3 (2)', 'radio');
+  await room.press('Move to another table');
+  await room.press(/^T1$/);
+  expect([said('T1'), said('T3')]).toEqual([expect.stringContaining('$10.50'), expect.stringContaining('$31.50')]);
+});
+
+it('lets a waiter free a table whose dishes are all voided', async () => {
+  const room = testRoom(['T1'], { permissions: ['orders.create'] });
+  const order = await room.seatAndSend('T1', [1]);
+  await room.api.act('voidLine', { id: order.id, lineId: order.lines[0].id, reason: 'Left' });
+  await room.open('tables');
+  await choose(room, 'T1', 'Free the table');
+  expect(said('T1')).toBe('T1, Free, 4 seats');
+});
+
+it("offers a split at the new bill's total, and checks on a lost answer rather than call it a failure", async () => {
+  const room = testRoom(['T1']);
+  const order = await room.seatAndSend('T1', [2]);
+  await room.api.act('discountOrder', { id: order.id, discountPct: 50 });
+  await room.open('tables');
+  room.api.loseNextAnswer('splitOrder');
+  await choose(room, 'T1', 'Split', 'More: Pie', 'Split off 1 item ($5.25)');
+  expect(screen.getByText(/^No answer yet/)).toBeOnTheScreen();
+  expect(screen.queryByText('No network')).toBeNull();
+  await room.meanwhile(async () => room.clock.advance(2000));
+  expect(await screen.findByText('Split off to T1 (2)')).toBeOnTheScreen();
+  expect(openBills(room)).toHaveLength(2);
 });
 
 it('splits onto a free table', async () => {

@@ -1,15 +1,16 @@
 import { PRINT_BILLS } from '@pos/domain/access/permissions';
-import { canMerge } from '@pos/domain/commands/mergeOrders';
+import { sumOf } from '@pos/domain/money/arithmetic';
 import { dishesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
+import { guestsOn } from '@pos/domain/tables/bills';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { IconName } from '../../components/Icon';
 import { ListRow } from '../../components/ListRow';
 import { useReceipt } from '../../hooks/orders/useReceipt';
+import { useParty, useScopeName, useSetGuests } from '../../hooks/tables/useService';
 import { useColleagueName } from '../../hooks/useColleagueName';
 import { useFormat } from '../../hooks/useFormat';
-import { useQueue } from '../../hooks/useQueue';
 import { useCan, useView } from '../../hooks/useView';
 import { GuestsSheet } from './service/GuestsSheet';
 import { HandOverSheet } from './service/HandOverSheet';
@@ -19,15 +20,28 @@ import { SplitSheet } from './service/SplitSheet';
 
 type Service = 'guests' | 'handOver' | 'move' | 'merge' | 'split';
 
-const Actions = ({ order, onDone }: { order: Order; onDone: () => void }): ReactElement => {
+interface Props {
+  /** The user has picked this bill from among its party's. Otherwise guests, waiter and table are the whole party's. */
+  isPicked?: boolean;
+  /** Printing takes every bill of the party, as on a table's sheet. */
+  printsAll?: boolean;
+  onDone: () => void;
+}
+
+const Actions = ({ order, isPicked = false, printsAll, onDone }: Props & { order: Order }): ReactElement => {
   const { t } = useTranslation();
   const format = useFormat();
   const nameOf = useColleagueName();
-  const queue = useQueue();
+  const party = useParty(order);
+  const tableName = useScopeName()({ order, oneBill: false });
   const receipt = useReceipt();
   const [mayServe, mayPrint] = [useCan(['orders.create']), useCan(PRINT_BILLS)];
-  const waiters = useView(view => Object.values(view.colleagues).filter(({ id, takesOrders }) => takesOrders && id !== order.waiterId));
-  const others = useView(view => Object.values(view.orders).filter(other => canMerge(order, other)));
+  const waiters = useView(view =>
+    Object.values(view.colleagues).filter(({ id, takesOrders }) => takesOrders && party.some(bill => bill.waiterId !== id))
+  );
+  const others = useView(view =>
+    Object.values(view.orders).filter(other => other.id !== order.id && !other.closedAt && other.type === order.type)
+  );
   const offline = useView(view => view.link === 'offline') && t('common.noNetwork');
   const [open, setOpen] = useState<Service | null>(null);
   const dishes = dishesIn(unvoidedLines(order));
@@ -47,17 +61,29 @@ const Actions = ({ order, onDone }: { order: Order; onDone: () => void }): React
     setOpen(null);
     onDone();
   };
-  const sheet = { order, onClose: () => setOpen(null), onDone: finish };
-  const setGuests = async (guests: number): Promise<unknown> => (await queue('editOrder', { id: order.id, guests })) && sheet.onDone();
-  const unprintable = offline || (dishes === 0 && t('refusals.nothing_to_settle'));
+  const sheet = { order, isPicked, onClose: () => setOpen(null), onDone: finish };
+  const guests = sumOf(party, guestsOn);
+  const setGuests = useSetGuests(order, finish);
+  const toPrint = (printsAll ? party : [order]).filter(bill => unvoidedLines(bill).length > 0);
+  const print = async (): Promise<void> => {
+    for (const bill of toPrint) await receipt.share(bill);
+    onDone();
+  };
+  const unprintable = offline || (toPrint.length === 0 && t('refusals.nothing_to_settle'));
 
   return (
     <>
-      {isDineIn && row('guests', 'group', false, order.guests ? t('tables.guests', { count: order.guests }) : undefined)}
+      {isDineIn && row('guests', 'group', false, guests ? t('tables.guests', { count: guests }) : undefined)}
       {row('handOver', 'badge', waiters.length === 0 && t('tables.service.noColleague'), nameOf(order.waiterId))}
       {isDineIn && row('move', 'swap-horiz', offline)}
       {!isDelivery && row('merge', 'call-merge', offline || (others.length === 0 && t('tables.service.nothingToMerge')))}
-      {!isDelivery && row('split', 'call-split', offline || (dishes < 2 && t('tables.service.nothingToSplit')))}
+      {!isDelivery &&
+        row(
+          'split',
+          'call-split',
+          offline || (dishes < 2 && t('tables.service.nothingToSplit')),
+          party.length > 1 ? order.label : undefined
+        )}
       {mayPrint && (
         <ListRow
           icon="print"
@@ -66,12 +92,10 @@ const Actions = ({ order, onDone }: { order: Order; onDone: () => void }): React
             unprintable || (order.billPrintedAt ? t('tables.service.printedAt', { time: format.time(order.billPrintedAt) }) : undefined)
           }
           disabled={Boolean(unprintable) || receipt.busy}
-          onPress={() => receipt.share(order).then(onDone)}
+          onPress={print}
         />
       )}
-      {open === 'guests' && (
-        <GuestsSheet label={format.orderName(order)} guests={order.guests} onPick={setGuests} onClose={sheet.onClose} />
-      )}
+      {open === 'guests' && <GuestsSheet label={tableName} guests={guests || null} onPick={setGuests} onClose={sheet.onClose} />}
       {open === 'handOver' && <HandOverSheet {...sheet} waiters={waiters} />}
       {open === 'move' && <MoveSheet {...sheet} />}
       {open === 'merge' && <MergeSheet {...sheet} others={others} />}
@@ -81,7 +105,7 @@ const Actions = ({ order, onDone }: { order: Order; onDone: () => void }): React
 };
 
 /** Rows for all that is done to an open order as a whole, each with its sheet. A row that is blocked says why. */
-export const ServiceActions = ({ orderId, onDone }: { orderId: string; onDone: () => void }): ReactElement | null => {
+export const ServiceActions = ({ orderId, ...props }: Props & { orderId: string }): ReactElement | null => {
   const order = useView(view => view.orders[orderId]);
-  return order && !order.closedAt ? <Actions key={order.id} order={order} onDone={onDone} /> : null;
+  return order && !order.closedAt ? <Actions key={order.id} order={order} {...props} /> : null;
 };

@@ -3,6 +3,7 @@ import { pickupNumbers } from '@pos/domain/orders/guestStage';
 import type { ActivityAction } from '@pos/domain/records/activity';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 import { found } from '@pos/domain/refusal';
+import { businessDateOf } from '@pos/domain/time/businessDay';
 import { readConsistently } from '../../db/database';
 import { deletePickupLink, findPickupToken, liveCounterOrders, restaurantOfLink, savePickupLink } from '../../repositories/guests';
 import { findRestaurant } from '../../repositories/restaurants';
@@ -15,7 +16,8 @@ export const readPickupBoard = ({ db, now }: Deps, pickupToken: string): Promise
   readConsistently(db, async tx => {
     const restaurantId = found(await restaurantOfLink(tx, 'pickup', pickupToken));
     const { restaurant } = found(await findRestaurant(tx, restaurantId));
-    return { restaurantName: restaurant.name, ...pickupNumbers(await liveCounterOrders(tx, restaurantId, now()), Date.parse(now())) };
+    const orders = await liveCounterOrders(tx, restaurantId, now());
+    return { restaurantName: restaurant.name, ...pickupNumbers(orders, Date.parse(now()), businessDateOf(now(), restaurant)) };
   });
 
 export const pickupBoard = publicCall<'pickupBoard'>(context => readPickupBoard(context, context.input.pickupToken));

@@ -17,7 +17,7 @@ export const readTracking = ({ db, now }: Deps, trackingToken: string): Promise<
     if (!isTrackable(order, Date.parse(now()))) throw new Refusal('not_found');
 
     const { restaurant } = found(await findRestaurant(tx, order.restaurantId));
-    const stage = guestStage(order);
+    const stage = guestStage(order, Date.parse(now()));
     const minutes = stage === 'preparing' ? (await estimatesOf(tx, restaurant.id, now())).get(order.id) : null;
     return { restaurantName: restaurant.name, number: found(order.number), type: order.type, stage, readyInMinutes: minutes ?? null };
   });

@@ -87,3 +87,17 @@ it('pages across days with no order skipped or repeated, though new ones arrive'
   expect([second.orders.map(order => order.number), second.nextCursor]).toEqual([[3, 2, 1], null]);
   expect(await numbersIn(place, { date: '2027-01-15' })).toEqual([4, 3, 2, 1]);
 });
+
+it('lists what ended in the last half hour, however many newer orders are open', async () => {
+  const place = await openCounter(server);
+  const [early, collectedLate, paidLate] = [await place.sent(), await place.sent(), await place.sent()];
+  for (const order of [early, collectedLate]) await place.pay(order);
+  await place.serve(early, { early: true });
+  server.advance(DAY_MS / 24);
+  await place.serve(collectedLate, { early: true });
+  await place.pay(paidLate);
+  for (let count = 0; count < 50; count += 1) await place.openOrder([]);
+  const elsewhere = await openCounter(server);
+  await elsewhere.pay(await elsewhere.sent());
+  expect(await numbersIn(place, { ended: 'recently' })).toEqual([3, 2]);
+});

@@ -9,6 +9,7 @@ import { Card } from '../../../components/Card';
 import { Loaded } from '../../../components/Loaded';
 import { Column, Row } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
+import { useBusinessDate } from '../../../hooks/useBusinessDate';
 import { useColleagueName } from '../../../hooks/useColleagueName';
 import { useFormat } from '../../../hooks/useFormat';
 import { useServerQuery } from '../../../hooks/useServerQuery';
@@ -32,7 +33,22 @@ const TONES: Partial<Record<TimelineStep['action'], Tone>> = {
   'payment.taken': 'green',
 };
 
-const Step = ({ step, orderId, isLast }: { step: TimelineStep; orderId: string; isLast: boolean }): ReactElement => {
+/** The details whose old and new values are told, with their labels. */
+const DETAIL_LABELS = {
+  guests: 'editor.guests',
+  customerName: 'editor.customerName',
+  customerPhone: 'editor.phone',
+  deliveryAddress: 'editor.address',
+} as const;
+
+interface StepProps {
+  step: TimelineStep;
+  orderId: string;
+  isLast: boolean;
+  withDate: boolean;
+}
+
+const Step = ({ step, orderId, isLast, withDate }: StepProps): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const palette = usePalette();
@@ -50,6 +66,9 @@ const Step = ({ step, orderId, isLast }: { step: TimelineStep; orderId: string; 
     discount: format.money(Number(detail.discountMinor ?? 0)),
   };
   const what = [step.dishes, detail.reason].filter(Boolean).join(' · ');
+  const changes = Object.entries(DETAIL_LABELS)
+    .filter(([field]) => `${field}Before` in detail)
+    .map(([field, label]) => `${t(label)}: ${detail[`${field}Before`] ?? t('common.blank')} → ${detail[field] ?? t('common.blank')}`);
   const byline = [nameOf(step.userId), step.targetId !== orderId && t('orders.timeline.on', { label: detail.label })];
   return (
     <Row role="listitem" style={styles.step}>
@@ -59,13 +78,17 @@ const Step = ({ step, orderId, isLast }: { step: TimelineStep; orderId: string; 
       </View>
       <Column grow gap="none" style={!isLast && styles.spaced}>
         <Text bold>{t(`orders.timeline.${action}`, { replace })}</Text>
-        {what ? <Text size="sm">{what}</Text> : null}
+        {[what, ...changes].filter(Boolean).map(text => (
+          <Text key={text} size="sm">
+            {text}
+          </Text>
+        ))}
         <Text size="sm" tone="quiet">
           {byline.filter(Boolean).join(' · ')}
         </Text>
       </Column>
       <Column gap="none" style={styles.when}>
-        <Text size="sm">{format.time(step.createdAt)}</Text>
+        <Text size="sm">{format[withDate ? 'dateTime' : 'time'](step.createdAt)}</Text>
         {waitedMs >= MINUTE_MS && (
           <Text size="sm" tone="quiet">
             {t('orders.timeline.wait', { duration: format.duration(waitedMs) })}
@@ -76,8 +99,10 @@ const Step = ({ step, orderId, isLast }: { step: TimelineStep; orderId: string; 
   );
 };
 
-export const Timeline = ({ order: { id, number } }: { order: Order }): ReactElement => {
+export const Timeline = ({ order }: { order: Order }): ReactElement => {
   const { t } = useTranslation();
+  const { id, number } = order;
+  const isFromToday = useBusinessDate() === order.businessDate;
   const query = useServerQuery(
     'orderTimeline',
     { id },
@@ -95,8 +120,8 @@ export const Timeline = ({ order: { id, number } }: { order: Order }): ReactElem
         <Loaded query={query}>
           {({ entries }) => (
             <View role="list" aria-label={t('orders.timeline.title')}>
-              {timelineOf(entries).map((step, index, steps) => (
-                <Step key={step.id} step={step} orderId={id} isLast={index === steps.length - 1} />
+              {timelineOf(entries, order).map((step, index, steps) => (
+                <Step key={step.id} step={step} orderId={id} withDate={!isFromToday} isLast={index === steps.length - 1} />
               ))}
             </View>
           )}

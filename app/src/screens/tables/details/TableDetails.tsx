@@ -26,7 +26,7 @@ interface Props {
   onDone: () => void;
 }
 
-/** One table's bills and all that can be done to it. */
+/** One table's bills and all that can be done to it. An action takes the whole party, unless one bill is picked. */
 export const TableDetails = ({ tile, withLines, onStart, onOpen, onDone }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
@@ -35,7 +35,9 @@ export const TableDetails = ({ tile, withLines, onStart, onOpen, onDone }: Props
   const bills = useBills(table.id);
   const [mayServe, mayManage] = [useCan(['orders.create']), useCan(['tables.manage'])];
   const [billId, setBillId] = useState<string>();
-  const bill = bills.find(({ id }) => id === billId) ?? bills[0];
+  const picked = bills.length > 1 ? bills.find(({ id }) => id === billId) : undefined;
+  const shown = picked ? [picked] : bills;
+  const [bill] = shown;
   const facts = bill ? [words.elapsed, words.guests, words.waiter, words.progress] : [words.seats, table.area];
   return (
     <>
@@ -51,19 +53,22 @@ export const TableDetails = ({ tile, withLines, onStart, onOpen, onDone }: Props
         </Column>
         {words.visitor ? <Notice icon="visibility" message={t('tables.visitor', { name: words.visitor })} /> : null}
         {tile.secondBills > 0 && (
-          <Choices
+          <Choices<string | undefined>
             label={t('tables.details.bills')}
-            choices={bills.map(({ id, label }) => ({ value: id, label }))}
-            value={bill?.id}
+            choices={[
+              { value: undefined, label: t('tables.details.allBills', { bills: bills.length }) },
+              ...bills.map(({ id, label }) => ({ value: id, label })),
+            ]}
+            value={picked?.id}
             onChange={setBillId}
           />
         )}
-        {bill && withLines && <BillLines order={bill} />}
-        {bill && <BillSummary order={bill} onOpen={onOpen} onDone={onDone} />}
+        {bill && withLines && shown.length === 1 && <BillLines order={bill} />}
+        {bill && <BillSummary bills={shown} isPicked={Boolean(picked)} onOpen={onOpen} onDone={onDone} />}
       </Column>
-      {bill && <ServiceActions orderId={bill.id} onDone={onDone} />}
+      {bill && <ServiceActions orderId={bill.id} isPicked={Boolean(picked)} printsAll={!picked} onDone={onDone} />}
       {mayServe && table.status === 'free' && <SeatingRows table={table} onStart={onStart} onDone={onDone} />}
-      {mayManage && <ManageRows table={table} inUse={table.status !== 'free' || bills.length > 0} onDone={onDone} />}
+      {mayManage && <ManageRows table={table} inUse={table.status !== 'free'} onDone={onDone} />}
     </>
   );
 };

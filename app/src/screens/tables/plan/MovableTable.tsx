@@ -3,7 +3,7 @@ import type { Spot } from '@pos/domain/tables/plan';
 import { useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type GestureResponderEvent, type ViewStyle } from 'react-native';
-import { Text } from '../../../components/Text';
+import { TableLabel } from '../tile/TableLabel';
 import { boxOf, TableTop } from './TableTop';
 
 export const STEPS = {
@@ -68,9 +68,7 @@ export const MovableTable = ({ table, cell, isChosen, landingFor, onChoose, onHo
       style={[styles.table, boxOf({ ...table, ...held }, cell)]}
     >
       <TableTop table={table} cell={cell} isChosen={isChosen}>
-        <Text bold size={cell < 20 ? 'xs' : 'md'} numberOfLines={1}>
-          {table.label}
-        </Text>
+        <TableLabel label={table.label} size={cell < 20 ? 'xs' : 'md'} />
       </TableTop>
     </View>
   );

@@ -1,3 +1,4 @@
+import { PLAN_ROWS } from '@pos/domain/tables/plan';
 import { passes, type RoomFilter } from '@pos/domain/tables/room';
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
@@ -12,6 +13,7 @@ import { radius } from '../../../theme/tokens';
 import { useLayout } from '../../../theme/useLayout';
 import { themedStyles, usePalette } from '../../../theme/useTheme';
 import { FLAG_LOOKS, STATUS_LOOKS } from '../tile/looks';
+import { TableLabel } from '../tile/TableLabel';
 import { TileFrame } from '../tile/TileFrame';
 import { boxOf, TableTop } from './TableTop';
 
@@ -37,24 +39,23 @@ const Face = ({ tile, cell, filter, actions, isChosen }: Props & { tile: TileSta
   const box = boxOf(table, cell);
   const fits = (what: keyof typeof ROOM_FOR): boolean => box.height >= ROOM_FOR[what] * fontScale;
   const small = fits('largeType') ? 'sm' : 'xs';
+  // A flag hangs over its table's lower edge, so a flagged table lies above those further down the plan.
+  const overhang = flag && { zIndex: PLAN_ROWS - table.y };
   const progress = tile.sent > 0 ? `${tile.ready}/${tile.sent}` : '';
   return (
     <TileFrame
       tile={tile}
       spoken={words.spoken}
       actions={actions}
-      style={[box, !passes(tile, filter) && styles.faded]}
+      style={[box, overhang, !passes(tile, filter) && styles.faded]}
       faceStyle={styles.face}
       dotsStyle={fits('words') && styles.dots}
     >
       <TableTop table={table} cell={cell} guests={tile.guests} isChosen={isChosen}>
-        <Text
-          bold
+        <TableLabel
+          label={table.label}
           size={table.label.length * 16 > box.width ? 'xs' : fits('largeType') ? 'xxl' : fits('words') ? 'lg' : 'sm'}
-          numberOfLines={1}
-        >
-          {table.label}
-        </Text>
+        />
         <Row gap="xs">
           <Icon name={icon} size={14} tone={tone} />
           {fits('words') && (

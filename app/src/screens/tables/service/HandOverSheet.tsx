@@ -1,29 +1,36 @@
-import { inNaturalOrder } from '@pos/domain/tables/labels';
 import type { Colleague } from '@pos/domain/records/people';
-import type { ReactElement } from 'react';
+import { inNaturalOrder } from '@pos/domain/tables/labels';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 import { ListRow } from '../../../components/ListRow';
 import { Sheet } from '../../../components/sheet/Sheet';
-import { useFormat } from '../../../hooks/useFormat';
-import { useQueue } from '../../../hooks/useQueue';
-import { useToast } from '../../../hooks/useToast';
-import type { ServiceSheetProps } from './sheetProps';
+import { useHandOver, useScopeName } from '../../../hooks/tables/useService';
+import { space } from '../../../theme/tokens';
+import { PartyChoice, type ServiceSheetProps } from './PartyChoice';
 
-export const HandOverSheet = ({ order, waiters, onDone, onClose }: ServiceSheetProps & { waiters: Colleague[] }): ReactElement => {
+export const HandOverSheet = ({
+  order,
+  isPicked,
+  waiters,
+  onDone,
+  onClose,
+}: ServiceSheetProps & { waiters: Colleague[] }): ReactElement => {
   const { t } = useTranslation();
-  const queue = useQueue();
-  const { show } = useToast();
-  const label = useFormat().orderName(order);
-  const handTo = async ({ id, displayName }: Colleague): Promise<void> => {
-    if (!(await queue('editOrder', { id: order.id, waiterId: id }))) return;
-    show({ message: t('tables.service.handedOver', { name: displayName, label }), tone: 'green' });
-    onDone();
-  };
+  const [oneBill, setOneBill] = useState(isPicked);
+  const scope = { order, oneBill };
+  const label = useScopeName()(scope);
+  const handTo = useHandOver(scope, onDone);
   return (
     <Sheet flush title={t('tables.service.handOverTitle', { label })} onClose={onClose}>
+      <View style={styles.choice}>
+        <PartyChoice {...scope} onChange={setOneBill} />
+      </View>
       {inNaturalOrder(waiters, waiter => waiter.displayName).map(waiter => (
         <ListRow key={waiter.id} icon="person" label={waiter.displayName} onPress={() => handTo(waiter)} />
       ))}
     </Sheet>
   );
 };
+
+const styles = StyleSheet.create({ choice: { paddingHorizontal: space.md } });

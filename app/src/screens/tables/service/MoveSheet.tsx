@@ -1,17 +1,19 @@
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Sheet } from '../../../components/sheet/Sheet';
-import { useMove } from '../../../hooks/tables/useService';
-import { useFormat } from '../../../hooks/useFormat';
+import { useMove, useScopeName } from '../../../hooks/tables/useService';
 import { FreeTables } from './FreeTables';
-import type { ServiceSheetProps } from './sheetProps';
+import { PartyChoice, type ServiceSheetProps } from './PartyChoice';
 
-export const MoveSheet = ({ order, onDone, onClose }: ServiceSheetProps): ReactElement => {
+export const MoveSheet = ({ order, isPicked, onDone, onClose }: ServiceSheetProps): ReactElement => {
   const { t } = useTranslation();
-  const label = useFormat().orderName(order);
-  const move = useMove(order, onDone);
+  const [oneBill, setOneBill] = useState(isPicked);
+  const scope = { order, oneBill };
+  const label = useScopeName()(scope);
+  const move = useMove(scope, onDone);
   return (
     <Sheet title={t('tables.service.moveTitle', { label })} onClose={onClose}>
+      <PartyChoice {...scope} onChange={setOneBill} />
       <FreeTables disabled={move.busy} onPick={move.run} />
     </Sheet>
   );

@@ -1,5 +1,3 @@
-import { sumOf } from '@pos/domain/money/arithmetic';
-import { lineTotalMinor } from '@pos/domain/money/totals';
 import { dishesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -16,7 +14,7 @@ import { useSplit } from '../../../hooks/tables/useService';
 import { useFormat } from '../../../hooks/useFormat';
 import { useView } from '../../../hooks/useView';
 import { FreeTables } from './FreeTables';
-import type { ServiceSheetProps } from './sheetProps';
+import type { ServiceSheetProps } from './PartyChoice';
 
 export const SplitSheet = ({ order, onDone, onClose }: ServiceSheetProps): ReactElement => {
   const { t } = useTranslation();
@@ -32,7 +30,7 @@ export const SplitSheet = ({ order, onDone, onClose }: ServiceSheetProps): React
   const takesAll = lines.every(({ line, qty }) => qty === line.qty);
 
   const split = useSplit(order, leaving, tableId, onDone);
-  const chosen = { count: dishesIn(leaving), amount: format.money(sumOf(leaving, lineTotalMinor)) };
+  const chosen = { count: dishesIn(leaving), amount: format.money(split.totalMinor ?? order.totalMinor) };
   const footer = (
     <Button
       label={chosen.count > 0 ? t('tables.service.splitConfirm', chosen) : t('tables.service.split')}

@@ -10,6 +10,7 @@ import { initialsOf, useTileWords } from '../../../hooks/tables/useTileWords';
 import { radius, space } from '../../../theme/tokens';
 import { themedStyles, usePalette } from '../../../theme/useTheme';
 import { STATUS_LOOKS, surfaceOf } from './looks';
+import { TableLabel } from './TableLabel';
 import { TileFooter } from './TileFooter';
 import { TileFrame } from './TileFrame';
 
@@ -40,9 +41,7 @@ const Face = ({ tile, actions, isChosen, large }: Props & { tile: TileState }): 
     >
       <View style={[styles.body, large && styles.largeBody]}>
         <Row gap="xs" style={styles.heading}>
-          <Text bold size={label.length > SHORT_LABEL ? 'md' : large ? 'xxl' : 'xl'} numberOfLines={1} style={styles.label}>
-            {label}
-          </Text>
+          <TableLabel label={label} size={label.length > SHORT_LABEL ? 'md' : large ? 'xxl' : 'xl'} />
           <View style={styles.shrinks}>
             {words.visitor ? (
               <Pill solid icon="visibility" label={initialsOf(words.visitor)} />
@@ -103,7 +102,6 @@ const useStyles = themedStyles(palette => ({
   body: { flexGrow: 1, minHeight: 76, justifyContent: 'space-between', paddingHorizontal: 10, paddingVertical: space.xs },
   largeBody: { minHeight: 108, paddingVertical: space.sm },
   heading: { minHeight: 26, marginRight: 20 },
-  label: { maxWidth: '100%' },
   shrinks: { flexShrink: 1, overflow: 'hidden' },
   figures: { minHeight: 22 },
   state: { minHeight: 20 },
