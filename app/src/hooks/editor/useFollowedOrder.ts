@@ -6,6 +6,14 @@ import { useToast } from '../useToast';
 import { useView } from '../useView';
 import type { OrderParams } from './useDraft';
 
+/** Follows an order that was merged away while this device was offline, and so is known only from the server. */
+export const useFollowedMerge = (mergedIntoId: string | null | undefined): void => {
+  const navigation = useNavigation<NavigationProp<{ Order: OrderParams }, 'Order'>>();
+  useEffect(() => {
+    if (mergedIntoId) navigation.setParams({ orderId: mergedIntoId });
+  }, [mergedIntoId, navigation]);
+};
+
 /** Keeps the editor on the order that holds its lines, when a colleague takes the draft's table or merges the order away. */
 export const useFollowedOrder = ({ orderId, tableId }: OrderParams): void => {
   const { t } = useTranslation();

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Button } from '../../components/Button';
 import { Loaded } from '../../components/Loaded';
 import { Page } from '../../components/Page';
+import { useFollowedMerge } from '../../hooks/editor/useFollowedOrder';
 import { useFormat } from '../../hooks/useFormat';
 import { useServerQuery } from '../../hooks/useServerQuery';
 import { BillItems } from '../bill/BillItems';
@@ -17,6 +18,7 @@ export const PastOrder = ({ orderId }: { orderId: string }): ReactElement => {
   const { orderName } = useFormat();
   const navigation = useNavigation();
   const query = useServerQuery('getOrder', { id: orderId });
+  useFollowedMerge(query.data?.id === orderId ? query.data.mergedIntoId : null);
   return (
     <Screen title={query.data && orderName(query.data)}>
       <Loaded query={query}>
