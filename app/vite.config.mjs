@@ -50,7 +50,12 @@ const SCRIPTS = [
   { name: 'rules', test: /node_modules.zod|domain.src/, tags: ['$initial'] },
   { name: 'app', tags: ['$initial'] },
   // Without this, each small part that two screens share would be a request of its own.
-  { name: (id, modules) => (isPartOfRoom(id, modules) ? 'room' : 'parts'), test: /(app|domain).src/, minShareCount: 2, includeDependenciesRecursively: false },
+  {
+    name: (id, modules) => (isPartOfRoom(id, modules) ? 'room' : 'parts'),
+    test: /(app|domain).src/,
+    minShareCount: 2,
+    includeDependenciesRecursively: false,
+  },
 ];
 
 /** `index.html` tells an older one so, and docs/devices.md lists them. */
