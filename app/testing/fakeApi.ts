@@ -59,6 +59,7 @@ export const createFakeApi = ({ permissions, restaurant: settings, now: nowMs = 
     me: () => ({
       user,
       invitationWaiting: false,
+      deactivatedBy: [],
       deletionDueAt: null,
       memberships: [
         {

@@ -27,6 +27,7 @@ export const LIMITS = {
   charges: 10,
   stations: 20,
   stockItems: 2000,
+  purchaseReversalDays: 31,
   recipeLines: 50,
   /** The largest quantity that can be entered. */
   stockQty: 999_999_999.999,

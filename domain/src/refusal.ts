@@ -38,6 +38,8 @@ export const REFUSALS = {
   too_many_stock_items: [422, 'A restaurant has at most {{max}} stock items'],
   stock_has_movements: [422, '{{name}} has movements, so it can only be archived'],
   stock_archived: [422, '{{name}} is archived. Restore it first'],
+  not_reversible: [422, 'Only a wastage or a purchase can be reversed, and only once'],
+  purchase_too_old: [422, 'A purchase can be reversed for {{max}} days. Edit the quantity and the cost instead'],
   stock_unit_in_use: [422, 'The unit of {{name}} is fixed, because a recipe or a movement uses it'],
   stock_out_of_range: [422, 'The stock of {{name}} would be more than {{max}} from zero. Check its quantity and recipes'],
   report_too_large: [422, 'The totals are too large to give exactly. Choose fewer days'],

@@ -38,6 +38,7 @@ export const furnishedRestaurant = async server => {
     ledger: payment.id,
     tickets: order.lines.find(({ ticketId }) => ticketId).ticketId,
     stock_items: flour.id,
+    stock_movements: (await call('listMovements', { id: flour.id })).movements[0].id,
     alerts: (await place.snapshot()).alerts[0].id,
   };
   const { pickupToken } = await call('createPickupLink', {});

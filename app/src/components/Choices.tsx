@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { space } from '../theme/tokens';
 import { Chip, type ChipProps } from './Chip';
+import { Rail } from './Rail';
 import { Row } from './Stack';
 
 export type Choice<V> = Pick<ChipProps, 'label' | 'icon' | 'count' | 'disabled'> & { value: V };
@@ -27,15 +28,9 @@ export const Choices = <V,>({ label, choices, value, onChange, scroll }: Props<V
   );
   if (!scroll) return chips;
   return (
-    <ScrollView
-      horizontal
-      showsHorizontalScrollIndicator={false}
-      keyboardShouldPersistTaps="handled"
-      style={styles.rail}
-      contentContainerStyle={styles.content}
-    >
+    <Rail style={styles.rail} contentContainerStyle={styles.content}>
       {chips}
-    </ScrollView>
+    </Rail>
   );
 };
 

@@ -7,10 +7,10 @@ import { useView } from './useView';
 
 /** "Today" for this restaurant. It turns over on a screen that stays open. */
 export const useBusinessDate = (): string => {
-  const { timeZone, dayStartsAt } = useView(view => view.restaurant);
+  const { timeZone, dayStartsAt, keptDay } = useView(view => view.restaurant);
   const minute = useTimed(nowMs => Math.floor(nowMs / MINUTE_MS));
   return useMemo(
-    () => businessDateOf(new Date(minute * MINUTE_MS).toISOString(), { timeZone: zoneToShow(timeZone), dayStartsAt }),
-    [minute, timeZone, dayStartsAt]
+    () => businessDateOf(new Date(minute * MINUTE_MS).toISOString(), { timeZone: zoneToShow(timeZone), dayStartsAt, keptDay }),
+    [minute, timeZone, dayStartsAt, keptDay]
   );
 };

@@ -1,6 +1,7 @@
 import { useEffect, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../components/Button';
+import { Notice } from '../components/Notice';
 import { useJoinForm } from '../hooks/accounts/useJoinForm';
 import { useProfile } from '../hooks/accounts/useProfile';
 import { useNewRestaurantForm } from '../hooks/accounts/useRestaurantForm';
@@ -41,6 +42,9 @@ export const CreateRestaurantScreen = (): ReactElement => {
       hint={t(joining && profile?.invitationWaiting ? 'accounts.invitationWaiting' : 'accounts.signedInAs', { email })}
       links={links}
     >
+      {profile?.deactivatedBy.map(name => (
+        <Notice key={name} tone="amber" icon="lock" message={t('accounts.deactivated', { name })} />
+      ))}
       {joining ? <JoinCodeField form={joinForm} /> : <RestaurantFields form={createForm} />}
       <Submit form={joining ? joinForm : createForm} label={t(joining ? 'accounts.join' : 'screens.CreateRestaurant')} />
     </WelcomeFrame>

@@ -1,5 +1,5 @@
-import type { StockItem } from '@pos/domain/records/stock';
-import type { ReactElement } from 'react';
+import type { StockItem, StockMovement } from '@pos/domain/records/stock';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../components/Button';
 import { Card } from '../components/Card';
@@ -11,6 +11,7 @@ import { useView } from '../hooks/useView';
 import { Screen } from './frame/Screen';
 import type { ScreenProps } from './routes';
 import { MovementRow } from './stock/MovementRow';
+import { ReversalSheet } from './stock/MovementSheets';
 import { StockActions } from './stock/StockActions';
 import { StockLevel } from './stock/StockLevel';
 
@@ -21,6 +22,8 @@ const ItemPage = ({ item }: { item: StockItem }): ReactElement => {
     { id: item.id },
     { refreshOn: event => event.type === 'stock.changed' && event.record.id === item.id }
   );
+  const [reversing, setReversing] = useState<StockMovement>();
+  const onReverse = item.archivedAt ? undefined : setReversing;
   const hasNoHistory = history.data?.[0]?.movements.length === 0;
   return (
     <Page>
@@ -31,12 +34,15 @@ const ItemPage = ({ item }: { item: StockItem }): ReactElement => {
       <Card flush title={t('stock.history.title')}>
         <Loaded query={history}>
           {pages =>
-            pages.flatMap(page => page.movements).map(movement => <MovementRow key={movement.id} movement={movement} unit={item.unit} />)
+            pages
+              .flatMap(page => page.movements)
+              .map(movement => <MovementRow key={movement.id} movement={movement} unit={item.unit} onReverse={onReverse} />)
           }
         </Loaded>
         {hasNoHistory && <EmptyState icon="history" title={t('stock.history.empty')} hint={t('stock.history.emptyHint')} />}
       </Card>
       {history.loadMore && <Button variant="text" label={t('common.showMore')} busy={history.loadingMore} onPress={history.loadMore} />}
+      {reversing && <ReversalSheet item={item} movement={reversing} onClose={() => setReversing(undefined)} />}
     </Page>
   );
 };

@@ -45,6 +45,8 @@ export const accountEndpoints = {
       memberships: z.array(membershipRecord.extend({ restaurantName: z.string(), roleName: z.string(), isOwner: z.boolean() })),
       /** Anyone can sign up with any address, so which restaurant sent it stays unsaid. */
       invitationWaiting: z.boolean(),
+      /** The names of the restaurants that have deactivated this user. */
+      deactivatedBy: z.array(z.string()),
       ...deletion.shape,
     }),
   },

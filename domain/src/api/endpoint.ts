@@ -17,6 +17,7 @@ export type RecordKind =
   | 'ledger'
   | 'tickets'
   | 'stock_items'
+  | 'stock_movements'
   | 'alerts';
 
 /** Each class has its own allowance of requests for an address, so guests on the restaurant's Wi-Fi cannot use up the staff's. */

@@ -22,6 +22,8 @@ export const purchaseInput = z.object({ qty: movedQty, totalCostMinor: amountMin
 
 export const wastageInput = z.object({ qty: movedQty, reason });
 
+export const reversalInput = z.object({ reason });
+
 export const recipeLineInput = z.object({ stockItemId: recordId, qtyPerPortion: movedQty });
 
 const recipeInput = z
@@ -77,6 +79,16 @@ export const stockEndpoints = {
     access: ['stock.waste'],
     creates: true,
     input: wastageInput.extend(idOnly.shape),
+  },
+  reverseMovement: {
+    summary: 'Take back a wastage or a purchase, and put right the costs of the days that it touched. A purchase needs stock.manage',
+    method: 'POST',
+    path: '/stock-movements/:id/reversal',
+    access: ['stock.manage', 'stock.waste'],
+    record: 'stock_movements',
+    creates: true,
+    input: reversalInput.extend(idOnly.shape),
+    output: stockItemRecord,
   },
   listMovements: {
     ...onStockItem,

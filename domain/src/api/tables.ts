@@ -3,6 +3,7 @@ import { idOnly, optionalText, recordId, text } from '../input/fields';
 import { LIMITS } from '../limits';
 import { TABLE_SHAPES, TABLE_SIZES, tableRecord } from '../records/table';
 import { PLAN_COLUMNS, PLAN_ROWS } from '../tables/plan';
+import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
 
 const label = text(LIMITS.tableLabelLength, 1);
@@ -54,7 +55,7 @@ export const tableEndpoints = {
     ...onTable,
     summary: 'Rename, reshape or place a table. Its open bills and their tickets take a new label',
     method: 'PATCH',
-    input: tableInput.partial().extend({ id: recordId }),
+    input: tableInput.partial().extend({ id: recordId, seen: seenIn(tableRecord) }),
   },
   deleteTable: { ...onTable, summary: 'Delete a table that has no open bill', method: 'DELETE', input: idOnly },
 } as const satisfies Record<string, Endpoint>;

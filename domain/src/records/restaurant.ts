@@ -26,6 +26,8 @@ export const restaurantRecord = z.object({
   outletType: z.enum(OUTLET_TYPES),
   timeZone: z.string(),
   dayStartsAt: z.string(),
+  /** The business day that was under way when the zone or the start of day last changed. It runs between these two times. */
+  keptDay: z.object({ date: z.string(), startsAt: time, endsAt: time }).nullish(),
   /** A ticket turns amber, and then red, after these many minutes. */
   warnAfterMinutes: int,
   lateAfterMinutes: int,

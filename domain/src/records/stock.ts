@@ -33,6 +33,9 @@ export const stockMovementRecord = z.object({
   reason: maybeText,
   orderId: maybeId,
   orderNumber: int.nullable(),
+  /** A reversal has the kind of the movement that it takes back, and the opposite quantity and cost. */
+  reversesId: maybeId,
+  reversedAt: maybeTime,
   userId: id,
   createdAt: time,
 });

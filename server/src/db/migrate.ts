@@ -4,6 +4,7 @@ import { createInitialTables } from './migrations/initial';
 import { addParties } from './migrations/parties';
 import { addLedger } from './migrations/ledger';
 import { addPricing } from './migrations/pricing';
+import { addReversals } from './migrations/stock';
 import { addJoinedIds } from './migrations/taps';
 import { SetupError } from './setupError';
 
@@ -13,6 +14,7 @@ type Migrations = Record<string, Migration>;
 export const migrationsFor = (engine: Engine): Migrations => ({
   '001_initial': { up: tx => createInitialTables(tx.schema, engine) },
   '003_parties': { up: addParties },
+  '004_stock': { up: tx => addReversals(tx.schema, engine) },
   '005_pricing': { up: tx => addPricing(tx, engine) },
   '006_ledger': { up: addLedger },
   '009_taps': { up: tx => addJoinedIds(tx.schema, engine) },

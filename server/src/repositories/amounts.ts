@@ -34,7 +34,11 @@ export const rewriteAmounts = async (db: Db, restaurantId: string, rewrite: (amo
     for (const moved of await db.selectFrom('stock_movements').selectAll().where('stockItemId', '=', item.id).execute())
       await db
         .updateTable('stock_movements')
-        .set({ cost: cost(moved.cost) })
+        .set({
+          cost: cost(moved.cost),
+          unitCostBefore: moved.unitCostBefore && cost(moved.unitCostBefore),
+          unitCostAfter: moved.unitCostAfter && cost(moved.unitCostAfter),
+        })
         .where('position', '=', moved.position)
         .execute();
   }

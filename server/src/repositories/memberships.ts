@@ -48,6 +48,15 @@ export const moveHolders = async (db: Db, { restaurantId, id }: { restaurantId: 
 
 export const insertMembership = (db: Db, membership: Membership): Promise<void> => insertRows(db, 'memberships', [membership]);
 
+export const restaurantsThatDeactivated = (db: Db, userId: string): Promise<{ name: string }[]> =>
+  db
+    .selectFrom('memberships')
+    .innerJoin('restaurants', 'restaurants.id', 'memberships.restaurantId')
+    .select('restaurants.name')
+    .where('userId', '=', userId)
+    .where('status', '=', 'deactivated')
+    .execute();
+
 export const activeMembershipsOf = (db: Db, userId: string): Promise<OutputOf<'me'>['memberships']> =>
   db
     .selectFrom('memberships')

@@ -31,10 +31,14 @@ export const moveSeq = async (db: Db, id: string, by: 1 | -1): Promise<Sequenced
   sequenced((await updateSeq(db, { id, by }))[0]);
 
 export const insertRestaurant = (db: Db, restaurant: Restaurant): Promise<void> =>
-  insertRows(db, 'restaurants', [{ ...restaurant, seq: 0 }]);
+  insertRows(db, 'restaurants', [{ ...restaurant, keptDay: null, seq: 0 }]);
 
-export const updateRestaurantRow = async (db: Db, id: string, changes: Partial<Restaurant>): Promise<void> => {
-  await db.updateTable('restaurants').set(changes).where('id', '=', id).execute();
+export const updateRestaurantRow = async (db: Db, id: string, { keptDay, ...changes }: Partial<Restaurant>): Promise<void> => {
+  await db
+    .updateTable('restaurants')
+    .set({ ...changes, keptDay: keptDay && JSON.stringify(keptDay) })
+    .where('id', '=', id)
+    .execute();
 };
 
 export const hasOrders = async (db: Db, restaurantId: string): Promise<boolean> =>

@@ -1,14 +1,45 @@
 import { fromMilli } from '@pos/domain/money/arithmetic';
 import type { StockMovement } from '@pos/domain/records/stock';
 import { costInMinor } from '@pos/domain/stock/cost';
-import type { Insertable } from 'kysely';
+import { sql, type Insertable, type Selectable } from 'kysely';
 import type { Db, Tables } from '../db/database';
 import { insertRows } from './writeRows';
 
 const PAGE_SIZE = 50;
 
+export type MovementRow = Selectable<Tables['stock_movements']>;
+
 export const insertMovements = (db: Db, rows: readonly Insertable<Tables['stock_movements']>[]): Promise<void> =>
   insertRows(db, 'stock_movements', rows);
+
+export const findMovement = (db: Db, id: string): Promise<MovementRow | undefined> =>
+  db.selectFrom('stock_movements').selectAll().where('id', '=', id).executeTakeFirst();
+
+/** The item's later movements, oldest first, without those that were reversed and their reversals. */
+export const standingMovementsAfter = (db: Db, { stockItemId, position }: MovementRow): Promise<MovementRow[]> =>
+  db
+    .selectFrom('stock_movements')
+    .selectAll()
+    .where('stockItemId', '=', stockItemId)
+    .where('position', '>', position)
+    .where('reversesId', 'is', null)
+    .where('reversedAt', 'is', null)
+    .orderBy('position')
+    .execute();
+
+export const updateMovement = async (db: Db, { position }: MovementRow, changes: Partial<Omit<MovementRow, 'position'>>): Promise<void> => {
+  await db.updateTable('stock_movements').set(changes).where('position', '=', position).execute();
+};
+
+/** Restates an item's history in a unit that is a thousand times larger, or smaller. */
+export const convertMovements = async (db: Db, stockItemId: string, toLarger: boolean): Promise<void> => {
+  const by = toLarger ? '/' : '*';
+  await db
+    .updateTable('stock_movements')
+    .set(eb => ({ qtyDeltaMilli: eb('qtyDeltaMilli', by, sql.lit(1000)), qtyAfterMilli: eb('qtyAfterMilli', by, sql.lit(1000)) }))
+    .where('stockItemId', '=', stockItemId)
+    .execute();
+};
 
 export const hasMovements = async (db: Db, stockItemId: string, kinds: readonly StockMovement['kind'][]): Promise<boolean> =>
   Boolean(
@@ -39,12 +70,24 @@ export const pageOfMovements = async (
   return {
     movements: rows
       .slice(0, PAGE_SIZE)
-      .map(({ position: _position, restaurantId: _restaurant, qtyDeltaMilli, qtyAfterMilli, cost, ...movement }) => ({
-        ...movement,
-        qtyDelta: fromMilli(qtyDeltaMilli),
-        qtyAfter: fromMilli(qtyAfterMilli),
-        costMinor: costInMinor(BigInt(cost)),
-      })),
+      .map(
+        ({
+          position: _position,
+          restaurantId: _restaurant,
+          businessDate: _date,
+          unitCostBefore: _before,
+          unitCostAfter: _after,
+          qtyDeltaMilli,
+          qtyAfterMilli,
+          cost,
+          ...movement
+        }) => ({
+          ...movement,
+          qtyDelta: fromMilli(qtyDeltaMilli),
+          qtyAfter: fromMilli(qtyAfterMilli),
+          costMinor: costInMinor(BigInt(cost)),
+        })
+      ),
     nextCursor: rows[PAGE_SIZE]?.position.toString() ?? null,
   };
 };

@@ -1,4 +1,4 @@
-import { purchaseInput, wastageInput } from '@pos/domain/api/stock';
+import { purchaseInput, reversalInput, wastageInput } from '@pos/domain/api/stock';
 import { typedMinor } from '@pos/domain/input/typedNumbers';
 import type { StockItem } from '@pos/domain/records/stock';
 import { isImplausibleWastage } from '@pos/domain/stock/levels';
@@ -47,4 +47,13 @@ export const useWastageForm = (item: StockItem, onDone: () => void): WastageForm
     return form.submit();
   };
   return { form, question: doubted === null ? null : { qty: doubted, confirm, cancel } };
+};
+
+export const useReversalForm = (id: string, onDone: () => void): Form<{ reason: string }, { reason: string }> => {
+  const engine = useEngine();
+  return useForm({
+    schema: reversalInput,
+    initial: { reason: '' },
+    onSubmit: ({ reason }) => engine.call('reverseMovement', { id, reason }).then(onDone),
+  });
 };

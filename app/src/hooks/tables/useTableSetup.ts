@@ -1,3 +1,4 @@
+import { editOf } from '@pos/domain/api/edits';
 import { tableRunInput } from '@pos/domain/api/tables';
 import { typedNumber } from '@pos/domain/input/typedNumbers';
 import { TABLE_SHAPES, TABLE_SIZES, type Table } from '@pos/domain/records/table';
@@ -41,13 +42,14 @@ export const useTableForm = (
       firstLabel: table?.label ?? '',
       lastLabel: '',
       seats: String(table?.seats ?? 4),
-      area: table?.area ?? firstArea ?? '',
+      area: (table ? table.area : firstArea) ?? '',
       shape: table?.shape ?? 'square',
       size: table?.size ?? 'medium',
     },
+    live: Boolean(table),
     refusalFields: { label_taken: 'firstLabel' },
-    async onSubmit({ firstLabel, lastLabel, ...traits }) {
-      if (table) await engine.call('updateTable', { id: table.id, label: firstLabel, ...traits });
+    async onSubmit({ firstLabel, lastLabel, ...traits }, { firstLabel: label, ...changes }) {
+      if (table) await engine.call('updateTable', editOf(table, { label, ...changes }));
       else if (lastLabel) await engine.call('createTableRun', { firstLabel, lastLabel, ...traits });
       else await engine.call('createTable', { label: firstLabel, ...traits });
       onSaved();

@@ -1,13 +1,16 @@
 import type { StockMovement, StockUnit } from '@pos/domain/records/stock';
+import { isReversible, mayReverse } from '@pos/domain/stock/levels';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
+import { IconButton } from '../../components/IconButton';
 import { ListRow } from '../../components/ListRow';
 import { Column } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { useStockFormat } from '../../hooks/stock/useStockFormat';
 import { useColleagueName } from '../../hooks/useColleagueName';
 import { useFormat } from '../../hooks/useFormat';
+import { useView } from '../../hooks/useView';
 import { useLayout } from '../../theme/useLayout';
 
 const KINDS = {
@@ -15,26 +18,40 @@ const KINDS = {
   consumption: { icon: 'restaurant', tone: 'blue' },
   wastage: { icon: 'delete-outline', tone: 'orange' },
   adjustment: { icon: 'tune', tone: 'neutral' },
+  reversal: { icon: 'undo', tone: 'neutral' },
 } as const;
 
 const ICONS_FROM_WIDTH = 360;
 
-export const MovementRow = memo(({ movement, unit }: { movement: StockMovement; unit: StockUnit }): ReactElement => {
+interface Props {
+  movement: StockMovement;
+  unit: StockUnit;
+  /** Absent while the item is archived. */
+  onReverse?: (movement: StockMovement) => void;
+}
+
+export const MovementRow = memo(({ movement, unit, onReverse }: Props): ReactElement => {
   const { t } = useTranslation();
   const { money, dateTime } = useFormat();
   const { qty } = useStockFormat();
   const { isCramped, width } = useLayout();
   const nameOf = useColleagueName();
-  const { kind, qtyDelta, qtyAfter, orderNumber } = movement;
-  const detail =
-    kind === 'purchase' ? money(movement.costMinor) : orderNumber ? t('stock.history.order', { number: orderNumber }) : movement.reason;
-  const label = [t(`stock.history.kind.${kind}`), detail].filter(Boolean).join(' · ');
+  const { kind, qtyDelta, qtyAfter, orderNumber, reversesId, reversedAt } = movement;
+  const canReverse = useView(view => mayReverse(view.grants, kind)) && isReversible(movement);
+  const order = orderNumber && t('stock.history.order', { number: orderNumber });
+  const words = reversesId
+    ? [t('stock.history.reversal'), movement.reason]
+    : [t(`stock.history.kind.${kind}`), kind === 'purchase' ? money(movement.costMinor) : order || movement.reason];
+  const label = [...words, reversedAt && t('stock.history.reversed')].filter(Boolean).join(' · ');
   return (
     <ListRow
-      {...(width >= ICONS_FROM_WIDTH && KINDS[kind])}
+      {...(width >= ICONS_FROM_WIDTH && KINDS[reversesId ? 'reversal' : kind])}
       label={label}
       hint={`${dateTime(movement.createdAt)} · ${nameOf(movement.userId)}`}
     >
+      {canReverse && onReverse && (
+        <IconButton icon="undo" label={`${t('stock.history.reverse')}: ${label}`} onPress={() => onReverse(movement)} />
+      )}
       <Column gap="none" style={!isCramped && styles.figures}>
         <Text bold tone={qtyDelta > 0 ? 'green' : undefined}>{`${qtyDelta > 0 ? '+' : ''}${qty(qtyDelta, unit)}`}</Text>
         <Text size="sm" tone={qtyAfter < 0 ? 'red' : 'quiet'}>

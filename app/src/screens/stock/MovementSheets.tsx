@@ -1,10 +1,11 @@
-import type { StockItem } from '@pos/domain/records/stock';
+import type { StockItem, StockMovement } from '@pos/domain/records/stock';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
-import { usePurchaseForm, useWastageForm } from '../../hooks/stock/useMovementForms';
+import { Text } from '../../components/Text';
+import { usePurchaseForm, useReversalForm, useWastageForm } from '../../hooks/stock/useMovementForms';
 import { useStockFormat } from '../../hooks/stock/useStockFormat';
 import { useFormat } from '../../hooks/useFormat';
 import { FormQty } from './FormQty';
@@ -50,5 +51,18 @@ export const WastageSheet = ({ item, onClose }: Props): ReactElement => {
         />
       )}
     </>
+  );
+};
+
+export const ReversalSheet = ({ item, movement, onClose }: Props & { movement: StockMovement }): ReactElement => {
+  const { t } = useTranslation();
+  const { qty } = useStockFormat();
+  const form = useReversalForm(movement.id, onClose);
+  const title = `${t(`stock.history.kind.${movement.kind}`)} · ${qty(Math.abs(movement.qtyDelta), item.unit)}`;
+  return (
+    <FormSheet title={title} submitLabel={t('stock.history.reverse')} tone="red" form={form} onClose={onClose}>
+      <Text>{t('stock.history.reverseHint', { qty: qty(item.qty - movement.qtyDelta, item.unit) })}</Text>
+      <FormText form={form} name="reason" label={t('stock.history.reverseReason')} autoFocus />
+    </FormSheet>
   );
 };

@@ -9,6 +9,7 @@ export const accounts = {
   show: 'Show',
   hide: 'Hide',
   dismissed: 'You were signed out. Sign in to carry on.',
+  deactivated: 'Your access to {{name}} has been turned off. Ask a manager there to reactivate you.',
   forgotten: 'Forgot your password? Whoever runs your server can reset it.',
   toSignUp: 'Create an account',
   toSignIn: 'I already have an account',

@@ -175,6 +175,8 @@ export const activity = {
       adjusted: '{{user}} corrected {{name}} from {{qtyBefore}} {{unit}} to {{qty}} {{unit}}',
       purchased: '{{user}} bought {{qty}} {{unit}} of {{name}} for {{totalCostMinor}}',
       wasted: '{{user}} wrote off {{qty}} {{unit}} of {{name}}',
+      wastage_reversed: '{{user}} reversed a wastage of {{qty}} {{unit}} of {{name}}',
+      purchase_reversed: '{{user}} reversed a purchase of {{qty}} {{unit}} of {{name}}',
       archived: '{{user}} archived the stock item {{name}}',
       restored: '{{user}} restored the stock item {{name}}',
       deleted: '{{user}} deleted the stock item {{name}}',

@@ -4,7 +4,7 @@ export const settings = {
   timeZone: 'Time zone',
   useDeviceZone: 'Use {{timeZone}}',
   dayStartsAt: 'The day starts at',
-  dayStartsAtHint: 'Order numbers restart then, and earlier sales count towards the day before.',
+  dayStartsAtHint: 'Order numbers restart then, and earlier sales count towards the day before. A change applies from the next day.',
   device: 'This device',
   language: 'Language',
   theme: 'Theme',

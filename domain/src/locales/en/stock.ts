@@ -54,6 +54,11 @@ export const stock = {
     kind: { purchase: 'Purchase', consumption: 'Sold', wastage: 'Wastage', adjustment: 'Adjustment' },
     order: 'Order #{{number}}',
     left: '{{qty}} left',
+    reverse: 'Reverse',
+    reversed: 'Reversed',
+    reversal: 'Reversal',
+    reverseHint: 'The stock becomes {{qty}}, and costs and profit are put right. Both movements stay in the history.',
+    reverseReason: 'Why is it reversed?',
   },
   alerts: {
     empty: 'No new alerts',

@@ -1,10 +1,10 @@
 import type { ActivityEntry } from '@pos/domain/records/activity';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 import type { Generated } from 'kysely';
-import type { WithJson } from './row';
+import type { Json, WithJson } from './row';
 
 export interface CoreTables {
-  restaurants: Restaurant & { seq: number };
+  restaurants: Omit<Restaurant, 'keptDay'> & { keptDay: Json<NonNullable<Restaurant['keptDay']> | null>; seq: number };
   /** `scope` is the restaurant's id, or empty for a write outside any restaurant. */
   outcomes: {
     scope: string;

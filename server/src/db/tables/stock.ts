@@ -16,6 +16,11 @@ export interface StockTables {
     qtyDeltaMilli: number;
     qtyAfterMilli: number;
     cost: Digits;
+    /** The day whose costs it counts towards. Null in movements from 0.1.0. */
+    businessDate: string | null;
+    /** The item's unit cost on each side of a purchase. Null in other movements, and in those from 0.1.0. */
+    unitCostBefore: Digits | null;
+    unitCostAfter: Digits | null;
   };
   recipe_lines: Omit<RecipeLine, 'qtyPerPortion'> & { restaurantId: string; position: number; qtyPerPortionMilli: number };
   alerts: Alert;

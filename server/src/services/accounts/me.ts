@@ -1,5 +1,5 @@
 import { getAccount } from '../../repositories/accounts';
-import { activeMembershipsOf, membershipsByEmail } from '../../repositories/memberships';
+import { activeMembershipsOf, membershipsByEmail, restaurantsThatDeactivated } from '../../repositories/memberships';
 import { userCall } from '../core/accountCalls';
 import { isOpenInvitation } from '../staff/joinCodes';
 
@@ -9,6 +9,7 @@ export const me = userCall<'me'>(async ({ db, userId, now }) => {
     user: { id, email, displayName },
     memberships: await activeMembershipsOf(db, userId),
     invitationWaiting: (await membershipsByEmail(db, email)).some(row => isOpenInvitation(row, now())),
+    deactivatedBy: (await restaurantsThatDeactivated(db, userId)).map(({ name }) => name),
     deletionDueAt,
   };
 });

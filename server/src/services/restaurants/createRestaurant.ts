@@ -24,6 +24,7 @@ export const createRestaurant = userWrite<'createRestaurant'>(async ({ tx, input
     taxNumber: null,
     receiptFooter: null,
     tipLines: false,
+    keptDay: null,
     warnAfterMinutes: 5,
     lateAfterMinutes: 8,
     createdAt: now,

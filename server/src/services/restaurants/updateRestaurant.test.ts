@@ -1,7 +1,9 @@
 import { PERMISSIONS } from '@pos/domain/access/permissions';
 import { line, openRestaurant } from '../../../testing/restaurant';
+import { sell } from '../../../testing/stock';
 import { testServer } from '../../../testing/testServer';
 import { updateListed } from '../../repositories/listed';
+import { updateRestaurantRow } from '../../repositories/restaurants';
 
 const server = testServer();
 
@@ -19,6 +21,7 @@ it.each([
   { timeZone: 'Mars/Base' },
   { dayStartsAt: '24:00' },
   { currency: 'EURO' },
+  { currency: 'EUO' },
   { name: ' ' },
 ])('names the field in %j', async change => {
   const { id, owner } = await openRestaurant(server);
@@ -59,4 +62,39 @@ it.each([
   expect((await owner.call('listMovements', { id: eggs.id })).movements[0].costMinor).toBe(twoMinor);
   expect((await activity()).find(entry => entry.action === 'item.created').detail.priceMinor).toBe(priceMinor);
   expect((await owner.call('report')).wastageCostMinor).toBe(twoMinor);
+});
+
+it.each([
+  ['04:00', '09:00', '2027-01-15', '2027-01-16T09:00:00.000Z'],
+  ['09:00', '04:00', '2027-01-14', '2027-01-15T09:00:00.000Z'],
+])("keeps the morning's sales in today when the start of day moves from %s to %s at 07:30", async (from, to, today, end) => {
+  server.setTime('2027-01-15T06:00:00.000Z');
+  const place = await openRestaurant(server, { dayStartsAt: from });
+  const { call } = place.owner;
+  const tea = await place.addItem('Tea', 200);
+  await sell(place, [line(tea)]);
+  server.setTime('2027-01-15T07:30:00.000Z');
+  await call('updateRestaurant', { id: place.id, dayStartsAt: to });
+  expect(await sell(place, [line(tea)])).toMatchObject({ number: 2, businessDate: today });
+
+  server.setTime(new Date(Date.parse(end) - 1).toISOString());
+  expect(await call('report', {})).toMatchObject({ orderCount: 2 });
+  expect((await call('listActivity', { from: today, to: today })).entries.filter(({ action }) => action === 'order.settled')).toHaveLength(
+    2
+  );
+  server.setTime(end);
+  expect(await sell(place, [line(tea)])).toMatchObject({ number: 1 });
+});
+
+it('lets a stored code that is no currency be corrected after the first order', async () => {
+  const { id, owner, openOrder } = await openRestaurant(server);
+  await openOrder([]);
+  await updateRestaurantRow(server.deps.db, id, { currency: 'EUO' });
+  expect((await owner.attempt('updateRestaurant', { id, currency: 'JPY' })).body.code).toBe('currency_fixed');
+  expect(await owner.call('updateRestaurant', { id, currency: 'EUR' })).toMatchObject({ currency: 'EUR' });
+});
+
+it('lists time zones by the names and places that people know', async () => {
+  const { owner } = await openRestaurant(server);
+  expect(await owner.call('listTimeZones', {})).toContainEqual({ name: 'Asia/Kolkata', places: expect.stringContaining('India') });
 });

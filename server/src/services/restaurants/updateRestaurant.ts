@@ -2,13 +2,14 @@ import { changesTo } from '@pos/domain/api/edits';
 import { decimalsOf, withDecimals } from '@pos/domain/money/currency';
 import { isCurrency } from '@pos/domain/money/currencyCodes';
 import { Refusal } from '@pos/domain/refusal';
+import { dayToKeep } from '@pos/domain/time/businessDay';
 import { rewriteAmounts } from '../../repositories/amounts';
 import { hasOrders, updateRestaurantRow } from '../../repositories/restaurants';
 import { changedColumns } from '../../repositories/rows';
 import { restaurantWrite } from '../core/restaurantWrite';
 
-export const updateRestaurant = restaurantWrite<'updateRestaurant'>(async ({ tx, restaurant, input }) => {
-  const changes = changedColumns(restaurant, { ...restaurant, ...changesTo(restaurant, input) });
+export const updateRestaurant = restaurantWrite<'updateRestaurant'>(async ({ tx, restaurant, input, now }) => {
+  const changes = changedColumns<Omit<typeof restaurant, 'keptDay'>>(restaurant, { ...restaurant, ...changesTo(restaurant, input) });
   if (!changes) return { result: restaurant };
 
   // A step of one currency's coins means nothing in another.
@@ -20,9 +21,11 @@ export const updateRestaurant = restaurantWrite<'updateRestaurant'>(async ({ tx,
 
   if (currencyDecimals !== restaurant.currencyDecimals)
     await rewriteAmounts(tx, restaurant.id, minor => withDecimals(minor, restaurant.currencyDecimals, currencyDecimals));
-  await updateRestaurantRow(tx, restaurant.id, { ...changes, currencyDecimals });
+  const movesTheDay = (changes.dayStartsAt || changes.timeZone) && (await hasOrders(tx, restaurant.id));
+  const keptDay = movesTheDay ? dayToKeep(now, restaurant, { ...restaurant, ...changes }) : restaurant.keptDay;
+  await updateRestaurantRow(tx, restaurant.id, { ...changes, currencyDecimals, keptDay });
   return {
-    result: { ...restaurant, ...changes, currencyDecimals },
+    result: { ...restaurant, ...changes, currencyDecimals, keptDay },
     events: [{ type: 'snapshot.stale' }],
     activity: { action: 'restaurant.updated', targetType: 'restaurant', targetId: restaurant.id, detail: changes },
   };

@@ -86,17 +86,17 @@ describe('settling', () => {
 });
 
 describe('alerts', () => {
-  it('come once each time an item becomes low, whatever the cause', async () => {
+  it('come once each time an item becomes low, whatever the cause, and go when it no longer is', async () => {
     const { place, onCheese } = await pizzeria();
     const steps = [
       ['recordWastage', { qty: 149.999, reason: 'Mould' }, 0],
       ['recordWastage', { qty: 0.001, reason: 'Mould' }, 1],
       ['recordWastage', { qty: 50, reason: 'Mould' }, 1],
       ['recordPurchase', { qty: 50, totalCostMinor: 100 }, 1],
-      ['recordPurchase', { qty: 100, totalCostMinor: 200 }, 1],
-      ['updateStockItem', { qty: 90 }, 2],
-      ['updateStockItem', { lowThreshold: 10 }, 2],
-      ['updateStockItem', { lowThreshold: 90 }, 3],
+      ['recordPurchase', { qty: 100, totalCostMinor: 200 }, 0],
+      ['updateStockItem', { qty: 90 }, 1],
+      ['updateStockItem', { lowThreshold: 10 }, 0],
+      ['updateStockItem', { lowThreshold: 90 }, 1],
     ];
     for (const [name, input, alerts] of steps) {
       await onCheese(name, input);

@@ -1,7 +1,6 @@
 import type { Activity } from '@pos/domain/records/activity';
 import type { StockItem } from '@pos/domain/records/stock';
 import { found, Refusal } from '@pos/domain/refusal';
-import { markSeen } from '../../repositories/alerts';
 import { findListed } from '../../repositories/listed';
 import { stockItemOf, type StockRow } from '../../repositories/stockItems';
 import type { Effect } from '../core/restaurantWrite';
@@ -18,14 +17,13 @@ export const findUnarchivedRow = async (scope: StockScope, id: string): Promise<
 
 type ItemChange = StockChange & Cause & Pick<Activity, 'action'> & Partial<Pick<Activity, 'detail'>>;
 
-/** Saves a change to one item, and answers with the item. One that is put away takes its alerts with it. */
+/** Saves a change to one item, and answers with the item. */
 export const stockItemWritten = async (scope: StockScope, change: ItemChange): Promise<Effect & { result: StockItem }> => {
   const { after, action, detail } = change;
   const events = await saveStock(scope, [change], change);
-  const seen = after.archivedAt || after.deletedAt ? await markSeen(scope.tx, 'stockItemId', after.id, scope.now) : [];
   return {
     result: stockItemOf(after),
-    events: [...events, ...seen.map(record => ({ type: 'alert.changed' as const, record }))],
+    events,
     activity: { action, targetType: 'stock_item', targetId: after.id, detail: { name: after.name, unit: after.unit, ...detail } },
   };
 };

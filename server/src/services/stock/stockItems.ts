@@ -6,11 +6,12 @@ import { patched } from '@pos/domain/records/byId';
 import { MOVEMENT_KINDS } from '@pos/domain/records/stock';
 import { Refusal } from '@pos/domain/refusal';
 import { unitCostOf } from '@pos/domain/stock/cost';
+import { UNITS } from '@pos/domain/stock/units';
 import type { Db } from '../../db/database';
 import { countListed } from '../../repositories/listed';
 import { isInARecipe, removeFromRecipes } from '../../repositories/recipes';
 import { stockItemOf, type StockRow } from '../../repositories/stockItems';
-import { hasMovements } from '../../repositories/stockMovements';
+import { convertMovements, hasMovements } from '../../repositories/stockMovements';
 import { restaurantWrite } from '../core/restaurantWrite';
 import { findStockRow, stockItemWritten } from './stockItemWrite';
 
@@ -35,6 +36,11 @@ export const createStockItem = restaurantWrite<'createStockItem'>(async context 
 // Adjustments alone do not fix the unit, or one picked by mistake with the opening quantity could never be put right.
 const isUnitInUse = async (tx: Db, id: string): Promise<boolean> =>
   (await isInARecipe(tx, id)) || hasMovements(tx, id, ['purchase', 'consumption', 'wastage']);
+
+/** The same stock in the sister unit, such as 5,000 g that become 5 kg. */
+const isConversion = (before: StockRow, after: StockRow): boolean =>
+  UNITS[before.unit].sister === after.unit &&
+  before.qtyMilli * 10 ** UNITS[before.unit].power === after.qtyMilli * 10 ** UNITS[after.unit].power;
 
 const actionOf = (before: StockRow, after: StockRow): ActivityAction => {
   if (before.archivedAt !== after.archivedAt) return after.archivedAt ? 'stock.archived' : 'stock.restored';
@@ -63,6 +69,11 @@ export const updateStockItem = restaurantWrite<'updateStockItem'>(async context 
   if (after === before) return { result: item };
   if (after.unit !== before.unit && (await isUnitInUse(tx, item.id)))
     throw new Refusal('stock_unit_in_use', { params: { name: item.name } });
+  if (isConversion(before, after)) {
+    await convertMovements(tx, item.id, UNITS[after.unit].power > UNITS[before.unit].power);
+    const converted = { ...after, archivedAt: before.archivedAt };
+    return stockItemWritten(context, { before: converted, after, kind: 'adjustment', action: actionOf(converted, after) });
+  }
   return stockItemWritten(context, {
     before,
     after,

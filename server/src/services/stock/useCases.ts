@@ -1,6 +1,7 @@
 import { markAlertSeen } from './markAlertSeen';
 import { listMovements, recordPurchase, recordWastage } from './movements';
 import { editRecipe, getRecipe, listIngredients, setRecipe } from './recipes';
+import { reverseMovement } from './reverseMovement';
 import { createStockItem, deleteStockItem, updateStockItem } from './stockItems';
 
 export const stockUseCases = {
@@ -13,6 +14,7 @@ export const stockUseCases = {
   markAlertSeen,
   recordPurchase,
   recordWastage,
+  reverseMovement,
   setRecipe,
   updateStockItem,
 };

@@ -1,3 +1,4 @@
+import { changesTo } from '@pos/domain/api/edits';
 import { eventsOf, type Changed } from '@pos/domain/commands/command';
 import type { Table } from '@pos/domain/records/table';
 import { found, Refusal } from '@pos/domain/refusal';
@@ -15,10 +16,11 @@ const relabelBills = async (scope: WriteScope, before: Table, table: Table): Pro
   return changed;
 };
 
-export const updateTable = restaurantWrite<'updateTable'>(async ({ input: { id, ...changes }, ...scope }) => {
+export const updateTable = restaurantWrite<'updateTable'>(async ({ input, ...scope }) => {
+  const { id } = input;
   const room = await listAll(scope.tx, 'dining_tables', scope.restaurant.id);
   const before = found(room.find(table => table.id === id));
-  const table = editedTable(before, changes, room);
+  const table = editedTable(before, changesTo(before, input), room);
   if (table === before) return { result: table };
 
   await updateListed(scope.tx, 'dining_tables', id, table);
