@@ -3,6 +3,7 @@ import type { Db, Engine } from './database';
 import { createInitialTables } from './migrations/initial';
 import { addParties } from './migrations/parties';
 import { addLedger } from './migrations/ledger';
+import { addLimits } from './migrations/limits';
 import { addPricing } from './migrations/pricing';
 import { addReversals } from './migrations/stock';
 import { addJoinedIds } from './migrations/taps';
@@ -17,6 +18,7 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '004_stock': { up: tx => addReversals(tx.schema, engine) },
   '005_pricing': { up: tx => addPricing(tx, engine) },
   '006_ledger': { up: addLedger },
+  '008_limits': { up: tx => addLimits(tx.schema, engine) },
   '009_taps': { up: tx => addJoinedIds(tx.schema, engine) },
 });
 

@@ -1,8 +1,9 @@
-import { DAY_MS, HOUR_MS, isoAfter, MINUTE_MS } from '@pos/domain/time/durations';
+import { HOUR_MS, isoAfter, MINUTE_MS } from '@pos/domain/time/durations';
 import { deleteOlderThan } from '../repositories/expired';
 import { eraseDueAccounts } from './accounts/eraseDueAccounts';
 import { SESSION_IDLE_MS } from './core/authenticate';
 import type { Deps } from './core/deps';
+import { OUTCOMES_KEPT_MS } from './core/storedAnswers';
 
 const FIRST_ROUND_MS = MINUTE_MS;
 const BETWEEN_ROUNDS_MS = 10 * MINUTE_MS;
@@ -11,7 +12,7 @@ type Chore = (deps: Deps) => Promise<unknown>;
 
 /** Each is safe to run in several processes at once. */
 const CHORES: Chore[] = [
-  ({ db, now }) => deleteOlderThan(db, 'outcomes', isoAfter(now(), -30 * DAY_MS)),
+  ({ db, now }) => deleteOlderThan(db, 'outcomes', isoAfter(now(), -OUTCOMES_KEPT_MS)),
   ({ db, now }) => deleteOlderThan(db, 'commits', isoAfter(now(), -HOUR_MS)),
   ({ db, now }) => deleteOlderThan(db, 'sessions', isoAfter(now(), -SESSION_IDLE_MS)),
   eraseDueAccounts,

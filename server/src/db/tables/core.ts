@@ -12,7 +12,10 @@ export interface CoreTables {
     key: string;
     fingerprint: string;
     status: number;
+    /** The answer's JSON. When `packed`, that is deflated and in base64; with a `baseKey`, only its difference from that outcome's is. */
     body: string;
+    packed: boolean;
+    baseKey: string | null;
     seq: number | null;
     createdAt: string;
   };

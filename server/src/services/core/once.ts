@@ -2,9 +2,10 @@ import { invalidField, Refusal } from '@pos/domain/refusal';
 import { compareText } from '@pos/domain/sorting';
 import { sql } from 'kysely';
 import type { Db } from '../../db/database';
-import { findOutcome, insertOutcome } from '../../repositories/outcomes';
+import { findOutcome } from '../../repositories/outcomes';
 import { digestOf } from './authenticate';
 import { answerToRefusal, type Answer, type Call } from './call';
+import { storeAnswer, storedAnswer } from './storedAnswers';
 
 const MAX_KEY_LENGTH = 200;
 
@@ -16,7 +17,7 @@ interface Attempt {
   now: string;
 }
 
-/** A client may write a repeat's fields in another order. A password has no place under a fast hash. */
+/** Sorts the fields, since a repeat may give them in another order. Leaves out passwords, which a fast hash would not protect. */
 const canonical = (field: string, value: unknown): unknown => {
   if (/password/i.test(field)) return undefined;
   if (typeof value !== 'object' || value === null || Array.isArray(value)) return value;
@@ -34,8 +35,11 @@ export const once = async ({ tx, call, scope, userId, now }: Attempt, apply: () 
 
   const fingerprint = digestOf(JSON.stringify([call.name, call.input], canonical));
   const earlier = await findOutcome(tx, { scope, userId, key });
-  if (earlier && earlier.fingerprint !== fingerprint) throw new Refusal('key_reused');
-  if (earlier) return { status: earlier.status, body: JSON.parse(earlier.body), seq: earlier.seq ?? undefined };
+  if (earlier) {
+    const body = earlier.fingerprint === fingerprint ? await storedAnswer(tx, earlier) : undefined;
+    if (body === undefined) throw new Refusal('key_reused');
+    return { status: earlier.status, body, seq: earlier.seq ?? undefined };
+  }
 
   await sql`savepoint attempt`.execute(tx);
   const answer = await apply().catch(async (error: unknown) => {
@@ -43,15 +47,7 @@ export const once = async ({ tx, call, scope, userId, now }: Attempt, apply: () 
     await sql`rollback to savepoint attempt`.execute(tx);
     return refused;
   });
-  await insertOutcome(tx, {
-    scope,
-    userId,
-    key,
-    fingerprint,
-    status: answer.status,
-    body: JSON.stringify(answer.body),
-    seq: answer.seq ?? null,
-    createdAt: now,
-  });
+  const { status, body, seq = null } = answer;
+  await storeAnswer(tx, { scope, userId, key, fingerprint, status, seq, createdAt: now }, body);
   return answer;
 };
