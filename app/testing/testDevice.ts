@@ -20,6 +20,7 @@ export const testService = (settings = {}) => {
       storage,
       clock,
       newId: api.newId,
+      random: () => 0,
       token: api.token,
       userId: api.user.id,
       restaurantId: api.restaurantId,

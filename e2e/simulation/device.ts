@@ -88,6 +88,7 @@ export const simulatedDevice = (run, person, disk = new Map()) => {
           api: simulatedApi(run, device.link, life),
           storage: storageFor(life),
           clock: ownClock,
+          random: () => chance.between(0, 99) / 100,
           newId() {
             life.keys.add((device.lastId = chance.newId()));
             return device.lastId;

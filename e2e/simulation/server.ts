@@ -40,7 +40,8 @@ export const simulatedServer = async ({ chance, clock, witness }) => {
       let commit;
       const watched = {
         ...bus,
-        stage: async () => {
+        async stage(...staged) {
+          await bus.stage(...staged);
           if (crashAt === 'before') throw new Crash();
         },
         publish(restaurantId, published) {

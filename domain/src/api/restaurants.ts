@@ -75,12 +75,12 @@ export const restaurantEndpoints = {
     output: restaurantRecord,
   },
   snapshot: {
-    summary: 'Everything current that the caller may see, as of one seq',
+    summary: 'Everything current that the caller may see, as of one seq, or only what changed since another',
     method: 'GET',
     path: '/restaurants/:id/snapshot',
     access: 'member',
     record: 'restaurants',
-    input: idOnly,
+    input: idOnly.extend({ since: z.coerce.number<number>().int().min(0).optional() }),
     output: snapshotRecord,
   },
 } as const satisfies Record<string, Endpoint>;

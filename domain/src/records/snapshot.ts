@@ -19,6 +19,10 @@ export const snapshotRecord = z.object({
   permissions: permissionList,
   isOwner: z.boolean(),
   ...lists,
+  /** Set when the lists hold only the records that changed after this `seq`. */
+  since: int.optional(),
+  /** With `since`: by list, the ids that have left it. */
+  removed: z.partialRecord(z.enum(LIST_NAMES), z.array(z.string())).optional(),
 });
 
 export type Snapshot = z.infer<typeof snapshotRecord>;

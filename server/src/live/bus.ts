@@ -1,7 +1,9 @@
 import type { Commit, Presence } from '@pos/domain/live/messages';
 import type { Db } from '../db/database';
+import type { CommitSummary } from '../db/tables/live';
+import { changesIn, recentCommits } from './changes';
 
-/** A passing fact for every process. It is not stored and may be missed. */
+/** A message for every process. It is not stored, and may be missed. */
 export type Note = { restaurantId: string; presence: Presence } | { recheckUserId: string };
 
 export interface BusListener {
@@ -20,7 +22,9 @@ export interface BusListener {
 /** Carries commits and notes from the process that made them to every process that holds sockets. */
 export interface Bus {
   /** Called inside the write's transaction. */
-  stage(tx: Db, restaurantId: string, commit: Commit): Promise<void>;
+  stage(tx: Db, restaurantId: string, commit: Commit, now: string): Promise<void>;
+  /** The staged commits that it still knows, in order: at least those from `seq` on, if they are few enough for a catch-up. */
+  known(tx: Db, restaurantId: string, seq: number): Promise<readonly CommitSummary[]>;
   /** Called once that transaction has committed. */
   publish(restaurantId: string, commit: Commit): void;
   pass(note: Note): void;
@@ -28,9 +32,13 @@ export interface Bus {
 }
 
 /** For one process alone, where nothing needs storing. */
-export const localBus = (listener: BusListener): Bus => ({
-  stage: async () => {},
-  publish: listener.onCommit,
-  pass: listener.onNote,
-  close: async () => {},
-});
+export const localBus = (listener: BusListener): Bus => {
+  const recent = recentCommits();
+  return {
+    stage: async (_tx, restaurantId, { seq, events }, now) => recent.add(restaurantId, { seq, createdAt: now, changes: changesIn(events) }),
+    known: async (_tx, restaurantId) => recent.of(restaurantId),
+    publish: listener.onCommit,
+    pass: listener.onNote,
+    close: async () => {},
+  };
+};

@@ -3,8 +3,9 @@ import { Kysely } from 'kysely';
 import type { Tables } from '../db/database';
 import { postgresDialect } from '../db/postgres';
 import { openChannel } from '../db/postgresChannel';
-import { commitsAfter, insertCommit, latestSeqs } from '../repositories/commits';
+import { commitsAfter, insertCommit, latestSeqs, summariesFrom } from '../repositories/commits';
 import type { Bus, BusListener, Note } from './bus';
+import { CATCH_UP_COMMITS, changesIn } from './changes';
 
 const READERS = 4;
 const LOOK_EVERY_MS = 1000;
@@ -17,14 +18,13 @@ interface Wiring {
   url: string;
   listener: BusListener;
   processId: string;
-  now(): string;
 }
 
 /**
  * For any number of processes. Commits are stored with their write, and each process hands them on strictly in `seq` order.
- * NOTIFY is only a doorbell, and a look every second makes up for a ring that was lost.
+ * NOTIFY only says that there is a new commit. A look at the database every second makes up for a notice that was lost.
  */
-export const postgresBus = async ({ url, listener, processId, now }: Wiring): Promise<Bus> => {
+export const postgresBus = async ({ url, listener, processId }: Wiring): Promise<Bus> => {
   // A pool of its own: screens must not wait behind a queue of writes, nor be sent away because of one.
   const db = new Kysely<Tables>({ dialect: postgresDialect(url, READERS) });
   const catchingUp = new Map<string, Promise<void>>();
@@ -39,12 +39,14 @@ export const postgresBus = async ({ url, listener, processId, now }: Wiring): Pr
     for (const commit of commits) listener.onCommit(restaurantId, commit);
   };
 
-  /** One at a time for each restaurant, so that a burst of rings costs one read. A read that fails is left to the next look. */
+  /** One at a time for each restaurant, so that a burst of notices costs one read. A read that fails is left to the next look. */
   const catchUp = (restaurantId: string, seq: number, atHand?: Commit): void => {
     const done: Promise<void> = (catchingUp.get(restaurantId) ?? Promise.resolve())
       .then(() => deliverUpTo(restaurantId, seq, atHand))
       .catch(() => {})
-      .finally(() => catchingUp.get(restaurantId) === done && catchingUp.delete(restaurantId));
+      .finally(() => {
+        if (catchingUp.get(restaurantId) === done) catchingUp.delete(restaurantId);
+      });
     catchingUp.set(restaurantId, done);
   };
 
@@ -76,10 +78,11 @@ export const postgresBus = async ({ url, listener, processId, now }: Wiring): Pr
   }, LOOK_EVERY_MS);
 
   return {
-    stage: (tx, restaurantId, commit) => insertCommit(tx, restaurantId, commit, now()),
+    stage: (tx, restaurantId, commit, now) => insertCommit(tx, restaurantId, commit, now, changesIn(commit.events)),
+    known: (tx, restaurantId, seq) => summariesFrom(tx, restaurantId, seq, CATCH_UP_COMMITS),
     publish(restaurantId, commit) {
       catchUp(restaurantId, commit.seq, commit);
-      // Rung after the commit: inside it, NOTIFY would make the writes of all restaurants queue for one lock.
+      // Sent after the commit: inside it, NOTIFY would make the writes of all restaurants queue for one lock.
       channel.send({ restaurantId, seq: commit.seq });
     },
     pass(note) {

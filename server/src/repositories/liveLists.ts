@@ -24,3 +24,13 @@ export const LOADERS: { [L in ListName]: Loader<RecordIn<L>> } = {
   stockItems: async (db, id, _now, ids) => (await listAll(db, 'stock_items', id, ids)).map(stockItemOf),
   alerts: unseenAlerts,
 };
+
+/** The lists whose records also leave with no commit, when their `liveUntil` passes. */
+const ENDING: Partial<Record<ListName, 'orders' | 'tickets'>> = { orders: 'orders', tickets: 'tickets' };
+
+export const idsEndedBetween = async (db: Db, list: ListName, restaurantId: string, from: string, to: string): Promise<string[]> => {
+  const table = ENDING[list];
+  if (!table) return [];
+  const ended = db.selectFrom(table).select('id').where('restaurantId', '=', restaurantId).where('liveUntil', '>', from);
+  return (await ended.where('liveUntil', '<=', to).execute()).map(({ id }) => id);
+};

@@ -1,14 +1,23 @@
+import { createGunzip } from 'node:zlib';
 import { isFileAnswer } from '@pos/domain/api/file';
 import { Refusal, type RefusalBody } from '@pos/domain/refusal';
 import type { FastifyError, FastifyReply, FastifyRequest } from 'fastify';
-import { answerToRefusal, type Answer } from '../services/core/call';
+import { answerToRefusal, ZippedJson, type Answer } from '../services/core/call';
 
 const DISK_FULL_CODES = ['SQLITE_FULL', '53100'];
+
+const sendZipped = (reply: FastifyReply, { gzip }: ZippedJson): FastifyReply => {
+  const bytes = Buffer.from(gzip.buffer, gzip.byteOffset, gzip.length);
+  reply.type('application/json; charset=utf-8').header('vary', 'accept-encoding');
+  const takesGzip = reply.request.headers['accept-encoding']?.split(/\s*,\s*/).includes('gzip');
+  return takesGzip ? reply.header('content-encoding', 'gzip').send(bytes) : reply.send(createGunzip().end(bytes));
+};
 
 export const sendAnswer = (reply: FastifyReply, { status, body, seq }: Answer): FastifyReply => {
   reply.code(status).header('cache-control', 'no-store');
   if (seq !== undefined) reply.header('commit-seq', seq);
   if (status === 429) reply.header('retry-after', (body as RefusalBody).retryAfterSeconds);
+  if (body instanceof ZippedJson) return sendZipped(reply, body);
   if (!isFileAnswer(body)) return reply.type('application/json').send(body);
   return reply
     .type(body.mediaType)

@@ -4,6 +4,7 @@ import { localBus } from '../live/bus';
 import { createHub } from '../live/hub';
 import { closeWorkers } from '../workers/inWorker';
 import type { Deps, World } from './core/deps';
+import { createTurns } from './core/turns';
 
 /** Opens the database, brings it up to date, and wires up all that the use cases need. */
 export const openDeps = async (location: DatabaseLocation, world: World, publicUrl: string | null = null): Promise<Deps> => {
@@ -12,10 +13,8 @@ export const openDeps = async (location: DatabaseLocation, world: World, publicU
   const bus =
     location.engine === 'sqlite'
       ? localBus(hub)
-      : await (
-          await import('../live/postgresBus')
-        ).postgresBus({ url: location.url, listener: hub, processId: world.newId(), now: world.now });
-  return { ...world, db, location, hub, bus, publicUrl };
+      : await (await import('../live/postgresBus')).postgresBus({ url: location.url, listener: hub, processId: world.newId() });
+  return { ...world, db, location, hub, bus, takeTurn: createTurns(location), publicUrl };
 };
 
 export const closeDeps = async ({ bus, db }: Deps): Promise<void> => {

@@ -4,6 +4,8 @@
  * `DatabaseLocation`, and uses `withDatabase`.
  */
 export const JOBS = {
+  zippedSnapshot: async () => (await import('../services/restaurants/snapshotLists')).zippedSnapshot,
+
   receiptPdf: async () => (await import('../documents/receiptPdf')).receiptPdf,
 
   reportPdf: async () => (await import('../documents/reportPdf')).reportPdf,

@@ -80,6 +80,7 @@ export const createSession = ({
           storage,
           clock,
           newId,
+          random: Math.random,
           token: account.token,
           userId: account.user.id,
           restaurantId: account.restaurantId,

@@ -108,7 +108,6 @@ export const createEngine = (options: EngineOptions): Engine => {
   const connection = createConnection(options, {
     onSnapshot(snapshot) {
       cachedSeq = Math.min(cachedSeq, snapshot.seq);
-      serverClock.set(Date.parse(snapshot.serverTime));
       tidiedAt = replica.now();
       confirm(afterSnapshot(replica.state().confirmed, snapshot));
       // A screen that opened as the app started took its version from the cache, which its user has hardly seen.

@@ -43,6 +43,8 @@ export interface EngineOptions {
   storage: Storage;
   clock: Clock;
   newId(): string;
+  /** From 0 up to 1. */
+  random(): number;
   token: string;
   userId: string;
   restaurantId: string;

@@ -23,6 +23,11 @@ export interface Answer {
   seq?: number;
 }
 
+/** A body that a worker has already written and compressed, since it is too large to handle on the main thread. */
+export class ZippedJson {
+  constructor(readonly gzip: Uint8Array) {}
+}
+
 export type UseCase = (deps: Deps, call: Call, endpoint: Endpoint) => Promise<Answer>;
 
 export const checkedInput = <T>(call: Call, endpoint: Endpoint): T => {

@@ -1,6 +1,7 @@
 import type { DatabaseLocation, Db } from '../../db/database';
 import type { Bus } from '../../live/bus';
 import type { Hub } from '../../live/hub';
+import type { TakeTurn } from './turns';
 
 /** Time and chance, passed in so that tests and the simulation can decide them. */
 export interface World {
@@ -17,6 +18,7 @@ export interface Deps extends World {
   location: DatabaseLocation;
   bus: Bus;
   hub: Hub;
+  takeTurn: TakeTurn;
   /** The origin for join, guest and pickup links. Without one, a device uses the address that it reaches the server by. */
   publicUrl: string | null;
 }

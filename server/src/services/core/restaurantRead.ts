@@ -1,3 +1,4 @@
+import { setImmediate } from 'node:timers';
 import type { EndpointName, InputOf, OutputOf } from '@pos/domain/api/endpoints';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 import { found } from '@pos/domain/refusal';
@@ -5,10 +6,10 @@ import type { Member } from '../../repositories/access';
 import { findRestaurant } from '../../repositories/restaurants';
 import { activeMember, authorise, restaurantIdOf } from './admit';
 import { authenticate, type Session } from './authenticate';
-import { checkedInput, success, type UseCase } from './call';
+import { checkedInput, success, type UseCase, type ZippedJson } from './call';
 import type { Deps } from './deps';
 
-interface ReadContext<N extends EndpointName> extends Deps {
+export interface ReadContext<N extends EndpointName> extends Deps {
   session: Session;
   member: Member;
   restaurant: Restaurant;
@@ -17,12 +18,16 @@ interface ReadContext<N extends EndpointName> extends Deps {
 
 /** A member's read. It holds no lock; one that needs several queries to agree wraps them in `readConsistently`. */
 export const restaurantRead =
-  <N extends EndpointName>(read: (context: ReadContext<N>) => Promise<OutputOf<N>>): UseCase =>
+  <N extends EndpointName>(read: (context: ReadContext<N>) => Promise<OutputOf<N> | ZippedJson>): UseCase =>
   async (deps, call, endpoint) => {
     const session = await authenticate(deps, call.token);
     const restaurantId = await restaurantIdOf(deps.db, call, endpoint, session);
     const member = await activeMember(deps.db, session, restaurantId);
     await authorise(deps.db, call, endpoint, member);
     const { restaurant } = found(await findRestaurant(deps.db, restaurantId));
-    return success(endpoint, await read({ ...deps, session, member, restaurant, input: checkedInput(call, endpoint) }));
+    const input = checkedInput<InputOf<N>>(call, endpoint);
+    const endTurn = await deps.takeTurn(`reads of ${restaurantId}`);
+    // A read that has to wait, as for a worker, lets the next one start.
+    setImmediate(endTurn);
+    return success(endpoint, await read({ ...deps, session, member, restaurant, input }).finally(endTurn));
   };

@@ -44,7 +44,7 @@ export const underRestaurantLock = async <T>(
 ): Promise<T> => {
   const { db, bus, newId, newToken } = deps;
   let commit: Commit | undefined;
-  const result = await db.transaction().execute(async tx => {
+  const lockAndWork = async (tx: Db): Promise<T> => {
     const { restaurant, seq } = found(await moveSeq(tx, restaurantId, 1));
     const now = deps.now();
     const done = await work({ tx, restaurant, now, newId, newToken }, async (userId, effect) => {
@@ -54,9 +54,15 @@ export const underRestaurantLock = async <T>(
       return seq;
     });
     // Taking the lock moved `seq`, which saves nearly every write a statement. The others give it back.
-    await (commit ? bus.stage(tx, restaurantId, commit) : moveSeq(tx, restaurantId, -1));
+    await (commit ? bus.stage(tx, restaurantId, commit, now) : moveSeq(tx, restaurantId, -1));
     return done;
-  });
+  };
+  const endTurn = await deps.takeTurn(`writes of ${restaurantId}`);
+  // The turn ends before the commit, so that the next write can share its sync to disk.
+  const result = await db
+    .transaction()
+    .execute(tx => lockAndWork(tx).finally(endTurn))
+    .finally(endTurn);
   if (commit) bus.publish(restaurantId, commit);
   return result;
 };

@@ -161,3 +161,43 @@ it('passes over an event that only a newer server knows', async () => {
   await clock.advance();
   expect(Object.keys(device.view().orders)).toEqual([id]);
 });
+
+it('asks only for what changed after a break, and for everything after a start', async () => {
+  const [kept, cancelled] = [await api.openOrder([api.line(tea)]), await api.openOrder([api.line(tea)])];
+  const asked = [];
+  const call = async (name, input, options) => {
+    const answer = await api.call(name, input, options);
+    if (name !== 'snapshot') return answer;
+    asked.push(input.since);
+    if (input.since === undefined) return answer;
+    const orders = answer.result.orders.filter(({ id }) => id !== kept.id);
+    return { ...answer, result: { ...answer.result, since: input.since, orders, menuItems: [], removed: { orders: [cancelled.id] } } };
+  };
+  await device.stop();
+  const returning = await service.start({ api: { call, openLive: api.openLive } });
+  await api.act('sendOrder', { id: kept.id });
+  await clock.advance();
+  const [{ seq }, { menuItems }] = [api.records, returning.view()];
+
+  await service.goOffline();
+  await api.act('cancelOrder', { id: cancelled.id, reason: 'Left' });
+  const added = await api.openOrder([]);
+  await service.goOnline();
+  expect(asked).toEqual([undefined, seq]);
+  expect(Object.keys(returning.view().orders)).toEqual([kept.id, added.id]);
+  expect(returning.view().menuItems).toBe(menuItems);
+});
+
+it('brings devices that lost the server together back at different moments', async () => {
+  const devices = [];
+  for (const fraction of [0.1, 0.5, 0.9]) devices.push(await service.start({ random: () => fraction }));
+  await service.goOffline();
+  await clock.advance(20_000);
+  api.setOnline(true);
+  const liveCounts = new Set();
+  for (let ms = 0; ms <= 3000; ms += 10) {
+    await clock.advance(10);
+    liveCounts.add(devices.filter(other => other.view().link === 'live').length);
+  }
+  expect([...liveCounts]).toEqual([0, 1, 2, 3]);
+});

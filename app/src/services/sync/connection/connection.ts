@@ -55,15 +55,17 @@ interface Attempt {
 const endsSession = (error: unknown): boolean => error instanceof Refusal && (error.code === 'signed_out' || error.code === 'not_found');
 
 /** Keeps one socket open, and turns it and the snapshot into an unbroken run of commits. */
-export const createConnection = ({ api, clock, token, restaurantId }: EngineOptions, listener: ConnectionListener): Connection => {
+export const createConnection = ({ api, clock, random, token, restaurantId }: EngineOptions, listener: ConnectionListener): Connection => {
   const silence = createTimer(clock);
   const nextProbe = createTimer(clock);
   let isOpen = false;
   let attempt: Attempt | null = null;
   let sinceHeard = startStopwatch(clock);
   let probes = 0;
+  /** The last `seq` passed on since `open`. The stored copy is never built on, since it may lack some records. */
+  let reached: number | undefined;
 
-  const fetchSnapshot = async (): Promise<Snapshot> => (await api.call('snapshot', { id: restaurantId }, { token })).result;
+  const fetchSnapshot = async (): Promise<Snapshot> => (await api.call('snapshot', { id: restaurantId, since: reached }, { token })).result;
 
   const hangUp = (): void => {
     const socket = attempt?.socket;
@@ -71,9 +73,12 @@ export const createConnection = ({ api, clock, token, restaurantId }: EngineOpti
     socket?.close();
   };
 
+  /** Each gap is cut by up to half at random, so that devices which lost the server together do not all return together. */
+  const nextProbeGapMs = (): number => Math.round(backoffMs(probes++, LONGEST_PROBE_GAP_MS) * (1 - random() / 2));
+
   /** Browsers hold back sockets after a run of failures, so the wait for the network is spent on plain requests. */
   const probeLater = (): void =>
-    nextProbe.set(backoffMs(probes++, LONGEST_PROBE_GAP_MS), () => {
+    nextProbe.set(nextProbeGapMs(), () => {
       probeLater();
       const answered = (error?: unknown): void => {
         if (isOpen && !attempt && !(error instanceof NoAnswer)) dial();
@@ -99,6 +104,7 @@ export const createConnection = ({ api, clock, token, restaurantId }: EngineOpti
         if (attempt !== current) return;
         const isFirst = current.seq === null;
         current.seq = snapshot.seq;
+        reached = snapshot.seq;
         current.buffer = null;
         listener.onSnapshot(snapshot);
         for (const commit of buffer) {
@@ -122,6 +128,7 @@ export const createConnection = ({ api, clock, token, restaurantId }: EngineOpti
     const isNext = current.seq !== null && commit.seq === current.seq + 1;
     if (!isNext || commit.events.some(event => event.type === 'snapshot.stale')) return refetch(current, [commit]);
     current.seq = commit.seq;
+    reached = commit.seq;
     listener.onCommit(commit);
   };
 
@@ -167,6 +174,7 @@ export const createConnection = ({ api, clock, token, restaurantId }: EngineOpti
   return {
     open() {
       isOpen = true;
+      reached = undefined;
       dial();
     },
     close() {

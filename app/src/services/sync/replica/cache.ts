@@ -1,6 +1,7 @@
 import { LIST_NAMES, type ListName } from '@pos/domain/live/lists';
 import { sumOf } from '@pos/domain/money/arithmetic';
-import { byId, keptIfSame } from '@pos/domain/records/byId';
+import { byId } from '@pos/domain/records/byId';
+import { piecesToKeep, recordsIn, type Pieces, type StoredPiece } from './cachePieces';
 import type { Confirmed, Listed } from './confirmed';
 import type { EngineOptions } from '../engine';
 import { cachePrefix, keysUnder, readStored, setAsidePrefix } from '../storage';
@@ -9,10 +10,11 @@ import { cachePrefix, keysUnder, readStored, setAsidePrefix } from '../storage';
 const CACHE_FORMAT = 2;
 const WRITE_DELAY_MS = 1000;
 const RETRY_DELAY_MS = 60_000;
-const RECORDS_PER_PIECE = 24;
-/** Android holds about 2 MB an entry and 6 MB in all, and a browser 5 MB. The outbox needs the rest. */
-const PIECE_LIMIT = 900_000;
-const TOTAL_LIMIT = 4_000_000;
+/** In characters. Android holds about 6 MB in all, and a browser 5 MB. The outbox needs the rest. */
+const MOST_ROOM = 4_000_000;
+const LEAST_ROOM = 50_000;
+/** When storage takes less than that, as with several people's caches on one device, the next try is this share of the last. */
+const SHRINK_TO = 0.7;
 
 interface Cached {
   confirmed: Confirmed;
@@ -34,34 +36,14 @@ interface Cache {
   erase(): Promise<void>;
 }
 
-const hashOf = (id: string): number => [...id].reduce((hash, letter) => (hash * 31 + letter.charCodeAt(0)) >>> 0, 0);
-
-/** It grows in steps of four, since each new count moves every record to another piece. */
-const pieceCountFor = (recordCount: number): number => {
-  let count = 1;
-  while (count * RECORDS_PER_PIECE < recordCount) count *= 4;
-  return count;
-};
-
-/** Records are spread over pieces by their id, so that one event rewrites one small piece. */
-const piecesOf = (confirmed: Confirmed): Map<string, Listed[]> => {
-  const pieces = new Map<string, Listed[]>();
-  for (const list of LIST_NAMES) {
-    const records: Listed[] = Object.values(confirmed[list]);
-    const count = pieceCountFor(records.length);
-    for (const record of records) {
-      const name = `${list}/${hashOf(record.id) % count}`;
-      pieces.set(name, [...(pieces.get(name) ?? []), record]);
-    }
-  }
-  return pieces;
-};
+const isPiece = (stored: StoredPiece): boolean => typeof stored === 'string' || stored.every(({ id }) => typeof id === 'string');
 
 /** The confirmed records on the device's storage, for a start with no network. `onStored` gets the `seq` of each finished write. */
 export const createCache = (options: EngineOptions, onStored: (seq: number) => void): Cache => {
   const { storage, clock } = options;
   const prefix = cachePrefix(options);
-  const written = new Map<string, { records: Listed[]; size: number }>();
+  const written: Pieces = new Map();
+  let room = MOST_ROOM;
   let pending: Cached | null = null;
   let cancelTimer: (() => void) | null = null;
   let retryAt = 0;
@@ -79,16 +61,15 @@ export const createCache = (options: EngineOptions, onStored: (seq: number) => v
   const read = async (): Promise<Cached | null> => {
     const { value: head } = await readPart<Head>('head', value => Number.isFinite(value.format));
     if (head?.format !== CACHE_FORMAT) return null;
-    const pieces = await Promise.all(
-      head.pieces.map(async name => ({
-        name,
-        ...(await readPart<Listed[]>(name, records => records.every(({ id }) => typeof id === 'string'))),
-      }))
-    );
-    if (pieces.some(piece => !piece.value)) return null;
-    for (const { name, value = [], size = 0 } of pieces) written.set(name, { records: value, size });
+    const pieces = await Promise.all(head.pieces.map(async name => ({ name, ...(await readPart(name, isPiece)) })));
+    const found: Pieces = new Map();
+    for (const { name, value, size = 0 } of pieces) {
+      if (!value) return null;
+      found.set(name, { records: await recordsIn(value), size, isZipped: typeof value === 'string' });
+    }
+    found.forEach((piece, name) => written.set(name, piece));
     const recordsOf = (list: ListName): Listed[] =>
-      pieces.filter(({ name }) => name.startsWith(`${list}/`)).flatMap(piece => piece.value ?? []);
+      [...found].flatMap(([name, { records }]) => (name.startsWith(`${list}/`) ? records : []));
     const lists = LIST_NAMES.map(list => [list, byId(recordsOf(list))]);
     const { seq, restaurant, grants, publicUrl, clockOffsetMs } = head;
     return { confirmed: { ...Object.fromEntries(lists), seq, restaurant, grants, publicUrl }, clockOffsetMs };
@@ -101,17 +82,12 @@ export const createCache = (options: EngineOptions, onStored: (seq: number) => v
 
   const isSetAside = (key: string): boolean => key.startsWith(setAsidePrefix(options));
 
-  const write = async ({ confirmed, clockOffsetMs }: Cached): Promise<void> => {
-    const pieces = piecesOf(confirmed);
+  const write = async ({ confirmed, clockOffsetMs }: Cached, pieces: Pieces): Promise<void> => {
     const leavesPieces = written.size === 0 || [...written.keys()].some(name => !pieces.has(name));
-    for (const [name, records] of pieces) {
-      const earlier = written.get(name)?.records;
-      if (earlier && keptIfSame(earlier, records) === earlier) continue;
-      const text = JSON.stringify(records);
-      written.set(name, { records, size: text.length });
-      const total = sumOf([...pieces.keys()], piece => written.get(piece)?.size ?? 0);
-      if (text.length > PIECE_LIMIT || total > TOTAL_LIMIT) throw new RangeError('The cache is too large to store');
+    for (const [name, { text, ...piece }] of pieces) {
+      if (text === undefined) continue;
       await storage.setItem(prefix + name, text);
+      written.set(name, piece);
     }
     const { seq, restaurant, grants, publicUrl } = confirmed;
     const head: Head = { format: CACHE_FORMAT, seq, restaurant, grants, publicUrl, clockOffsetMs, pieces: [...pieces.keys()] };
@@ -119,11 +95,24 @@ export const createCache = (options: EngineOptions, onStored: (seq: number) => v
     if (leavesPieces) await removeAllBut(key => isSetAside(key) || key === `${prefix}head` || pieces.has(key.slice(prefix.length)));
   };
 
-  /** A cache that cannot be kept current is given up for a while, which also leaves its room to the outbox. */
+  const writeWhatFits = async (cached: Cached): Promise<void> => {
+    const pieces = await piecesToKeep(cached.confirmed, written, room);
+    try {
+      await write(cached, pieces);
+    } catch (error) {
+      room = sumOf([...pieces.values()], piece => piece.size) * SHRINK_TO;
+      if (room < LEAST_ROOM) throw error;
+      await removeAllBut(isSetAside);
+      await writeWhatFits(cached);
+    }
+  };
+
+  /** A cache that cannot be stored at all is given up for a while, which also leaves its room to the outbox. */
   const writeOrGiveUp = async (cached: Cached): Promise<void> => {
     if (clock.monotonicMs() >= retryAt)
-      await write(cached).catch(() => {
+      await writeWhatFits(cached).catch(() => {
         retryAt = clock.monotonicMs() + RETRY_DELAY_MS;
+        room = MOST_ROOM;
         return removeAllBut(isSetAside);
       });
     onStored(cached.confirmed.seq);

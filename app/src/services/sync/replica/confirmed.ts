@@ -50,13 +50,16 @@ const lingering = (earlier: Confirmed | null, grants: Grants, nowMs: number): Pa
   ),
 });
 
+/** A snapshot replaces the lists, unless it holds only what changed `since` the earlier records. */
 export const afterSnapshot = (earlier: Confirmed | null, snapshot: Snapshot): Confirmed => {
   const grants = keptIfEqual(earlier?.grants, { permissions: snapshot.permissions, isOwner: snapshot.isOwner });
   const ended = lingering(earlier, grants, Date.parse(snapshot.serverTime));
   const lists = LIST_NAMES.map(name => {
     const held: ById<Listed> | undefined = earlier?.[name];
     const current = (snapshot[name] as Listed[]).filter(record => !isGone(record)).map(record => keptIfEqual(held?.[record.id], record));
-    return [name, keptList(held, byId([...(ended[name] ?? []), ...current]))];
+    const removed = new Set(snapshot.removed?.[name]);
+    const unchanged = snapshot.since === undefined ? [] : Object.values(held ?? {}).filter(({ id }) => !removed.has(id));
+    return [name, keptList(held, byId([...unchanged, ...(ended[name] ?? []), ...current]))];
   });
   return {
     ...Object.fromEntries(lists),
