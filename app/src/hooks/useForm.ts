@@ -67,10 +67,16 @@ export const useForm = <Typed extends FieldValues, Clean>({
   };
   const liveFields = useLiveFields(form, { stored: live ? initial : null, sets, meanTheSame });
 
-  // The focus scrolls a field into view, so that an error is never out of sight.
+  // The focus scrolls a field into view, so that neither a colleague's value nor an error is out of sight.
+  const showContested = (): boolean => {
+    const [field] = liveFields.takeUnwarned();
+    if (field) form.setFocus(field as Path<Typed>);
+    return Boolean(field);
+  };
+
   const showFailure = (error: unknown): void => {
     const refusal = error instanceof Refusal ? error : undefined;
-    if (refusal?.code === 'changed_meanwhile') liveFields.takeUnwarned();
+    if (refusal?.code === 'changed_meanwhile') showContested();
     const problems = Object.entries(refusal?.detail.problems ?? {}).filter(([field]) => get(form.getValues(), field) !== undefined);
     for (const [field, problem] of problems) form.setError(field as Path<Typed>, errorOf(problem), { shouldFocus: true });
     if (problems.length > 0) return;
@@ -78,11 +84,7 @@ export const useForm = <Typed extends FieldValues, Clean>({
   };
 
   const save = async (value: Clean): Promise<void> => {
-    const [contested] = liveFields.takeUnwarned();
-    if (contested) {
-      form.setError('root', { message: t('common.saveAgain') });
-      return form.setFocus(contested as Path<Typed>);
-    }
+    if (showContested()) return form.setError('root', { message: t('common.saveAgain') });
     const sent = form.getValues();
     const changes = Object.entries(value as object).filter(([field]) => !live || liveFields.isTouched(field));
     await onSubmit(value, Object.fromEntries(changes) as Partial<Clean>).then(() => liveFields.markSaved(sent), showFailure);

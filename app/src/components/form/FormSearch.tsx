@@ -1,6 +1,7 @@
 import { matcherFor } from '@pos/domain/input/search';
 import { useState, type ReactElement } from 'react';
 import { useController, type FieldValues } from 'react-hook-form';
+import { usePalette } from '../../theme/useTheme';
 import { Card } from '../Card';
 import { ListRow } from '../ListRow';
 import { Column } from '../Stack';
@@ -26,6 +27,7 @@ export const FormSearch = <Typed extends FieldValues, Clean>({
   ...text
 }: Bound<Typed, Clean> & Props): ReactElement => {
   const { field } = useController({ control: text.form.control, name: text.name });
+  const { border } = usePalette();
   const [isOpen, setOpen] = useState(false);
   const typed: string = field.value.trim();
   const chosen = choices.find(({ value }) => value.toLowerCase() === typed.toLowerCase());
@@ -41,16 +43,9 @@ export const FormSearch = <Typed extends FieldValues, Clean>({
   };
   return (
     <Column gap="sm">
-      <FormText
-        selectTextOnFocus
-        autoCorrect={false}
-        {...text}
-        hint={chosen ? `${chosen.about}. ${hint}` : hint}
-        onFocus={open}
-        onChangeText={type}
-      />
+      <FormText autoCorrect={false} {...text} hint={chosen ? `${chosen.about}. ${hint}` : hint} onFocus={open} onChangeText={type} />
       {found.length > 0 && (
-        <Card flush>
+        <Card flush style={{ borderWidth: 1, borderColor: border }}>
           {found.slice(0, MOST_SHOWN).map(({ value, about }) => (
             <ListRow key={value} label={value} hint={about} onPress={() => field.onChange(value)} />
           ))}

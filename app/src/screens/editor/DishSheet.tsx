@@ -6,13 +6,14 @@ import { noteHas, noteToggling } from '@pos/domain/orders/notes';
 import type { OrderLine } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { z } from 'zod';
 import { Button } from '../../components/Button';
 import { Chip } from '../../components/Chip';
 import { FormSwitch, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { TheirChange } from '../../components/form/TheirChange';
+import { Rail } from '../../components/Rail';
 import { Text } from '../../components/Text';
 import { useFrequentNotes } from '../../hooks/editor/useFrequentNotes';
 import { PLAIN } from '../../hooks/editor/useOrderTaps';
@@ -81,12 +82,7 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
       <TheirChange form={form} name="qty" describe={theirs => theirs} />
       <FormText form={form} name="note" label={t('editor.note')} />
       {/* The row keeps its height while the chips load, so that they move nothing. */}
-      <ScrollView
-        horizontal
-        showsHorizontalScrollIndicator={false}
-        keyboardShouldPersistTaps="handled"
-        contentContainerStyle={styles.notes}
-      >
+      <Rail contentContainerStyle={styles.notes}>
         {frequentNotes.map(part => (
           <Chip
             key={part}
@@ -101,7 +97,7 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
             {t('editor.noNotes')}
           </Text>
         )}
-      </ScrollView>
+      </Rail>
       <FormSwitch form={form} name="held" label={t('editor.hold')} />
     </FormSheet>
   );

@@ -3,7 +3,6 @@ import { isReversible, mayReverse } from '@pos/domain/stock/levels';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
-import { IconButton } from '../../components/IconButton';
 import { ListRow } from '../../components/ListRow';
 import { Column } from '../../components/Stack';
 import { Text } from '../../components/Text';
@@ -47,11 +46,9 @@ export const MovementRow = memo(({ movement, unit, onReverse }: Props): ReactEle
     <ListRow
       {...(width >= ICONS_FROM_WIDTH && KINDS[reversesId ? 'reversal' : kind])}
       label={label}
+      {...(canReverse && onReverse && { chevron: true, onPress: () => onReverse(movement) })}
       hint={`${dateTime(movement.createdAt)} · ${nameOf(movement.userId)}`}
     >
-      {canReverse && onReverse && (
-        <IconButton icon="undo" label={`${t('stock.history.reverse')}: ${label}`} onPress={() => onReverse(movement)} />
-      )}
       <Column gap="none" style={!isCramped && styles.figures}>
         <Text bold tone={qtyDelta > 0 ? 'green' : undefined}>{`${qtyDelta > 0 ? '+' : ''}${qty(qtyDelta, unit)}`}</Text>
         <Text size="sm" tone={qtyAfter < 0 ? 'red' : 'quiet'}>
