@@ -146,7 +146,7 @@ test('a payment whose answer is lost reads Checking payment, and is taken once',
   const page = await device(place.owner, `orders/${id}/bill`, { origin: link.origin });
   await enterPayment(page, 'Card');
   await screensFetched(page);
-  link.dropOnAnswerTo(/^POST \S+\/settle/);
+  link.dropOnAnswerTo(/^POST \S+\/payments/);
   await page.getByRole('button', { name: /^Settle/ }).click();
   await expect(banner(page, ONE_WAITING)).toBeVisible();
   await expect(page.getByText('Checking payment').or(page.getByRole('heading', { name: 'Paid' }))).toBeVisible();

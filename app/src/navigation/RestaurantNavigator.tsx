@@ -9,6 +9,7 @@ import { useSession } from '../hooks/useSession';
 import { useToast } from '../hooks/useToast';
 import { useView } from '../hooks/useView';
 import { createFormat } from '../locales/format';
+import { CarriedPayments } from '../screens/bill/CarriedPayments';
 import { KitchenWatch } from '../screens/kitchen/KitchenWatch';
 import { FoodIsUp } from '../screens/orders/FoodIsUp';
 import { STACK_ROUTES, type StackParams } from '../screens/routes';
@@ -42,6 +43,7 @@ export const RestaurantNavigator = (): ReactElement => {
           <>
             <FoodIsUp />
             <KitchenWatch />
+            <CarriedPayments />
           </>
         }
       >

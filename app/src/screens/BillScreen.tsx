@@ -3,6 +3,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { IconButton } from '../components/IconButton';
 import { Loaded } from '../components/Loaded';
+import { useFollowedBill } from '../hooks/bill/useFollowedBill';
 import { useOpenOrder } from '../hooks/editor/useOpenOrder';
 import { useAnyOrder } from '../hooks/orders/useAnyOrder';
 import { useReceipt } from '../hooks/orders/useReceipt';
@@ -18,15 +19,15 @@ export const BillScreen = ({ route: { params } }: ScreenProps<'Bill'>): ReactEle
   const { orderName } = useFormat();
   useOpenOrder(params.orderId);
   const query = useAnyOrder(params.orderId);
-  const order = query.data;
+  const order = useFollowedBill(params.orderId, query.data);
   const share = order && !order.closedAt && unvoidedLines(order).length > 0 ? () => void receipt.share(order) : undefined;
-  useShortcuts({ p: share });
+  useShortcuts({ 'Alt+p': share });
   return (
     <Screen
       subtitle={order && orderName(order)}
       actions={share && <IconButton onHeader icon="print" label={t('bill.share')} disabled={receipt.busy} onPress={share} />}
     >
-      <Loaded query={query}>{loaded => <Bill order={loaded} />}</Loaded>
+      <Loaded query={{ ...query, data: order }}>{loaded => <Bill order={loaded} />}</Loaded>
     </Screen>
   );
 };

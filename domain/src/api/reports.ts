@@ -34,6 +34,8 @@ export const reportEndpoints = {
     record: 'orders',
     input: z.object({
       id: recordId,
+      /** For the receipt of one of the order's refunds. */
+      refundId: recordId.optional(),
       lang,
       /** The address at which the app reaches the server. The tracking QR code uses it when `PUBLIC_URL` is not set. */
       origin: z

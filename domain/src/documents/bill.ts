@@ -19,7 +19,8 @@ export interface BillItem {
   id: string;
   qty: number;
   name: string;
-  unitPriceMinor: number;
+  /** Null on a refund, whose amounts are not at the menu's prices. */
+  unitPriceMinor: number | null;
   /** Before any discount, so that the items add up to the subtotal. */
   minor: number;
   options: OrderLine['options'];
@@ -114,17 +115,32 @@ export const totalRowsOf = (order: Order, wording: Wording): BillRow[] => {
   ];
 };
 
-/** The payments as they were handed over, so that they come to the total plus the tip and the change. */
-export const paymentRowsOf = (order: Order, { t }: Wording): BillRow[] => [
-  ...order.payments.map(({ method, amountMinor, tenderedMinor }) => ({
-    label: t(`common.paymentMethod.${method}`),
-    minor: tenderedMinor ?? amountMinor,
-  })),
-  ...unlessZero([
+const returnedRowsOf = ({ ledger }: Order, kind: 'giveBack' | 'refund', { t }: Wording): BillRow[] =>
+  ledger
+    .filter(row => row.kind === kind)
+    .map(({ method, amountMinor, tipMinor }) => ({
+      label: t(kind === 'refund' ? 'payments.rows.refund' : 'payments.rows.givenBack', { method: t(`common.paymentMethod.${method}`) }),
+      minor: tipMinor - amountMinor,
+    }));
+
+/** The payments as they were handed over, what became of any excess, and then what is left to pay or has been refunded. */
+export const paymentRowsOf = (order: Order, wording: Wording): BillRow[] => {
+  const { t } = wording;
+  const { dueMinor, payments } = order;
+  const balance: BillRow = { label: t(dueMinor < 0 ? 'payments.giveBack' : 'payments.due'), minor: Math.abs(dueMinor), kind: 'total' };
+  return unlessZero([
+    { label: t('payments.rounding'), minor: order.roundingMinor },
+    ...payments.map(({ method, amountMinor, tenderedMinor }) => ({
+      label: t(`common.paymentMethod.${method}`),
+      minor: tenderedMinor ?? amountMinor,
+    })),
     { label: t('documents.tip'), minor: order.tipMinor },
     { label: t('documents.change'), minor: order.changeMinor },
-  ]),
-];
+    ...returnedRowsOf(order, 'giveBack', wording),
+    ...(payments.length > 0 ? [balance] : []),
+    ...returnedRowsOf(order, 'refund', wording),
+  ]);
+};
 
 const linesOfText = (text: string | null): string[] => text?.split(/\s*[\r\n]\s*/) ?? [];
 
@@ -153,7 +169,8 @@ export const describeBill = ({ restaurant, order, waiterName }: Printing, wordin
   // Someone who has typed "VAT no. GB 123" or "TPS 123" has named the number already.
   const namesItself = /^\p{L}[\p{L}.-]{2,}[:\s]/u.test(taxNumber ?? '');
   const taxLine = taxNumber && !namesItself ? t('documents.taxNumber', { number: taxNumber }) : taxNumber;
-  const closing = order.settledAt ? (receiptFooter ? [] : [t('documents.thanks')]) : [t('documents.unpaid')];
+  const isPaid = order.settledAt || (order.paidMinor > 0 && order.dueMinor <= 0);
+  const closing = isPaid ? (receiptFooter ? [] : [t('documents.thanks')]) : order.paidMinor > 0 ? [] : [t('documents.unpaid')];
   return {
     name: restaurant.name,
     letterhead: [address, phone, taxLine].flatMap(linesOfText),

@@ -7,6 +7,7 @@ import home from './de/home.json';
 import kitchen from './de/kitchen.json';
 import menu from './de/menu.json';
 import orders from './de/orders.json';
+import payments from './de/payments.json';
 import pricing from './de/pricing.json';
 import problems from './de/problems.json';
 import refusals from './de/refusals.json';
@@ -29,6 +30,7 @@ export const de = {
   kitchen,
   menu,
   orders,
+  payments,
   pricing,
   problems,
   refusals,

@@ -5,6 +5,7 @@ import { home } from './en/home';
 import { kitchen } from './en/kitchen';
 import { menu } from './en/menu';
 import { orders } from './en/orders';
+import { payments } from './en/payments';
 import { pricing } from './en/pricing';
 import { reports } from './en/reports';
 import { settings } from './en/settings';
@@ -24,6 +25,7 @@ export const en = {
   kitchen,
   menu,
   orders,
+  payments,
   pricing,
   reports,
   settings,

@@ -7,6 +7,7 @@ import home from './es/home.json';
 import kitchen from './es/kitchen.json';
 import menu from './es/menu.json';
 import orders from './es/orders.json';
+import payments from './es/payments.json';
 import pricing from './es/pricing.json';
 import problems from './es/problems.json';
 import refusals from './es/refusals.json';
@@ -29,6 +30,7 @@ export const es = {
   kitchen,
   menu,
   orders,
+  payments,
   pricing,
   problems,
   refusals,

@@ -7,6 +7,7 @@ import home from './fr/home.json';
 import kitchen from './fr/kitchen.json';
 import menu from './fr/menu.json';
 import orders from './fr/orders.json';
+import payments from './fr/payments.json';
 import pricing from './fr/pricing.json';
 import problems from './fr/problems.json';
 import refusals from './fr/refusals.json';
@@ -29,6 +30,7 @@ export const fr = {
   kitchen,
   menu,
   orders,
+  payments,
   pricing,
   problems,
   refusals,

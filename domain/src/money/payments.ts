@@ -54,16 +54,3 @@ export const settlementOf = <T extends Tender>(
   });
   return { shortMinor, payments };
 };
-
-const NOTE_SIZES = [1, 5, 10, 20, 50, 100, 500, 1000, 5000, 10_000, 50_000, 100_000];
-const QUICK_AMOUNTS = 4;
-
-/** The round sums that a guest is likely to hand over for an amount, lowest first. */
-export const quickCashAmounts = (dueMinor: number, decimals: number): number[] => {
-  const notesMinor = NOTE_SIZES.map(size => size * 10 ** decimals).filter(note => note * 50 > dueMinor && note < dueMinor * 7);
-  const roundedUp = new Set(notesMinor.map(noteMinor => Math.ceil(dueMinor / noteMinor) * noteMinor));
-  return [...roundedUp]
-    .filter(sum => sum > dueMinor)
-    .sort((a, b) => a - b)
-    .slice(0, QUICK_AMOUNTS);
-};

@@ -1,8 +1,10 @@
 import type { FileAnswer } from '@pos/domain/api/file';
 import type { DocumentLanguage } from '@pos/domain/api/reports';
 import { describeBill, type BillDocument, type BillItem, type BillRow, type Wording } from '@pos/domain/documents/bill';
+import { describeRefund } from '@pos/domain/documents/refund';
 import { translator } from '@pos/domain/locales/translator';
 import { moneyFormatter } from '@pos/domain/money/currency';
+import type { LedgerRow } from '@pos/domain/records/ledger';
 import type { Order } from '@pos/domain/records/order';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 import { fitted, gap, qrCode, QUIET_INK, row, rule, stack, type Block, type Cell } from './pdf/blocks';
@@ -12,6 +14,8 @@ import type { TextStyle } from './pdf/typeset';
 interface Receipt {
   restaurant: Restaurant;
   order: Order;
+  /** One of the order's refunds, for its own receipt. */
+  refund?: LedgerRow;
   waiterName: string | null;
   lang: DocumentLanguage;
   now: string;
@@ -47,7 +51,7 @@ function* itemBlocks(item: BillItem, { money }: Wording, qtyColumn: Cell): Gener
   for (const { name, priceMinor } of item.options) {
     yield row(WIDTH, SMALL, [indent, { text: name }, fitted(priceMinor ? `(+${money(priceMinor)})` : '', SMALL)]);
   }
-  if (item.qty > 1) yield row(WIDTH, SMALL, [indent, { text: `@ ${money(item.unitPriceMinor)}` }]);
+  if (item.qty > 1 && item.unitPriceMinor !== null) yield row(WIDTH, SMALL, [indent, { text: `@ ${money(item.unitPriceMinor)}` }]);
   if (item.discount) yield row(WIDTH, SMALL, [indent, { text: item.discount }]);
 }
 
@@ -73,23 +77,24 @@ function* billBlocks(bill: BillDocument, time: string, wording: Wording, trackin
 
 /** The bill of an unpaid order, or the receipt of a settled one. */
 export const receiptPdf = (receipt: Receipt): Promise<FileAnswer> => {
-  const { restaurant, order, lang, now, trackingUrl } = receipt;
+  const { restaurant, order, refund, lang, now, trackingUrl } = receipt;
   const wording: Wording = {
     t: translator(lang),
     money: moneyFormatter(restaurant, lang),
     number: value => value.toLocaleString(lang, { maximumFractionDigits: 3 }),
   };
-  const bill = describeBill(receipt, wording);
-  const time = new Date(order.settledAt ?? now).toLocaleString(lang, {
+  const whole = describeBill(receipt, wording);
+  const bill = refund ? describeRefund(whole, order, refund, wording) : whole;
+  const time = new Date(refund?.createdAt ?? order.settledAt ?? now).toLocaleString(lang, {
     dateStyle: 'medium',
     timeStyle: 'short',
     timeZone: restaurant.timeZone,
   });
   return renderPdf({
-    fileName: `${order.settledAt ? 'receipt' : 'bill'}-${order.businessDate}-${order.number}.pdf`,
+    fileName: `${refund ? 'refund' : order.settledAt ? 'receipt' : 'bill'}-${order.businessDate}-${order.number}.pdf`,
     title: `${bill.title} #${order.number}`,
     lang,
     paper: PAPER,
-    blocks: billBlocks(bill, time, wording, trackingUrl),
+    blocks: billBlocks(bill, time, wording, refund ? null : trackingUrl),
   });
 };

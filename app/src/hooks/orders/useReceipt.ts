@@ -9,7 +9,7 @@ import { useStores } from '../useStores';
 
 interface ReceiptSharing {
   /** Never rejects: a failure is shown as a toast. */
-  share(order: Order): Promise<void>;
+  share(order: Order, refundId?: string): Promise<void>;
   busy: boolean;
 }
 
@@ -19,10 +19,10 @@ export const useReceipt = (): ReceiptSharing => {
   const { clock } = useStores().platform;
   const { serverUrl } = useSession();
   const lang = useDocumentLanguage();
-  const { run, busy } = useAction(async ({ id, closedAt }: Order) => {
+  const { run, busy } = useAction(async ({ id, closedAt }: Order, refundId?: string) => {
     // The server writes the bill, so it must first have the lines that are still on their way.
     await whenConfirmed(engine, clock, id);
-    const file = await engine.call('receipt', { id, lang, origin: serverUrl });
+    const file = await engine.call('receipt', { id, refundId, lang, origin: serverUrl });
     // Marked before the share sheet opens, since the order may change while that is up.
     if (!closedAt) await engine.queue('printBill', { id });
     await saveFile(file);

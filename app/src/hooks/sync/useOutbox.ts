@@ -1,5 +1,5 @@
 import type { OrderLine } from '@pos/domain/records/order';
-import { addsLines, countOrders, editedLineId, isNote, type OutboxEntry } from '../../services/sync/outbox/entry';
+import { addsLines, countOrders, editedLineId, isNote, recordsMoney, type OutboxEntry } from '../../services/sync/outbox/entry';
 import { secondTry } from '../../services/sync/outbox/secondTry';
 import { useFormat } from '../useFormat';
 import { useView } from '../useView';
@@ -29,7 +29,11 @@ export const useWaysToRecover = (entries: readonly OutboxEntry[]): WaysToRecover
     const sends = entries.filter(entry => entry.name === 'sendOrder');
     // A send that waits behind an edit is no reason of its own to try again.
     const deciding = entries.some(editedLineId) ? entries.filter(entry => !sends.includes(entry as (typeof sends)[number])) : entries;
-    return { canRetry: deciding.some(entry => secondTry(entry, orders)), holdsLines, leavesUnsent: holdsLines && sends.length === 0 };
+    return {
+      canRetry: deciding.some(entry => recordsMoney(entry) || secondTry(entry, orders)),
+      holdsLines,
+      leavesUnsent: holdsLines && sends.length === 0,
+    };
   });
 
 /** The lines that some entries edit, as they now stand. */

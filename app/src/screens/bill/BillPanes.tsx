@@ -1,9 +1,10 @@
 import type { Order } from '@pos/domain/records/order';
-import { useState, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { ScrollView, View } from 'react-native';
 import { Card } from '../../components/Card';
 import { Page } from '../../components/Page';
 import { Column } from '../../components/Stack';
+import { useBillSheet } from '../../hooks/bill/useBillSheet';
 import { useShortcuts } from '../../hooks/useShortcuts';
 import { useCan } from '../../hooks/useView';
 import { radius, space } from '../../theme/tokens';
@@ -25,9 +26,9 @@ interface Props {
 export const BillPanes = ({ order, summary, footer, children }: Props): ReactElement => {
   const styles = useStyles();
   const { isTablet } = useLayout();
-  const [discounting, setDiscounting] = useState(false);
+  const [discounting, setDiscounting] = useBillSheet<true>();
   const discount = useCan(['orders.discount']) && !order.closedAt ? () => setDiscounting(true) : undefined;
-  useShortcuts({ d: discount });
+  useShortcuts({ 'Alt+d': discount });
   const totals = <Totals bill={order} onDiscount={discount} />;
   return (
     <View style={styles.panes}>
@@ -52,7 +53,7 @@ export const BillPanes = ({ order, summary, footer, children }: Props): ReactEle
           </Column>
         )}
       </View>
-      {discounting && <DiscountSheet order={order} onClose={() => setDiscounting(false)} />}
+      {discounting && <DiscountSheet order={order} onClose={() => setDiscounting(null)} />}
     </View>
   );
 };

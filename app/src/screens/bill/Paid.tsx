@@ -1,4 +1,4 @@
-import { outcomeOf } from '@pos/domain/money/till';
+import { changeOfPayment } from '@pos/domain/money/ledger';
 import type { Order } from '@pos/domain/records/order';
 import { tableIdOf } from '@pos/domain/tables/bills';
 import { StackActions, useNavigation } from '@react-navigation/native';
@@ -9,7 +9,6 @@ import { Button } from '../../components/Button';
 import { Icon } from '../../components/Icon';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
-import { usePartPayments } from '../../hooks/bill/usePartPayments';
 import { useBeginDraft } from '../../hooks/editor/useDraft';
 import { useReceipt } from '../../hooks/orders/useReceipt';
 import { useShortcuts } from '../../hooks/useShortcuts';
@@ -17,6 +16,7 @@ import { useCan } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
 import { AmountRow } from './AmountRow';
 import { BillPanes } from './BillPanes';
+import { Payments } from './Payments';
 
 /** A settled bill: the change to give, the receipt, and the way on. */
 export const Paid = ({ order }: { order: Order }): ReactElement => {
@@ -26,10 +26,9 @@ export const Paid = ({ order }: { order: Order }): ReactElement => {
   const receipt = useReceipt();
   const share = (): void => void receipt.share(order);
   const mayOrder = useCan(['orders.create']);
-  const [{ taken }] = usePartPayments(order.id);
-  // Guests who paid their shares earlier have had their change.
-  const earlier = taken.filter(tender => order.payments.some(({ id }) => id === tender.id));
-  const changeMinor = order.changeMinor - outcomeOf(order.totalMinor, earlier).changeMinor;
+  // Guests who paid earlier have had their change.
+  const last = order.payments.at(-1);
+  const changeMinor = last?.createdAt === order.settledAt ? changeOfPayment(last) : 0;
   const atTable = Boolean(tableIdOf(order));
 
   const leave = (): void => navigation.dispatch(StackActions.popTo('Tabs', { screen: atTable ? 'Tables' : 'Orders' }));
@@ -39,7 +38,7 @@ export const Paid = ({ order }: { order: Order }): ReactElement => {
     if (order.type === 'takeaway' && !order.customerName) navigation.navigate('Order', beginDraft({ type: 'takeaway' }));
     else navigation.navigate('NewOrder');
   };
-  useShortcuts({ p: share, n: mayOrder ? nextOrder : undefined });
+  useShortcuts({ 'Alt+p': share, 'Alt+n': mayOrder ? nextOrder : undefined });
 
   return (
     <BillPanes order={order}>
@@ -55,14 +54,10 @@ export const Paid = ({ order }: { order: Order }): ReactElement => {
           </Text>
         )}
       </Column>
-      <Column gap="sm" role="status" style={styles.figures}>
-        {order.payments.map(({ id, method, amountMinor, tenderedMinor }) => (
-          <AmountRow key={id} size="md" label={t(`common.paymentMethod.${method}`)} minor={tenderedMinor ?? amountMinor} />
-        ))}
-        {order.tipMinor > 0 && <AmountRow size="md" label={t('bill.tip')} minor={order.tipMinor} />}
-        {changeMinor < order.changeMinor && <AmountRow size="md" label={t('bill.changeGiven')} minor={order.changeMinor - changeMinor} />}
+      <Column gap="sm" role="status">
         {changeMinor > 0 && <AmountRow size="huge" tone="green" label={t('bill.change')} minor={changeMinor} />}
       </Column>
+      <Payments order={order} />
       <Button tall variant="soft" icon="receipt-long" label={t('bill.receipt')} busy={receipt.busy} onPress={share} />
       {/* Not where Settle was, so that a second tap cannot leave before the change is read. */}
       <Row>
@@ -83,6 +78,5 @@ export const Paid = ({ order }: { order: Order }): ReactElement => {
 
 const styles = StyleSheet.create({
   done: { alignItems: 'center', paddingVertical: space.md },
-  figures: { paddingBottom: space.sm },
   way: { flex: 1, paddingHorizontal: space.xs },
 });

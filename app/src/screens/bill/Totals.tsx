@@ -8,6 +8,7 @@ import { Column } from '../../components/Stack';
 import { useWording } from '../../hooks/useWording';
 import { space } from '../../theme/tokens';
 import { AmountRow } from './AmountRow';
+import { Due } from './Due';
 
 /** An order's figures, the same in the editor and on the bill. */
 export const Totals = ({ bill, onDiscount }: { bill: Order; onDiscount?: () => void }): ReactElement => {
@@ -23,6 +24,7 @@ export const Totals = ({ bill, onDiscount }: { bill: Order; onDiscount?: () => v
           <AmountRow key={index} label={label} minor={minor} />
         )
       )}
+      <Due order={bill} />
     </Column>
   );
 };

@@ -5,21 +5,31 @@ import { Column } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { useFormat } from '../../hooks/useFormat';
 import { useView } from '../../hooks/useView';
+import type { Tone } from '../../theme/palettes';
 
-/** An order's total, and whether it is paid. A cancelled order has neither. */
+/** An order's total, and how far it is paid. A cancelled order has neither, unless it owes its guest. */
 export const Amount = ({ order }: { order: Order }): ReactElement | null => {
   const { t } = useTranslation();
   const { money } = useFormat();
   const isSettling = useView(view => Boolean(view.unconfirmed[order.id]?.settling));
-  if (order.status === 'cancelled') return null;
-  const owing = order.type === 'delivery' ? 'toCollect' : 'unpaid';
+  const { dueMinor, refundedMinor } = order;
+  if (order.status === 'cancelled' && dueMinor >= 0) return null;
+  const state = (): { text: string; tone?: Tone } => {
+    if (dueMinor < 0) return { text: t('payments.giveBackAmount', { amount: money(-dueMinor) }), tone: 'red' };
+    if (refundedMinor > 0) return { text: t('payments.refundedAmount', { amount: money(refundedMinor) }), tone: 'red' };
+    if (order.settledAt || (dueMinor === 0 && order.paidMinor > 0)) return { text: t('orders.paid'), tone: 'green' };
+    if (isSettling) return { text: t('orders.checkingPayment') };
+    if (order.paidMinor > 0) return { text: t('payments.dueAmount', { amount: money(dueMinor) }), tone: 'blue' };
+    return { text: t(order.type === 'delivery' ? 'orders.toCollect' : 'orders.unpaid') };
+  };
+  const { text, tone } = state();
   return (
     <Column gap="none">
       <Text bold tone="blue">
         {money(order.totalMinor)}
       </Text>
-      <Text size="xs" bold={Boolean(order.settledAt)} tone={order.settledAt ? 'green' : 'quiet'}>
-        {t(`orders.${order.settledAt ? 'paid' : isSettling ? 'checkingPayment' : owing}`)}
+      <Text size="xs" bold={Boolean(tone)} tone={tone ?? 'quiet'}>
+        {text}
       </Text>
     </Column>
   );

@@ -1,3 +1,4 @@
+import type { PaymentMethod } from '@pos/domain/records/ledger';
 import type { TFunction } from 'i18next';
 import type { OutboxEntry } from '../../hooks/sync/useOutbox';
 import type { Format } from '../../locales/format';
@@ -15,8 +16,11 @@ export const dishText = (
 
 /** All that was entered with the tap, so that a person can enter it again from here. */
 export const detailsOf = ({ name, intent, dishes }: OutboxEntry, t: TFunction, format: Format): string[] => {
-  if (name === 'settleOrder')
-    return intent.payments.map(({ method, amountMinor }) => `${t(`common.paymentMethod.${method}`)} ${format.money(amountMinor)}`);
+  const inMoney = ({ method, amountMinor }: { method: PaymentMethod; amountMinor?: number }): string =>
+    [t(`common.paymentMethod.${method}`), amountMinor === undefined ? '' : format.money(amountMinor)].join(' ').trim();
+  if (name === 'settleOrder') return intent.payments.map(inMoney);
+  if (name === 'takePayment') return [inMoney(intent)];
+  if (name === 'refundOrder') return [inMoney({ amountMinor: intent.expectedMinor, ...intent })];
   if (name === 'discountOrder')
     return [
       intent.discountPct === undefined

@@ -15,6 +15,7 @@ export const receipt = restaurantRead<'receipt'>(async ({ db, restaurant, input,
   return inWorker(restaurant.id, 'receiptPdf', {
     restaurant,
     order,
+    refund: input.refundId ? found(order.ledger.find(({ id, kind }) => id === input.refundId && kind === 'refund')) : undefined,
     waiterName: waiter?.displayName ?? null,
     lang: input.lang,
     now: now(),

@@ -9,7 +9,7 @@ import { Text } from '../../../components/Text';
 import { useFormat } from '../../../hooks/useFormat';
 import { space } from '../../../theme/tokens';
 import { themedStyles } from '../../../theme/useTheme';
-import { AmountRow } from '../../bill/AmountRow';
+import { Payments } from '../../bill/Payments';
 import { Totals } from '../../bill/Totals';
 import { LineBadge } from '../OrderBadge';
 
@@ -32,12 +32,9 @@ export const Items = ({ order }: { order: Order }): ReactElement => {
       {order.status !== 'cancelled' && (
         <Column gap="xs" style={styles.totals}>
           <Totals bill={order} />
-          {order.payments.map(({ id, method, amountMinor }) => (
-            <AmountRow key={id} label={t(`common.paymentMethod.${method}`)} minor={amountMinor} />
-          ))}
-          {order.tipMinor > 0 && <AmountRow label={t('bill.tip')} minor={order.tipMinor} />}
         </Column>
       )}
+      <Payments order={order} />
     </Card>
   );
 };

@@ -2,7 +2,7 @@ import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import type { EngineContext } from '../engineContext';
 import { mayResend } from './conflicts';
-import { isAutomatic, isEdit, needsConnection, type OutboxEntry } from './entry';
+import { isAutomatic, isEdit, needsConnection, recordsMoney, type OutboxEntry } from './entry';
 import { afterMerge, asSecondBill, isSameParty, ontoHolder, sendsAfterSplit } from './redirects';
 import { whenAccepted, whenDropped, whenRefused, type Rewrite } from './rewrites';
 
@@ -13,6 +13,8 @@ export const applyRewrite = ({ outbox }: EngineContext, { stored, removed }: Rew
 
 export const takeAcceptance = (context: EngineContext, entry: OutboxEntry, order: Order, seq: number): void => {
   const { outbox, seen, events } = context;
+  // A row of the ledger carries no version, but moves it.
+  if (needsConnection(entry)) seen.advance(order.id, order.version);
   if (!isEdit(entry)) return outbox.accept(entry, { seq, version: 0 });
   const rewrite = whenAccepted(outbox.entries(), entry, order);
   seen.advance(order.id, order.version);
@@ -46,6 +48,7 @@ export const takeRefusal = (context: EngineContext, entry: OutboxEntry, refusal:
   const { order, mergedIntoId } = refusal.detail;
   const newer = refusal.code === 'stale_version' ? order : undefined;
   if (newer) seen.advance(newer.id, newer.version);
+  if (isAwaited && recordsMoney(entry)) return applyRewrite(context, whenRefused(entries, entry, refusal));
   if (isAwaited || isAutomatic(entry)) return applyRewrite(context, whenDropped(entries, entry));
   if (mergedIntoId && !needsConnection(entry)) return applyRewrite(context, afterMerge(entries, entry, mergedIntoId));
 

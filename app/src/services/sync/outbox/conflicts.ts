@@ -23,10 +23,11 @@ export const mayResend = (entry: OutboxEntry, order: Order): boolean =>
   ruleOf(entry.name).conflict === 'resend' && !overwritesUnseen(entry, order);
 
 /** The figures that a person goes by when they discount, void, move or settle. */
-export const figuresOf = ({ tableId, discountMinor, totalMinor, lines }: Order): string =>
+export const figuresOf = ({ tableId, discountMinor, totalMinor, dueMinor, lines }: Order): string =>
   JSON.stringify([
     tableId,
     discountMinor,
     totalMinor,
+    dueMinor,
     lines.map(line => [line.id, line.qty, line.unitPriceMinor, line.voidedAt, !line.sentAt]),
   ]);

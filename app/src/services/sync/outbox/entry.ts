@@ -59,7 +59,12 @@ export const needsConnection = ({ name }: Pick<Tap, 'name'>): boolean => ruleOf(
 
 export const isAutomatic = ({ name }: Pick<Tap, 'name'>): boolean => Boolean(ruleOf(name).automatic);
 
-export const isOnTicket = ({ name }: Pick<Tap, 'name'>): boolean => ruleOf(name).on !== 'order';
+export const isOnTicket = ({ name }: Pick<Tap, 'name'>): boolean => ruleOf(name).on.startsWith('ticket');
+
+export const recordsMoney = ({ name }: Pick<Tap, 'name'>): boolean => Boolean(ruleOf(name).recordsMoney);
+
+/** The order that a tap on an order or on one of its payments is about. */
+export const orderIdOf = (tap: Tap): string => (tap.name === 'correctPayment' && tap.intent.orderId) || tap.intent.id;
 
 /** Whether the command carries the order's version, and moves it. */
 export const isEdit = ({ name }: Pick<Tap, 'name'>): boolean => ruleOf(name).conflict !== 'none';

@@ -10,7 +10,7 @@ import type { Ticket } from '@pos/domain/records/ticket';
 import { Refusal } from '@pos/domain/refusal';
 import { tableIdOf } from '@pos/domain/tables/bills';
 import { basisOf } from './conflicts';
-import { addsLines, isEdit, isOnTicket, type Tap, type Dish, type OutboxEntry, type Subject } from './entry';
+import { addsLines, isEdit, isOnTicket, orderIdOf, type Tap, type Dish, type OutboxEntry, type Subject } from './entry';
 import type { EngineContext } from '../engineContext';
 import type { View } from '../replica/view';
 
@@ -84,7 +84,7 @@ export const newEntry = (context: EngineContext, tap: Tap, change: Changed | nul
   const view = context.replica.view();
   const id = context.newId();
   const ticket = isOnTicket(tap) ? change?.tickets[0] : undefined;
-  const orderId = ticket?.orderId ?? tap.intent.id;
+  const orderId = ticket?.orderId ?? orderIdOf(tap);
   const [before, after] = [view.orders[orderId], change?.orders[0]];
   return {
     ...tap,

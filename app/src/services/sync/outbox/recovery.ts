@@ -7,7 +7,7 @@ import type { Engine, Recovery } from '../engine';
 import type { EngineContext } from '../engineContext';
 import { keysUnder, outboxPrefix } from '../storage';
 import { readEntries } from './storedEntries';
-import { addsLines, editedLineId, type Intent, type OutboxEntry, type Tap } from './entry';
+import { addsLines, editedLineId, recordsMoney, type Intent, type OutboxEntry, type Tap } from './entry';
 import { scanStorage } from './scanStorage';
 import { secondTry } from './secondTry';
 
@@ -66,6 +66,12 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
       const refusals: unknown[] = [];
       const unchangedLineIds: (string | undefined)[] = [];
       for (const entry of parked(ids)) {
+        if (recordsMoney(entry)) {
+          // The old key would only bring the old refusal. The payment's own id keeps it from counting twice.
+          await outbox.update([{ ...entry, status: 'waiting', refusal: undefined, rewrite: `${entry.rewrite ?? ''}.again` }]);
+          kick();
+          continue;
+        }
         const tap = secondTry(entry, replica.view().orders);
         const needsFailedEdit = entry.name === 'sendOrder' && entry.intent.lineIds?.some(id => unchangedLineIds.includes(id));
         const isQueued = tap && !needsFailedEdit && (await queueInstead(entry, tap).catch((error: unknown) => void refusals.push(error)));

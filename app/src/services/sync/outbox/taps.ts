@@ -1,10 +1,11 @@
 import type { Changed } from '@pos/domain/commands/command';
+import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import { NoAnswer } from '../../api/apiClient';
 import { applyRewrite } from './answers';
 import { figuresOf } from './conflicts';
 import type { Engine } from '../engine';
-import { isAhead, isAutomatic, type Tap, type OutboxEntry } from './entry';
+import { isAhead, isAutomatic, orderIdOf, recordsMoney, type Tap, type OutboxEntry } from './entry';
 import { checkedTap, newEntry, withJoiningLines } from './newEntry';
 import { OUTBOX_LIMIT } from './outbox';
 import type { EngineContext } from '../engineContext';
@@ -63,18 +64,30 @@ export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine,
     }
   };
 
+  const send = async (entry: OutboxEntry): Promise<Order> => {
+    const [{ order, seq }] = await Promise.all([sender.answerTo(entry.id), store(entry)]);
+    await replica.shown(seq);
+    return order;
+  };
+
+  /** The money has been taken, so it is stored at once, whatever those edits come to. Only the wait for its answer has a limit. */
+  const payBehindEdits = async (tap: Tap): Promise<Order> => {
+    if (replica.state().link === 'offline') throw new NoAnswer();
+    const answer = send(newEntry(context, tap, null));
+    await Promise.race([answer, replica.until(() => false)]);
+    return answer;
+  };
+
   return {
     queue: async (name, intent) => queue(withJoiningLines(checkedTap(replica.view(), name, intent), outbox.entries())),
 
     async perform(name, intent) {
       const tap = checkedTap(replica.view(), name, intent);
-      const orderIds = [tap.intent.id, ...(tap.name === 'mergeOrders' ? [tap.intent.fromOrderId] : [])];
+      const orderIds = [orderIdOf(tap), ...(tap.name === 'mergeOrders' ? [tap.intent.fromOrderId] : [])];
+      if (recordsMoney(tap) && !isClear(replica.state(), orderIds)) return payBehindEdits(tap);
       if (!isClear(replica.state(), orderIds)) await waitForTurn(orderIds);
       if (!isClear(replica.state(), orderIds)) throw new NoAnswer();
-      const entry = newEntry(context, tap, null);
-      const [{ order, seq }] = await Promise.all([sender.answerTo(entry.id), store(entry)]);
-      await replica.shown(seq);
-      return order;
+      return send(newEntry(context, tap, null));
     },
   };
 };

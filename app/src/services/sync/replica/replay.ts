@@ -4,7 +4,7 @@ import { runCommand } from '@pos/domain/commands/commandTable';
 import { answersTo } from '@pos/domain/orders/lines';
 import { keptIfEqual, keptList, withRecords, type ById } from '@pos/domain/records/byId';
 import { Refusal } from '@pos/domain/refusal';
-import { addsLines, isAhead, needsConnection, type OutboxEntry } from '../outbox/entry';
+import { addsLines, isAhead, needsConnection, recordsMoney, type OutboxEntry } from '../outbox/entry';
 import type { Confirmed } from './confirmed';
 import type { Unconfirmed, View } from './view';
 
@@ -75,7 +75,7 @@ const markAfter = (mark: Unconfirmed | undefined, entry: OutboxEntry, change: Ch
   return {
     lineIds: [...new Set([...(mark?.lineIds ?? []), ...(change ? touched : [])])],
     sendingLineIds: [...(mark?.sendingLineIds ?? []), ...lines.flatMap(line => (line.ticketId === entry.id ? line.id : []))],
-    settling: Boolean(mark?.settling) || entry.name === 'settleOrder',
+    settling: Boolean(mark?.settling) || entry.name === 'settleOrder' || recordsMoney(entry),
   };
 };
 
@@ -83,7 +83,14 @@ const stepFor = (records: Confirmed, markBefore: Unconfirmed | undefined, entry:
   const change = changeFor(records, entry, userId);
   const { restaurant, menuItems, categories } = records;
   const writes = CHANGING.flatMap(list => change?.[list].map(after => ({ list, before: records[list][after.id], after })) ?? []);
-  return { restaurant, menuItems, categories, writes, markBefore, mark: entry.chain ? markAfter(markBefore, entry, change) : markBefore };
+  return {
+    restaurant,
+    menuItems,
+    categories,
+    writes,
+    markBefore,
+    mark: entry.chain || recordsMoney(entry) ? markAfter(markBefore, entry, change) : markBefore,
+  };
 };
 
 /** A step that changed nothing names no records to go by, and is always worked out again. */

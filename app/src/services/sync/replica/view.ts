@@ -11,7 +11,7 @@ export interface Unconfirmed {
   lineIds: readonly string[];
   /** Lines whose send is waiting. They read "Not in the kitchen yet". */
   sendingLineIds: readonly string[];
-  /** A settle is on its way, or its answer was lost: "Checking payment". */
+  /** A payment or a settle is on its way, or its answer was lost: "Checking payment". */
   settling: boolean;
 }
 

@@ -1,0 +1,44 @@
+import type { Tender } from '@pos/domain/money/payments';
+import { useEffect } from 'react';
+import { useStore } from 'zustand';
+import { useShallow } from 'zustand/react/shallow';
+import { isOutcomeUnknown } from '../../services/sync/outbox/sender';
+import { keptUnder } from '../../stores/preferences';
+import { useEngine } from '../useEngine';
+import { useStores } from '../useStores';
+import { useCan, useView } from '../useView';
+
+/** How 0.1.0 kept one bill's part payments on a device. */
+interface PartPayments {
+  taken?: (Tender & { id: string })[];
+}
+
+/** Records the part payments that 0.1.0 left on this device. They keep their ids, so one that the server has already changes nothing. */
+export const useCarriedPayments = (): void => {
+  const engine = useEngine();
+  const { preferences } = useStores();
+  const prefix = useView(view => `partPayments/${view.restaurant.id}/`);
+  const isLive = useView(view => view.link === 'live');
+  const maySend = useCan(['bill.settle']) && isLive;
+  const [first] = useStore(
+    preferences,
+    useShallow(all => Object.keys(keptUnder(all, prefix)))
+  );
+
+  useEffect(() => {
+    if (!maySend || !first) return;
+    const carry = async (): Promise<void> => {
+      const { taken = [] } = preferences.getState()[prefix + first] as PartPayments;
+      for (const { id: newId, ...tender } of taken) {
+        // A payment that is refused goes to Not saved, which keeps it from then on.
+        const failure = await engine.perform('takePayment', { id: first, newId, ...tender }).then(
+          () => null,
+          (error: unknown) => error
+        );
+        if (failure && isOutcomeUnknown(failure)) return;
+      }
+      preferences.setState({ [prefix + first]: undefined });
+    };
+    void carry();
+  }, [engine, preferences, prefix, maySend, first]);
+};

@@ -1,0 +1,127 @@
+import { changeOfPayment, correctedPayments } from '@pos/domain/money/ledger';
+import { refundableMinor } from '@pos/domain/money/refunds';
+import type { LedgerRow } from '@pos/domain/records/ledger';
+import type { Order } from '@pos/domain/records/order';
+import type { ReactElement, ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
+import { Button } from '../../components/Button';
+import { Icon } from '../../components/Icon';
+import { IconButton } from '../../components/IconButton';
+import { Notice } from '../../components/Notice';
+import { Column, Row } from '../../components/Stack';
+import { Text } from '../../components/Text';
+import { useBillSheet } from '../../hooks/bill/useBillSheet';
+import { usePaymentFixes } from '../../hooks/bill/usePutRight';
+import { useReceipt } from '../../hooks/orders/useReceipt';
+import { useColleagueName } from '../../hooks/useColleagueName';
+import { useFormat } from '../../hooks/useFormat';
+import { useCan } from '../../hooks/useView';
+import { size } from '../../theme/tokens';
+import { GiveBackSheet } from './GiveBackSheet';
+import { METHOD_ICONS } from './methodChoices';
+import { PaymentSheet } from './PaymentSheet';
+import { RefundSheet } from './RefundSheet';
+
+const LedgerLine = ({ row, children }: { row: LedgerRow; children?: ReactNode }): ReactElement => {
+  const { t } = useTranslation();
+  const { money, time } = useFormat();
+  const nameOf = useColleagueName();
+  const isPayment = row.kind === 'payment';
+  const isKept = row.kind === 'giveBack' && row.tipMinor > 0;
+  const method = t(`common.paymentMethod.${row.method}`);
+  const kind = row.reversed ? 'reversed' : isKept ? 'keptAsTip' : row.kind === 'refund' ? 'refund' : 'givenBack';
+  const facts = [
+    isPayment && row.tipMinor > 0 && t('payments.tipOf', { amount: money(row.tipMinor) }),
+    changeOfPayment(row) > 0 && t('payments.changeOf', { amount: money(changeOfPayment(row)) }),
+    row.reason,
+    nameOf(row.userId),
+    time(row.createdAt),
+  ];
+  return (
+    <Row role="listitem" style={styles.line}>
+      <Icon name={isPayment ? METHOD_ICONS[row.method] : 'undo'} size={20} tone="neutral" />
+      <Column grow gap="none">
+        <Text bold>{isPayment && !row.reversed ? method : t(`payments.rows.${kind}`, { method })}</Text>
+        <Text size="sm" tone="quiet">
+          {facts.filter(Boolean).join(' · ')}
+        </Text>
+      </Column>
+      <Text bold struck={row.reversed} tone={isPayment || isKept ? undefined : 'red'}>
+        {money(isPayment || isKept ? row.amountMinor : -row.amountMinor)}
+      </Text>
+      {children}
+    </Row>
+  );
+};
+
+const FixButton = ({ order, payment, onPress }: { order: Order; payment: LedgerRow; onPress: () => void }): ReactElement | null => {
+  const { t } = useTranslation();
+  const { money } = useFormat();
+  if (usePaymentFixes(order, payment).fixes.length === 0) return null;
+  return <IconButton icon="edit" label={t('payments.fix', { amount: money(payment.amountMinor) })} onPress={onPress} />;
+};
+
+/** An order's money, row by row, and the ways to put it right. */
+export const Payments = ({ order }: { order: Order }): ReactElement | null => {
+  const { t } = useTranslation();
+  const { money } = useFormat();
+  const receipt = useReceipt();
+  const [sheet, setSheet] = useBillSheet<'giveBack' | 'refund' | LedgerRow>();
+  const close = (): void => setSheet(null);
+  const [mayGiveBack, mayRefund] = [useCan(['bill.settle', 'bill.refund']), useCan(['bill.refund'])];
+  if (order.ledger.length === 0) return null;
+
+  // A reversed payment shows the amount that it was entered at.
+  const entered = order.ledger.filter(row => row.kind === 'payment');
+  const payments = correctedPayments(order.ledger).map((row, index) =>
+    row.reversed ? { ...row, ...entered[index], reversed: true } : row
+  );
+  const giveBack = order.dueMinor < 0 && t('payments.giveBackAmount', { amount: money(-order.dueMinor) });
+  return (
+    <Column gap="sm">
+      {giveBack &&
+        (mayGiveBack ? (
+          <Button tone="red" icon="undo" label={giveBack} onPress={() => setSheet('giveBack')} />
+        ) : (
+          <Notice tone="red" message={giveBack} />
+        ))}
+      <Column gap="xs" role="list" aria-label={t('payments.title')}>
+        {payments.map(payment => (
+          <LedgerLine key={payment.madeOnOrderId + payment.id} row={payment}>
+            {!payment.reversed && <FixButton order={order} payment={payment} onPress={() => setSheet(payment)} />}
+          </LedgerLine>
+        ))}
+        {order.ledger
+          .filter(row => row.kind === 'giveBack' || row.kind === 'refund')
+          .map(row => (
+            <LedgerLine key={row.madeOnOrderId + row.id} row={row}>
+              {row.kind === 'refund' && mayGiveBack && (
+                <IconButton
+                  icon="receipt-long"
+                  label={t('payments.refundReceipt')}
+                  disabled={receipt.busy}
+                  onPress={() => receipt.share(order, row.id)}
+                />
+              )}
+            </LedgerLine>
+          ))}
+      </Column>
+      {mayRefund && !giveBack && refundableMinor(order) > 0 && (
+        <Button
+          variant="text"
+          tone="red"
+          icon="undo"
+          label={t('payments.refund')}
+          onPress={() => setSheet('refund')}
+          style={styles.refund}
+        />
+      )}
+      {sheet === 'giveBack' && <GiveBackSheet order={order} onClose={close} />}
+      {sheet === 'refund' && <RefundSheet order={order} onClose={close} />}
+      {sheet && typeof sheet === 'object' && <PaymentSheet order={order} payment={sheet} onClose={close} />}
+    </Column>
+  );
+};
+
+const styles = StyleSheet.create({ line: { minHeight: size.touch }, refund: { alignSelf: 'flex-end' } });
