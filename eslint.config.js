@@ -29,6 +29,16 @@ const LAYER_ZONES = [
   },
 ];
 
+const STALE_HOOK = { name: 'react', importNames: ['useEffectEvent'], message: 'In React 19.2 it goes stale inside `memo`. Use `useLatestCallback`.' };
+
+const NOT_FOR_THE_APP = { group: ['@pos/domain/locales/translator'], message: 'It holds every language. Use `useTranslation`.' };
+
+const WAYS_TO_THE_ENGINE = {
+  regex: 'hooks/use(Engine|Stores)$',
+  importNames: ['useEngine', 'useEngineEvent', 'SignedInContext', 'useStores', 'StoresContext'],
+  message: "Screens and components never reach the engine. Put the call in a hook of the screen's area.",
+};
+
 const NOT_IN_HERMES = [
   { property: 'toSorted' },
   { property: 'formatToParts' },
@@ -46,6 +56,7 @@ export default ts.config(
     languageOptions: { globals: globals.node },
     rules: {
       'no-console': 'error',
+      'no-restricted-syntax': ['error', { selector: 'SequenceExpression', message: 'Write two statements.' }],
       eqeqeq: ['error', 'smart'],
       '@typescript-eslint/no-unused-vars': ['error', { argsIgnorePattern: '^_', ignoreRestSiblings: true }],
     },
@@ -68,9 +79,15 @@ export default ts.config(
     },
   },
   {
-    files: ['{domain,server,app}/src/**/*.{ts,tsx}'],
+    files: ['{domain,server,app}/src/**/*.{ts,tsx}', 'guest/*.ts'],
     ignores: [...TESTS, '**/*.d.ts'],
-    rules: { 'import-x/no-default-export': 'error' },
+    languageOptions: { parserOptions: { projectService: true, tsconfigRootDir: import.meta.dirname } },
+    rules: {
+      'import-x/no-default-export': 'error',
+      '@typescript-eslint/no-floating-promises': 'error',
+      // A press may start a promise: `useAction` and `useForm` show its failure. Checking every JSX attribute is also slow.
+      '@typescript-eslint/no-misused-promises': ['error', { checksVoidReturn: { attributes: false } }],
+    },
   },
   {
     files: ['app/src/**/*.{ts,tsx}'],
@@ -93,15 +110,12 @@ export default ts.config(
       ],
     },
   },
+  { files: ['app/src/**'], ignores: TESTS, rules: { 'no-restricted-imports': ['error', { paths: [STALE_HOOK], patterns: [NOT_FOR_THE_APP] }] } },
   {
-    files: ['app/src/**'],
-    rules: {
-      'no-restricted-imports': [
-        'error',
-        { name: 'react', importNames: ['useEffectEvent'], message: 'In React 19.2 it goes stale inside `memo`. Use `useLatestCallback`.' },
-      ],
-    },
+    files: ['app/src/{screens,components}/**'],
+    ignores: TESTS,
+    rules: { 'no-restricted-imports': ['error', { paths: [STALE_HOOK], patterns: [NOT_FOR_THE_APP, WAYS_TO_THE_ENGINE] }] },
   },
-  { files: ['app/src/services/**'], rules: { 'no-restricted-imports': ['error', 'react'] } },
+  { files: ['app/src/services/**'], ignores: TESTS, rules: { 'no-restricted-imports': ['error', { paths: ['react'], patterns: [NOT_FOR_THE_APP] }] } },
   { files: ['domain/src/**'], ignores: TESTS, rules: { 'no-restricted-imports': ['error', { patterns: ['node:*'] }] } }
 );

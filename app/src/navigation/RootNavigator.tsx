@@ -8,7 +8,8 @@ import { SignedInContext, type SignedIn } from '../hooks/useEngine';
 import { useSession } from '../hooks/useSession';
 import { useStores } from '../hooks/useStores';
 import { Guarded } from './Guarded';
-import { LazyRestaurant, SCREENS } from './screens';
+import { LazyRestaurant } from './lazyRestaurant';
+import { SCREENS } from './screens';
 import { WelcomeNavigator } from './WelcomeNavigator';
 
 const RestaurantGate = ({ engine, userId }: SignedIn): ReactElement => {

@@ -1,7 +1,8 @@
 import type { ReactElement } from 'react';
 import { SignInScreen } from '../screens/SignInScreen';
 import { Navigation, Stack } from './Navigation';
-import { LazyRestaurant, SCREENS, usePreload } from './screens';
+import { LazyRestaurant } from './lazyRestaurant';
+import { SCREENS, usePreload } from './screens';
 
 /** The screens before a restaurant: signing in, and then creating or joining one. */
 export const WelcomeNavigator = ({ signedIn }: { signedIn: boolean }): ReactElement => {

@@ -31,19 +31,16 @@ export const SCREENS: Record<Exclude<keyof (WelcomeParams & TabParams & StackPar
   CreateRestaurant: lazyScreen(async () => (await import('../screens/CreateRestaurantScreen')).CreateRestaurantScreen),
 };
 
-/** The tabs and all that runs beside them, which the sign-in screen does without. */
-export const LazyRestaurant = lazyScreen(async () => (await import('./RestaurantNavigator')).RestaurantNavigator);
 
 const AFTER_FIRST_SCREEN_MS = 1000;
 
 /** A screen first opened with the Wi-Fi down must already be here. One that fails now is fetched again when it is opened. */
 export const usePreload = (first?: LazyScreen): void => {
   const { clock } = useStores().platform;
-  useEffect(
-    () =>
-      clock.after(AFTER_FIRST_SCREEN_MS, async () => {
-        for (const screen of [first, ...Object.values(SCREENS)]) await screen?.preload().catch(() => {});
-      }),
-    [clock, first]
-  );
+  useEffect(() => {
+    const preloadAll = async (): Promise<void> => {
+      for (const screen of [first, ...Object.values(SCREENS)]) await screen?.preload().catch(() => {});
+    };
+    return clock.after(AFTER_FIRST_SCREEN_MS, () => void preloadAll());
+  }, [clock, first]);
 };
