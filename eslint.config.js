@@ -29,7 +29,11 @@ const LAYER_ZONES = [
   },
 ];
 
-const STALE_HOOK = { name: 'react', importNames: ['useEffectEvent'], message: 'In React 19.2 it goes stale inside `memo`. Use `useLatestCallback`.' };
+const STALE_HOOK = {
+  name: 'react',
+  importNames: ['useEffectEvent'],
+  message: 'In React 19.2 it goes stale inside `memo`. Use `useLatestCallback`.',
+};
 
 const NOT_FOR_THE_APP = { group: ['@pos/domain/locales/translator'], message: 'It holds every language. Use `useTranslation`.' };
 
@@ -89,6 +93,8 @@ export default ts.config(
       '@typescript-eslint/no-misused-promises': ['error', { checksVoidReturn: { attributes: false } }],
     },
   },
+  // Each job's type is that of the function that it loads.
+  { files: ['server/src/workers/jobs.ts'], rules: { '@typescript-eslint/explicit-module-boundary-types': 'off' } },
   {
     files: ['app/src/**/*.{ts,tsx}'],
     plugins: { 'react-hooks': reactHooks, 'react-native': reactNative },
@@ -110,12 +116,20 @@ export default ts.config(
       ],
     },
   },
-  { files: ['app/src/**'], ignores: TESTS, rules: { 'no-restricted-imports': ['error', { paths: [STALE_HOOK], patterns: [NOT_FOR_THE_APP] }] } },
+  {
+    files: ['app/src/**'],
+    ignores: TESTS,
+    rules: { 'no-restricted-imports': ['error', { paths: [STALE_HOOK], patterns: [NOT_FOR_THE_APP] }] },
+  },
   {
     files: ['app/src/{screens,components}/**'],
     ignores: TESTS,
     rules: { 'no-restricted-imports': ['error', { paths: [STALE_HOOK], patterns: [NOT_FOR_THE_APP, WAYS_TO_THE_ENGINE] }] },
   },
-  { files: ['app/src/services/**'], ignores: TESTS, rules: { 'no-restricted-imports': ['error', { paths: ['react'], patterns: [NOT_FOR_THE_APP] }] } },
+  {
+    files: ['app/src/services/**'],
+    ignores: TESTS,
+    rules: { 'no-restricted-imports': ['error', { paths: ['react'], patterns: [NOT_FOR_THE_APP] }] },
+  },
   { files: ['domain/src/**'], ignores: TESTS, rules: { 'no-restricted-imports': ['error', { patterns: ['node:*'] }] } }
 );

@@ -32,6 +32,11 @@ export const appWithOrders = options => {
     pay: ({ id }) =>
       api.act('settleOrder', { id, payments: [{ id: api.newId(), method: 'card', amountMinor: current({ id }).totalMinor }] }),
     /** Jumps ahead, as a device does that slept. */
-    later: minutes => app.meanwhile(async () => (app.clock.sleep(minutes * 60_000), api.heartbeat(), app.clock.advance(5000))),
+    later: minutes =>
+      app.meanwhile(async () => {
+        app.clock.sleep(minutes * 60_000);
+        api.heartbeat();
+        return app.clock.advance(5000);
+      }),
   };
 };

@@ -29,11 +29,18 @@ export const testApp = (options = {}) => {
     defaultServerUrl: 'http://pos.test',
     asksForServer: true,
     locales: options.locales ?? ['en-US'],
-    onWake: listener => (wakeListeners.add(listener), () => wakeListeners.delete(listener)),
+    onWake: listener => {
+      wakeListeners.add(listener);
+      return () => wakeListeners.delete(listener);
+    },
   };
 
   /** Runs something that happens away from the screen, such as another device's write, and lets the app catch up. */
-  const meanwhile = (happen = () => {}) => act(async () => (await happen(), clock.advance()));
+  const meanwhile = (happen = () => {}) =>
+    act(async () => {
+      await happen();
+      return clock.advance();
+    });
 
   return {
     api,
@@ -52,9 +59,17 @@ export const testApp = (options = {}) => {
     },
     /** Moves the clock on, with the server's heartbeats. */
     async pass(ms) {
-      for (let left = ms; left > 0; left -= 5000) await meanwhile(() => (api.heartbeat(), clock.advance(Math.min(left, 5000))));
+      for (let left = ms; left > 0; left -= 5000)
+        await meanwhile(() => {
+          api.heartbeat();
+          return clock.advance(Math.min(left, 5000));
+        });
     },
-    setOnline: online => meanwhile(() => (api.setOnline(online), wakeListeners.forEach(listener => listener(online)))),
+    setOnline: online =>
+      meanwhile(() => {
+        api.setOnline(online);
+        wakeListeners.forEach(listener => listener(online));
+      }),
 
     /** Starts the app at a screen's URL. */
     async open(path = '', { signedIn = true, size = PHONE } = {}) {

@@ -9,7 +9,10 @@ export const testRoom = (labels, options) => {
   const { api } = app;
   const pie = api.addItem('Pie', 1000);
   const tables = Object.fromEntries(labels.map(label => [label, api.addTable(label)]));
-  const save = record => (api.emit({ type: 'table.changed', record }), record);
+  const save = record => {
+    api.emit({ type: 'table.changed', record });
+    return record;
+  };
   api.answer('createTableRun', ({ firstLabel, lastLabel, ...more }) =>
     labelsOfRun(firstLabel, lastLabel).map(label => api.addTable(label, more))
   );

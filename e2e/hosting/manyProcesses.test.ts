@@ -131,7 +131,13 @@ const binDir = findPostgres();
     ['the first process is killed', () => kill(0)],
     ['the second process is killed', () => kill(1)],
     ['the database restarts', () => postgres.restart()],
-    ['a process is told to stop', async () => (expect(await servers[0].stop()).toBe(0), start(0))],
+    [
+      'a process is told to stop',
+      async () => {
+        expect(await servers[0].stop()).toBe(0);
+        return start(0);
+      },
+    ],
   ])(
     'loses no acknowledged write and leaves no screen stale when %s under load',
     async (_what, disturb) => {

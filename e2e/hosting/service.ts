@@ -70,7 +70,10 @@ export const startRush = ({ owner, pie }, waiters = 6) => {
     async more(count) {
       for (const target = settled.length + count; settled.length < target;) await Promise.race([once(progress, 'settled'), working]);
     },
-    stop: () => ((stopped = true), working),
+    stop: () => {
+      stopped = true;
+      return working;
+    },
   };
 };
 

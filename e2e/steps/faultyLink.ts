@@ -29,7 +29,10 @@ export const faultyLink = async serverUrl => {
     });
     for (const socket of [device, server]) socket.on('error', () => {});
     server.on('close', () => connection.dead || device.end());
-    device.on('close', () => (connections.delete(connection), server.destroy()));
+    device.on('close', () => {
+      connections.delete(connection);
+      server.destroy();
+    });
   });
   await once(proxy.listen(0, '127.0.0.1'), 'listening');
 

@@ -12,6 +12,10 @@ export const usePassOnLink = (url: string): { label: string; icon: 'share' | 'co
     if (textPasser?.way === 'copy') show({ message: t('common.linkCopied'), tone: 'green' });
   });
   return (
-    textPasser && { label: t(`common.${textPasser.way}Link`), icon: textPasser.way === 'share' ? 'share' : 'content-copy', onPress: run }
+    textPasser && {
+      label: t(`common.${textPasser.way}Link`),
+      icon: textPasser.way === 'share' ? 'share' : 'content-copy',
+      onPress: () => void run(),
+    }
   );
 };

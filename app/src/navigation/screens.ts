@@ -31,7 +31,6 @@ export const SCREENS: Record<Exclude<keyof (WelcomeParams & TabParams & StackPar
   CreateRestaurant: lazyScreen(async () => (await import('../screens/CreateRestaurantScreen')).CreateRestaurantScreen),
 };
 
-
 const AFTER_FIRST_SCREEN_MS = 1000;
 
 /** A screen first opened with the Wi-Fi down must already be here. One that fails now is fetched again when it is opened. */

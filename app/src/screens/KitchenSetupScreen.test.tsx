@@ -25,7 +25,10 @@ it('adds a station, counts its dishes, and asks before deleting it', async () =>
 
 it('saves timings only when late comes after slow', async () => {
   const app = testApp();
-  app.api.answer('setKitchenTimings', timings => (app.api.changeRestaurant(timings), app.api.records.restaurant));
+  app.api.answer('setKitchenTimings', timings => {
+    app.api.changeRestaurant(timings);
+    return app.api.records.restaurant;
+  });
   await app.open('kitchen-setup');
   await app.type(/^Slow/, '10');
   await app.press('Save timings');

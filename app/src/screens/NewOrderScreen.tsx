@@ -60,7 +60,10 @@ export const NewOrderScreen = (): ReactElement => {
           label={t('editor.type')}
           choices={ORDER_TYPES.map(value => ({ value, label: t(`common.orderType.${value}`), icon: ORDER_TYPE_ICONS[value] }))}
           value={type}
-          onChange={chosen => (form.setValue('type', chosen), form.clearErrors())}
+          onChange={chosen => {
+            form.setValue('type', chosen);
+            form.clearErrors();
+          }}
         />
         <Card>
           {type === 'dine_in' ? (

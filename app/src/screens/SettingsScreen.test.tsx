@@ -4,7 +4,10 @@ import { testApp } from '../../testing/renderApp';
 
 it('sends only the details that were edited, and shows a refusal beside its field', async () => {
   const app = testApp();
-  app.api.answer('updateRestaurant', changes => (app.api.changeRestaurant(changes), app.api.records.restaurant));
+  app.api.answer('updateRestaurant', changes => {
+    app.api.changeRestaurant(changes);
+    return app.api.records.restaurant;
+  });
   await app.open('settings');
   await app.meanwhile(() => app.api.changeRestaurant({ name: 'Renamed elsewhere' }));
   expect(screen.getByLabelText('Restaurant name')).toHaveDisplayValue('Renamed elsewhere');

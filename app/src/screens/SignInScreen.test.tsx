@@ -42,7 +42,10 @@ it('says what stops a sign-in, keeps what was typed, and then signs in', async (
 it("takes the server's address, and remembers it", async () => {
   const app = testApp();
   const reached = new Set();
-  app.platform.apiAt = url => (reached.add(url), app.api);
+  app.platform.apiAt = url => {
+    reached.add(url);
+    return app.api;
+  };
   await app.open('', { signedIn: false });
   await app.type('Server address', '192.168.1.20:3000');
   await signIn(app, 'sam@example.com', FAKE_PASSWORD);

@@ -17,7 +17,10 @@ const member = (id, roleId, more) => ({
 const staffed = options => {
   const app = testApp(options);
   const members = [member('Olga', 'Owner'), member('Ben', 'Cashier')];
-  const changed = result => (app.api.emit({ type: 'snapshot.stale' }), result);
+  const changed = result => {
+    app.api.emit({ type: 'snapshot.stale' });
+    return result;
+  };
   app.api.answer('listRoles', () => roles);
   app.api.answer('listMembers', () => members);
   app.api.answer('updateRole', changed);

@@ -28,7 +28,10 @@ export const createPreferences = (storage: Storage): StoreApi<Preferences> => {
     storage
       .getItem(KEY)
       .then(text => JSON.parse(text ?? '{}'))
-      .catch((error: unknown) => (log.error(error), {}));
+      .catch((error: unknown) => {
+        log.error(error);
+        return {};
+      });
 
   let loaded: Preferences | undefined;
   let turn = read().then(stored => store.setState((loaded = { ...stored, ...store.getState() }), true));

@@ -36,5 +36,8 @@ export const explain = (failure: unknown): string => {
 /** Runs `stop` on Ctrl-C or SIGTERM. npm passes on a signal that the terminal sent as well, so repeats are ignored. */
 export const stopOnSignal = (stop: () => Promise<void>): void => {
   let stopping: Promise<void> | undefined;
-  for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, () => (stopping ??= stop().then(() => process.exit())));
+  const onSignal = (): void => {
+    stopping ??= stop().then(() => process.exit());
+  };
+  for (const signal of ['SIGINT', 'SIGTERM']) process.on(signal, onSignal);
 };

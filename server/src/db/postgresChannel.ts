@@ -22,7 +22,9 @@ export const openChannel = async <Message>(url: string, hear: (message: Message)
     const next = (client = new pg.Client(connectionSettings(url)));
     next.on('notification', ({ payload = '' }) => hear(JSON.parse(payload)));
     next.on('error', () => {});
-    next.once('end', () => (retry = closed ? undefined : setTimeout(connect, RECONNECT_MS)));
+    next.once('end', () => {
+      if (!closed) retry = setTimeout(() => void connect(), RECONNECT_MS);
+    });
     try {
       await next.connect();
       await next.query(`listen ${CHANNEL}`);

@@ -38,7 +38,7 @@ export const createHttpServer = async (deps: Deps, options: HttpOptions = {}): P
     bodyLimit: LIMITS.bodyBytes,
     requestTimeout: REQUEST_TIMEOUT_MS,
     trustProxy: trustedProxies.length > 0 && trustedProxies,
-    frameworkErrors: sendError,
+    frameworkErrors: (error, request, reply) => void sendError(error, request, reply),
   });
   app.setErrorHandler(sendError);
   app.setNotFoundHandler(async () => Promise.reject(new Refusal('not_found')));

@@ -27,7 +27,7 @@ export const liveRoute = async (app: FastifyInstance, deps: Deps, allowances: Al
   const byAddress = new Map<string, Set<GuardedSocket>>();
 
   const sessionCheck = setInterval(
-    () => deps.hub.dropEndedSessions().catch((err: unknown) => app.log.warn({ err }, 'Could not check the sockets')),
+    () => void deps.hub.dropEndedSessions().catch((err: unknown) => app.log.warn({ err }, 'Could not check the sockets')),
     SESSION_CHECK_MS
   );
 

@@ -59,7 +59,13 @@ export const useCloseWithScreen = ({ onClose, holdsTypedText }: SheetProps): voi
   const close = useLatestCallback(() => onClose());
   useEffect(() => navigation?.addListener('blur', close), [navigation, close]);
   useEffect(
-    () => (holdsTypedText ? navigation?.addListener('beforeRemove', event => (event.preventDefault(), close())) : undefined),
+    () =>
+      holdsTypedText
+        ? navigation?.addListener('beforeRemove', event => {
+            event.preventDefault();
+            close();
+          })
+        : undefined,
     [navigation, holdsTypedText, close]
   );
 };

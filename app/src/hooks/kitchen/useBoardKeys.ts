@@ -17,7 +17,7 @@ interface Options {
   cards: readonly Placement[];
   viewpoint: Viewpoint;
   actions: TicketActions;
-  print(ticketId: string): void;
+  print(ticketId: string): unknown;
   /** The keys that are not about the chosen ticket. */
   others: Shortcuts;
 }

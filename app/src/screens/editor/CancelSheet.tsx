@@ -8,7 +8,7 @@ import { Button } from '../../components/Button';
 import { FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { Text } from '../../components/Text';
-import { useEngine } from '../../hooks/useEngine';
+import { usePerform } from '../../hooks/usePerform';
 import { useForm } from '../../hooks/useForm';
 import { useFormat } from '../../hooks/useFormat';
 import { OfflineNotice } from './OfflineNotice';
@@ -24,12 +24,16 @@ export const CancelSheet = ({
   onClose: () => void;
 }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
+  const perform = usePerform();
   const hasLines = unvoidedLines(order).length > 0;
   const form = useForm({
     schema: z.object({ reason: hasLines ? reason : note }),
     initial: { reason: '' },
-    onSubmit: input => engine.perform('cancelOrder', { id: order.id, ...input }).then(() => (onClose(), onCancelled())),
+    onSubmit: input =>
+      perform('cancelOrder', { id: order.id, ...input }).then(() => {
+        onClose();
+        onCancelled();
+      }),
   });
   return (
     <FormSheet

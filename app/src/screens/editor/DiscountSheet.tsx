@@ -11,7 +11,7 @@ import { FormChoices, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { Row } from '../../components/Stack';
 import { useAction } from '../../hooks/useAction';
-import { useEngine } from '../../hooks/useEngine';
+import { usePerform } from '../../hooks/usePerform';
 import { useForm } from '../../hooks/useForm';
 import { useFormat } from '../../hooks/useFormat';
 import { OfflineNotice } from './OfflineNotice';
@@ -20,11 +20,11 @@ const USUAL_PCTS = [5, 10, 15, 20, 50];
 
 export const DiscountSheet = ({ order, onClose }: { order: Order; onClose: () => void }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
+  const perform = usePerform();
   const { decimals, number, typedMoney } = useFormat();
   const { id, discountPct, discountTypedMinor } = order;
   const setDiscount = (discount: { discountPct?: number; discountMinor?: number }): Promise<void> =>
-    engine.perform('discountOrder', { id, ...discount }).then(onClose);
+    perform('discountOrder', { id, ...discount }).then(onClose);
   const removal = useAction(() => setDiscount({ discountMinor: 0 }));
 
   const form = useForm({
@@ -64,7 +64,10 @@ export const DiscountSheet = ({ order, onClose }: { order: Order; onClose: () =>
           <Chip
             key={pct}
             label={t('editor.percent', { pct })}
-            onPress={() => (form.setValue('by', 'percentage'), form.setValue('value', String(pct), { shouldValidate: true }))}
+            onPress={() => {
+              form.setValue('by', 'percentage');
+              form.setValue('value', String(pct), { shouldValidate: true });
+            }}
           />
         ))}
       </Row>

@@ -23,7 +23,15 @@ export const OrderMenuSheet = ({ order, controls, onDetails, onClose }: Props): 
   const mayCancel = useCan(unvoidedLines(order).length > 0 ? ['orders.void'] : ENDPOINTS.cancelOrder.access) && !order.closedAt;
   return (
     <Sheet flush title={orderName(order)} onClose={onClose}>
-      <ListRow chevron icon="history" label={t('screens.OrderDetail')} onPress={() => (onClose(), onDetails())} />
+      <ListRow
+        chevron
+        icon="history"
+        label={t('screens.OrderDetail')}
+        onPress={() => {
+          onClose();
+          onDetails();
+        }}
+      />
       <ServiceActions orderId={order.id} onDone={onClose} />
       {mayCancel && <ListRow icon="block" tone="red" label={t('editor.cancelOrder')} onPress={() => controls.open({ name: 'cancel' })} />}
     </Sheet>

@@ -6,7 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
-import { useEngine } from '../../hooks/useEngine';
+import { usePerform } from '../../hooks/usePerform';
 import { useForm } from '../../hooks/useForm';
 import { OfflineNotice } from './OfflineNotice';
 import { QuantityField } from './QuantityField';
@@ -14,11 +14,11 @@ import { ReasonChips } from './ReasonChips';
 
 export const VoidSheet = ({ orderId, line, onClose }: { orderId: string; line: OrderLine; onClose: () => void }): ReactElement => {
   const { t } = useTranslation();
-  const engine = useEngine();
+  const perform = usePerform();
   const form = useForm({
     schema: z.object({ qty: typedNumber(0).pipe(qty.max(line.qty)), reason }),
     initial: { qty: String(line.qty), reason: '' },
-    onSubmit: input => engine.perform('voidLine', { id: orderId, lineId: line.id, ...input }).then(onClose),
+    onSubmit: input => perform('voidLine', { id: orderId, lineId: line.id, ...input }).then(onClose),
   });
   const edit = { shouldValidate: true };
   return (

@@ -26,7 +26,19 @@ export const Toasts = (): ReactElement => {
         ]}
       >
         {useShownToasts().map(({ id, action, ...toast }) => (
-          <ToastCard key={id} {...toast} action={action && { ...action, onPress: () => (dismiss(id), action.onPress()) }} />
+          <ToastCard
+            key={id}
+            {...toast}
+            action={
+              action && {
+                ...action,
+                onPress: () => {
+                  dismiss(id);
+                  action.onPress();
+                },
+              }
+            }
+          />
         ))}
       </View>
     </TopLayer>

@@ -28,7 +28,7 @@ const tryAgain = async () => {
 describe('a tap on a dish', () => {
   it("adds one to whatever a colleague's taps have made of the line", async () => {
     await taps.add(tea.id);
-    for (const _tap of [1, 2]) await colleague('addLines', { lines: [api.line(tea, 1, { joins: lineId })] });
+    for (let tap = 0; tap < 2; tap += 1) await colleague('addLines', { lines: [api.line(tea, 1, { joins: lineId })] });
     await service.goOnline();
     expect([stored(), listed()]).toEqual([[[4, 'Tea', '', false]], []]);
   });
