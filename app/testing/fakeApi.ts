@@ -2,6 +2,7 @@ import { allows, PERMISSIONS } from '@pos/domain/access/permissions';
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
 import { COMMAND_NAMES } from '@pos/domain/commands/commandTable';
 import { check } from '@pos/domain/input/problems';
+import { timesAfterReport } from '@pos/domain/kitchen/screens';
 import { RULES_VERSION, SIGNED_OUT_CLOSE_CODE, visibleCommit } from '@pos/domain/live/messages';
 import { orderFilter } from '@pos/domain/orders/search';
 import { found, Refusal } from '@pos/domain/refusal';
@@ -83,6 +84,16 @@ export const createFakeApi = ({ permissions, restaurant: settings, now: nowMs = 
       nextCursor: null,
     }),
     orderTimeline: () => ({ entries: [] }),
+    reportKitchenScreen({ screenId: id, stationId }) {
+      const record = {
+        id,
+        restaurantId: records.restaurant.id,
+        stationId: stationId ?? null,
+        ...timesAfterReport(records.kitchenScreens[id], now()),
+      };
+      restaurant.emit({ type: 'screen.changed', record });
+      return record;
+    },
     listEstimates: () => ({ estimates: [] }),
     createCategory: ({ name, ...more }) => restaurant.addCategory(name, more),
     createMenuItem: ({ name, priceMinor, ...more }) =>
@@ -132,7 +143,7 @@ export const createFakeApi = ({ permissions, restaurant: settings, now: nowMs = 
       if (!isPublic && !(signedIn && options.token === token)) throw new Refusal('signed_out');
       if (!isPublic) api.calls.push({ name, request, key: options.idempotencyKey });
       const index = mishaps.findIndex(mishap =>
-        mishap.name ? mishap.name === name : ENDPOINTS[name].method !== 'GET' && name !== 'markTicketShown'
+        mishap.name ? mishap.name === name : ENDPOINTS[name].method !== 'GET' && !['markTicketShown', 'reportKitchenScreen'].includes(name)
       );
       const [mishap] = index < 0 ? [] : mishaps.splice(index, 1);
       if (mishap?.refusal) throw mishap.refusal(request);

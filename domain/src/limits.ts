@@ -26,6 +26,7 @@ export const LIMITS = {
   taxesPerClass: 6,
   charges: 10,
   stations: 20,
+  kitchenScreens: 100,
   stockItems: 2000,
   purchaseReversalDays: 31,
   recipeLines: 50,

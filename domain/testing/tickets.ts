@@ -10,6 +10,9 @@ const stations = byId([
 
 export const [PASS, GRILL, BAR] = [null, 'grill', 'bar'].map(stationId => viewpointAt(stationId, stations));
 
+/** Screens at some stations, with null for the pass, that are in use for the first half hour. */
+export const screensAt = (...stationIds) => byId(stationIds.map(stationId => ({ id: `${stationId}`, stationId, inUseUntil: minute(30) })));
+
 /** A ticket line whose id is its name. */
 export const dish = (name, more = {}) => ({
   id: name,
@@ -25,6 +28,10 @@ export const dish = (name, more = {}) => ({
   readyAt: null,
   voidedAt: null,
   voidSeenAt: null,
+  voidSeenBy: [],
+  shownAt: null,
+  handedOverAt: null,
+  cutFromId: null,
   orderClosedAt: null,
   ...more,
 });

@@ -4,26 +4,72 @@ import assert from 'node:assert/strict';
 
 const STEPS = ['new', 'preparing', 'ready'];
 
-const isNamed = ({ name, input }, ticket, line) =>
-  name === 'bumpTicketLine' ? input.id === line.id : input.id === ticket.id && (input.lineIds?.includes(line.id) ?? true);
+/** Sent lines only shrink, so a part that was cut from no more than a person saw was cut after they looked. */
+const wasCutSince = (line, ticket, seenLines = []) => {
+  const source = ticket.lines.find(({ id }) => id === line.cutFromId);
+  if (!source) return false;
+  return seenLines.some(({ id, qty }) => id === source.id && line.qtyBeforeCut <= qty) || wasCutSince(source, ticket, seenLines);
+};
 
-const statusAfter = (call, ticket, line) => {
-  if (!call.name.startsWith('bump') || !isNamed(call, ticket, line) || line.voidedAt) return line.status;
-  const steps = STEPS.indexOf(call.input.status) - STEPS.indexOf(line.status);
-  return (call.input.recall ? steps < 0 && !line.noPrep : steps > 0) ? call.input.status : line.status;
+const isMeant = ({ lineIds, seenLines }, ticket, line) => !lineIds || lineIds.includes(line.id) || wasCutSince(line, ticket, seenLines);
+
+const isNamed = ({ name, input }, ticket, line) =>
+  name === 'bumpTicketLine' ? input.id === line.id : input.id === ticket.id && isMeant(input, ticket, line);
+
+const statusAfter = (call, ticket, line, order) => {
+  const { status, recall, from = line.status } = call.input;
+  if (!call.name.startsWith('bump') || !isNamed(call, ticket, line) || line.voidedAt || from !== line.status) return line.status;
+  const steps = STEPS.indexOf(status) - STEPS.indexOf(line.status);
+  const hasLeft = order.dispatchedAt || order.lines.find(({ id }) => id === line.id).servedAt;
+  return (recall ? steps < 0 && !line.noPrep && !hasLeft : steps > 0) ? status : line.status;
+};
+
+/** A void is seen once each station that shows the dish, and has a screen in use, has confirmed it. */
+const voidMarksAfter = (call, ticket, line, { stations, screens }, now) => {
+  const { voidSeenAt, voidSeenBy } = line;
+  if (call.name !== 'acknowledgeVoids' || !isNamed(call, ticket, line) || !line.voidedAt) return [voidSeenAt, voidSeenBy];
+  const exists = id => stations[id] && !stations[id].deletedAt;
+  if (!call.input.screen) return [voidSeenAt ?? now, voidSeenBy];
+  const screen = exists(call.input.screen) ? call.input.screen : 'pass';
+  if (call.input.recall) return voidSeenBy.includes(screen) ? [null, voidSeenBy.filter(id => id !== screen)] : [voidSeenAt, voidSeenBy];
+  if (voidSeenAt || voidSeenBy.includes(screen)) return [voidSeenAt, voidSeenBy];
+  const confirmed = [...voidSeenBy, screen];
+  const isAwaited = ({ stationId, inUseUntil }) =>
+    inUseUntil > now && exists(stationId) && !confirmed.includes(stationId) && (stationId === line.stationId || !exists(line.stationId));
+  return [!line.noPrep && Object.values(screens).some(isAwaited) ? null : now, confirmed];
+};
+
+/** A serve reaches all that the waiter saw. Besides it, only paying can serve a dish, and only a delivery's steps can take that back. */
+const checkServed = ({ name, input }, ticket, line, [before, after]) => {
+  if (name === 'stepDelivery' || (!before.servedAt && ['settleOrder', 'takePayment'].includes(name))) return;
+  const isServedNow = name === 'serveLines' && isMeant(input, ticket, line) && !line.voidedAt && line.status === 'ready';
+  const expected = isServedNow ? input.served !== false : Boolean(before.servedAt);
+  assert.equal(Boolean(after.servedAt), expected, `10: ${name} was wrong about a dish being served`);
 };
 
 /** A write moves the lines and marks that it names, and no others. */
-const checkMarks = (call, before, after, now) => {
+const checkMarks = (call, before, after, records, now) => {
   const does = name => call.name === name && call.input.id === before.id;
+  const shows = line => does('markTicketShown') && isNamed(call, before, line);
   for (const line of before.lines) {
-    const { status, voidSeenAt } = after.lines.find(({ id }) => id === line.id);
-    assert.equal(status, statusAfter(call, before, line), `10: ${call.name} left a line ${status}`);
-    const isSeenNow = does('acknowledgeVoids') && isNamed(call, before, line) && line.voidedAt;
-    assert.equal(voidSeenAt, line.voidSeenAt ?? (isSeenNow ? now : null), `10: ${call.name} was wrong about a void being seen`);
+    const later = after.lines.find(({ id }) => id === line.id);
+    const [order, laterOrder] = [records.before.orders[line.orderId], records.after.orders[later.orderId]];
+    assert.equal(later.status, statusAfter(call, before, line, order), `10: ${call.name} left a line ${later.status}`);
+    assert.deepEqual(
+      [later.voidSeenAt, later.voidSeenBy],
+      voidMarksAfter(call, before, line, records.before, now),
+      `10: ${call.name} was wrong about a void being seen`
+    );
+    assert.equal(later.shownAt, line.shownAt ?? (shows(line) ? now : null), `10: ${call.name} was wrong about showing a line`);
+    checkServed(
+      call,
+      before,
+      line,
+      [order, laterOrder].map(({ lines }) => lines.find(({ id }) => id === line.id))
+    );
   }
   assert.equal(after.rush, does('rushTicket') ? call.input.rush : before.rush, `10: ${call.name} was wrong about a rush`);
-  assert.equal(after.shownAt, before.shownAt ?? (does('markTicketShown') ? now : null), `10: ${call.name} was wrong about a showing`);
+  assert.equal(after.shownAt, before.shownAt ?? (before.lines.some(shows) ? now : null), `10: ${call.name} was wrong about a showing`);
   const prints = does('claimTicketPrint') && !(call.input.automatic && before.printCount > 0);
   assert.equal(after.printCount, before.printCount + Number(prints), `12: ${call.name} miscounted prints`);
 };
@@ -61,7 +107,7 @@ const checkOrderStatus = ({ lines, status, closedAt, dispatchedAt }) => {
 export const checkKitchen = (call, before, after, now) => {
   for (const ticket of Object.values(after.tickets)) {
     const earlier = before.tickets[ticket.id];
-    if (earlier) checkMarks(call, earlier, ticket, now);
+    if (earlier) checkMarks(call, earlier, ticket, { before, after }, now);
     else checkNewTicket(call, ticket, before.orders[call.input.id], now);
     checkTicketStatus(ticket);
   }

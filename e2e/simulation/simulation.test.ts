@@ -30,7 +30,16 @@ if (!process.env.SEEDS)
   it('saw every command take effect, and every way of recovering', () => {
     const recoveries = ['retry: refused', 'retry: overdue', 'startNewOrder: refused', 'discard: secondBill'];
     const notices = ['stale_version', 'table_occupied', 'item_unavailable', 'order_closed', 'forbidden'].map(code => `notice: ${code}`);
-    const kitchen = ['bump: one station', 'bump: recall', 'send: fired', 'paper: first', 'paper: reprint'];
+    const kitchen = [
+      'bump: one station',
+      'bump: recall',
+      'bump: line was cut',
+      'void: one screen',
+      'reportKitchenScreen',
+      'send: fired',
+      'paper: first',
+      'paper: reprint',
+    ];
     const menu = ['line: options', 'line: one more', 'line: other options', 'menu: sold out by a cook'];
     expect(Object.keys(tally)).toEqual(expect.arrayContaining([...COMMAND_NAMES, ...kitchen, ...menu, ...recoveries, ...notices]));
   });

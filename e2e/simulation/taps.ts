@@ -1,4 +1,4 @@
-import { bumpOf, nextStatus, recallOf } from '@pos/domain/kitchen/bumps';
+import { finishMove, recallMove, stepMove, tapFor } from '@pos/domain/kitchen/bumps';
 import { linesAt, viewpointAt } from '@pos/domain/kitchen/stations';
 import { linesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import { Refusal } from '@pos/domain/refusal';
@@ -20,9 +20,12 @@ const intents = ({ chance, items }, view, order, stationId) => {
   const table = pick(Object.values(view.tables));
   const ticket = pick(Object.values(view.tickets)) ?? { lines: [] };
   const step = () => (odds(0.2) ? { status: pick(['new', 'preparing']), recall: true } : { status: pick(['preparing', 'ready', 'ready']) });
-  const own = shown => linesAt(shown, viewpointAt(stationId, view.stations));
-  const stationStep = () =>
-    (odds(0.25) && recallOf(own(ticket))) || bumpOf(own(ticket), odds(0.5) ? 'ready' : nextStatus(own(ticket)))?.bump;
+  const viewpoint = viewpointAt(stationId, view.stations);
+  const own = shown => linesAt(shown, viewpoint);
+  const stationStep = () => {
+    const move = pick([recallMove, finishMove, finishMove, stepMove])(ticket, viewpoint);
+    return move && move.does !== 'acknowledge' && tapFor(move, viewpoint).intent;
+  };
   const struck = pick(Object.values(view.tickets).filter(({ lines }) => lines.some(line => line.voidedAt))) ?? { lines: [] };
   const delivery = { type: 'delivery', customerName: 'Kim', customerPhone: '555 0100', deliveryAddress: '1 Main St' };
   return {
@@ -60,11 +63,17 @@ const intents = ({ chance, items }, view, order, stationId) => {
       sendUnsent: odds(0.8),
       payments: [{ id: newId(), method: pick(['cash', 'card']), amountMinor: order.totalMinor + pick([0, 0, 0, 150, -1]) }],
     }),
-    bumpTicket: () => ({ id: ticket.id, ...((odds(0.7) && stationStep()) || step()) }),
+    bumpTicket: () => ({
+      id: ticket.id,
+      ...((odds(0.7) && stationStep()) || { ...step(), from: pick([undefined, 'preparing', 'ready']) }),
+    }),
     bumpTicketLine: () => ({ id: pick(ticket.lines)?.id, ...step() }),
-    acknowledgeVoids: () => ({ id: struck.id, lineIds: odds(0.7) ? ids(own(struck)) : undefined }),
+    acknowledgeVoids: () => ({
+      id: struck.id,
+      ...(odds(0.8) && { lineIds: ids(own(struck)), screen: stationId ?? 'pass', recall: odds(0.2) }),
+    }),
     rushTicket: () => ({ id: ticket.id, rush: !ticket.rush }),
-    markTicketShown: () => ({ id: ticket.id }),
+    markTicketShown: () => ({ id: ticket.id, lineIds: odds(0.8) ? ids(own(ticket)) : undefined }),
   };
 };
 
@@ -93,8 +102,9 @@ export const COOK_TAPS = { bumpTicket: 6, bumpTicketLine: 3, acknowledgeVoids: 2
 /** A refusal or a missing network is a fair answer to a tap. Anything else is a fault. */
 const unlessRefused = run => error => error instanceof Refusal || error instanceof NoAnswer || run.witness.fail(error);
 
-/** What a cook does outside the outbox: prints a ticket by hand, sells a dish out, or puts one back. */
-const callFromKitchen = async ({ chance, items, printers }, { engine }, view) => {
+/** What a cook does outside the outbox: reports the screen as open, prints a ticket by hand, sells a dish out, or puts one back. */
+const callFromKitchen = async ({ chance, items, printers }, { engine, stationId }, view) => {
+  if (chance.odds(0.4)) return engine.call('reportKitchenScreen', { screenId: `screen-at-${stationId}`, stationId });
   const ticket = chance.pick(Object.values(view.tickets));
   if (ticket && chance.odds(0.5)) return printers.print((await engine.call('claimTicketPrint', { id: ticket.id })).ticket);
   const soldOut = Object.values(view.menuItems).find(item => !item.available);
@@ -113,7 +123,7 @@ export const tap = (run, device) => {
 
   const inKitchen =
     view.grants.permissions.includes('kitchen.update') && (!view.grants.permissions.includes('orders.create') || chance.odds(0.3));
-  if (inKitchen && chance.odds(0.1)) return void callFromKitchen(run, device, view).catch(unlessRefused(run));
+  if (inKitchen && chance.odds(0.15)) return void callFromKitchen(run, device, view).catch(unlessRefused(run));
   if (!inKitchen && order && chance.odds(0.35)) return void tapInEditor(run, device, order).catch(unlessRefused(run));
   const isReadyToGo = order?.type === 'delivery' && ['ready', 'out_for_delivery'].includes(order.status);
   const name = inKitchen

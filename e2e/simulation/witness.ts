@@ -21,7 +21,11 @@ const entryIdOf = ({ idempotencyKey }) => idempotencyKey?.split('.')[0];
 const kindsOf = ({ name, input, idempotencyKey }, { orders, tickets }) => {
   const kinds = {
     'bump: one station': name === 'bumpTicket' && input.lineIds?.length < tickets[input.id].lines.length,
-    'bump: recall': input.recall,
+    'bump: recall': name !== 'acknowledgeVoids' && input.recall,
+    'bump: line was cut':
+      name === 'bumpTicket' &&
+      input.seenLines?.some(({ id, qty }) => tickets[input.id].lines.some(line => line.id === id && line.qty < qty)),
+    'void: one screen': input.screen,
     'send: fired': name === 'sendOrder' && orders[input.id].lines.some(line => line.held && input.lineIds.includes(line.id)),
     'line: options': input.lines?.some(line => line.choiceIds?.length > 0),
     'line: one more': input.lines?.some(line => line.joins),
@@ -63,7 +67,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
   const witness = {
     failure: null,
     /** The server's records as its commits have told them. */
-    records: { orders: {}, tickets: {}, tables: {}, menuItems: {}, categories: {} },
+    records: { orders: {}, tickets: {}, tables: {}, menuItems: {}, categories: {}, stations: {}, screens: {} },
     commits: 0,
     /** By entry id. */
     taps: new Map(),

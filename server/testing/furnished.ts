@@ -57,6 +57,7 @@ export const furnishedRestaurant = async server => {
     roleId: role.id,
     categoryId: place.category.id,
     stationId: station.id,
+    screenId: newId(),
     position: 0,
     priceMinor: 100,
     taxes,

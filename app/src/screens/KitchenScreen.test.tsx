@@ -63,11 +63,82 @@ it('steps a line, then the ticket, and undoes each to where it was', async () =>
   expect(app.statusesOf(order)).toEqual(['sent', 'preparing', 'new']);
   await app.press('Ana');
   expect(app.statusesOf(order)).toEqual(['ready', 'ready', 'ready']);
-  await app.press('Undo: Ana');
+  await app.press('Undo Ready: Ana · 1 Mojito, 2 Steak');
   expect(app.statusesOf(order)).toEqual(['sent', 'preparing', 'new']);
-  await app.press('Undo: Ana');
+  await app.press('Undo Preparing: Ana · 2 Steak');
   expect(app.statusesOf(order)).toEqual(['sent', 'new', 'new']);
   expect(button('Undo')).toBeDisabled();
+});
+
+it('undoes Got it, and not the bump of another ticket before it', async () => {
+  const app = kitchen();
+  const [ana, ben] = [await app.send('Ana'), await app.send('Ben')];
+  await app.open();
+  await app.press('Ready: Ana');
+  await app.meanwhile(() => app.api.act('cancelOrder', { id: ben.id, reason: 'Left' }));
+  await app.press('Got it: Ben');
+  await app.pass(2000);
+  expect(cards()).toEqual([]);
+
+  await app.press('Undo Got it: Ben · 2 Steak, 1 Mojito');
+  expect([cards(), app.statusesOf(ana)]).toEqual([['Ben'], ['ready', 'ready', 'ready']]);
+});
+
+it('offers no Undo or Recall for food that has been collected', async () => {
+  const app = kitchen();
+  const { id, lines } = await app.send('Ana');
+  await app.open();
+  await app.press('Ready: Ana');
+  await app.meanwhile(() => app.api.act('serveLines', { id, lineIds: [lines[1].id] }));
+  expect(button('Undo Ready: Ana · 2 Steak')).toBeEnabled();
+
+  await app.meanwhile(() => app.api.act('serveLines', { id }));
+  expect(button('Undo')).toBeDisabled();
+  expect(button('Recall: Ana')).toBeNull();
+  expect(list('Ready').getByText('Handed over')).toBeOnTheScreen();
+});
+
+it('puts one ready dish back while its ticket cooks', async () => {
+  const app = kitchen();
+  const order = await app.send('Ana');
+  await app.open();
+  for (const state of ['New', 'Preparing', 'Ready']) await app.press(`2 × Steak, ${state}`);
+  expect(app.statusesOf(order)).toEqual(['sent', 'ready', 'new']);
+  await app.pass(1000);
+  await app.press('2 × Steak, Ready');
+  expect(app.statusesOf(order)).toEqual(['sent', 'preparing', 'new']);
+});
+
+it("names its station in the header, and leaves a dish with no station out of the station's Ready", async () => {
+  const app = kitchen();
+  const order = await app.send('Ana', [app.api.line(app.mojito), app.api.line(app.api.addItem('Soup', 600))]);
+  await app.open();
+  await app.press(/^Bar/, 'radio');
+  expect(screen.getByText(/^Bar · 1 ticket/)).toBeOnTheScreen();
+  await app.press('Ready: Ana');
+  expect(app.statusesOf(order)).toEqual(['sent', 'ready', 'new']);
+  expect(button('1 × Soup, No station, New')).toBeOnTheScreen();
+  await app.press('Ready: Soup: Ana');
+  expect(app.statusesOf(order)).toEqual(['ready', 'ready', 'ready']);
+});
+
+it('calls the pass All stations where a stored station is named Pass', async () => {
+  const app = kitchen();
+  app.api.addStation('Pass');
+  await app.open();
+  expect(screen.getByRole('radio', { name: /^All stations/ })).toBeChecked();
+});
+
+it('makes all three steaks ready when one was split off while the screen was offline', async () => {
+  const app = kitchen();
+  const { id, lines } = await app.send('Ana', [app.api.line(app.steak, 3)]);
+  await app.open();
+  await app.setOnline(false);
+  await app.press('Ready: Ana');
+  await app.api.act('splitOrder', { id, newOrderId: 'second-bill', lines: [{ id: lines[0].id, qty: 1 }] });
+  await app.setOnline(true);
+  await app.pass(5000);
+  expect([id, 'second-bill'].map(billId => app.api.records.orders[billId].status)).toEqual(['ready', 'ready']);
 });
 
 it('holds finished cards in place while the cook taps, then sets them aside for ten minutes', async () => {
@@ -194,13 +265,15 @@ it('reports tickets as shown one at a time, and stays awake, but only while it i
   expect(deactivateKeepAwake).toHaveBeenCalledTimes(1);
 });
 
-it('sells a dish out in two taps, and puts it back from its ticket', async () => {
+it('sells a dish out in two taps, ignores a third that follows at once, and puts it back from its ticket', async () => {
   const app = kitchen();
   app.api.answer('updateMenuItem', ({ id, available }) => app.api.changeItem({ id }, { available }));
   await app.send('Ana');
   await app.open();
 
   await app.press('Sold out');
+  await app.press('Steak');
+  await app.pass(600);
   await app.press('Steak');
   expect(app.api.records.menuItems[app.steak.id].available).toBe(false);
   await app.press('Close');

@@ -3,9 +3,10 @@ import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Choices } from '../components/Choices';
 import { IconButton } from '../components/IconButton';
-import { useBoards, type StationBoard } from '../hooks/kitchen/useBoards';
+import { useBoards } from '../hooks/kitchen/useBoards';
 import { useOnDuty } from '../hooks/kitchen/useOnDuty';
 import { TEXT_SCALES, useStationSetting, useTextSizeSetting } from '../hooks/kitchen/useScreenSettings';
+import { useStationName } from '../hooks/kitchen/useStationName';
 import { useShortcuts } from '../hooks/useShortcuts';
 import { useLayout } from '../theme/useLayout';
 import { Screen } from './frame/Screen';
@@ -28,12 +29,20 @@ const Kitchen = (): ReactElement => {
   const duty = useOnDuty(board);
   useShortcuts({ s: () => choose(boards[boards.indexOf(board) + 1]?.viewpoint.stationId ?? null) });
 
-  const nameOf = ({ viewpoint }: StationBoard): string => viewpoint.stations[viewpoint.stationId ?? '']?.name ?? t('kitchen.pass');
-  const tabs = boards.map(other => ({ value: other.viewpoint.stationId, label: nameOf(other), count: other.cooking.length }));
-  const count = t('kitchen.tickets', { count: board.cooking.length });
+  const nameOf = useStationName();
+  const tabs = boards.map(({ viewpoint: { stationId }, cooking }) => ({
+    value: stationId,
+    label: nameOf(stationId),
+    count: cooking.length,
+  }));
+  const subtitle = [
+    tabs.length > 1 && nameOf(board.viewpoint.stationId),
+    t('kitchen.tickets', { count: board.cooking.length }),
+    duty.wakeLock !== 'held' && t('kitchen.screenMaySleep'),
+  ];
   return (
     <Screen
-      subtitle={duty.wakeLock === 'held' ? count : `${count} · ${t('kitchen.screenMaySleep')}`}
+      subtitle={subtitle.filter(Boolean).join(' · ')}
       actions={<IconButton onHeader icon="tune" label={t('kitchen.thisScreen')} onPress={() => setSettingsOpen(true)} />}
     >
       <ScaleContext value={TEXT_SCALES[textSize] * (isDesktop ? TV_SCALE : 1)}>

@@ -14,8 +14,10 @@ import { Column } from '../components/Stack';
 import { useView } from '../hooks/useView';
 import { space } from '../theme/tokens';
 import { Screen } from './frame/Screen';
+import { ScreensCard } from './kitchen/ScreensCard';
 import { StationSheet } from './kitchen/StationSheet';
 import { TimingsCard } from './kitchen/TimingsCard';
+import { UnroutedCard } from './kitchen/UnroutedCard';
 
 export const KitchenSetupScreen = (): ReactElement => {
   const { t } = useTranslation();
@@ -48,6 +50,8 @@ export const KitchenSetupScreen = (): ReactElement => {
             </Column>
           )}
         </Card>
+        <UnroutedCard stations={stations} />
+        <ScreensCard />
         <TimingsCard />
       </Page>
       {editing && <StationSheet station={editing.station} onClose={() => setEditing(undefined)} />}

@@ -1,7 +1,8 @@
 import { z } from 'zod';
 import { SEE_TICKETS } from '../access/permissions';
-import { idOnly, name, recordId } from '../input/fields';
+import { clientId, idOnly, name, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
+import { kitchenScreenRecord } from '../records/kitchenScreen';
 import { stationRecord } from '../records/menu';
 import { restaurantRecord } from '../records/restaurant';
 import { ticketRecord } from '../records/ticket';
@@ -42,8 +43,25 @@ export const kitchenEndpoints = {
     input: kitchenTimingsInput,
     output: restaurantRecord,
   },
+  reportKitchenScreen: {
+    summary:
+      'Say that a device has the kitchen board open, at a station or at the pass. Waiters are then told of dishes that it does not show',
+    method: 'PUT',
+    path: '/kitchen/screen',
+    access: ['kitchen.update'],
+    input: z.object({ screenId: clientId, stationId: recordId.nullish() }),
+    output: kitchenScreenRecord,
+  },
+  forgetKitchenScreens: {
+    summary: 'Stop expecting the screens of a station, or of the pass, until one is open again',
+    method: 'POST',
+    path: '/kitchen/screens/forget',
+    access: ['menu.manage'],
+    input: z.object({ stationId: recordId.nullish() }),
+    output: z.object({ forgotten: z.int() }),
+  },
   kitchenScreenUse: {
-    summary: 'Whether a kitchen screen has been showing the latest tickets as they were sent',
+    summary: 'Whether a kitchen screen was open lately, or has been showing the latest tickets as they were sent',
     method: 'GET',
     path: '/kitchen/screen-use',
     access: SEE_TICKETS,

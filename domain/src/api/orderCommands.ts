@@ -1,6 +1,19 @@
 import { z } from 'zod';
 import { PRINT_BILLS, type Need } from '../access/permissions';
-import { amountMinor, clientId, decimal, idOnly, listById, note, optionalText, qty, reason, recordId, version } from '../input/fields';
+import {
+  amountMinor,
+  clientId,
+  decimal,
+  idOnly,
+  listById,
+  note,
+  optionalText,
+  qty,
+  reason,
+  seenLines,
+  recordId,
+  version,
+} from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
 import { ORDER_TYPES, orderRecord } from '../records/order';
@@ -168,7 +181,7 @@ export const orderCommandEndpoints = {
     ...onOrder,
     summary: 'Mark ready dishes as served or collected, or take that back',
     path: '/orders/:id/serve',
-    input: z.object({ id: recordId, lineIds: lineIds.optional(), served: z.boolean().optional(), ...earlyHandOver }),
+    input: z.object({ id: recordId, lineIds: lineIds.optional(), seenLines, served: z.boolean().optional(), ...earlyHandOver }),
   },
   printBill: {
     ...onOrder,

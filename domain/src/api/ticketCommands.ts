@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { idOnly, recordId, version } from '../input/fields';
+import { recordId, seenLines, version } from '../input/fields';
 import { LIMITS } from '../limits';
 import { KITCHEN_STATUSES } from '../records/order';
 import { ticketRecord } from '../records/ticket';
@@ -13,10 +13,11 @@ const bump = z.object({ id: recordId, status: z.enum(KITCHEN_STATUSES), recall: 
 export const ticketCommandEndpoints = {
   bumpTicket: {
     ...onTicket,
-    summary: "Move a ticket's lines, or some of them, to a status. An earlier status is ignored unless recall is true",
+    summary:
+      "Move a ticket's lines, or some of them, to a status. An earlier status is ignored unless recall is true, and food that was handed over never goes back",
     method: 'PATCH',
     path: '/tickets/:id',
-    input: bump.extend(someLines),
+    input: bump.extend({ ...someLines, seenLines, from: z.enum(KITCHEN_STATUSES).optional() }),
   },
   bumpTicketLine: {
     ...onTicket,
@@ -28,9 +29,14 @@ export const ticketCommandEndpoints = {
   },
   acknowledgeVoids: {
     ...onTicket,
-    summary: 'Record that a cook has seen struck-through lines',
+    summary: 'Record that a cook has seen struck-through lines, or with recall take that back',
     path: '/tickets/:id/acknowledge',
-    input: z.object({ id: recordId, ...someLines }),
+    input: z.object({
+      id: recordId,
+      ...someLines,
+      screen: recordId.optional().describe('A station\'s id, or "pass". Left out, the lines are confirmed for every screen'),
+      recall: z.boolean().optional(),
+    }),
   },
   rushTicket: {
     ...onTicket,
@@ -41,8 +47,8 @@ export const ticketCommandEndpoints = {
   },
   markTicketShown: {
     ...onTicket,
-    summary: 'Record that a kitchen screen has shown a ticket',
+    summary: 'Record that a kitchen screen has shown a ticket, or some of its lines',
     path: '/tickets/:id/shown',
-    input: idOnly,
+    input: z.object({ id: recordId, ...someLines }),
   },
 } as const satisfies Record<string, Endpoint>;

@@ -5,7 +5,8 @@ import type { ticketCommandEndpoints } from '../api/ticketCommands';
 import type { LiveEvent } from '../live/messages';
 import type { Activity } from '../records/activity';
 import type { ById } from '../records/byId';
-import type { MenuCategory, MenuItem } from '../records/menu';
+import type { KitchenScreen } from '../records/kitchenScreen';
+import type { MenuCategory, MenuItem, Station } from '../records/menu';
 import type { Order } from '../records/order';
 import type { Colleague } from '../records/people';
 import type { Restaurant } from '../records/restaurant';
@@ -21,6 +22,8 @@ export interface Records {
   tables: ById<Table>;
   orders: ById<Order>;
   tickets: ById<Ticket>;
+  stations?: ById<Station>;
+  kitchenScreens?: ById<KitchenScreen>;
   /** Line ids used before, also by lines that have since been removed or moved away. Only the server knows these. */
   usedLineIds?: ReadonlySet<string>;
 }

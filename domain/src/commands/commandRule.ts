@@ -12,6 +12,10 @@ export interface Reach {
   orderIds?: Ids;
   ticketIds?: Ids;
   tableIds?: Ids;
+  /** Lines that a person saw on the order. If any has since been cut or moved, the orders that now hold it are loaded too. */
+  seenLines?: readonly { id: string; qty: number }[];
+  /** The stations, and the screens in use. */
+  kitchenScreens?: boolean;
   /** Lines to add, or to price again. */
   lines?: readonly { id: string; menuItemId?: string }[];
   colleagues?: boolean;

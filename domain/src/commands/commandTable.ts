@@ -79,13 +79,14 @@ const COMMANDS = {
   serveLines: {
     ...ORDER_PROGRESS,
     run: serveLines,
+    reach: ({ seenLines }) => ({ seenLines }),
     impliedLineIds: (intent, order) => idsOf(servableLines(order, intent)),
   },
   printBill: { ...ORDER_PROGRESS, run: printBill },
 
   bumpTicket: { ...TICKET_PROGRESS, run: bumpTicket },
   bumpTicketLine: { ...TICKET_PROGRESS, on: 'ticketLine', run: bumpTicketLine },
-  acknowledgeVoids: { ...TICKET_PROGRESS, run: acknowledgeVoids },
+  acknowledgeVoids: { ...TICKET_PROGRESS, run: acknowledgeVoids, reach: ({ screen }) => ({ kitchenScreens: Boolean(screen) }) },
   rushTicket: { ...TICKET_PROGRESS, run: rushTicket },
   markTicketShown: { ...TICKET_PROGRESS, run: markTicketShown, automatic: true },
 } satisfies { [N in CommandName]: CommandRule<N> };

@@ -5,7 +5,7 @@ import { orderTotals } from '../money/totals';
 import { numberLabel } from '../orders/label';
 import { inLineOrder, unvoidedLines } from '../orders/lines';
 import { canBecome, cookingStatus } from '../orders/status';
-import { keptIfSame, patched } from '../records/byId';
+import { keptIfEqual, keptIfSame, patched } from '../records/byId';
 import type { Order } from '../records/order';
 import type { Ticket, TicketLine } from '../records/ticket';
 import { Refusal } from '../refusal';
@@ -43,7 +43,7 @@ const derivedOrder = (records: Records, order: Order, now: string): Order => {
 
 const sameOrNew = (earlier: TicketLine | undefined, line: TicketLine): TicketLine =>
   // A sent line's options never change, so the earlier list stands for the new one.
-  earlier ? patched(earlier, { ...line, options: earlier.options }) : line;
+  earlier ? patched(earlier, { ...line, options: earlier.options, voidSeenBy: keptIfEqual(earlier.voidSeenBy, line.voidSeenBy) }) : line;
 
 const derivedTicket = (records: Records, ticket: Ticket, orders: readonly Order[], now: string): Ticket => {
   const earlier = new Map(ticket.lines.map(line => [line.id, line]));

@@ -6,7 +6,11 @@ import type { Moment } from './command';
 import { orderEdit } from './orderEdit';
 
 /** Puts lines on a new ticket. The ticket's own lines and status follow from the order's. */
-export const withTicketFor = (order: Order, lines: readonly OrderLine[], { now, newId }: Moment): { order: Order; ticket: Ticket } => {
+export const withTicketFor = (
+  order: Order,
+  lines: readonly OrderLine[],
+  { now, newId, userId }: Moment
+): { order: Order; ticket: Ticket } => {
   const ticket: Ticket = {
     id: newId(),
     restaurantId: order.restaurantId,
@@ -17,6 +21,7 @@ export const withTicketFor = (order: Order, lines: readonly OrderLine[], { now, 
     orderNumber: order.number,
     orderType: order.type,
     waiterId: order.waiterId,
+    sentBy: userId,
     rush: false,
     createdAt: now,
     readyAt: null,
@@ -27,6 +32,9 @@ export const withTicketFor = (order: Order, lines: readonly OrderLine[], { now, 
   const sent = withLines(order, lines, line => ({
     ...line,
     held: false,
+    // A sent line only ever shrinks, which `linesMeant` relies on. Cuts from before the send would mislead it.
+    cutFromId: null,
+    qtyBeforeCut: null,
     ticketId: ticket.id,
     sentAt: now,
     kitchenStatus: line.noPrep ? 'ready' : 'new',

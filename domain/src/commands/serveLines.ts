@@ -1,5 +1,6 @@
 import type { InputOf } from '../api/endpoints';
 import { describeLines, linesIn, withLines } from '../orders/lines';
+import { linesMeant } from '../orders/namedLines';
 import type { Order, OrderLine } from '../records/order';
 import { found } from '../refusal';
 import type { Command } from './command';
@@ -14,7 +15,7 @@ export const cookingStates = (lines: OrderLine[]): NonNullable<InputOf<'serveLin
 
 /** A dish whose early hand-over is taken back returns to the kitchen as it stood. */
 export const backInKitchen = (line: OrderLine, wasCooking: InputOf<'serveLines'>['wasCooking']): OrderLine => {
-  const earlier = wasCooking?.find(({ id }) => id === line.id);
+  const earlier = wasCooking?.find(({ id }) => id === line.id) ?? wasCooking?.find(({ id }) => id === line.cutFromId);
   return earlier && !line.noPrep ? { ...line, kitchenStatus: earlier.status, readyAt: null } : line;
 };
 
@@ -29,16 +30,20 @@ export const servableLines = (
 
 /** Serving is progress, not an edit: it leaves the version alone and goes on after the bill is paid. */
 export const serveLines: Command<'serveLines'> = (records, input, { now }) => {
-  const { id, lineIds, served = true, wasCooking } = input;
+  const { id, served = true, wasCooking } = input;
   const order = found(records.orders[id]);
-  const lines = servableLines(order, input).filter(line => line.sentAt && (lineIds?.includes(line.id) ?? true));
-  if (lines.length === 0) return null;
-  const marked = withLines(order, lines, line =>
-    served ? { ...asReady(line, now), servedAt: now } : { ...backInKitchen(line, wasCooking), servedAt: null }
+  // A dish that the person saw on this order may have been split off or merged away since.
+  const bills = input.lineIds && input.seenLines ? Object.values(records.orders) : [order];
+  const meant = linesMeant(
+    bills.flatMap(bill => bill.lines),
+    input
   );
-  return changeOf(
-    records,
-    { order: marked, action: served ? 'lines.served' : 'lines.unserved', detail: { lines: describeLines(lines) } },
-    now
-  );
+  const lines = servableLines({ lines: meant }, input).filter(line => line.sentAt);
+  const mark = (line: OrderLine): OrderLine =>
+    served ? { ...asReady(line, now), servedAt: now } : { ...backInKitchen(line, wasCooking), servedAt: null };
+  const billIds = [...new Set(lines.map(line => line.orderId))].sort((a, b) => Number(b === id) - Number(a === id));
+  const [first, ...followers] = billIds.map(billId => withLines(found(records.orders[billId]), lines, mark));
+  if (!first) return null;
+  const action = served ? 'lines.served' : 'lines.unserved';
+  return changeOf(records, { order: first, followers, action, detail: { lines: describeLines(lines) } }, now);
 };

@@ -1,6 +1,7 @@
 import { withTicketLines } from '../kitchen/tickets';
 import { describeLines, withLines } from '../orders/lines';
 import type { Activity, ActivityAction } from '../records/activity';
+import { patched } from '../records/byId';
 import type { OrderLine } from '../records/order';
 import type { Ticket, TicketLine } from '../records/ticket';
 import type { Change, Records } from './command';
@@ -22,31 +23,30 @@ export const ticketChange = (ticket: Ticket, action: ActivityAction): Change => 
   activity: activityOf(ticket, action, {}),
 });
 
+/** What the kitchen can change on a line. */
+type Progress = Partial<Pick<TicketLine, 'status' | 'readyAt' | 'shownAt' | 'voidSeenAt' | 'voidSeenBy'>>;
+
 interface LinesEdit {
   ticket: Ticket;
   lines: readonly TicketLine[];
-  onTicket: Partial<TicketLine>;
-  onOrder: Partial<OrderLine>;
+  progressOf(line: TicketLine): Progress;
   action: ActivityAction;
 }
 
 /** A change to some of a ticket's lines, made on their orders too. A cook's device holds no orders, and changes the ticket alone. */
-export const ticketLinesChange = (
-  records: Records,
-  { ticket, lines, onTicket, onOrder, action }: LinesEdit,
-  now: string
-): Change | null => {
+export const ticketLinesChange = (records: Records, { ticket, lines, progressOf, action }: LinesEdit, now: string): Change | null => {
   if (lines.length === 0) return null;
-  const edited = withTicketLines(
-    ticket,
-    ticket.lines.map(line => (lines.includes(line) ? { ...line, ...onTicket } : line)),
-    now
-  );
+  const progress = new Map(lines.map(line => [line.id, progressOf(line)]));
+  const ticketLines = ticket.lines.map(line => patched<TicketLine>(line, progress.get(line.id) ?? {}));
+  const onOrder = (line: OrderLine): OrderLine => {
+    const { status, ...marks } = progress.get(line.id) ?? {};
+    return patched(line, { ...marks, kitchenStatus: status });
+  };
   const orders = [...new Set(lines.map(line => line.orderId))]
     .flatMap(orderId => records.orders[orderId] ?? [])
-    .map(order => withLines(order, lines, line => ({ ...line, ...onOrder })));
+    .map(order => withLines(order, lines, onOrder));
   return {
-    ...reconcile(records, { orders, tickets: [edited] }, now),
+    ...reconcile(records, { orders, tickets: [withTicketLines(ticket, ticketLines, now)] }, now),
     activity: activityOf(ticket, action, { lines: describeLines(lines.map(({ qty, name }) => ({ qty, nameSnapshot: name }))) }),
   };
 };

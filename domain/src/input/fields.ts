@@ -33,6 +33,12 @@ export const name = text(LIMITS.nameLength, 1);
 export const note = text(LIMITS.noteLength);
 export const reason = text(LIMITS.noteLength, 1);
 export const qty = z.int().min(1).max(LIMITS.qty);
+/** See `linesMeant`. */
+export const seenLines = z
+  .array(z.object({ id: recordId, qty }))
+  .max(LIMITS.linesPerOrder)
+  .optional()
+  .describe('The quantity that the person saw on each named line. What a split or a void has cut from it since is taken too');
 export const priceMinor = z.int().min(0).max(LIMITS.priceMinor);
 export const amountMinor = z.int().min(0).max(LIMITS.paymentMinor);
 export const version = z.int().min(0);

@@ -24,6 +24,7 @@ export const PROBLEM_MESSAGES = {
   name_taken: 'This name is already in use',
   more_than_offered: 'This asks for more choices than can be made',
   station_exists: 'There is already a station with this name',
+  station_is_pass: 'The Pass is built in, and shows every dish. Choose another name',
   not_json: 'Send a JSON object, with Content-Type: application/json',
   too_deep: 'Nest lists and objects at most {{max}} deep',
   too_many_values: 'Send at most {{max}} values',

@@ -1,4 +1,8 @@
-import type { Ticket } from '../records/ticket';
+import { unvoidedLines } from '../orders/lines';
+import type { OrderLine } from '../records/order';
+import type { Ticket, TicketLine } from '../records/ticket';
+import { isPassInUse, stationsShowing, type KitchenScreens } from './screens';
+import { linesAt, stationOf, type Viewpoint } from './stations';
 
 /** How long a ticket may take to reach a kitchen screen before its waiter is told. */
 export const SHOWN_WITHIN_MS = 10_000;
@@ -10,6 +14,27 @@ export const TICKETS_THAT_SHOW_USE = 30;
 export const wasShownPromptly = ({ createdAt, shownAt }: Pick<Ticket, 'createdAt' | 'shownAt'>): boolean =>
   shownAt !== null && Date.parse(shownAt) - Date.parse(createdAt) <= SHOWN_WITHIN_MS;
 
-/** Whether a ticket has something to cook, and nothing says that the kitchen knows of it. */
-export const awaitsKitchen = (ticket: Ticket): boolean =>
-  !ticket.shownAt && ticket.status === 'new' && ticket.lines.some(line => !line.voidedAt && !line.noPrep);
+/** A dish to cook that no screen has shown and no cook has started. */
+export const awaitsScreen = (line: OrderLine): boolean => line.kitchenStatus === 'new' && !line.shownAt && !line.voidedAt;
+
+/** The dishes that a screen reports once it has shown them. The pass does not answer for a station that has a screen of its own. */
+export const linesToReport = (ticket: Ticket, viewpoint: Viewpoint, kitchen: KitchenScreens, nowMs: number): TicketLine[] =>
+  unvoidedLines({ lines: linesAt(ticket, viewpoint) })
+    .filter(line => line.status === 'new' && !line.shownAt)
+    .filter(line => viewpoint.stationId || !stationOf(line, kitchen.stations) || stationsShowing(line, kitchen, nowMs).length === 0);
+
+/** The station whose screen should have shown a dish, '' where that is the pass or any screen, or null where no screen would. */
+const screenNameFor = (line: OrderLine, kitchen: KitchenScreens, nowMs: number): string | null => {
+  if (stationsShowing(line, kitchen, nowMs).length > 0) return stationOf(line, kitchen.stations)?.name ?? '';
+  return isPassInUse(kitchen, nowMs) ? '' : null;
+};
+
+/**
+ * Where some sent dishes should have appeared by now and have not: "Grill", "Grill, Bar", or '' where no one station is to blame.
+ * Null when nothing is wrong.
+ */
+export const unshownAt = (lines: readonly OrderLine[], kitchen: KitchenScreens, nowMs: number): string | null => {
+  const overdue = lines.filter(line => awaitsScreen(line) && line.sentAt && nowMs - Date.parse(line.sentAt) >= SHOWN_WITHIN_MS);
+  const names = new Set(overdue.flatMap(line => screenNameFor(line, kitchen, nowMs) ?? []));
+  return names.size === 0 ? null : [...names].filter(Boolean).join(', ');
+};

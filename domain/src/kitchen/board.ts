@@ -2,8 +2,8 @@ import { unvoidedLines } from '../orders/lines';
 import type { Ticket } from '../records/ticket';
 import { compareText } from '../sorting';
 import { isoAfter } from '../time/durations';
-import { linesAt, outstanding, type Viewpoint } from './stations';
-import { earliest, isUnseenVoid, latestIfAll, READY_TICKET_STAYS_MS, statusOfLines, ticketLiveUntil } from './tickets';
+import { linesAt, outstanding, unseenVoidsAt, type Viewpoint } from './stations';
+import { earliest, latestIfAll, READY_TICKET_STAYS_MS, statusOfLines, ticketLiveUntil } from './tickets';
 
 /** Where one screen puts one ticket. */
 export interface Placement {
@@ -19,7 +19,7 @@ export interface Placement {
 
 export const placementOf = (ticket: Ticket, viewpoint: Viewpoint): Placement => {
   const lines = linesAt(ticket, viewpoint);
-  const unseenVoidIds = lines.filter(isUnseenVoid).map(line => line.id);
+  const unseenVoidIds = unseenVoidsAt(lines, viewpoint).map(line => line.id);
   const until = ticketLiveUntil(ticket);
   const placement = { ticket, unseenVoidIds, until, readyAt: null };
   if (unseenVoidIds.length > 0 || outstanding(lines).length > 0) return { ...placement, place: 'cooking' };

@@ -1,8 +1,10 @@
+import { foldForSearch } from '../input/search';
 import { dishesIn, unvoidedLines } from '../orders/lines';
 import type { ById } from '../records/byId';
 import type { Station } from '../records/menu';
 import type { Ticket, TicketLine } from '../records/ticket';
 import { inMenuOrder } from '../sorting';
+import { isUnseenVoid } from './tickets';
 
 /** Where a kitchen screen stands: at one station, or at the pass, which sees everything. */
 export interface Viewpoint {
@@ -11,19 +13,39 @@ export interface Viewpoint {
   stations: ById<Station>;
 }
 
+/** Stands for the pass among stations' ids. */
+export const PASS = 'pass';
+
+/** What the pass is called in each language, as `foldForSearch` leaves it. */
+const PASS_NAMES = ['pass', 'pase', 'passe'];
+
+export const isPassName = (name: string): boolean => PASS_NAMES.includes(foldForSearch(name));
+
+/** A deleted station counts as none. */
+export const stationOf = ({ stationId }: { stationId: string | null }, stations: ById<Station>): Station | undefined =>
+  stationId === null ? undefined : stations[stationId];
+
 export const stationsInOrder = (stations: ById<Station>): Station[] => inMenuOrder(Object.values(stations));
 
 /** A screen whose station has been deleted becomes the pass, so that it hides nothing. */
 export const viewpointAt = (stationId: string | null, stations: ById<Station>): Viewpoint => ({
-  stationId: stationId && stations[stationId] ? stationId : null,
+  stationId: stationOf({ stationId }, stations)?.id ?? null,
   stations,
 });
 
 /** A dish with no station, or a deleted one, shows at every station. */
 export const linesAt = ({ lines }: Pick<Ticket, 'lines'>, { stationId, stations }: Viewpoint): TicketLine[] =>
-  stationId === null
-    ? lines
-    : lines.filter(line => !line.noPrep && (line.stationId === stationId || !line.stationId || !stations[line.stationId]));
+  stationId === null ? lines : lines.filter(line => !line.noPrep && (line.stationId === stationId || !stationOf(line, stations)));
+
+/** What a tap on a whole ticket takes of some lines: a station's own dishes, and those with no station only when it has none. */
+export const ownDishesFirst = (lines: readonly TicketLine[], { stationId }: Viewpoint): readonly TicketLine[] => {
+  const own = lines.filter(line => stationId !== null && line.stationId === stationId);
+  return own.length > 0 ? own : lines;
+};
+
+/** The voids that this screen has still to confirm. */
+export const unseenVoidsAt = (lines: readonly TicketLine[], { stationId }: Pick<Viewpoint, 'stationId'>): TicketLine[] =>
+  lines.filter(line => isUnseenVoid(line) && !line.voidSeenBy.includes(stationId ?? PASS));
 
 export const outstanding = (lines: readonly TicketLine[]): TicketLine[] => unvoidedLines({ lines }).filter(line => line.status !== 'ready');
 

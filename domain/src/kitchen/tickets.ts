@@ -11,7 +11,7 @@ export type SentLine = OrderLine & { ticketId: string; kitchenStatus: KitchenSta
 
 export const isSent = (line: OrderLine): line is SentLine => line.ticketId !== null;
 
-export const ticketLineOf = (line: SentLine, order: Pick<Order, 'label' | 'closedAt'>): TicketLine => ({
+export const ticketLineOf = (line: SentLine, order: Pick<Order, 'label' | 'closedAt' | 'dispatchedAt'>): TicketLine => ({
   id: line.id,
   ticketId: line.ticketId,
   orderLineId: line.id,
@@ -22,14 +22,19 @@ export const ticketLineOf = (line: SentLine, order: Pick<Order, 'label' | 'close
   menuItemId: line.menuItemId,
   name: line.nameSnapshot,
   qty: line.qty,
+  cutFromId: line.cutFromId,
+  qtyBeforeCut: line.qtyBeforeCut,
   note: line.note,
   options: line.options.map(option => option.name),
   stationId: line.stationId,
   noPrep: line.noPrep,
   status: line.kitchenStatus,
+  shownAt: line.shownAt,
   readyAt: line.readyAt,
+  handedOverAt: line.servedAt ?? order.dispatchedAt,
   voidedAt: line.voidedAt,
   voidSeenAt: line.voidSeenAt,
+  voidSeenBy: line.voidSeenBy,
 });
 
 /** The status of some lines taken together, or null when all are struck through. A dish that needs no preparation does not start a ticket. */
@@ -45,6 +50,7 @@ export const withTicketLines = (ticket: Ticket, lines: TicketLine[], now: string
   return patched(ticket, { lines, status, readyAt: status === 'ready' ? (ticket.readyAt ?? now) : null });
 };
 
+/** A void that some screen has still to confirm. */
 export const isUnseenVoid = (line: TicketLine): line is TicketLine & { voidedAt: string } => line.voidedAt !== null && !line.voidSeenAt;
 
 export const earliest = (times: (string | null)[]): string | null => times.filter(time => time !== null).sort()[0] ?? null;

@@ -1,6 +1,7 @@
 import type { z } from 'zod';
 import { SEE_ORDERS, SEE_STOCK, SEE_TICKETS, type Need } from '../access/permissions';
 import type { ById } from '../records/byId';
+import { kitchenScreenRecord } from '../records/kitchenScreen';
 import { categoryRecord, menuItemRecord, stationRecord } from '../records/menu';
 import { orderRecord } from '../records/order';
 import { colleagueRecord } from '../records/people';
@@ -31,6 +32,7 @@ export const LIVE_LISTS = {
   tables: { record: tableRecord, need: 'member', events: ['table.changed'] },
   orders: { record: orderRecord, need: SEE_ORDERS, events: ['order.changed'] },
   tickets: { record: ticketRecord, need: SEE_TICKETS, events: ['ticket.changed'] },
+  kitchenScreens: { record: kitchenScreenRecord, need: SEE_TICKETS, events: ['screen.changed'] },
   stockItems: { record: stockItemRecord, need: SEE_STOCK, events: ['stock.changed'] },
   alerts: { record: alertRecord, need: SEE_STOCK, events: ['alert.created', 'alert.changed'] },
 } as const satisfies Record<string, LiveList>;

@@ -21,7 +21,7 @@ type Sentences = typeof activity.actions;
 export type ActivityAction = { [Thing in keyof Sentences]: `${Thing}.${keyof Sentences[Thing] & string}` }[keyof Sentences];
 
 /** Written by a device with nobody's tap behind it. */
-export const AUTOMATIC_ACTIONS: ActivityAction[] = ['ticket.shown'];
+export const AUTOMATIC_ACTIONS: ActivityAction[] = ['ticket.shown', 'kitchen.screen_open'];
 
 export type ActivityEntry = z.infer<typeof activityEntryRecord>;
 

@@ -26,6 +26,9 @@ const orderLineRecord = z.object({
   /** The share of an earlier bill's discount that came with it in a merge or a split. Null while it shares its own bill's. */
   carriedDiscountMinor: int.nullable(),
   qty: int,
+  /** The line that a split or a part void cut this one from, and how many that line held until then. */
+  cutFromId: maybeId,
+  qtyBeforeCut: int.nullable(),
   note: z.string(),
   options: z.array(z.object({ id, name: z.string(), priceMinor: int })),
   /** The ids of the latest new lines that were added to this one's quantity. By these a device knows that its tap has arrived. */
@@ -36,12 +39,17 @@ const orderLineRecord = z.object({
   held: z.boolean(),
   ticketId: maybeId,
   sentAt: maybeTime,
+  /** When a kitchen screen that answers for it first showed it. */
+  shownAt: maybeTime,
   kitchenStatus: z.enum(KITCHEN_STATUSES).nullable(),
   readyAt: maybeTime,
   servedAt: maybeTime,
   voidedAt: maybeTime,
   voidReason: maybeText,
+  /** When every station that shows it had confirmed the void. */
   voidSeenAt: maybeTime,
+  /** The stations that have confirmed the void, and "pass" if the pass has. */
+  voidSeenBy: z.array(id),
   /** Voided after it was made, so that its ingredients are wastage. */
   wasted: z.boolean(),
 });

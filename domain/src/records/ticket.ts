@@ -15,14 +15,21 @@ const ticketLineRecord = z.object({
   menuItemId: id,
   name: z.string(),
   qty: int,
+  cutFromId: maybeId,
+  qtyBeforeCut: int.nullable(),
   note: z.string(),
   options: z.array(z.string()),
   stationId: maybeId,
   noPrep: z.boolean(),
   status: z.enum(KITCHEN_STATUSES),
+  /** When a screen that answers for this dish first showed it. */
+  shownAt: maybeTime,
   readyAt: maybeTime,
+  /** When it was served or collected, or left with the driver. */
+  handedOverAt: maybeTime,
   voidedAt: maybeTime,
   voidSeenAt: maybeTime,
+  voidSeenBy: z.array(id),
 });
 
 export const ticketRecord = z.object({
@@ -36,10 +43,11 @@ export const ticketRecord = z.object({
   orderNumber: int.nullable(),
   orderType: z.enum(ORDER_TYPES),
   waiterId: id,
+  sentBy: id,
   rush: z.boolean(),
   createdAt: time,
   readyAt: maybeTime,
-  /** When a kitchen screen first showed it. */
+  /** When a kitchen screen first showed any of it. */
   shownAt: maybeTime,
   printCount: int,
   lines: z.array(ticketLineRecord),

@@ -1,3 +1,5 @@
+import { unshownAt } from '../kitchen/arrival';
+import type { KitchenScreens } from '../kitchen/screens';
 import { latenessOf } from '../kitchen/tickets';
 import { sumOf } from '../money/arithmetic';
 import { dishesIn, linesIn, unvoidedLines } from '../orders/lines';
@@ -9,7 +11,7 @@ import { MINUTE_MS } from '../time/durations';
 import { guestsOn, seatedSince } from './bills';
 
 /** What can call for attention at a table, the most urgent first. */
-export const TABLE_FLAGS = ['at_pass', 'kitchen_late', 'unsent', 'no_order', 'bill_waiting'] as const;
+export const TABLE_FLAGS = ['unshown', 'at_pass', 'kitchen_late', 'unsent', 'no_order', 'bill_waiting'] as const;
 
 export type TableFlag = (typeof TABLE_FLAGS)[number];
 
@@ -34,11 +36,13 @@ export interface Glance {
   isServed: boolean;
   secondBills: number;
   flag: TableFlag | null;
+  /** The stations whose screens have not shown a dish. See `unshownAt`. */
+  unshownAt: string | null;
 }
 
 const hasWaited = (since: string | null, nowMs: number): boolean => since !== null && nowMs - Date.parse(since) >= PATIENCE_MS;
 
-const RAISES: Record<TableFlag, (bill: Order, nowMs: number, timings: Timings) => boolean> = {
+const RAISES: Record<Exclude<TableFlag, 'unshown'>, (bill: Order, nowMs: number, timings: Timings) => boolean> = {
   at_pass: (bill, nowMs) => waitingAtPass(bill, nowMs).length > 0,
   kitchen_late: (bill, nowMs, timings) => {
     const since = cookingSince(bill);
@@ -49,11 +53,14 @@ const RAISES: Record<TableFlag, (bill: Order, nowMs: number, timings: Timings) =
   bill_waiting: (bill, nowMs) => hasWaited(bill.billPrintedAt, nowMs),
 };
 
-/** A table as it stands now, from its open bills, its own first. */
-export const glanceAt = (table: Table, bills: readonly Order[], nowMs: number, timings: Timings): Glance => {
+/** A table as it stands now, from its open bills, its own first. With no link, leave `kitchen` out: what it has shown is not known. */
+export const glanceAt = (table: Table, bills: readonly Order[], nowMs: number, timings: Timings, kitchen?: KitchenScreens): Glance => {
   const lines = bills.flatMap(bill => unvoidedLines(bill));
   const { ready, total } = kitchenProgress({ lines });
   const since = seatedSince(...bills);
+  const unshown = kitchen ? unshownAt(lines, kitchen, nowMs) : null;
+  const isRaised = (flag: TableFlag): boolean =>
+    flag === 'unshown' ? unshown !== null : bills.some(bill => RAISES[flag](bill, nowMs, timings));
   return {
     table,
     totalMinor: sumOf(bills, bill => bill.totalMinor),
@@ -65,6 +72,7 @@ export const glanceAt = (table: Table, bills: readonly Order[], nowMs: number, t
     ready,
     isServed: total > 0 && !bills.some(bill => ['cooking', 'ready'].includes(orderStage(bill, nowMs))),
     secondBills: bills.filter(bill => !bill.tableId).length,
-    flag: TABLE_FLAGS.find(flag => bills.some(bill => RAISES[flag](bill, nowMs, timings))) ?? null,
+    flag: TABLE_FLAGS.find(isRaised) ?? null,
+    unshownAt: unshown,
   };
 };

@@ -4,6 +4,7 @@ import { createInitialTables } from './migrations/initial';
 import { addParties } from './migrations/parties';
 import { addLedger } from './migrations/ledger';
 import { addLimits } from './migrations/limits';
+import { addKitchen } from './migrations/kitchen';
 import { addPricing } from './migrations/pricing';
 import { addReversals } from './migrations/stock';
 import { addJoinedIds } from './migrations/taps';
@@ -14,6 +15,7 @@ type Migrations = Record<string, Migration>;
 /** A released migration is never edited: add the next one. */
 export const migrationsFor = (engine: Engine): Migrations => ({
   '001_initial': { up: tx => createInitialTables(tx.schema, engine) },
+  '002_kitchen': { up: addKitchen },
   '003_parties': { up: addParties },
   '004_stock': { up: tx => addReversals(tx.schema, engine) },
   '005_pricing': { up: tx => addPricing(tx, engine) },

@@ -3,6 +3,7 @@ import { inMenuOrder } from '@pos/domain/sorting';
 import type { Db } from '../db/database';
 import { listColleagues } from './access';
 import { unseenAlerts } from './alerts';
+import { listScreensInUse } from './kitchenScreens';
 import { listAll } from './listed';
 import { liveOrders } from './orders';
 import { stockItemOf } from './stockItems';
@@ -21,6 +22,7 @@ export const LOADERS: { [L in ListName]: Loader<RecordIn<L>> } = {
   tables: (db, id) => listAll(db, 'dining_tables', id),
   orders: liveOrders,
   tickets: liveTickets,
+  kitchenScreens: listScreensInUse,
   stockItems: async (db, id, _now, ids) => (await listAll(db, 'stock_items', id, ids)).map(stockItemOf),
   alerts: unseenAlerts,
 };

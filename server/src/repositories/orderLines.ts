@@ -12,6 +12,7 @@ export const saveLines = async (db: Db, restaurantId: string, before: readonly O
     restaurantId,
     removed: false,
     ...line,
+    voidSeenBy: JSON.stringify(line.voidSeenBy),
     options: JSON.stringify(line.options),
     taxes: line.taxes && JSON.stringify(line.taxes),
     joinedIds: JSON.stringify(line.joinedIds),

@@ -23,7 +23,7 @@ const selectLines = compiledOnce((db, ticketIds: Params<string[]>) =>
     .selectFrom('order_lines')
     .innerJoin('orders', 'orders.id', 'order_lines.orderId')
     .selectAll('order_lines')
-    .select(['orders.label', 'orders.closedAt'])
+    .select(['orders.label', 'orders.closedAt', 'orders.dispatchedAt'])
     .where('ticketId', 'in', ticketIds)
 );
 

@@ -1,17 +1,13 @@
-import { awaitsKitchen } from '@pos/domain/kitchen/arrival';
-import { signalsOf, type Board } from '@pos/domain/kitchen/board';
+import { signalsOf } from '@pos/domain/kitchen/board';
 import { useEffect, useRef, useState, useSyncExternalStore } from 'react';
 import { AppState } from 'react-native';
 import { playSound, soundPermission } from '../../services/device/sounds';
 import { keepAwake, type WakeState } from '../../services/device/wakeLock';
-import { log } from '../../services/log';
 import { useEngine } from '../useEngine';
-import { useStores } from '../useStores';
 import { useView } from '../useView';
 import type { StationBoard } from './useBoards';
+import { useScreenReports } from './useScreenReports';
 import { useSoundSetting } from './useScreenSettings';
-
-const SHOWN_PAUSE_MS = 200;
 
 const onAppState = (listener: () => void): (() => void) => {
   const subscription = AppState.addEventListener('change', listener);
@@ -39,19 +35,6 @@ const useSounds = ({ cooking, ready, viewpoint: { stationId } }: StationBoard, o
   }, [cooking, ready, stationId, on]);
 };
 
-/**
- * Reports tickets as shown, one at a time and newest first, so that a backlog never delays a bump.
- * It waits a random time, so that usually only one screen reports each ticket.
- */
-const useShownMarks = ({ cooking }: Board, on: boolean): void => {
-  const engine = useEngine();
-  const { clock } = useStores().platform;
-  const id = on ? cooking.findLast(({ ticket }) => awaitsKitchen(ticket))?.ticket.id : undefined;
-  useEffect(() => {
-    if (id) return clock.after(SHOWN_PAUSE_MS * (1 + Math.random()), () => void engine.queue('markTicketShown', { id }).catch(log.error));
-  }, [id, engine, clock]);
-};
-
 export interface Duty {
   offline: boolean;
   outdated: 'app' | 'server' | null;
@@ -70,7 +53,7 @@ export const useOnDuty = (board: StationBoard): Duty => {
 
   useEffect(() => engine.announce({ kitchen: true }), [engine]);
   useSounds(board, soundOn);
-  useShownMarks(board, inView && link === 'live');
+  useScreenReports(board, inView && link === 'live');
   return {
     offline: link === 'offline',
     outdated: useView(view => view.outdated),

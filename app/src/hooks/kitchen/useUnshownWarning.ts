@@ -1,65 +1,84 @@
-import { awaitsKitchen, SHOWN_WITHIN_MS } from '@pos/domain/kitchen/arrival';
-import type { ById } from '@pos/domain/records/byId';
-import type { Ticket } from '@pos/domain/records/ticket';
+import { awaitsScreen, unshownAt } from '@pos/domain/kitchen/arrival';
+import type { OrderLine } from '@pos/domain/records/order';
 import { MINUTE_MS } from '@pos/domain/time/durations';
-import { useEffect, useState } from 'react';
+import { useEffect, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useLatestCallback from 'use-latest-callback';
-import { useShallow } from 'zustand/react/shallow';
 import { useEngine, useUserId } from '../useEngine';
 import { useLaggingList } from '../useLaggingList';
 import { useStores } from '../useStores';
+import { useTimed } from '../useTimed';
 import { useToast } from '../useToast';
-import { useReadView, useView } from '../useView';
+import { useView } from '../useView';
 
 const TOAST_ID = 'kitchen.notShown';
 const REMIND_MS = 30_000;
-/** Each look asks the server, so tickets that fall due close together share one. */
-const LEAST_PAUSE_MS = 3000;
-/** By then the order has been called out. */
+/** By then the order has been called out. The tile and the order keep their warning. */
 const REMIND_FOR_MS = 5 * MINUTE_MS;
 
-/** Tells a waiter, and reminds them, that no kitchen screen has shown a ticket of theirs, in a restaurant that uses one. */
+/** `unshownAt` as of now. Without a link this device cannot know what the kitchen has shown, so it is null. */
+const useUnshownReader = (): ((lines: readonly OrderLine[]) => string | null) => {
+  const engine = useEngine();
+  const kitchen = useView(({ link, stations, kitchenScreens }) => ({ link, stations, kitchenScreens }));
+  return lines => (kitchen.link === 'live' ? unshownAt(lines, kitchen, engine.now()) : null);
+};
+
+/** The stations whose screens are late to show some lines, '' for the kitchen as a whole, or null when none is. */
+export const useUnshownAt = (lines: readonly OrderLine[]): string | null => {
+  const read = useUnshownReader();
+  return useTimed(() => read(lines));
+};
+
+/** Tells whoever sent some dishes, and the order's waiter, that a screen in use has not shown them. It reminds them until they answer. */
 export const useUnshownWarning = (): void => {
   const { t } = useTranslation();
   const engine = useEngine();
   const userId = useUserId();
-  const readView = useReadView();
   const { clock } = useStores().platform;
   const { show, dismiss } = useToast();
-  const [heeded, setHeeded] = useState<string[]>([]);
-  // Without a link, this device cannot know what the kitchen has seen.
-  const isLive = useView(view => view.link === 'live');
-  const unshownOf = useShallow((tickets: ById<Ticket>) =>
-    isLive ? Object.values(tickets).filter(ticket => ticket.waiterId === userId && awaitsKitchen(ticket)) : []
-  );
-  const waiting = unshownOf(useLaggingList('tickets'));
+  const read = useUnshownReader();
+  const orders = useLaggingList('orders');
+  const tickets = useLaggingList('tickets');
+  const [answeredIds, setAnsweredIds] = useState<string[]>([]);
 
-  const isScreenInUse = useLatestCallback(
-    async (): Promise<boolean> =>
-      Object.values(readView().presences).some(presence => presence.kitchen) || (await engine.call('kitchenScreenUse', {})).inUse
+  const waiting = useMemo(
+    () =>
+      Object.values(orders).flatMap(({ label, waiterId, lines }) =>
+        lines.filter(awaitsScreen).flatMap(line => {
+          const ticket = tickets[line.ticketId ?? ''];
+          const isMine = ticket && [waiterId, ticket.sentBy].includes(userId);
+          return isMine && !answeredIds.includes(line.id) ? { label, line, sentMs: Date.parse(ticket.createdAt) } : [];
+        })
+      ),
+    [orders, tickets, userId, answeredIds]
   );
+  const overdue = (): { label: string; line: OrderLine; stations: string }[] =>
+    waiting.flatMap(({ label, line, sentMs }) => {
+      const stations = engine.now() - sentMs < REMIND_FOR_MS ? read([line]) : null;
+      return stations === null ? [] : { label, line, stations };
+    });
+
+  const message = useTimed(() => {
+    const dishes = overdue();
+    const sentences = [...new Set(dishes.map(dish => dish.stations))].map(stations => {
+      const labels = [...new Set(dishes.filter(dish => dish.stations === stations).map(dish => dish.label))].join(', ');
+      return stations ? t('kitchen.notShownAt', { stations, labels }) : t('kitchen.notShown', { labels });
+    });
+    return sentences.join(' ');
+  });
+  const answer = useLatestCallback(() => {
+    const stillWaiting = answeredIds.filter(id => Object.values(orders).some(order => order.lines.some(line => line.id === id)));
+    setAnsweredIds([...stillWaiting, ...overdue().map(({ line }) => line.id)]);
+  });
 
   useEffect(() => {
-    let [cancel, ended] = [(): void => {}, false];
-    const check = async (): Promise<void> => {
-      const recent = waiting
-        .map(({ id, label, createdAt }) => ({ id, label, ageMs: engine.now() - Date.parse(createdAt) }))
-        .filter(({ id, ageMs }) => ageMs < REMIND_FOR_MS && !heeded.includes(id));
-      const overdue = recent.filter(({ ageMs }) => ageMs >= SHOWN_WITHIN_MS);
-      const dueInMs = recent.map(({ ageMs }) => (ageMs < SHOWN_WITHIN_MS ? SHOWN_WITHIN_MS - ageMs : REMIND_MS));
-      const pauseMs = Math.max(Math.min(...dueInMs), overdue.length > 0 ? LEAST_PAUSE_MS : 0);
-      if (recent.length > 0) cancel = clock.after(pauseMs, () => void check());
-      if (overdue.length === 0) return dismiss(TOAST_ID);
-      if (!(await isScreenInUse().catch(() => false)) || ended) return;
-      const action = { label: t('kitchen.acknowledge'), onPress: () => setHeeded([...heeded, ...overdue.map(({ id }) => id)]) };
-      const labels = [...new Set(overdue.map(({ label }) => label))].join(', ');
-      show({ id: TOAST_ID, tone: 'red', message: t('kitchen.notShown', { labels }), action });
+    if (!message) return dismiss(TOAST_ID);
+    let cancel: () => void;
+    const remind = (): void => {
+      show({ id: TOAST_ID, tone: 'red', message, action: { label: t('kitchen.acknowledge'), onPress: answer } });
+      cancel = clock.after(REMIND_MS, remind);
     };
-    void check();
-    return () => {
-      ended = true;
-      cancel();
-    };
-  }, [waiting, heeded, engine, clock, show, dismiss, t, isScreenInUse]);
+    remind();
+    return () => cancel();
+  }, [message, answer, clock, show, dismiss, t]);
 };

@@ -1,5 +1,6 @@
 import { cookingStates } from '@pos/domain/commands/serveLines';
 import { describeLines, linesIn } from '@pos/domain/orders/lines';
+import { nameLines } from '@pos/domain/orders/namedLines';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../useFormat';
@@ -15,7 +16,7 @@ export const useServe = (): ((order: Order, lines?: readonly OrderLine[]) => Pro
   return async (order, lines = linesIn(order, 'ready')) => {
     const bills = [...new Set(lines.map(line => line.orderId))].map(id => {
       const own = lines.filter(line => line.orderId === id);
-      return { id, lineIds: own.map(line => line.id), wasCooking: cookingStates(own) };
+      return { id, ...nameLines(own), wasCooking: cookingStates(own) };
     });
     const taken = await Promise.all(
       bills.map(({ wasCooking, ...intent }) => queue('serveLines', { ...intent, early: wasCooking.length > 0 || undefined }))

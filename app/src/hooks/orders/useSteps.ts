@@ -2,10 +2,12 @@ import { allows, type Need } from '@pos/domain/access/permissions';
 import { cookingStates, servableLines } from '@pos/domain/commands/serveLines';
 import { isSent } from '@pos/domain/kitchen/tickets';
 import { linesIn } from '@pos/domain/orders/lines';
+import { nameLines } from '@pos/domain/orders/namedLines';
 import { nextSteps, type OrderStep } from '@pos/domain/orders/progress';
 import type { Order } from '@pos/domain/records/order';
 import { useNavigation } from '@react-navigation/native';
 import { useTranslation } from 'react-i18next';
+import type { Intent } from '../../services/sync/outbox/entry';
 import { useEngine } from '../useEngine';
 import { useFormat } from '../useFormat';
 import { useQueue } from '../useQueue';
@@ -57,19 +59,22 @@ export const useTakeStep = (order: Order): ((step: OrderStep) => Promise<unknown
 
   const markReady = async (): Promise<void> => {
     const lines = linesIn(order, 'sent', 'preparing').filter(isSent);
-    const bumps = [...new Set(lines.map(line => line.ticketId))].map(ticketId => ({
-      id: ticketId,
-      lineIds: lines.filter(line => line.ticketId === ticketId).map(line => line.id),
-    }));
-    await Promise.all(bumps.map(bump => engine.queue('bumpTicket', { ...bump, status: 'ready' })));
+    const bumpsOf = (some: typeof lines): Omit<Intent<'bumpTicket'>, 'status'>[] =>
+      [...new Set(some.map(line => line.ticketId))].map(ticketId => ({
+        id: ticketId,
+        ...nameLines(some.filter(line => line.ticketId === ticketId)),
+      }));
+    const undo = (): void => {
+      for (const status of ['new', 'preparing'] as const)
+        for (const bump of bumpsOf(lines.filter(line => line.kitchenStatus === status)))
+          void queue('bumpTicket', { ...bump, status, recall: true });
+    };
+    await Promise.all(bumpsOf(lines).map(bump => engine.queue('bumpTicket', { ...bump, status: 'ready' })));
     show({
       id: `step ${id}`,
       tone: 'green',
       message: t('orders.did.mark_ready', { name: orderName(order) }),
-      action: {
-        label: t('common.undo'),
-        onPress: () => bumps.forEach(bump => void queue('bumpTicket', { ...bump, status: 'new', recall: true })),
-      },
+      action: { label: t('common.undo'), onPress: undo },
     });
   };
 

@@ -33,11 +33,12 @@ export const useTileWords = ({ table, minutes, ready, sent, ...tile }: TileState
   // With no flag nothing is unsent, so what the kitchen has not had is held, and somebody must fire it.
   const held = tile.flag ? 0 : tile.dishes - sent;
   const served = held > 0 ? t('tables.held', { qty: held }) : t('tables.served');
+  const flag = tile.flag ? t(`tables.flag.${tile.flag}`) : '';
   const words = {
     status: t(`tables.status.${table.status}`),
     total: minutes === null ? '' : format.money(tile.totalMinor),
     elapsed: minutes === null ? '' : format.duration(minutes * MINUTE_MS),
-    flag: tile.flag ? t(`tables.flag.${tile.flag}`) : '',
+    flag: tile.unshownAt ? t('kitchen.unshownAt', { stations: tile.unshownAt }) : flag,
     progress: tile.isServed ? served : sent > 0 ? t('tables.progress', { ready, sent }) : '',
     guests: tile.guests > 0 ? t('tables.guests', { count: tile.guests }) : '',
     waiter: tile.waiterId ? nameOf(tile.waiterId) : '',

@@ -5,7 +5,6 @@ import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../../components/Button';
 import { Chip } from '../../components/Chip';
-import { Icon } from '../../components/Icon';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { useFormat } from '../../hooks/useFormat';
@@ -13,6 +12,7 @@ import { useQueue } from '../../hooks/useQueue';
 import { useCan, useView } from '../../hooks/useView';
 import { size, space } from '../../theme/tokens';
 import { themedStyles } from '../../theme/useTheme';
+import { KitchenArrival } from './KitchenArrival';
 
 interface Props extends Pick<CartSection, 'id' | 'sentAt'> {
   round: number;
@@ -37,14 +37,7 @@ export const SectionHeading = memo(function SectionHeading({ id, sentAt, round, 
         <Text size="sm" bold tone="neutral" role="heading" aria-level={2}>
           {sentAt ? t('editor.round', { round, time: time(sentAt) }) : t(HEADINGS[id as keyof typeof HEADINGS])}
         </Text>
-        {isCooking && ticket.shownAt ? (
-          <Row gap="xs">
-            <Icon name="done-all" size={14} tone="green" />
-            <Text size="xs" tone="green">
-              {t('editor.reachedKitchen')}
-            </Text>
-          </Row>
-        ) : null}
+        {isCooking && <KitchenArrival ticket={ticket} />}
       </Column>
       {mayRush && (
         <Chip

@@ -14,7 +14,7 @@ import { space } from '../../theme/tokens';
 import { useLayout } from '../../theme/useLayout';
 import { themedStyles } from '../../theme/useTheme';
 import { AllDayList } from './AllDayList';
-import { BoardButton, PageButton } from './BoardButtons';
+import { BoardButton, PageButton, UndoButton } from './BoardButtons';
 import { ReadyList } from './ReadyList';
 import { useScale } from './scaledStyles';
 import { SidePanel } from './SidePanel';
@@ -34,7 +34,7 @@ export const Board = ({ board, stationTabs, banner }: Props): ReactElement => {
   const styles = useStyles();
   const { isWide } = useLayout();
   const { viewpoint } = board;
-  const { actions, taps, undoLabel } = useBumping(board);
+  const { actions, taps, undoable } = useBumping(board);
   const cards = useHeldCards(board, taps);
   const rail = useRail(cards, viewpoint, useScale());
   const print = usePrintTicket().run;
@@ -64,13 +64,7 @@ export const Board = ({ board, stationTabs, banner }: Props): ReactElement => {
 
   const buttons = (
     <View style={styles.buttons}>
-      <BoardButton
-        icon="undo"
-        label={t('common.undo')}
-        aria-label={undoLabel && t('kitchen.actionOn', { action: t('common.undo'), label: undoLabel })}
-        disabled={!undoLabel}
-        onPress={actions.undo}
-      />
+      <UndoButton undoable={undoable} onPress={actions.undo} />
       <BoardButton icon="block" label={t('kitchen.soldOut')} onPress={() => setSheet('soldOut')} />
       {isWide ? (
         <BoardButton icon="view-sidebar" label={t('kitchen.sidePanel')} aria-expanded={panel} onPress={() => setPanel(!panel)} />

@@ -1,16 +1,17 @@
 import type { Placement } from '@pos/domain/kitchen/board';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { Icon, type IconName } from '../../components/Icon';
 import { Text } from '../../components/Text';
 import { Touch, type TouchProps } from '../../components/Touch';
+import type { Undoable } from '../../hooks/kitchen/useBumping';
 import type { Tone } from '../../theme/palettes';
 import { radius, space } from '../../theme/tokens';
 import { useLayout } from '../../theme/useLayout';
 import { usePalette } from '../../theme/useTheme';
 
-interface Props extends Pick<TouchProps, 'aria-label' | 'aria-expanded' | 'disabled'> {
+interface Props extends Pick<TouchProps, 'aria-label' | 'aria-expanded'> {
   icon: IconName;
   label: string;
   /** Fills the button, to call for attention. */
@@ -30,6 +31,43 @@ export const BoardButton = ({ icon, label, tone, onPress, ...rest }: Props): Rea
       <Text bold size={isWide ? 'md' : 'xs'} numberOfLines={1} adjustsFontSizeToFit style={[styles.label, { color }]}>
         {label}
       </Text>
+    </Touch>
+  );
+};
+
+const MOVE_NAMES = {
+  preparing: 'kitchen.state.preparing',
+  ready: 'kitchen.state.ready',
+  recall: 'kitchen.recall',
+  acknowledge: 'kitchen.acknowledge',
+} as const;
+
+/** Says which tap it takes back, on which ticket and for which dishes. */
+export const UndoButton = ({ undoable, onPress }: { undoable: Undoable | undefined; onPress: () => void }): ReactElement => {
+  const { t } = useTranslation();
+  const { isWide } = useLayout();
+  const { text: color, soft: backgroundColor } = usePalette().neutral;
+  const title = undoable ? t('kitchen.undoMove', { move: t(MOVE_NAMES[undoable.does]) }) : t('common.undo');
+  const subject = undoable && `${undoable.label} · ${undoable.lines.map(({ qty, name }) => `${qty} ${name}`).join(', ')}`;
+  return (
+    <Touch
+      once
+      aria-label={subject && t('kitchen.actionOn', { action: title, label: subject })}
+      disabled={!undoable}
+      onPress={() => onPress()}
+      style={[styles.button, styles.undo, isWide ? styles.wideUndo : styles.narrowUndo, { backgroundColor }]}
+    >
+      {(isWide || !undoable) && <Icon name="undo" size={22} color={color} />}
+      <View style={styles.label}>
+        <Text bold size={isWide ? 'md' : 'xs'} numberOfLines={1} style={{ color }}>
+          {title}
+        </Text>
+        {subject ? (
+          <Text size={isWide ? 'sm' : 'xs'} numberOfLines={1} style={{ color }}>
+            {subject}
+          </Text>
+        ) : null}
+      </View>
     </Touch>
   );
 };
@@ -61,6 +99,9 @@ export const PageButton = ({
 const styles = StyleSheet.create({
   button: { minHeight: 48, alignItems: 'center', justifyContent: 'center', borderRadius: radius.md },
   beside: { width: 124, flexDirection: 'row', gap: space.xs, paddingHorizontal: space.xs },
+  undo: { flexDirection: 'row', gap: space.xs, paddingHorizontal: space.xs },
+  wideUndo: { width: 184 },
+  narrowUndo: { flex: 1.6 },
   stacked: { flex: 1 },
   label: { flexShrink: 1, maxWidth: '100%' },
 });

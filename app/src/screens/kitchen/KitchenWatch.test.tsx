@@ -9,7 +9,7 @@ const restaurant = ({ inUse = false } = {}) => {
   const app = testApp();
   const { api } = app;
   const pie = api.addItem('Pie', 900);
-  api.answer('kitchenScreenUse', () => ({ inUse }));
+  if (inUse) void api.act('reportKitchenScreen', { screenId: 'the-pass' });
   api.answer('claimTicketPrint', ({ id, automatic }) => {
     const { printCount } = api.records.tickets[id];
     const granted = !automatic || printCount === 0;
@@ -41,6 +41,23 @@ describe('a ticket that no kitchen screen has shown', () => {
     expect(warning()).toBeNull();
   });
 
+  it('is reported to whoever sent it, with the station, also when another station has shown its part', async () => {
+    const app = restaurant({ inUse: true });
+    const { api } = app;
+    const [grill, bar] = [api.addStation('Grill'), api.addStation('Bar')];
+    await api.act('reportKitchenScreen', { screenId: 'the-grill', stationId: grill.id });
+    const lines = [
+      api.line(api.addItem('Steak', 2000, { stationId: grill.id })),
+      api.line(api.addItem('Mojito', 900, { stationId: bar.id })),
+    ];
+    const { id, version } = await api.openOrder(lines, { customerName: 'Ana' });
+    const { result } = await api.call('sendOrder', { id, version }, { token: api.token });
+    await api.act('markTicketShown', { id: result.lines[0].ticketId, lineIds: [lines[1].id] });
+    await app.open('more');
+    await app.pass(10_000);
+    expect(screen.getByText('Grill has not seen Ana. Tell the cook.')).toBeOnTheScreen();
+  });
+
   it('is reported again until the waiter answers', async () => {
     const app = restaurant({ inUse: true });
     await app.send('Ana');
@@ -56,7 +73,6 @@ describe('a ticket that no kitchen screen has shown', () => {
     await app.send('Ana');
     await app.open('more');
     await app.pass(11_000);
-    expect(app.api.calls.map(({ name }) => name)).toContain('kitchenScreenUse');
     expect(warning()).toBeNull();
   });
 });

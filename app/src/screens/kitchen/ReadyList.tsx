@@ -1,5 +1,5 @@
 import type { Placement } from '@pos/domain/kitchen/board';
-import { recallOf } from '@pos/domain/kitchen/bumps';
+import { recallMove } from '@pos/domain/kitchen/bumps';
 import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
 import { unvoidedLines } from '@pos/domain/orders/lines';
 import { MINUTE_MS } from '@pos/domain/time/durations';
@@ -41,14 +41,14 @@ const ReadyTicket = memo(
               {ticket.label}
             </Text>
             <Text tone="quiet" style={styles.small}>
-              {format.duration(minutes * MINUTE_MS)}
+              {lines.every(line => line.handedOverAt) ? t('kitchen.handedOver') : format.duration(minutes * MINUTE_MS)}
             </Text>
           </View>
           <Text tone="quiet" numberOfLines={2} style={styles.small}>
             {lines.map(({ qty, name }) => `${qty}\u00a0${name}`).join(', ')}
           </Text>
         </View>
-        {recallOf(lines) && (
+        {recallMove(ticket, viewpoint) && (
           <IconButton
             filled
             tone="blue"

@@ -1,7 +1,9 @@
 import type { Placement } from '@pos/domain/kitchen/board';
+import { finishMove } from '@pos/domain/kitchen/bumps';
 import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
 import { inColumns } from '../../services/kitchen/cardSlots';
 import { statusOfLines } from '@pos/domain/kitchen/tickets';
+import type { TicketLine } from '@pos/domain/records/ticket';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -10,6 +12,7 @@ import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
 import { useLivePlacement } from '../../hooks/kitchen/useBoards';
 import type { TicketActions } from '../../hooks/kitchen/useBumping';
+import type { Tone } from '../../theme/palettes';
 import { CARD, guessLineHeight } from '../../theme/ticketCardSize';
 import { fontSize, radius, shadow, space } from '../../theme/tokens';
 import { usePalette } from '../../theme/useTheme';
@@ -42,8 +45,20 @@ export const TicketCard = memo(
     const lines = linesAt(ticket, viewpoint);
     const status = statusOfLines(lines);
     const hasVoid = unseenVoidIds.length > 0;
-    const action = hasVoid || !status ? t('kitchen.acknowledge') : t('kitchen.state.ready');
-    const colors = palette[hasVoid || !status ? 'red' : 'green'];
+    const hasNoStation = (line: TicketLine): boolean => viewpoint.stationId !== null && line.stationId !== viewpoint.stationId;
+    const button = (): { action: string; tone: Tone } => {
+      if (hasVoid || !status) return { action: t('kitchen.acknowledge'), tone: 'red' };
+      // Another cook may be making a dish with no station, so the button names it.
+      const dishes = finishMove(ticket, viewpoint)
+        ?.lines.filter(hasNoStation)
+        .map(line => line.name)
+        .join(', ');
+      return dishes
+        ? { action: t('kitchen.dishesReady', { dishes }), tone: 'neutral' }
+        : { action: t('kitchen.state.ready'), tone: 'green' };
+    };
+    const { action, tone } = button();
+    const colors = palette[tone];
     const outlineColor = chosen ? palette.blue.solid : hasVoid ? palette.red.solid : ticket.rush ? palette.orange.solid : undefined;
 
     return (
@@ -58,6 +73,8 @@ export const TicketCard = memo(
                   line={line}
                   ticketLabel={label}
                   cancelled={!status}
+                  unseen={unseenVoidIds.includes(line.id)}
+                  noStation={hasNoStation(line)}
                   chosen={line.id === chosenLineId}
                   onStep={actions.step}
                 />
@@ -105,8 +122,16 @@ const useStyles = scaledStyles((palette, px) => ({
     borderRadius: radius.md,
     backgroundColor: palette.neutral.soft,
   },
-  finish: { flex: 1, flexDirection: 'row', alignItems: 'center', justifyContent: 'center', gap: space.sm, borderRadius: radius.md },
+  finish: {
+    flex: 1,
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: space.sm,
+    paddingHorizontal: space.sm,
+    borderRadius: radius.md,
+  },
   // Dimmed and not disabled: disabling the button that has the focus makes a browser lay the board out twice.
   done: { opacity: 0.5 },
-  action: { fontSize: px(fontSize.xl) },
+  action: { flexShrink: 1, fontSize: px(fontSize.xl) },
 }));

@@ -1,5 +1,4 @@
 import { describeTicketLine } from '@pos/domain/documents/ticket';
-import { isUnseenVoid } from '@pos/domain/kitchen/tickets';
 import type { TicketLine } from '@pos/domain/records/ticket';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -23,11 +22,15 @@ interface Props {
   ticketLabel: string;
   /** The whole ticket is struck through, and its heading says so. */
   cancelled: boolean;
+  /** A void that this screen has still to confirm. */
+  unseen: boolean;
+  /** It shows at every station, since it has none. */
+  noStation: boolean;
   chosen: boolean;
   onStep: (ticketId: string, lineId: string) => void;
 }
 
-export const TicketLineRow = memo(({ line, ticketLabel, cancelled, chosen, onStep }: Props): ReactElement => {
+export const TicketLineRow = memo(({ line, ticketLabel, cancelled, unseen, noStation, chosen, onStep }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const palette = usePalette();
@@ -35,14 +38,15 @@ export const TicketLineRow = memo(({ line, ticketLabel, cancelled, chosen, onSte
   const { qty, name, voided, options, allergy, note, movedTo } = describeTicketLine(line, ticketLabel, t);
   const { status } = line;
   const struck = voided !== null;
-  const unseen = isUnseenVoid(line);
   const tone = unseen ? 'red' : struck || status === 'ready' ? 'quiet' : undefined;
   const state = unseen ? t('kitchen.voidUnseen') : (voided ?? t(`kitchen.state.${status}`));
   const icon = struck ? undefined : ICONS[status];
 
   return (
     <Touch
-      aria-label={[`${qty} × ${name}`, ...options, allergy, note, movedTo, state].filter(Boolean).join(', ')}
+      aria-label={[`${qty} × ${name}`, ...options, allergy, note, movedTo, noStation && t('kitchen.noStation'), state]
+        .filter(Boolean)
+        .join(', ')}
       onPress={() => onStep(line.ticketId, line.id)}
       style={[styles.line, unseen ? styles.unseen : !struck && status === 'preparing' && styles.preparing, chosen && styles.chosen]}
     >
@@ -85,6 +89,11 @@ export const TicketLineRow = memo(({ line, ticketLabel, cancelled, chosen, onSte
             {movedTo}
           </Text>
         ) : null}
+        {noStation && (
+          <Text tone="quiet" style={styles.detail}>
+            {t('kitchen.noStation')}
+          </Text>
+        )}
         {struck && !cancelled && (
           <Text bold tone={tone} style={styles.detail}>
             {state}

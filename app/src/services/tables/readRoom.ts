@@ -55,10 +55,10 @@ export const createRoomReader = (userId: string): ((view: View, nowMs: number) =
     const workOut = (table: Table): WorkedOut => {
       const bills = (billsAt.get(table.id) ?? []).map(bill => asConfirmed(bill, view));
       const visitorId = visitors.get(table.id) ?? null;
-      const inputs = [tick, view.restaurant, visitorId, table, ...bills];
+      const inputs = [tick, view.restaurant, view.link, view.kitchenScreens, visitorId, table, ...bills];
       const before = last?.tiles.get(table.id);
       if (before && keptIfSame(before.inputs, inputs) === before.inputs) return before;
-      const tile = { ...glanceAt(table, bills, nowMs, view.restaurant), visitorId };
+      const tile = { ...glanceAt(table, bills, nowMs, view.restaurant, view.link === 'live' ? view : undefined), visitorId };
       return { inputs, tile: before && shallow(before.tile, tile) ? before.tile : tile };
     };
 

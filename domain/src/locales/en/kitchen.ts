@@ -1,5 +1,6 @@
 export const kitchen = {
   pass: 'Pass',
+  allStations: 'All stations',
   station: 'Station',
   tickets_one: '{{count}} ticket',
   tickets_other: '{{count}} tickets',
@@ -21,6 +22,10 @@ export const kitchen = {
   voidUnseen: 'Void. Tap to confirm',
   voidSeen: 'Void',
   acknowledge: 'Got it',
+  noStation: 'No station',
+  dishesReady: 'Ready: {{dishes}}',
+  undoMove: 'Undo {{move}}',
+  handedOver: 'Handed over',
   actionOn: '{{action}}: {{label}}',
   ticketOptions: 'Options',
   markRush: 'Mark as rush',
@@ -73,6 +78,8 @@ export const kitchen = {
   },
 
   notShown: 'No kitchen screen has shown {{labels}}. Tell the kitchen.',
+  notShownAt: '{{stations}} has not seen {{labels}}. Tell the cook.',
+  unshownAt: 'Not at {{stations}}',
 
   setup: {
     stations: 'Stations',
@@ -86,6 +93,12 @@ export const kitchen = {
     dishes_other: '{{count}} dishes',
     deleteTitle: 'Delete {{name}}?',
     deleteHint: 'Its dishes will show at every station.',
+    unrouted: 'Dishes with no station',
+    unroutedHint: 'Each shows at every station, and a cook must mark it ready separately. Tap one to give it a station.',
+    moreUnrouted: 'And {{count}} more',
+    screens: 'Screens in use',
+    screensHint: 'Waiters are warned when one of these does not show a ticket. Forget one that is no longer used.',
+    forget: 'Forget',
     timings: 'Timings',
     saveTimings: 'Save timings',
     slowAfter: 'Slow (amber) after, in minutes',

@@ -1,6 +1,13 @@
 export const tables = {
   status: { free: 'Free', occupied: 'Occupied', billed: 'Bill printed' },
-  flag: { at_pass: 'Food ready', kitchen_late: 'Kitchen late', unsent: 'Not sent', no_order: 'No order yet', bill_waiting: 'Bill waiting' },
+  flag: {
+    at_pass: 'Food ready',
+    unshown: 'Not on screen',
+    kitchen_late: 'Kitchen late',
+    unsent: 'Not sent',
+    no_order: 'No order yet',
+    bill_waiting: 'Bill waiting',
+  },
   figure: { free: 'Free', occupied: 'Occupied', guests: 'Guests', totalMinor: 'Open total', attention: 'Attention' },
   seats_one: '{{count}} seat',
   seats_other: '{{count}} seats',

@@ -1,4 +1,5 @@
 import type { Balance } from '@pos/domain/records/ledger';
+import type { KitchenScreen } from '@pos/domain/records/kitchenScreen';
 import type { MenuCategory, MenuItem, Station } from '@pos/domain/records/menu';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import type { Table } from '@pos/domain/records/table';
@@ -11,6 +12,7 @@ export const NO_END = '9999';
 
 export interface ServiceTables {
   stations: Station;
+  kitchen_screens: KitchenScreen;
   menu_categories: MenuCategory;
   menu_items: WithJson<MenuItem, 'optionGroups'>;
   tax_classes: WithJson<TaxClass, 'taxes'>;
@@ -23,6 +25,6 @@ export interface ServiceTables {
     ledgerLength: number;
   };
   /** A sent line is also its ticket's line. A removed line keeps its row, so that its id is never taken for new. */
-  order_lines: WithJson<OrderLine, 'joinedIds' | 'options' | 'taxes'> & { restaurantId: string; removed: boolean };
+  order_lines: WithJson<OrderLine, 'joinedIds' | 'options' | 'taxes' | 'voidSeenBy'> & { restaurantId: string; removed: boolean };
   tickets: Omit<Ticket, 'lines'> & { liveUntil: string };
 }

@@ -16,6 +16,14 @@ describe('stations', () => {
     expect((await owner.attempt('updateStation', { id: bar.id, name: 'Pub' })).status).toBe(404);
   });
 
+  it('cannot take the name of the pass', async () => {
+    const { owner } = await openRestaurant(server);
+    const { id } = await owner.call('createStation', { name: 'Passata' });
+    const refused = { status: 400, body: { fields: { name: 'The Pass is built in, and shows every dish. Choose another name' } } };
+    expect(await owner.attempt('createStation', { name: ' PASS ' })).toMatchObject(refused);
+    expect(await owner.attempt('updateStation', { id, name: 'Passe' })).toMatchObject(refused);
+  });
+
   it('cannot share a name, or number more than twenty', async () => {
     const { owner } = await openRestaurant(server);
     await owner.call('createStation', { name: 'Café' });

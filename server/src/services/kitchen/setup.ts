@@ -1,4 +1,5 @@
 import { foldForSearch } from '@pos/domain/input/search';
+import { isPassName } from '@pos/domain/kitchen/stations';
 import { LIMITS } from '@pos/domain/limits';
 import type { ActivityAction } from '@pos/domain/records/activity';
 import type { Station } from '@pos/domain/records/menu';
@@ -17,6 +18,7 @@ export const setKitchenTimings = restaurantWrite<'setKitchenTimings'>(async ({ t
 });
 
 const refuseTakenName = (others: readonly Station[], name: string): void => {
+  if (isPassName(name)) throw invalidField('name', { code: 'station_is_pass' });
   if (others.some(other => foldForSearch(other.name) === foldForSearch(name))) throw invalidField('name', { code: 'station_exists' });
 };
 

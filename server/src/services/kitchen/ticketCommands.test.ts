@@ -141,6 +141,34 @@ describe('bumping', () => {
   });
 });
 
+describe('a tap that waited for a split', () => {
+  it.each([
+    ['part of its line', 1],
+    ['all of its line', 2],
+  ])('bumps and serves %s on the other bill', async (_, qty) => {
+    const { place, order, ticket, bump, tickets } = await kitchen();
+    const { id } = ticket.lines[0];
+    const seen = { lineIds: [id], seenLines: [{ id, qty: 2 }] };
+    await place.edit('splitOrder', order, { newOrderId: newId(), lines: [{ id, qty }] });
+    await bump('ready', seen);
+    await place.owner.call('serveLines', { id: order.id, ...seen });
+
+    const served = (await tickets())[0].lines.filter(line => line.handedOverAt).flatMap(line => Array(line.qty).fill(line.name));
+    expect(served).toEqual(['Pie', 'Pie']);
+    expect((await bump('new', { recall: true })).status).toBe('preparing');
+  });
+
+  it('serves a dish whose order was merged into another', async () => {
+    const { place, pie, order, ticket, bump, reload } = await kitchen();
+    const { id } = ticket.lines[0];
+    await bump('ready');
+    const other = await place.openOrder([line(pie)]);
+    await place.edit('mergeOrders', other, { fromOrderId: order.id, fromVersion: (await reload()).version });
+    await place.owner.call('serveLines', { id: order.id, lineIds: [id], seenLines: [{ id, qty: 2 }] });
+    expect((await place.owner.call('getOrder', { id: other.id })).lines.filter(line => line.servedAt)).toMatchObject([{ id }]);
+  });
+});
+
 describe('voids', () => {
   it('strikes only the wrap that was voided, and the other two make the order ready', async () => {
     const place = await openRestaurant(server);

@@ -1,5 +1,5 @@
 import { claimTicketPrint } from './claimTicketPrint';
-import { kitchenScreenUse } from './screens';
+import { forgetKitchenScreens, kitchenScreenUse, reportKitchenScreen } from './screens';
 import { createStation, deleteStation, setKitchenTimings, updateStation } from './setup';
 
 export const kitchenUseCases = {
@@ -7,6 +7,8 @@ export const kitchenUseCases = {
   updateStation,
   deleteStation,
   setKitchenTimings,
+  reportKitchenScreen,
+  forgetKitchenScreens,
   kitchenScreenUse,
   claimTicketPrint,
 };

@@ -5,7 +5,9 @@ import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import { listColleagues } from '../../repositories/access';
 import { secondBillsAt } from '../../repositories/diningTables';
-import { listByIds } from '../../repositories/listed';
+import { ordersHolding } from '../../repositories/cutLines';
+import { listScreensInUse } from '../../repositories/kitchenScreens';
+import { listAll, listByIds } from '../../repositories/listed';
 import { findLineOwners } from '../../repositories/orderLines';
 import { ordersByIds } from '../../repositories/orders';
 import { distinct } from '../../repositories/rows';
@@ -17,7 +19,7 @@ const refuseForeign = (restaurantId: string, records: readonly { restaurantId: s
 };
 
 /** Loads every record that a command can read or change, and no more. */
-export const loadRecords = async ({ tx, restaurant }: WriteScope, reach: Reach): Promise<Records> => {
+export const loadRecords = async ({ tx, restaurant, now }: WriteScope, reach: Reach): Promise<Records> => {
   const ownOrders = async (ids: NonNullable<Reach['orderIds']>): Promise<Order[]> => {
     // A new order's id may have been used in another restaurant.
     const orders = await ordersByIds(tx, distinct(ids));
@@ -27,6 +29,13 @@ export const loadRecords = async ({ tx, restaurant }: WriteScope, reach: Reach):
 
   const namedTickets = await findTickets(tx, restaurant.id, distinct(reach.ticketIds ?? []));
   const orders = await ownOrders([...(reach.orderIds ?? []), ...namedTickets.flatMap(ticket => ticket.lines.map(line => line.orderId))]);
+  const isWhole = (seen: { id: string; qty: number }): boolean =>
+    orders.some(order => order.lines.some(line => line.id === seen.id && line.qty >= seen.qty));
+  const cutLineIds = reach.seenLines?.filter(seen => !isWhole(seen)).map(seen => seen.id) ?? [];
+  if (cutLineIds.length > 0) {
+    const cutToIds = await ordersHolding(tx, restaurant.id, cutLineIds);
+    orders.push(...(await ownOrders(cutToIds.filter(id => !orders.some(order => order.id === id)))));
+  }
   const tableIds = distinct([...(reach.tableIds ?? []), ...orders.flatMap(order => [order.tableId, order.originTableId])]);
   const tables = await listByIds(tx, 'dining_tables', restaurant.id, tableIds);
   // Only a table that has second bills, or that the command names, can have bills that are not loaded yet.
@@ -59,6 +68,10 @@ export const loadRecords = async ({ tx, restaurant }: WriteScope, reach: Reach):
     restaurant,
     orders: byId([...sharers, ...party, ...orders]),
     tickets: byId(tickets),
+    ...(reach.kitchenScreens && {
+      stations: byId(await listAll(tx, 'stations', restaurant.id)),
+      kitchenScreens: byId(await listScreensInUse(tx, restaurant.id, now)),
+    }),
     tables: byId(tables),
     menuItems: byId(menuItems),
     categories: byId(await listByIds(tx, 'menu_categories', restaurant.id, distinct(menuItems.map(item => item.categoryId)))),

@@ -18,6 +18,7 @@ export const STATUS_LOOKS: Record<Table['status'], Look> = {
 /** Flags are the room's only solid colours, so the eye goes to them first. */
 export const FLAG_LOOKS: Record<TableFlag, Look> = {
   at_pass: { tone: 'green', icon: 'room-service' },
+  unshown: { tone: 'red', icon: 'tv-off' },
   kitchen_late: { tone: 'red', icon: 'timer' },
   unsent: { tone: 'amber', icon: 'outbox' },
   no_order: { tone: 'orange', icon: 'front-hand' },

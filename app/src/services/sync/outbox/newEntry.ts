@@ -5,6 +5,7 @@ import { ruleOf } from '@pos/domain/commands/commandTable';
 import { check } from '@pos/domain/input/problems';
 import { LIMITS } from '@pos/domain/limits';
 import { answersTo } from '@pos/domain/orders/lines';
+import { nameLines, type NamedLines } from '@pos/domain/orders/namedLines';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import type { Ticket } from '@pos/domain/records/ticket';
 import { Refusal } from '@pos/domain/refusal';
@@ -13,6 +14,13 @@ import { basisOf } from './conflicts';
 import { addsLines, isEdit, isOnTicket, orderIdOf, type Tap, type Dish, type OutboxEntry, type Subject } from './entry';
 import type { EngineContext } from '../engineContext';
 import type { View } from '../replica/view';
+
+/** Says how many the person saw on each named line, so that the tap also reaches what a colleague splits off meanwhile. */
+const addSeenLines = (view: View, intent: NamedLines & { id: string }): void => {
+  const { lines = [] } = view.tickets[intent.id] ?? view.orders[intent.id] ?? {};
+  const named = lines.filter(line => intent.lineIds?.includes(line.id));
+  if (named.length > 0) intent.seenLines ??= nameLines(named).seenLines;
+};
 
 /** Checks an intent as the server will. Lines that it only implies are named, so that it means the same whenever it arrives. */
 export const checkedTap = (view: View, name: CommandName, raw: object): Tap => {
@@ -24,6 +32,7 @@ export const checkedTap = (view: View, name: CommandName, raw: object): Tap => {
   const tap: Tap = JSON.parse(JSON.stringify({ name, intent: { ...value, version: undefined, fromVersion: undefined } }));
   const implied = ruleOf(name).impliedLineIds?.(tap.intent, view.orders[tap.intent.id] ?? { lines: [] });
   if (implied) (tap.intent as { lineIds?: string[] }).lineIds ??= implied;
+  if ('seenLines' in endpoint.input.shape) addSeenLines(view, tap.intent);
   return tap;
 };
 
