@@ -16,6 +16,8 @@ export interface QueryOptions {
   enabled?: boolean;
   /** Fetches again after a live event for which this holds. */
   refreshOn?: (event: LiveEvent) => boolean;
+  /** For what changes without an event. */
+  refreshEveryMs?: number;
 }
 
 export interface Query<T> {
@@ -75,7 +77,7 @@ export const useServerQuery = <N extends QueryName>(name: N, request: RequestOf<
   const engine = useEngine();
   const { active, offline } = useQueryConditions(options);
   const fetched = useQuery<unknown>(
-    { queryKey: [name, request, offline], queryFn: () => engine.call(name, request), enabled: active, placeholderData: keepPreviousData },
+    { queryKey: [name, request, offline], queryFn: () => engine.call(name, request), enabled: active, placeholderData: keepPreviousData, refetchInterval: options.refreshEveryMs },
     clientOf(engine)
   );
   return useQueryState(fetched as Fetched<OutputOf<N>>, active, options);

@@ -6,6 +6,7 @@ import { useView } from '../hooks/useView';
 import { breakpoint } from '../theme/tokens';
 import { Screen } from './frame/Screen';
 import { HomeTiles } from './home/HomeTiles';
+import { ServerProblems } from './home/ServerProblems';
 import { SetUpPrompts } from './home/SetUpPrompts';
 import { Shortcuts } from './home/Shortcuts';
 
@@ -15,6 +16,7 @@ export const HomeScreen = (): ReactElement => {
   return (
     <Screen title={name} subtitle={today}>
       <Page maxWidth={breakpoint.wide}>
+        <ServerProblems />
         <SetUpPrompts />
         <HomeTiles />
         <Shortcuts />

@@ -7,12 +7,14 @@ import { AccountDeletion } from './settings/AccountDeletion';
 import { DetailsCard } from './settings/DetailsCard';
 import { DeviceCard } from './settings/DeviceCard';
 import { RestaurantsCard } from './settings/RestaurantsCard';
+import { ServerCard } from './settings/ServerCard';
 
 export const SettingsScreen = (): ReactElement => {
   const { account } = useSession();
   const personal = (
     <>
       <DeviceCard />
+      <ServerCard />
       <RestaurantsCard />
       {account && <AccountCard user={account.user} />}
       <AccountDeletion />

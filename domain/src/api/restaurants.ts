@@ -4,6 +4,7 @@ import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
 import { isCurrency } from '../money/currencyCodes';
 import { OUTLET_TYPES, restaurantRecord } from '../records/restaurant';
+import { serverStateRecord } from '../records/serverState';
 import { snapshotRecord } from '../records/snapshot';
 import { isTimeZone } from '../time/isTimeZone';
 import { seenIn } from './edits';
@@ -37,13 +38,21 @@ export const restaurantInput = z.object({
 
 export const restaurantEndpoints = {
   health: {
-    summary: 'Whether the server and its database answer',
+    summary: 'Whether the server and its database answer, and the state of its backups, disk and clock',
     method: 'GET',
     path: '/health',
     rate: 'pages',
     access: 'public',
     input: z.object({}),
-    output: z.object({ status: z.literal('ok') }),
+    output: serverStateRecord.extend({ status: z.literal('ok') }),
+  },
+  serverState: {
+    summary: "The state of the server's backups, disk and clock, or null if it has other restaurants too",
+    method: 'GET',
+    path: '/server-state',
+    access: 'owner',
+    input: z.object({}),
+    output: z.object({ server: serverStateRecord.nullable() }),
   },
   listTimeZones: {
     summary: 'Time zones to choose from, each with its country and main cities. Any other IANA name is taken too',

@@ -18,6 +18,7 @@ import staff from './de/staff.json';
 import stock from './de/stock.json';
 import sync from './de/sync.json';
 import tables from './de/tables.json';
+import upkeep from './de/upkeep.json';
 
 /** Model-written. */
 export const de = {
@@ -41,4 +42,5 @@ export const de = {
   stock,
   sync,
   tables,
+  upkeep,
 };

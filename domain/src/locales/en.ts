@@ -13,6 +13,7 @@ import { staff } from './en/staff';
 import { stock } from './en/stock';
 import { sync } from './en/sync';
 import { tables } from './en/tables';
+import { upkeep } from './en/upkeep';
 import { signInWords } from './signInWords';
 
 /** The app's words. */
@@ -33,4 +34,5 @@ export const en = {
   stock,
   sync,
   tables,
+  upkeep,
 };

@@ -18,6 +18,7 @@ import staff from './es/staff.json';
 import stock from './es/stock.json';
 import sync from './es/sync.json';
 import tables from './es/tables.json';
+import upkeep from './es/upkeep.json';
 
 /** Model-written. */
 export const es = {
@@ -41,4 +42,5 @@ export const es = {
   stock,
   sync,
   tables,
+  upkeep,
 };

@@ -18,6 +18,7 @@ import staff from './fr/staff.json';
 import stock from './fr/stock.json';
 import sync from './fr/sync.json';
 import tables from './fr/tables.json';
+import upkeep from './fr/upkeep.json';
 
 /** Model-written. */
 export const fr = {
@@ -41,4 +42,5 @@ export const fr = {
   stock,
   sync,
   tables,
+  upkeep,
 };

@@ -23,6 +23,9 @@ export type ActivityAction = { [Thing in keyof Sentences]: `${Thing}.${keyof Sen
 /** Written by a device with nobody's tap behind it. */
 export const AUTOMATIC_ACTIONS: ActivityAction[] = ['ticket.shown', 'kitchen.screen_open'];
 
+/** The `userId` of an entry that the server wrote by itself. */
+export const SERVER_USER_ID = '00000000-0000-0000-0000-000000000000';
+
 export type ActivityEntry = z.infer<typeof activityEntryRecord>;
 
 /** What a write says of itself. The write path adds who and when. */

@@ -32,6 +32,10 @@ export const restaurantRecord = z.object({
   warnAfterMinutes: int,
   lateAfterMinutes: int,
   createdAt: time,
+  /** When a backup was last restored, the time that the data went back to, and the lowest order number for the rest of that day. */
+  restoredAt: time.nullish(),
+  restoredTo: time.nullish(),
+  restoredOrderNumber: int.nullish(),
 });
 
 export type Restaurant = z.infer<typeof restaurantRecord>;

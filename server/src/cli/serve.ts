@@ -26,11 +26,16 @@ export const serve = async (settings: Settings & Pick<HttpOptions, 'webDir' | 'g
   };
   try {
     const location = locationOf(settings);
-    if (location.engine === 'sqlite') undo.push((await import('../db/dataFolder')).claimDataFolder(location.file));
+    if (location.engine === 'sqlite') {
+      const { claimDataFolder, refuseStaleFile } = await import('../db/dataFolder');
+      undo.push(claimDataFolder(location.file));
+      refuseStaleFile(location.file, settings.backupDir);
+    }
     const deps = await openDeps(location, world, settings.publicUrl);
     undo.push(() => closeDeps(deps));
+    deps.upkeep.secondFolder = settings.backupDir;
     const app = await createHttpServer(deps, { ...settings, logger: loggerFor(settings.logLevel, process.stderr) });
-    undo.push(startHousekeeping(deps, error => app.log.error({ err: error }, 'A chore of housekeeping failed')));
+    undo.push(startHousekeeping(deps, error => app.log.error({ err: error }, 'Housekeeping found a problem')));
     undo.push(() => {
       // Browsers open spare connections that never carry a request, and those would hold the server up for good.
       setTimeout(() => app.server.closeAllConnections(), DRAIN_MS).unref();

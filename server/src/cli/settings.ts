@@ -30,6 +30,7 @@ export const environment = z.object({
     .string()
     .default(envPaths('restaurant-cloud-pos', { suffix: '' }).data)
     .describe('the folder for the SQLite file and its backups'),
+  BACKUP_DIR: z.string().optional().describe('a second folder for backups of SQLite, best on another disk'),
   DATABASE_URL: z
     .string()
     .regex(/^postgres(ql)?:\/\//)
@@ -56,6 +57,7 @@ export interface Settings {
   publicUrl: string | null;
   /** Where the SQLite database is, or would be. */
   sqliteFile: string;
+  backupDir?: string;
   databaseUrl?: string;
   ratePerMinute: number;
   trustedProxies: string[];
@@ -77,6 +79,7 @@ export const readSettings = (env: NodeJS.ProcessEnv): Settings => {
     host: data.HOST,
     publicUrl: data.PUBLIC_URL ?? null,
     sqliteFile: join(resolve(data.DATA_DIR), 'pos.sqlite'),
+    backupDir: data.BACKUP_DIR && resolve(data.BACKUP_DIR),
     databaseUrl: data.DATABASE_URL,
     ratePerMinute: data.RATE_LIMIT_PER_MINUTE,
     trustedProxies: data.TRUST_PROXY,

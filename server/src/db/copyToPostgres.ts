@@ -34,7 +34,12 @@ const copyRows = async (source: Sqlite.Database, target: AnyDb, table: string): 
     count += batch.length;
     if (batch.length > 0) await target.insertInto(table).values(batch.splice(0)).execute();
   };
-  for (const row of source.prepare<[], Row>(`select * from "${table}"`).iterate()) if (batch.push(row) === ROWS_A_STATEMENT) await flush();
+  // A server that was started on the empty database has already noted facts about itself.
+  if (table === 'server_facts') await target.deleteFrom(table).execute();
+  for (const row of source.prepare<[], Row>(`select * from "${table}"`).iterate()) {
+    batch.push(row);
+    if (batch.length === ROWS_A_STATEMENT) await flush();
+  }
   await flush();
   return count;
 };

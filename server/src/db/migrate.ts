@@ -1,5 +1,6 @@
 import { Migrator, sql, type Migration } from 'kysely';
 import type { Db, Engine } from './database';
+import { addBackupFacts } from './migrations/backups';
 import { createInitialTables } from './migrations/initial';
 import { addParties } from './migrations/parties';
 import { addLedger } from './migrations/ledger';
@@ -20,19 +21,24 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '004_stock': { up: tx => addReversals(tx.schema, engine) },
   '005_pricing': { up: tx => addPricing(tx, engine) },
   '006_ledger': { up: addLedger },
+  '007_backups': { up: tx => addBackupFacts(tx.schema, engine) },
   '008_limits': { up: tx => addLimits(tx.schema, engine) },
   '009_taps': { up: tx => addJoinedIds(tx.schema, engine) },
 });
 
 /** How the data stands to this version of the program. Data from a newer one is refused, since this one could damage it. */
-export const schemaState = async (db: Db, migrations: Migrations): Promise<'empty' | 'older' | 'current'> => {
+export const schemaState = async (db: Db, migrations: Migrations): Promise<'empty' | 'foreign' | 'older' | 'current'> => {
   const tables = await db.introspection.getTables({ withInternalKyselyTables: true });
-  if (!tables.some(({ name }) => name === 'kysely_migration')) return 'empty';
+  const has = (table: string): boolean => tables.some(({ name }) => name === table);
+  if (!has('kysely_migration')) return 'empty';
   const { rows: applied } = await sql<{ name: string }>`select name from kysely_migration`.execute(db);
+  if (applied.length === 0) return 'empty';
+  // Other programs keep their migrations in a table of the same name.
+  if (!['restaurants', 'memberships', 'activity_entries'].every(has)) return 'foreign';
   const known = Object.keys(migrations);
   if (applied.some(({ name }) => !known.includes(name)))
     throw new SetupError('This data is from a newer version of Restaurant Cloud POS. Install that version, or a later one.');
-  return applied.length === 0 ? 'empty' : applied.length < known.length ? 'older' : 'current';
+  return applied.length < known.length ? 'older' : 'current';
 };
 
 const runMigrations = async (db: Db, migrations: Migrations): Promise<void> => {

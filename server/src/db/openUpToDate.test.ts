@@ -1,8 +1,9 @@
-import { readdirSync } from 'node:fs';
+import { readdirSync, readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
+import { gunzipSync } from 'node:zlib';
 import { emptyDatabase } from '../../testing/database';
 import { describeOn } from '../../testing/engines';
-import { backupFolderOf } from './backups';
+import { backupFolderOf } from './backups/copies';
 import { migrationsFor } from './migrate';
 import { openUpToDate } from './openUpToDate';
 
@@ -38,7 +39,9 @@ describeOn('sqlite')('on SQLite', () => {
     await hasAddedTable(addTable);
     const folder = backupFolderOf(database.location.file);
     const [backup, ...others] = readdirSync(folder);
-    expect([backup, others]).toEqual(['before-upgrade-2027-01-15T180000.000Z.sqlite', []]);
-    expect(await hasAddedTable(undefined, { engine: 'sqlite', file: join(folder, backup) })).toBe(false);
+    expect([backup, others]).toEqual(['before-upgrade-2027-01-15T180000.000Z.sqlite.gz', []]);
+    const file = join(folder, 'unpacked.sqlite');
+    writeFileSync(file, gunzipSync(readFileSync(join(folder, backup))));
+    expect(await hasAddedTable(undefined, { engine: 'sqlite', file })).toBe(false);
   });
 });

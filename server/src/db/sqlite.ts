@@ -1,11 +1,14 @@
 import Sqlite from 'better-sqlite3';
-import { SqliteAdapter, SqliteIntrospector, SqliteQueryCompiler, type Dialect } from 'kysely';
+import { Kysely, SqliteAdapter, SqliteDialect, SqliteIntrospector, SqliteQueryCompiler, type Dialect } from 'kysely';
+import type { Db } from './database';
 import { groupCommitDriver } from './groupCommit';
 
 const PRAGMAS = [
   'journal_mode = WAL',
   // The driver's default can lose an acknowledged commit in a power cut.
   'synchronous = FULL',
+  // Without this, macOS reports a sync as done while the data is still in the drive's cache.
+  'fullfsync = ON',
   // Otherwise every savepoint copies the pages that it touches to a temporary file.
   'temp_store = MEMORY',
   // In KB. The operating system caches the file as well.
@@ -29,3 +32,7 @@ export const sqliteDialect = (file: string): Dialect => {
     createIntrospector: db => new SqliteIntrospector(db),
   };
 };
+
+/** For a file that must stay as it is. Flags and JSON come as they are stored. */
+export const openReadOnly = (file: string): Db =>
+  new Kysely({ dialect: new SqliteDialect({ database: async () => new Sqlite(file, { readonly: true }) }) });

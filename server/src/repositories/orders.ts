@@ -3,6 +3,8 @@ import { inLineOrder } from '@pos/domain/orders/lines';
 import { searchTextOf } from '@pos/domain/orders/search';
 import { orderLiveUntil } from '@pos/domain/orders/status';
 import type { Order } from '@pos/domain/records/order';
+import type { Restaurant } from '@pos/domain/records/restaurant';
+import { businessDateOf } from '@pos/domain/time/businessDay';
 import { sql, type Insertable, type Selectable, type SelectQueryBuilder } from 'kysely';
 import { compiledOnce, type Params, type ValueOrParam } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
@@ -60,8 +62,13 @@ const selectLastNumber = compiledOnce((db, { restaurantId, businessDate }: Param
   ordersOf(db, restaurantId).where('businessDate', '=', businessDate).select('number').orderBy('number', 'desc').limit(sql.lit(1))
 );
 
-export const nextOrderNumber = async (db: Db, restaurantId: string, businessDate: string): Promise<number> =>
-  ((await selectLastNumber(db, { restaurantId, businessDate }))[0]?.number ?? 0) + 1;
+/** On the day of a restore, the numbers that were lost with the data are not given out again. */
+export const nextOrderNumber = async (db: Db, restaurant: Restaurant, businessDate: string): Promise<number> => {
+  const { id: restaurantId, restoredAt, restoredOrderNumber } = restaurant;
+  const next = ((await selectLastNumber(db, { restaurantId, businessDate }))[0]?.number ?? 0) + 1;
+  const isDayOfRestore = restoredAt && businessDateOf(restoredAt, restaurant) === businessDate;
+  return isDayOfRestore ? Math.max(next, restoredOrderNumber ?? 0) : next;
+};
 
 const orderRow = (order: Order): Insertable<Tables['orders']> => {
   const { lines: _lines, ledger, ...withBalance } = order;

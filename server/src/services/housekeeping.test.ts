@@ -1,18 +1,31 @@
-import { mkdirSync, readdirSync, rmSync, writeFileSync } from 'node:fs';
-import { DAY_MS, HOUR_MS } from '@pos/domain/time/durations';
+import { DAY_MS, HOUR_MS, MINUTE_MS } from '@pos/domain/time/durations';
 import { sql } from 'kysely';
 import { describeOn } from '../../testing/engines';
 import { everythingStored } from '../../testing/everythingStored';
 import { openSocket } from '../../testing/liveSocket';
 import { line, newId, openRestaurant, PASSWORD, signUp } from '../../testing/restaurant';
 import { testServer } from '../../testing/testServer';
-import { backupFolderOf } from '../db/backups';
 import { insertCommit } from '../repositories/commits';
+import { writeFact } from '../repositories/upkeep';
 import { keepHouse } from './housekeeping';
 
 const server = testServer();
 
-const keep = () => keepHouse(server.deps, error => expect(error).toBeUndefined());
+/** One round, which gives the problems that it reported. */
+const round = async () => {
+  const problems = [];
+  await keepHouse(server.deps, error => problems.push(error.message));
+  return problems;
+};
+
+/** A round on a server that has run all along, on a clock that was always right. */
+const keep = async () => {
+  await writeFact(server.deps.db, 'trustedTime', server.deps.now());
+  server.deps.upkeep.lastClockReading = server.deps.now();
+  expect(await round()).toEqual([]);
+};
+
+beforeAll(() => void (server.deps.upkeep.spareBytes = () => Infinity));
 
 it('forgets events after an hour, and outcomes and idle tokens after 30 days', async () => {
   const place = await openRestaurant(server);
@@ -41,6 +54,49 @@ it('erases an account whose wait is over', async () => {
   expect((await server.attempt('signIn', { email: user.email, password: PASSWORD })).body.code).toBe('unknown_email');
 });
 
+describe('on a wrong clock', () => {
+  const YEAR_MS = 365 * DAY_MS;
+  let leaver;
+  const isErased = async () => !JSON.stringify(await everythingStored(server)).includes(leaver.user.email);
+
+  beforeEach(async () => {
+    const place = await openRestaurant(server);
+    leaver = place.owner;
+    await leaver.call('createCategory', { name: 'Sides' }, { key: 'kept' });
+    await leaver.call('requestDeletion', { password: PASSWORD });
+    await keep();
+  });
+
+  it('erases nothing on one reading, even an hour before it is due or just after a start', async () => {
+    server.advance(30 * DAY_MS - HOUR_MS);
+    await keep();
+    const { server_facts: _facts, ...before } = await everythingStored(server);
+    for (const lastClockReading of [server.deps.now(), undefined]) {
+      server.deps.upkeep.lastClockReading = lastClockReading;
+      server.advance(YEAR_MS);
+      await round();
+      server.advance(MINUTE_MS - YEAR_MS);
+      expect(await round()).toEqual([]);
+    }
+    expect(await everythingStored(server)).toMatchObject(before);
+  });
+
+  it('believes a jump of 30 days only after 30 hours of rounds', async () => {
+    server.advance(YEAR_MS);
+    for (let count = 0; count < 180; count++) await round();
+    expect(await isErased()).toBe(false);
+    await round();
+    expect(await isErased()).toBe(true);
+  });
+
+  it('reports a clock that is far behind the data, even once it has written by that clock', async () => {
+    server.advance(-5 * HOUR_MS);
+    await leaver.call('withdrawDeletion');
+    expect(await round()).toEqual([expect.stringContaining('written as late as 2027-01-15T18:00:00.000Z')]);
+    expect(await server.call('health')).toMatchObject({ status: 'ok', clockBehind: true });
+  });
+});
+
 it('closes the socket of a token that ended unannounced, and no other', async () => {
   const place = await openRestaurant(server);
   const cook = await place.addMember(['kitchen.update']);
@@ -54,17 +110,8 @@ it('closes the socket of a token that ended unannounced, and no other', async ()
 });
 
 describeOn('sqlite')('on SQLite', () => {
-  it('takes one backup a day, keeps the last 14, and touches no other file', async () => {
-    const folder = backupFolderOf(server.deps.location.file);
-    rmSync(folder, { recursive: true, force: true });
-    mkdirSync(folder);
-    writeFileSync(`${folder}/manual-2020.sqlite`, '');
-    for (let round = 0; round < 32; round++) {
-      await keep();
-      server.advance(DAY_MS / 2);
-    }
-    const days = Array.from({ length: 14 }, (_, index) => `daily-2027-01-${18 + index}.sqlite`);
-    expect(readdirSync(folder).sort()).toEqual([...days, 'manual-2020.sqlite']);
+  it('has macOS flush each commit to the disk itself', async () => {
+    expect((await sql`pragma fullfsync`.execute(server.deps.db)).rows).toEqual([{ fullfsync: 1 }]);
   });
 
   it('refuses writes while the disk is full, loses nothing acknowledged, and takes the same key once there is room', async () => {

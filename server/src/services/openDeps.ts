@@ -1,20 +1,24 @@
 import type { DatabaseLocation } from '../db/database';
+import { isDiskLow, spareBytesOnDisk } from '../db/disk';
 import { openUpToDate } from '../db/openUpToDate';
 import { localBus } from '../live/bus';
 import { createHub } from '../live/hub';
 import { closeWorkers } from '../workers/inWorker';
 import type { Deps, World } from './core/deps';
 import { createTurns } from './core/turns';
+import { notePostgresRestore } from './upkeep/noteRestore';
 
 /** Opens the database, brings it up to date, and wires up all that the use cases need. */
 export const openDeps = async (location: DatabaseLocation, world: World, publicUrl: string | null = null): Promise<Deps> => {
   const db = await openUpToDate(location, world.now());
+  if (location.engine === 'postgres') await notePostgresRestore(db, world);
+  const upkeep = { spareBytes: spareBytesOnDisk, copyFailure: null, secondCopyFailure: null };
   const hub = createHub(db);
   const bus =
     location.engine === 'sqlite'
       ? localBus(hub)
       : await (await import('../live/postgresBus')).postgresBus({ url: location.url, listener: hub, processId: world.newId() });
-  return { ...world, db, location, hub, bus, takeTurn: createTurns(location), publicUrl };
+  return { ...world, db, location, hub, bus, upkeep, isDiskLow: () => location.engine === 'sqlite' && isDiskLow(location.file, upkeep.spareBytes), takeTurn: createTurns(location), publicUrl };
 };
 
 export const closeDeps = async ({ bus, db }: Deps): Promise<void> => {

@@ -4,6 +4,7 @@
  * `DatabaseLocation`, and uses `withDatabase`.
  */
 export const JOBS = {
+  copyDatabase: async () => (await import('../db/backups/copyDatabase')).copyDatabase,
   zippedSnapshot: async () => (await import('../services/restaurants/snapshotLists')).zippedSnapshot,
 
   receiptPdf: async () => (await import('../documents/receiptPdf')).receiptPdf,

@@ -7,6 +7,7 @@ import { Header } from '../../components/Header';
 import { useGoBack } from '../../hooks/useGoBack';
 import type { screens } from '@pos/domain/locales/en/screens';
 import { themedStyles } from '../../theme/useTheme';
+import { RestoreNotice } from './RestoreNotice';
 import { SyncBanner } from './SyncBanner';
 
 interface Props {
@@ -33,6 +34,7 @@ export const Screen = ({ title, subtitle, actions, children }: Props): ReactElem
         {actions}
       </Header>
       <View role="main" style={[styles.body, { paddingLeft: left, paddingRight: right }, !isTab && { paddingBottom: bottom }]}>
+        <RestoreNotice />
         {children}
       </View>
     </KeyboardAvoidingView>

@@ -62,7 +62,8 @@ export const activity = {
       deletion_requested: '{{user}} asked for their account to be deleted',
       deletion_withdrawn: '{{user}} decided to keep their account',
     },
-    restaurant: { created: '{{user}} created {{name}}', updated: "{{user}} changed the restaurant's details" },
+    restaurant: {
+ restored: 'A backup was restored, and the data went back to {{restoredTo}}', created: '{{user}} created {{name}}', updated: "{{user}} changed the restaurant's details" },
     member: {
       invited: '{{user}} invited {{member}} as {{role}}',
       joined: '{{user}} joined as {{role}}',

@@ -19,5 +19,7 @@ export interface CoreTables {
     seq: number | null;
     createdAt: string;
   };
+  /** What the server notes about itself. */
+  server_facts: { name: 'trustedTime' | 'writtenByTransaction'; value: string };
   activity_entries: WithJson<ActivityEntry, 'detail'> & { position: Generated<number> };
 }

@@ -8,12 +8,13 @@ import { eraseDueAccounts } from './eraseDueAccounts';
 
 const server = testServer();
 
+const erase = () => eraseDueAccounts(server.deps, server.deps.now());
 const stored = async () => JSON.stringify(await everythingStored(server));
 
 /** Lets the 30 days pass while some people keep their tokens in use. */
 const waitOut = async (...people) => {
   server.advance(29 * DAY_MS);
-  expect(await eraseDueAccounts(server.deps)).toBe(0);
+  expect(await erase()).toBe(0);
   for (const person of people) await person.call('me');
   server.advance(DAY_MS);
 };
@@ -25,7 +26,7 @@ it('asks for the password, and can be withdrawn', async () => {
   expect((await person.call('me')).deletionDueAt).toBe('2027-02-14T18:00:00.000Z');
   await person.call('withdrawDeletion');
   await waitOut(person);
-  expect(await eraseDueAccounts(server.deps)).toBe(0);
+  expect(await erase()).toBe(0);
   expect((await person.call('me')).deletionDueAt).toBeNull();
 });
 
@@ -44,7 +45,7 @@ it("erases a member's name and email everywhere, and keeps their work as Former 
   await leaver.call('requestDeletion', { password: PASSWORD });
 
   await waitOut(place.owner);
-  expect(await eraseDueAccounts(server.deps)).toBe(1);
+  expect(await erase()).toBe(1);
   expect(await stored()).not.toMatch(/zuleika/i);
   expect(await stored()).toContain('bo@example.com');
   expect((await leaver.attempt('me')).status).toBe(401);
@@ -56,7 +57,7 @@ it("erases a member's name and email everywhere, and keeps their work as Former 
   expect((await place.owner.attempt('updateMember', { id, status: 'active' })).status).toBe(404);
   expect((await place.owner.attempt('deleteRole', { id: role.id })).status).toBe(200);
   expect((await server.attempt('signUp', { email, password: PASSWORD })).status).toBe(201);
-  expect(await eraseDueAccounts(server.deps)).toBe(0);
+  expect(await erase()).toBe(0);
 });
 
 it("takes an Owner's restaurant with them, to the last row, and nobody else's", async () => {
@@ -87,7 +88,7 @@ it("takes an Owner's restaurant with them, to the last row, and nobody else's", 
       .filter(row => row.restaurantId === kept.id);
   const before = await rowsOfKept();
 
-  await eraseDueAccounts(server.deps);
+  await erase();
   expect(await live.closed).toBe(4401);
   expect(await stored()).not.toContain(doomed.id);
   expect(await stored()).not.toContain(doomed.owner.user.email);
@@ -96,7 +97,7 @@ it("takes an Owner's restaurant with them, to the last row, and nobody else's", 
 });
 
 it('has no table that erasing a restaurant would miss', async () => {
-  const OUTSIDE_RESTAURANTS = ['restaurants', 'users', 'sessions', 'failed_guesses', 'outcomes'];
+  const OUTSIDE_RESTAURANTS = ['restaurants', 'users', 'sessions', 'failed_guesses', 'server_facts', 'outcomes'];
   const { db, location } = server.deps;
   const cascading = await (
     location.engine === 'sqlite'

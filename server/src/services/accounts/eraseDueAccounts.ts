@@ -69,9 +69,9 @@ const eraseAccount = async (deps: Deps, account: Account): Promise<void> => {
   });
 };
 
-/** Carries out every deletion whose wait is over, and gives how many there were. */
-export const eraseDueAccounts = async (deps: Deps): Promise<number> => {
-  const due = await accountsDueAt(deps.db, deps.now());
+/** Carries out every deletion whose wait was over at `time`, and gives how many there were. */
+export const eraseDueAccounts = async (deps: Deps, time: string): Promise<number> => {
+  const due = await accountsDueAt(deps.db, time);
   for (const account of due) await eraseAccount(deps, account);
   return due.length;
 };

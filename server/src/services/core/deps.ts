@@ -1,4 +1,6 @@
+import type { CopyFailure } from '@pos/domain/records/serverState';
 import type { DatabaseLocation, Db } from '../../db/database';
+import type { SpareBytes } from '../../db/disk';
 import type { Bus } from '../../live/bus';
 import type { Hub } from '../../live/hub';
 import type { TakeTurn } from './turns';
@@ -13,12 +15,25 @@ export interface World {
   verifyPassword(hash: string, password: string): Promise<boolean>;
 }
 
+/** What housekeeping works with, and remembers from one round to the next. */
+interface Upkeep {
+  spareBytes: SpareBytes;
+  /** Where `BACKUP_DIR` wants copies as well. */
+  secondFolder?: string;
+  copyFailure: CopyFailure | null;
+  secondCopyFailure: CopyFailure | null;
+  lastClockReading?: string;
+}
+
 export interface Deps extends World {
   db: Db;
   location: DatabaseLocation;
   bus: Bus;
   hub: Hub;
   takeTurn: TakeTurn;
+  upkeep: Upkeep;
+  /** Cheap to ask. Always false on PostgreSQL, whose disk the server cannot see. */
+  isDiskLow(): boolean;
   /** The origin for join, guest and pickup links. Without one, a device uses the address that it reaches the server by. */
   publicUrl: string | null;
 }

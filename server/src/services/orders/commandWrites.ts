@@ -53,7 +53,7 @@ export const applyCommand = async <N extends CommandName>(name: N, context: Writ
     userId: member.userId,
     grants: member,
     businessDate,
-    nextNumber: reach.opensOrder ? await nextOrderNumber(tx, restaurant.id, businessDate()) : null,
+    nextNumber: reach.opensOrder ? await nextOrderNumber(tx, restaurant, businessDate()) : null,
     newId,
     newToken: () => context.newToken(TRACKING_TOKEN_BYTES),
   });

@@ -53,7 +53,9 @@ const lingering = (earlier: Confirmed | null, grants: Grants, nowMs: number): Pa
 /** A snapshot replaces the lists, unless it holds only what changed `since` the earlier records. */
 export const afterSnapshot = (earlier: Confirmed | null, snapshot: Snapshot): Confirmed => {
   const grants = keptIfEqual(earlier?.grants, { permissions: snapshot.permissions, isOwner: snapshot.isOwner });
-  const ended = lingering(earlier, grants, Date.parse(snapshot.serverTime));
+  // After a restore, what this device knew to have ended may never have happened.
+  const wasRestored = (earlier?.restaurant.restoredAt ?? null) !== (snapshot.restaurant.restoredAt ?? null);
+  const ended = lingering(wasRestored ? null : earlier, grants, Date.parse(snapshot.serverTime));
   const lists = LIST_NAMES.map(name => {
     const held: ById<Listed> | undefined = earlier?.[name];
     const current = (snapshot[name] as Listed[]).filter(record => !isGone(record)).map(record => keptIfEqual(held?.[record.id], record));

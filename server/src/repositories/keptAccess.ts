@@ -1,0 +1,36 @@
+// What a restore takes over from the database that it replaces, so that it lets nobody back in.
+import type { Db } from '../db/database';
+import { ERASED } from './memberships';
+
+/** Also who has asked for deletion, or taken that back. An account that was erased since is due for erasure again. */
+const keepPasswords = async (tx: Db, replaced: Db): Promise<void> => {
+  for (const { id, email, passwordHash, deletionDueAt, createdAt } of await replaced.selectFrom('users').selectAll().execute()) {
+    await tx
+      .updateTable('users')
+      .set({ passwordHash, deletionDueAt: email.startsWith(ERASED) ? createdAt : deletionDueAt })
+      .where('id', '=', id)
+      .where('email', '!=', ERASED + id)
+      .execute();
+  }
+};
+
+const keepDeactivations = async (tx: Db, replaced: Db): Promise<void> => {
+  for (const { id } of await replaced.selectFrom('memberships').select('id').where('status', '=', 'deactivated').execute()) {
+    await tx.updateTable('memberships').set({ status: 'deactivated' }).where('id', '=', id).where('status', '=', 'active').execute();
+    await tx.updateTable('memberships').set({ joinCodeHash: null }).where('id', '=', id).execute();
+  }
+};
+
+/** Tokens that ended stay ended. Devices that signed in since stay signed in, and so can send their waiting changes. */
+const keepSignIns = async (tx: Db, replaced: Db): Promise<void> => {
+  const users = new Set((await tx.selectFrom('users').select('id').execute()).map(({ id }) => id));
+  const sessions = await replaced.selectFrom('sessions').selectAll().execute();
+  await tx.deleteFrom('sessions').execute();
+  for (const session of sessions.filter(({ userId }) => users.has(userId))) await tx.insertInto('sessions').values(session).execute();
+};
+
+/** Says whether all of it could be read. A damaged page in one table does not stop the others. */
+export const keepAccess = async (tx: Db, replaced: Db): Promise<boolean> => {
+  const outcomes = await Promise.allSettled([keepPasswords, keepDeactivations, keepSignIns].map(keep => keep(tx, replaced)));
+  return outcomes.every(({ status }) => status === 'fulfilled');
+};
