@@ -77,7 +77,13 @@ export const useServerQuery = <N extends QueryName>(name: N, request: RequestOf<
   const engine = useEngine();
   const { active, offline } = useQueryConditions(options);
   const fetched = useQuery<unknown>(
-    { queryKey: [name, request, offline], queryFn: () => engine.call(name, request), enabled: active, placeholderData: keepPreviousData, refetchInterval: options.refreshEveryMs },
+    {
+      queryKey: [name, request, offline],
+      queryFn: () => engine.call(name, request),
+      enabled: active,
+      placeholderData: keepPreviousData,
+      refetchInterval: options.refreshEveryMs,
+    },
     clientOf(engine)
   );
   return useQueryState(fetched as Fetched<OutputOf<N>>, active, options);

@@ -34,7 +34,8 @@ export const backup = async (settings: Settings, place?: string): Promise<string
   const target = resolve(isFolder ? join(place, basename(usual)) : (place ?? usual));
   if (existsSync(target)) throw new SetupError(`${target} already exists. Choose another name.`);
   const outcome = await copyDatabase(file, target);
-  if (outcome === 'damaged') throw new SetupError(`${file} is damaged, so no backup was made. Put the last sound one in its place with the restore command.`);
+  if (outcome === 'damaged')
+    throw new SetupError(`${file} is damaged, so no backup was made. Put the last sound one in its place with the restore command.`);
   if (outcome === 'no_room') throw new SetupError(`There is no room for ${target}. Free some space, or name a file on another disk.`);
   return `Backed up to ${target}`;
 };

@@ -40,8 +40,8 @@ command('demo', 'serve a throwaway restaurant in mid-service').action(async () =
 command('backup [file]', 'copy the SQLite database, even while the server runs').action(async (file?: string) =>
   say(await (await dataCommands()).backup(settings(), file))
 );
-command('restore <file>', 'put a backup or a before-restore folder in place, keeping the data that it replaces').action(async (file: string) =>
-  say(await (await dataCommands()).restore(settings(), file))
+command('restore <file>', 'put a backup or a before-restore folder in place, keeping the data that it replaces').action(
+  async (file: string) => say(await (await dataCommands()).restore(settings(), file))
 );
 command('reset-password <email>', 'give an account a new random password, and print it')
   .option('--stdin', 'read the new password from standard input instead')

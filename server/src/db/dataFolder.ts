@@ -35,7 +35,9 @@ export const movedMarkOf = (file: string): string => `${file}.moved-to-postgres`
 /** Refuses a SQLite file that would open without complaint and show the wrong data: old orders, or none. */
 export const refuseStaleFile = (file: string, secondBackupFolder?: string): void => {
   if (existsSync(movedMarkOf(file)))
-    throw new SetupError(`This data has moved to PostgreSQL, so set DATABASE_URL. To use the old data instead, delete ${movedMarkOf(file)}.`);
+    throw new SetupError(
+      `This data has moved to PostgreSQL, so set DATABASE_URL. To use the old data instead, delete ${movedMarkOf(file)}.`
+    );
   if (sizeOf(file) > 0) return;
   const holdsBackups = (folder: string): boolean => namesIn(folder).some(name => /\.sqlite(\.gz)?$|^before-restore-/.test(name));
   const folder = [backupFolderOf(file), ...(secondBackupFolder ? [secondBackupFolder] : [])].find(holdsBackups);

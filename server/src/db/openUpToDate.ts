@@ -8,7 +8,8 @@ import { SetupError } from './setupError';
 const copyBeforeUpgrade = async (file: string, now: string): Promise<void> => {
   const { copyDatabase } = await import('./backups/copyDatabase');
   const outcome = await copyDatabase(file, join(backupFolderOf(file), `${backupName('before-upgrade', now)}.sqlite.gz`));
-  if (outcome === 'damaged') throw new SetupError(`${file} is damaged, so it was not upgraded. Put a backup in its place with the restore command.`);
+  if (outcome === 'damaged')
+    throw new SetupError(`${file} is damaged, so it was not upgraded. Put a backup in its place with the restore command.`);
   if (outcome === 'no_room') throw new SetupError('The disk has no room for a backup before the upgrade. Free some space and try again.');
 };
 

@@ -33,7 +33,11 @@ export const moveSeq = async (db: Db, id: string, by: 1 | -1): Promise<Sequenced
 export const insertRestaurant = (db: Db, restaurant: Restaurant): Promise<void> =>
   insertRows(db, 'restaurants', [{ ...restaurant, keptDay: null, seq: 0 }]);
 
-export const updateRestaurantRow = async (db: Db, id: string, { keptDay, ...changes }: Partial<Restaurant & { seq: number }>): Promise<void> => {
+export const updateRestaurantRow = async (
+  db: Db,
+  id: string,
+  { keptDay, ...changes }: Partial<Restaurant & { seq: number }>
+): Promise<void> => {
   await db
     .updateTable('restaurants')
     .set({ ...changes, keptDay: keptDay && JSON.stringify(keptDay) })

@@ -18,7 +18,17 @@ export const openDeps = async (location: DatabaseLocation, world: World, publicU
     location.engine === 'sqlite'
       ? localBus(hub)
       : await (await import('../live/postgresBus')).postgresBus({ url: location.url, listener: hub, processId: world.newId() });
-  return { ...world, db, location, hub, bus, upkeep, isDiskLow: () => location.engine === 'sqlite' && isDiskLow(location.file, upkeep.spareBytes), takeTurn: createTurns(location), publicUrl };
+  return {
+    ...world,
+    db,
+    location,
+    hub,
+    bus,
+    upkeep,
+    isDiskLow: () => location.engine === 'sqlite' && isDiskLow(location.file, upkeep.spareBytes),
+    takeTurn: createTurns(location),
+    publicUrl,
+  };
 };
 
 export const closeDeps = async ({ bus, db }: Deps): Promise<void> => {

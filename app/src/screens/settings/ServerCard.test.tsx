@@ -21,7 +21,7 @@ it('says after each restore what time the data went back to, until that is seen'
   const app = testApp({ permissions: ['orders.create'] });
   const restore = agoMs =>
     app.meanwhile(() =>
-      app.api.changeRestaurant({ restoredAt: new Date(Date.now() - agoMs).toISOString(), restoredTo: '2027-01-15T17:42:00.000Z' })
+      app.api.changeRestaurant({ restoredAt: new Date(app.clock.now() - agoMs).toISOString(), restoredTo: '2027-01-15T17:42:00.000Z' })
     );
   await app.open('settings');
   await restore(8 * 24 * 3_600_000);

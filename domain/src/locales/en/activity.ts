@@ -63,7 +63,10 @@ export const activity = {
       deletion_withdrawn: '{{user}} decided to keep their account',
     },
     restaurant: {
- restored: 'A backup was restored, and the data went back to {{restoredTo}}', created: '{{user}} created {{name}}', updated: "{{user}} changed the restaurant's details" },
+      restored: 'A backup was restored, and the data went back to {{restoredTo}}',
+      created: '{{user}} created {{name}}',
+      updated: "{{user}} changed the restaurant's details",
+    },
     member: {
       invited: '{{user}} invited {{member}} as {{role}}',
       joined: '{{user}} joined as {{role}}',

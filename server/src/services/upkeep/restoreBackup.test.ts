@@ -1,10 +1,10 @@
 import { execFileSync } from 'node:child_process';
-import { existsSync, readdirSync, readFileSync, truncateSync, writeFileSync } from 'node:fs';
+import { existsSync, readdirSync, readFileSync, rmSync, truncateSync, writeFileSync } from 'node:fs';
+import { tmpdir } from 'node:os';
 import { dirname, join } from 'node:path';
 import { gzipSync } from 'node:zlib';
 import { DAY_MS, MINUTE_MS } from '@pos/domain/time/durations';
 import Sqlite from 'better-sqlite3';
-import { findPostgres } from '../../../../scripts/throwawayPostgres';
 import { emptyDatabase } from '../../../testing/database';
 import { describeOn } from '../../../testing/engines';
 import { newId, openRestaurant, PASSWORD } from '../../../testing/restaurant';
@@ -21,6 +21,9 @@ let nowMs, database, deps, place;
 const world = { ...realWorld, now: () => new Date(nowMs).toISOString() };
 
 const server = {
+  get deps() {
+    return deps;
+  },
   call: async (name, input = {}, { token } = {}) => (await answerCall(deps, { name, input, token, address: '' })).body,
 };
 const nextNumber = async () => (await place.owner.call('createOrder', { id: newId(), type: 'takeaway' })).number;
@@ -85,8 +88,8 @@ describeOn('sqlite')('a restore on SQLite', () => {
     await restore(backup);
 
     expect((await place.owner.call('listMembers')).find(member => member.id === id).status).toBe('deactivated');
-    await expect(cook.call('me')).rejects.toMatchObject({ code: 'signed_out' });
-    await expect(signIn(PASSWORD)).rejects.toMatchObject({ code: 'wrong_password' });
+    expect(await cook.call('me')).toMatchObject({ code: 'signed_out' });
+    expect(await signIn(PASSWORD)).toMatchObject({ code: 'wrong_password' });
     expect(await server.call('me', {}, { token })).toMatchObject({ deletionDueAt: null });
   });
 
@@ -117,7 +120,11 @@ describeOn('sqlite')('a restore on SQLite', () => {
     writeFileSync(beside('cut.gz'), gzipSync(readFileSync(beside('foreign.sqlite'))).subarray(0, 60));
     for (const name of ['foreign.sqlite', 'cut.gz']) await expect(restore(beside(name))).rejects.toThrow('is not a backup');
     await expect(openDeps({ engine: 'sqlite', file: beside('foreign.sqlite') }, world)).rejects.toThrow('belongs to another program');
-    expect([await nextNumber(), existsSync(beside('backups')), readdirSync(beside('')).join()]).toEqual([2, false, expect.not.stringContaining('incoming')]);
+    expect([await nextNumber(), existsSync(beside('backups')), readdirSync(beside('')).join()]).toEqual([
+      2,
+      false,
+      expect.not.stringContaining('incoming'),
+    ]);
   });
 
   it('is asked for when the database is missing and the second folder has backups', async () => {
@@ -127,7 +134,7 @@ describeOn('sqlite')('a restore on SQLite', () => {
   });
 });
 
-(findPostgres() ? describeOn('postgres') : describe.skip)('a restore on PostgreSQL', () => {
+describeOn('postgres')('a restore on PostgreSQL', () => {
   const reopen = async () => {
     await closeDeps(deps);
     deps = await openDeps(database.location, world);
@@ -136,11 +143,13 @@ describeOn('sqlite')('a restore on SQLite', () => {
   it('is noticed at the next start, and only then', async () => {
     await reopen();
     expect((await place.snapshot()).restaurant.restoredAt).toBeNull();
-    const tool = (name, args, input) => execFileSync(join(findPostgres(), name), args, { input });
-    const dump = tool('pg_dump', ['--format=custom', database.location.url]);
+    const tool = (name, ...args) => execFileSync(name, args);
+    const dump = join(tmpdir(), `${newId()}.dump`);
+    tool('pg_dump', '--format=custom', `--file=${dump}`, database.location.url);
     const original = database;
     database = await emptyDatabase();
-    tool('pg_restore', ['--no-owner', '--single-transaction', `--dbname=${database.location.url}`], dump);
+    tool('pg_restore', '--no-owner', '--single-transaction', `--dbname=${database.location.url}`, dump);
+    rmSync(dump);
     nowMs += MINUTE_MS;
     await reopen();
     await original.remove();
