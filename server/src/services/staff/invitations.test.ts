@@ -29,7 +29,13 @@ it('joins at sign-up with the invited email and its code, however the two are ty
 it('lets nobody in on the email alone, and says only that an invitation waits', async () => {
   const { place, email, joinCode } = await invited();
   const person = await signUp(server, { email });
-  expect(await person.call('me')).toEqual({ user: person.user, memberships: [], invitationWaiting: true, deletionDueAt: null });
+  expect(await person.call('me')).toEqual({
+    user: person.user,
+    memberships: [],
+    invitationWaiting: true,
+    deactivatedBy: [],
+    deletionDueAt: null,
+  });
   expect((await person.attempt('snapshot', { id: place.id })).status).toBe(404);
 
   const joined = await person.call('joinRestaurant', { joinCode });
