@@ -85,7 +85,7 @@ test('a takeaway that is paid first stays on every screen until it is collected'
   await addDish(waiter, 'Pie');
   await pay(waiter, 'Card');
   await press(waiter, 'Back to orders');
-  await expectCard(waiter, 'Ana', 'Settled', 'Paid', '0 of 1 ready');
+  await expectCard(waiter, 'Ana', 'Sent', 'Paid', '0 of 1 ready');
 
   await openDetails(waiter, 'Ana');
   const guest = await device(null, await shownLinkPath(waiter), PHONE);
@@ -150,7 +150,8 @@ test('a delivery goes out, arrives and is settled, and a second one is cancelled
     'sendOrder',
     await place.openOrder([line(pie)], { type: 'delivery', customerName: 'Bo', customerPhone: '555 0177', deliveryAddress: '1 Oak Lane' })
   );
-  await guest.goto(`/t/${second.trackingToken}`);
+  await guest.goto(`/t/${second.trackingToken}/`);
+  await expectGuestStage(guest, 'Preparing');
   await expectPickup(tv, { preparing: [2] });
   await place.edit('cancelOrder', second, { reason: 'No answer' });
   await expectGuestStage(guest, 'Cancelled');
@@ -160,6 +161,29 @@ test('a delivery goes out, arrives and is settled, and a second one is cancelled
   await waiter.getByRole('searchbox').fill('555-0142');
   await expect(orderCard(waiter, 'Bo')).toBeHidden();
   await expectCard(waiter, 'Zoë', 'Settled');
+});
+
+test('a slow second tap on Send out leaves the next delivery alone, and Undo reaches the guest', async ({ place, device }) => {
+  const pie = await place.addItem('Pie', 1000);
+  const orders = [];
+  for (const customerName of ['Zoë', 'Bo']) {
+    const details = { type: 'delivery', customerName, customerPhone: '555 0142', deliveryAddress: '9 Elm Road' };
+    orders.push(await place.edit('sendOrder', await place.openOrder([line(pie)], details)));
+    await place.owner.call('bumpTicket', { id: orders.at(-1).lines[0].ticketId, status: 'ready' });
+  }
+  const [counter, guest] = [await device(place.owner, 'orders'), await device(null, `/t/${orders[0].trackingToken}`, PHONE)];
+  const button = counter.getByRole('button', { name: 'Send out: Zoë' });
+  await button.hover();
+  await counter.mouse.down();
+  await counter.mouse.up();
+  await expectCard(counter, 'Zoë', 'Out for delivery');
+  await counter.mouse.down();
+  await counter.mouse.up();
+  await expectGuestStage(guest, 'On its way');
+
+  await press(counter, 'Undo');
+  await expectGuestStage(guest, 'Ready');
+  expect((await place.snapshot()).orders.map(order => order.status)).toEqual(['ready', 'ready']);
 });
 
 test('History fetches its next page as it is scrolled', async ({ place, device }) => {
