@@ -85,3 +85,18 @@ it("joins a colleague's additions to a set and removals from it with the user's 
   await app.press('Save');
   expect(updatesOf(app, 'updateRole')).toEqual([{ id: 'role-2', grant: ['orders.discount'], revoke: [], seen: {} }]);
 });
+
+it('follows the kitchen timings, and a station that is renamed while its sheet is open', async () => {
+  const app = testApp();
+  const grill = app.api.addStation('Grill');
+  await app.open('kitchen-setup');
+  await app.meanwhile(() => app.api.changeRestaurant({ lateAfterMinutes: 12 }));
+  expect(screen.getByLabelText(/^Late/)).toHaveDisplayValue('12');
+
+  await app.press('Grill');
+  await app.type('Name', 'Hot line');
+  await app.meanwhile(() => app.api.emit({ type: 'menu.changed', list: 'stations', record: { ...grill, name: 'Barbecue' } }));
+  expect(screen.getByText('Changed on another device to: Barbecue')).toBeOnTheScreen();
+  await app.press('Save');
+  expect(updatesOf(app, 'updateStation')).toEqual([]);
+});

@@ -14,7 +14,7 @@ const signedUp = async ({ invitationWaiting }) => {
   const app = testApp();
   const { token, user } = app.api;
   app.api.answer('signUp', () => ({ token, user }));
-  app.api.answer('me', () => ({ user, memberships: [], invitationWaiting, deletionDueAt: null }));
+  app.api.answer('me', () => ({ user, memberships: [], invitationWaiting, deactivatedBy: [], deletionDueAt: null }));
   await app.open('sign-up', { signedIn: false });
   await app.type('Email', user.email);
   await app.type('Password', FAKE_PASSWORD);

@@ -6,6 +6,7 @@ import { kitchenScreenRecord } from '../records/kitchenScreen';
 import { stationRecord } from '../records/menu';
 import { restaurantRecord } from '../records/restaurant';
 import { ticketRecord } from '../records/ticket';
+import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
 
 export const stationInput = z.object({ name });
@@ -28,7 +29,12 @@ export const kitchenEndpoints = {
     input: stationInput,
     output: stationRecord,
   },
-  updateStation: { ...onStation, summary: 'Rename a station', method: 'PATCH', input: stationInput.extend({ id: recordId }) },
+  updateStation: {
+    ...onStation,
+    summary: 'Rename a station',
+    method: 'PATCH',
+    input: stationInput.extend({ id: recordId, seen: seenIn(stationRecord) }),
+  },
   deleteStation: {
     ...onStation,
     summary: 'Delete a station. Dishes routed to it then show at every station',
@@ -40,7 +46,7 @@ export const kitchenEndpoints = {
     method: 'PUT',
     path: '/kitchen/timings',
     access: ['menu.manage'],
-    input: kitchenTimingsInput,
+    input: kitchenTimingsInput.safeExtend({ seen: seenIn(restaurantRecord) }),
     output: restaurantRecord,
   },
   reportKitchenScreen: {

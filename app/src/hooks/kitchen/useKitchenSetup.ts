@@ -1,3 +1,4 @@
+import { editOf } from '@pos/domain/api/edits';
 import { kitchenTimingsInput, stationInput } from '@pos/domain/api/kitchen';
 import { typedNumber } from '@pos/domain/input/typedNumbers';
 import type { Station } from '@pos/domain/records/menu';
@@ -10,14 +11,16 @@ import { useToast } from '../useToast';
 import { useView } from '../useView';
 
 /** Adds a station, or renames the one given. */
-export const useStationForm = (station: Station | undefined, onSaved: () => void): Form<z.input<typeof stationInput>> => {
+export const useStationForm = (opened: Station | undefined, onSaved: () => void): Form<z.input<typeof stationInput>> => {
   const engine = useEngine();
+  const station = useView(view => opened && (view.stations[opened.id] ?? opened));
   return useForm({
     schema: stationInput,
     initial: { name: station?.name ?? '' },
-    async onSubmit({ name }) {
-      if (station) await engine.call('updateStation', { id: station.id, name });
-      else await engine.call('createStation', { name });
+    live: Boolean(station),
+    async onSubmit({ name }, changes) {
+      if (station && changes.name) await engine.call('updateStation', editOf(station, { name }));
+      if (!station) await engine.call('createStation', { name });
       onSaved();
     },
   });
@@ -41,13 +44,15 @@ export const useTimingsForm = (): Form<TypedTimings> => {
   const { t } = useTranslation();
   const engine = useEngine();
   const { show } = useToast();
-  const form = useForm({
+  const restaurant = useView(view => view.restaurant);
+  return useForm({
     schema: timingsSchema,
-    initial: useView(view => asTyped(view.restaurant)),
+    initial: asTyped(restaurant),
+    live: true,
     async onSubmit(timings) {
-      form.reset(asTyped(await engine.call('setKitchenTimings', timings)));
+      // The two are set as a pair. `seen` keeps the untouched one from replacing a colleague's.
+      await engine.call('setKitchenTimings', { ...timings, seen: editOf(restaurant, timings).seen });
       show({ message: t('common.saved'), tone: 'green' });
     },
   });
-  return form;
 };

@@ -11,6 +11,7 @@ const RECORDS = {
   updateStockItem: place => addStock(place, 'Flour'),
   updateRole: place => place.owner.call('createRole', { name: 'Runner', permissions: [] }),
   updateRestaurant: async place => (await place.snapshot()).restaurant,
+  updateStation: place => place.owner.call('createStation', { name: 'Grill' }),
   updateTable: place => place.addTable('T1'),
 };
 
@@ -25,6 +26,13 @@ it.each(Object.keys(RECORDS))('%s is refused only if it would replace a value th
   expect((await attempt(record, 'Theirs')).status).toBe(200);
   expect((await attempt(theirs, 'Mine')).body[field]).toBe('Mine');
   expect((await place.owner.call(call, { id: record.id, [field]: 'Blind' }))[field]).toBe('Blind');
+});
+
+it("refuses kitchen timings that would put back a colleague's", async () => {
+  const { owner } = await openRestaurant(server);
+  await owner.call('setKitchenTimings', { warnAfterMinutes: 5, lateAfterMinutes: 12 });
+  const stale = { warnAfterMinutes: 6, lateAfterMinutes: 8, seen: { warnAfterMinutes: 5, lateAfterMinutes: 8 } };
+  expect((await owner.attempt('setKitchenTimings', stale)).status).toBe(409);
 });
 
 it('keeps both of two edits to different fields of a dish, options included', async () => {

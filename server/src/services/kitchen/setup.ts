@@ -1,3 +1,4 @@
+import { changesTo } from '@pos/domain/api/edits';
 import { foldForSearch } from '@pos/domain/input/search';
 import { isPassName } from '@pos/domain/kitchen/stations';
 import { LIMITS } from '@pos/domain/limits';
@@ -9,11 +10,12 @@ import { updateRestaurantRow } from '../../repositories/restaurants';
 import { restaurantWrite, type Effect } from '../core/restaurantWrite';
 
 export const setKitchenTimings = restaurantWrite<'setKitchenTimings'>(async ({ tx, restaurant, input }) => {
-  await updateRestaurantRow(tx, restaurant.id, input);
+  const timings = changesTo(restaurant, input);
+  await updateRestaurantRow(tx, restaurant.id, timings);
   return {
-    result: { ...restaurant, ...input },
+    result: { ...restaurant, ...timings },
     events: [{ type: 'snapshot.stale' }],
-    activity: { action: 'kitchen.timings_set', targetType: 'restaurant', targetId: restaurant.id, detail: input },
+    activity: { action: 'kitchen.timings_set', targetType: 'restaurant', targetId: restaurant.id, detail: timings },
   };
 });
 
@@ -36,9 +38,11 @@ export const createStation = restaurantWrite<'createStation'>(async ({ tx, resta
   return stationChange(await insertListed(tx, 'stations', { id: newId(), restaurantId: restaurant.id, name, sort }), 'station.created');
 });
 
-export const updateStation = restaurantWrite<'updateStation'>(async ({ tx, restaurant, input: { id, name } }) => {
+export const updateStation = restaurantWrite<'updateStation'>(async ({ tx, restaurant, input }) => {
+  const { id } = input;
   const stations = await listAll(tx, 'stations', restaurant.id);
   const station = found(stations.find(other => other.id === id));
+  const { name } = changesTo(station, input);
   if (station.name === name) return { result: station };
   refuseTakenName(
     stations.filter(other => other !== station),
