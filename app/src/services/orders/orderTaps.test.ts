@@ -144,6 +144,16 @@ it('says so when a dish was split off before its send arrived, and sends it from
   expect([stored('order-split'), listed()]).toEqual([[[1, 'Tea', '', true]], []]);
 });
 
+it('sends what is left of a line that was split in two, and says where the rest is', async () => {
+  await taps.change(shown(), { qty: 3 });
+  await service.goOnline();
+  await service.goOffline();
+  await taps.send();
+  await colleague('splitOrder', { newOrderId: 'order-split', lines: [{ id: lineId, qty: 1 }] });
+  await service.goOnline();
+  expect([stored(), device.view().outbox]).toMatchObject([[[2, 'Tea', '', true]], [{ orderId: 'order-split', dishes: [{ qty: 1 }] }]]);
+});
+
 describe('two waiters who seat the same table', () => {
   const mine = () => tapsOn('order-mine', { type: 'dine_in', tableId: t2.id });
   const atT2 = () =>

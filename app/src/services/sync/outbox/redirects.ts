@@ -1,4 +1,5 @@
-import { answersTo, linesIn } from '@pos/domain/orders/lines';
+import { linesIn } from '@pos/domain/orders/lines';
+import { linesMeant } from '@pos/domain/orders/namedLines';
 import type { ById } from '@pos/domain/records/byId';
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
@@ -51,9 +52,11 @@ export const afterMerge = (entries: readonly OutboxEntry[], entry: OutboxEntry, 
 export const sendsAfterSplit = (entries: readonly OutboxEntry[], entry: OutboxEntry, orders: ById<Order>): OutboxEntry[] =>
   [entry, ...waitingAfter(entries, entry)].flatMap(send => {
     if (send.name !== 'sendOrder') return [];
+    const allLines = Object.values(orders).flatMap(order => order.lines);
+    const meant = linesMeant(allLines, { lineIds: send.intent.lineIds, seenLines: send.dishes });
     const otherBills = Object.values(orders).filter(({ id, closedAt }) => id !== entry.orderId && !closedAt);
     return otherBills.flatMap(({ id, label, ...bill }) => {
-      const moved = linesIn(bill, 'unsent', 'held').filter(line => send.intent.lineIds?.some(named => answersTo(line, named)));
+      const moved = linesIn(bill, 'unsent', 'held').filter(line => meant.includes(line));
       if (moved.length === 0) return [];
       const dishes = moved.map(line => ({ id: line.id, name: line.nameSnapshot, qty: line.qty }));
       const lineIds = moved.map(line => line.id);
