@@ -2,12 +2,26 @@ export const LIMITS = {
   bodyBytes: 256 * 1024,
   bodyDepth: 16,
   bodyValues: 10_000,
+  restaurantsPerAccount: 100,
+  roles: 100,
+  /** Those who have left count too, since old orders name them. */
+  staff: 2000,
+  invitations: 200,
+  /** In one restaurant, on one server process. */
+  socketsPerUser: 100,
+  socketsPerRestaurant: 300,
   nameLength: 60,
   noteLength: 300,
   tableLabelLength: 10,
   areaLength: 30,
   qty: 999,
   linesPerOrder: 500,
+  choicesPerOrder: 2000,
+  /** These three are for all of a restaurant's open orders together. */
+  openOrders: 2000,
+  openLines: 20_000,
+  /** In characters of JSON, like `menuOptionsLength`. A choice takes about 90. */
+  openOptionsLength: 4_000_000,
   paymentsPerSettle: 20,
   /** Payments, corrections and refunds on one bill. */
   ledgerRows: 100,
@@ -22,6 +36,8 @@ export const LIMITS = {
   categories: 500,
   optionGroups: 10,
   choicesPerGroup: 30,
+  /** The options of all items together. */
+  menuOptionsLength: 4_000_000,
   taxClasses: 30,
   taxesPerClass: 6,
   charges: 10,

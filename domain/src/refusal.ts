@@ -16,6 +16,12 @@ export const REFUSALS = {
   too_many_requests: [429, 'Too many tries. Wait a moment and try again'],
 
   key_reused: [422, 'This Idempotency-Key was used for another request'],
+  sign_up_closed: [403, 'This server takes only people who are invited. Ask for a join code'],
+  server_full: [422, 'This server has no room for a new restaurant at present'],
+  too_many_restaurants: [422, 'An account owns at most {{max}} restaurants'],
+  too_many_roles: [422, 'A restaurant has at most {{max}} roles'],
+  too_many_staff: [422, 'A restaurant has at most {{max}} staff, past and present'],
+  too_many_invitations: [422, '{{max}} invitations are open. Withdraw some first'],
   email_taken: [422, 'This email is already in use'],
   bad_join_code: [422, 'This join code is wrong, used or out of date'],
   not_joined: [422, 'This person has not joined yet'],
@@ -24,6 +30,7 @@ export const REFUSALS = {
   role_in_use: [422, 'Give everyone with this role another one first'],
   currency_fixed: [422, 'The currency cannot change once there is an order'],
 
+  menu_too_large: [422, 'The options of all items together are at their limit. Remove some first'],
   too_many_menu_items: [422, 'A menu holds at most {{max}} items'],
   too_many_categories: [422, 'A menu holds at most {{max}} categories'],
   category_not_empty: [422, 'Move or delete the items in {{name}} first'],
@@ -55,6 +62,9 @@ export const REFUSALS = {
 
   order_closed: [422, 'This order is closed'],
   order_dispatched: [422, 'This order has already left for delivery'],
+  too_many_choices: [422, 'An order holds at most {{max}} chosen options'],
+  too_many_open_orders: [422, '{{max}} orders are open. Settle or cancel some first'],
+  open_orders_too_large: [422, 'Open orders hold at most {{max}} lines, or fewer with many options. Settle or cancel some first'],
   too_many_lines: [422, 'An order holds at most {{max}} lines'],
   subtotal_too_large: [422, 'The subtotal would be over the limit of {{max}} minor units'],
   line_sent: [422, '{{name}} is already in the kitchen. Void it instead'],

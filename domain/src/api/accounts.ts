@@ -18,7 +18,7 @@ export const accountEndpoints = {
     summary: 'Create an account, and join a restaurant if a join code is given',
     method: 'POST',
     path: '/auth/signup',
-    rate: 'costly',
+    rate: 'signUp',
     access: 'public',
     creates: true,
     input: z.object({ email, password, displayName: name.optional(), joinCode: text(64).optional() }),

@@ -21,7 +21,7 @@ export type RecordKind =
   | 'alerts';
 
 /** Each class has its own allowance of requests for an address, so guests on the restaurant's Wi-Fi cannot use up the staff's. */
-export type RateClass = 'staff' | 'pages' | 'guest' | 'costly';
+export type RateClass = 'staff' | 'pages' | 'guest' | 'costly' | 'signUp';
 
 /** One call of the API. The server's routes, validation, permission checks and OpenAPI document, and the app's client, all come from these. */
 export interface Endpoint {

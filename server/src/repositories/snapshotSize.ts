@@ -1,6 +1,7 @@
 import { sql, type SelectQueryBuilder } from 'kysely';
 import type { Db, Tables } from '../db/database';
 import type { ChangedIds } from '../db/tables/live';
+import { jsonLength } from './totalSizes';
 
 const BYTES_A_ROW = 700;
 /** About 40 ms of work. */
@@ -12,7 +13,7 @@ export const isLongToLoad = async (db: Db, restaurantId: string, now: string, on
     const ids = only && only[list];
     if (only && !ids) return 0;
     const sizes = (rows as SelectQueryBuilder<Tables, never, object>)
-      .select((json ? sql<number>`length(cast(${sql.ref(json)} as text))` : sql.lit(0)).as('bytes'))
+      .select((json ? jsonLength(json) : sql.lit(0)).as('bytes'))
       .where(sql<boolean>`${sql.ref(`${table}.restaurantId`)} = ${restaurantId}`)
       .where(ids ? sql<boolean>`${sql.ref(`${table}.id`)} in (${sql.join(ids)})` : sql<boolean>`true`)
       .limit(Math.ceil(LONG_FROM_BYTES / BYTES_A_ROW));

@@ -1,11 +1,12 @@
 export const DEFAULT_RATE_PER_MINUTE = 6000;
 
-/** What each limit is at the default rate. All but `sockets` count a minute. */
+/** What each limit is at the default rate. `sockets` counts those that are open, `signUp` an hour, and the others a minute. */
 const AT_DEFAULT_RATE = {
   staff: 6000,
   pages: 6000,
   guest: 1500,
   costly: 300,
+  signUp: 100,
   sockets: 1000,
   socketMessages: 300,
 };

@@ -21,7 +21,7 @@ export const guardSocket = (socket: WebSocket, messagesPerMinute: number, receiv
   socket.on('pong', () => (heardAtMs = ageMs));
   socket.on('message', data => (++messages > messagesPerMinute ? socket.close(TRY_AGAIN_CLOSE_CODE) : receive(data.toString())));
   return {
-    send: text => (socket.bufferedAmount > BACKLOG_BYTES ? socket.terminate() : socket.send(text)),
+    send: text => (socket.bufferedAmount > BACKLOG_BYTES ? socket.terminate() : socket.send(text, { binary: false })),
     close: code => socket.close(code),
     tick() {
       ageMs += HEARTBEAT_MS;

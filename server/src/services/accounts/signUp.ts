@@ -7,6 +7,7 @@ import { findOutcome } from '../../repositories/outcomes';
 import { publicCall } from '../core/accountCalls';
 import { success, type UseCase } from '../core/call';
 import { once } from '../core/once';
+import { requireOpenToNewcomers } from '../restaurants/newcomers';
 import { acceptInvitation } from './acceptInvitation';
 import { isPasswordOf, type Caller } from './guessing';
 import { startSession } from './startSession';
@@ -23,6 +24,7 @@ export const signUp: UseCase = (deps, call, endpoint) =>
     const { email, password, joinCode, displayName = email.replace(/@.*/, '').slice(0, LIMITS.nameLength) } = context.input;
     const existing = await findUserByEmail(context.db, email);
     if (existing) return signUpAgain(context, existing, password, call.idempotencyKey);
+    if (!joinCode) await requireOpenToNewcomers(context, context.db);
 
     const passwordHash = await context.hashPassword(password);
     const account = { id: context.newId(), email, displayName, passwordHash, createdAt: context.now(), deletionDueAt: null };

@@ -3,7 +3,7 @@ import type { Db } from '../../db/database';
 import { lockUser } from '../../repositories/accounts';
 import { authenticate, type Session } from './authenticate';
 import { checkedInput, success, type UseCase } from './call';
-import type { Deps, World } from './deps';
+import type { Deps } from './deps';
 import { once } from './once';
 
 type PublicContext<N extends EndpointName> = Deps & { input: InputOf<N>; address: string };
@@ -22,7 +22,7 @@ export const userCall =
     return publicCall<N>(context => handle({ ...context, ...session }))(deps, call, endpoint);
   };
 
-export type UserWriteContext<N extends EndpointName> = Pick<World, 'newId'> & Session & { tx: Db; now: string; input: InputOf<N> };
+export type UserWriteContext<N extends EndpointName> = Pick<Deps, 'newId' | 'signUp' | 'isDiskLow'> & Session & { tx: Db; now: string; input: InputOf<N> };
 
 /** A signed-in user's write outside any restaurant, in one transaction and once for each idempotency key. */
 export const userWrite =
@@ -32,8 +32,9 @@ export const userWrite =
     return deps.db.transaction().execute(async tx => {
       await lockUser(tx, session.userId);
       const now = deps.now();
+      const { newId, signUp, isDiskLow } = deps;
       return once({ tx, call, scope: '', userId: session.userId, now }, async () =>
-        success(endpoint, await apply({ ...session, tx, now, newId: deps.newId, input: checkedInput(call, endpoint) }))
+        success(endpoint, await apply({ ...session, tx, now, newId, signUp, isDiskLow, input: checkedInput(call, endpoint) }))
       );
     });
   };

@@ -4,7 +4,8 @@ import type { InputOf } from '@pos/domain/api/endpoints';
 import { LIMITS } from '@pos/domain/limits';
 import { found, Refusal } from '@pos/domain/refusal';
 import { countListed, findListed, insertListed, updateListed } from '../../repositories/listed';
-import { restaurantWrite } from '../core/restaurantWrite';
+import { menuOptionsLength } from '../../repositories/totalSizes';
+import { restaurantWrite, type WriteScope } from '../core/restaurantWrite';
 import { checkReferences, itemChange } from './menuChanges';
 
 /** Option groups as they are stored, with an id on every group and choice. */
@@ -16,6 +17,12 @@ export const storedOptionGroups = (groups: NonNullable<InputOf<'createMenuItem'>
       choices: group.choices.map(choice => ({ ...choice, id: choice.id ?? newId() })),
     }))
   );
+
+/** Refuses options that grow the menu past its limit. `earlier` are those that they replace. */
+export const requireRoomForOptions = async ({ tx, restaurant }: WriteScope, stored: string, earlier: unknown[] = []): Promise<void> => {
+  const added = stored.length - JSON.stringify(earlier).length;
+  if (added > 0 && (await menuOptionsLength(tx, restaurant.id)) + added > LIMITS.menuOptionsLength) throw new Refusal('menu_too_large');
+};
 
 export const createMenuItem = restaurantWrite<'createMenuItem'>(async context => {
   const { tx, restaurant, input, newId } = context;
@@ -32,6 +39,7 @@ export const createMenuItem = restaurantWrite<'createMenuItem'>(async context =>
     noPrep,
     optionGroups: storedOptionGroups(optionGroups, newId),
   };
+  await requireRoomForOptions(context, row.optionGroups);
   return itemChange(await insertListed(tx, 'menu_items', row), 'item.created');
 });
 
@@ -44,8 +52,10 @@ export const updateMenuItem = restaurantWrite<'updateMenuItem'>(async context =>
   const { optionGroups, ...changes } = changesTo(item, context.input);
   if (Object.keys(given).length === 0 || (onlyAvailability && changes.available === item.available)) return { result: item };
   await checkReferences(context, changes);
+  const stored = optionGroups && storedOptionGroups(optionGroups, newId);
+  if (stored) await requireRoomForOptions(context, stored, item.optionGroups);
   return itemChange(
-    await updateListed(tx, 'menu_items', id, { ...changes, optionGroups: optionGroups && storedOptionGroups(optionGroups, newId) }),
+    await updateListed(tx, 'menu_items', id, { ...changes, optionGroups: stored }),
     onlyAvailability ? (changes.available ? 'item.back' : 'item.sold_out') : 'item.updated'
   );
 });

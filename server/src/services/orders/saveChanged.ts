@@ -4,6 +4,7 @@ import { saveOrder } from '../../repositories/orders';
 import { saveTicket } from '../../repositories/tickets';
 import { updateRows } from '../../repositories/writeRows';
 import type { WriteScope } from '../core/restaurantWrite';
+import { requireRoomForOrders } from './openOrderLimits';
 
 /** Stores what a command changed in the records that it was given. */
 export const saveChanged = async (
@@ -11,6 +12,7 @@ export const saveChanged = async (
   records: Records,
   { orders, tickets, tables }: Changed
 ): Promise<void> => {
+  await requireRoomForOrders(tx, restaurant.id, records, orders);
   // A table can pass from an order that closes to another, and two unclosed orders never hold it at once.
   const closedFirst = [...orders].sort((a, b) => Number(!a.closedAt) - Number(!b.closedAt));
   for (const order of closedFirst) await saveOrder(tx, records.orders[order.id], order);

@@ -1,15 +1,22 @@
 import { STARTER_ROLES } from '@pos/domain/access/permissions';
+import { LIMITS } from '@pos/domain/limits';
 import { decimalsOf } from '@pos/domain/money/currency';
 import { DEFAULT_DAY_START, type Restaurant } from '@pos/domain/records/restaurant';
-import { found } from '@pos/domain/refusal';
+import { found, Refusal } from '@pos/domain/refusal';
 import { getAccount } from '../../repositories/accounts';
 import { insertActivity } from '../../repositories/activity';
-import { insertMembership } from '../../repositories/memberships';
+import { activeMembershipsOf, insertMembership } from '../../repositories/memberships';
 import { insertRestaurant } from '../../repositories/restaurants';
 import { insertRoles } from '../../repositories/roles';
 import { userWrite } from '../core/accountCalls';
+import { requireOpenToNewcomers } from './newcomers';
 
-export const createRestaurant = userWrite<'createRestaurant'>(async ({ tx, input, userId, now, newId }) => {
+export const createRestaurant = userWrite<'createRestaurant'>(async context => {
+  const { tx, input, userId, now, newId } = context;
+  const owned = (await activeMembershipsOf(tx, userId)).filter(({ isOwner }) => isOwner).length;
+  if (owned >= LIMITS.restaurantsPerAccount) throw new Refusal('too_many_restaurants', { params: { max: LIMITS.restaurantsPerAccount } });
+  await requireOpenToNewcomers(context, tx, owned > 0);
+
   const restaurant: Restaurant = {
     ...input,
     id: newId(),

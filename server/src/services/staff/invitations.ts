@@ -1,6 +1,8 @@
 import { changesTo } from '@pos/domain/api/edits';
+import { LIMITS } from '@pos/domain/limits';
 import type { Membership } from '@pos/domain/records/people';
-import { deleteMembership, insertMembership } from '../../repositories/memberships';
+import { Refusal } from '@pos/domain/refusal';
+import { deleteMembership, insertMembership, staffOf } from '../../repositories/memberships';
 import { restaurantWrite } from '../core/restaurantWrite';
 import { joinCodeWrite } from './joinCodeWrite';
 import { manageableInvitation, manageableRole, memberChange, requireFreeEmail } from './staffRules';
@@ -11,6 +13,10 @@ export const inviteMember = joinCodeWrite<'inviteMember'>(async context => {
   const membership: Membership = { ...input, id: newId(), restaurantId: restaurant.id, userId: null, status: 'invited', createdAt: now };
   const invitation = { ...membership, displayName: null, joinCodeExpiresAt: null };
   await requireFreeEmail(context, invitation);
+  const staff = await staffOf(tx, restaurant.id);
+  if (staff.length >= LIMITS.staff) throw new Refusal('too_many_staff', { params: { max: LIMITS.staff } });
+  if (staff.filter(({ status }) => status === 'invited').length >= LIMITS.invitations)
+    throw new Refusal('too_many_invitations', { params: { max: LIMITS.invitations } });
   await insertMembership(tx, membership);
   return { invitation, ...memberChange('member.invited', invitation, { role: role.name }) };
 });

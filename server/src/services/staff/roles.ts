@@ -1,5 +1,6 @@
 import { PERMISSIONS } from '@pos/domain/access/permissions';
 import { changesTo, withSetChanges } from '@pos/domain/api/edits';
+import { LIMITS } from '@pos/domain/limits';
 import type { Role } from '@pos/domain/records/people';
 import { found, Refusal } from '@pos/domain/refusal';
 import { moveHolders, staffOf } from '../../repositories/memberships';
@@ -10,6 +11,7 @@ import { manageableRole, requireFreeRoleName, requireManageable, roleChange } fr
 export const createRole = restaurantWrite<'createRole'>(async context => {
   const role = requireManageable(context, { ...context.input, id: context.newId(), restaurantId: context.restaurant.id, isOwner: false });
   await requireFreeRoleName(context, role);
+  if ((await rolesOf(context.tx, role.restaurantId)).length >= LIMITS.roles) throw new Refusal('too_many_roles', { params: { max: LIMITS.roles } });
   await insertRoles(context.tx, [role]);
   return { result: role, ...roleChange('role.created', role, { granted: role.permissions.join() }) };
 });
