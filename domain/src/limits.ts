@@ -17,6 +17,9 @@ export const LIMITS = {
   qty: 999,
   linesPerOrder: 500,
   choicesPerOrder: 2000,
+  /** A tap on one of a table's bills reads them all. */
+  billsPerTable: 100,
+  linesPerTable: 1000,
   /** These three are for all of a restaurant's open orders together. */
   openOrders: 2000,
   openLines: 20_000,

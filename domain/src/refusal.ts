@@ -62,6 +62,7 @@ export const REFUSALS = {
 
   order_closed: [422, 'This order is closed'],
   order_dispatched: [422, 'This order has already left for delivery'],
+  table_too_full: [422, 'A table has at most {{bills}} open bills, with {{lines}} lines together'],
   too_many_choices: [422, 'An order holds at most {{max}} chosen options'],
   too_many_open_orders: [422, '{{max}} orders are open. Settle or cancel some first'],
   open_orders_too_large: [422, 'Open orders hold at most {{max}} lines, or fewer with many options. Settle or cancel some first'],

@@ -17,7 +17,7 @@ export const orderQueryEndpoints = {
   listOrders: {
     ...read,
     summary:
-      'A page of orders, newest first. date is the business day of opening, and q is a number, table, name or phone. ended=recently keeps those closed or handed over in the last 30 minutes',
+      'A page of orders, newest first, which is shorter when they are very long. date is the business day of opening, and q is a number, table, name or phone. ended=recently keeps those closed or handed over in the last 30 minutes',
     path: '/orders',
     input: z.object({
       date: date.optional(),

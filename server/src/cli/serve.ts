@@ -31,7 +31,7 @@ export const serve = async (settings: Settings & Pick<HttpOptions, 'webDir' | 'g
       undo.push(claimDataFolder(location.file));
       refuseStaleFile(location.file, settings.backupDir);
     }
-    const deps = await openDeps(location, world, settings.publicUrl);
+    const deps = await openDeps(location, world, settings.publicUrl, settings.signUp);
     undo.push(() => closeDeps(deps));
     deps.upkeep.secondFolder = settings.backupDir;
     const app = await createHttpServer(deps, { ...settings, logger: loggerFor(settings.logLevel, process.stderr) });

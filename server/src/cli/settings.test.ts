@@ -25,6 +25,7 @@ it('reads settings as people write them', () => {
 
 it.each([
   ['PORT', '70000'],
+  ['SIGN_UP', 'no'],
   ['PORT', '80.5'],
   ['HOST', 'http://localhost'],
   ['PUBLIC_URL', 'pos.example.org'],

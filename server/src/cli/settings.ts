@@ -39,6 +39,12 @@ export const environment = z.object({
   RATE_LIMIT_PER_MINUTE: whole
     .default(DEFAULT_RATE_PER_MINUTE)
     .describe(`a whole number of requests for one address (default ${DEFAULT_RATE_PER_MINUTE}; 0 lifts the limits)`),
+  SIGN_UP: z
+    .string()
+    .toLowerCase()
+    .pipe(z.enum(['open', 'invited']))
+    .default('open')
+    .describe('open (default), or invited to take only the first Owner and people with a join code'),
   TRUST_PROXY: listOf(z.union([z.ipv4(), z.ipv6(), z.cidrv4(), z.cidrv6()])).describe(
     'the addresses of your proxies, such as 127.0.0.1,10.0.0.0/8'
   ),
@@ -60,6 +66,7 @@ export interface Settings {
   backupDir?: string;
   databaseUrl?: string;
   ratePerMinute: number;
+  signUp: 'open' | 'invited';
   trustedProxies: string[];
   corsOrigins: string[];
   logLevel: string;
@@ -82,6 +89,7 @@ export const readSettings = (env: NodeJS.ProcessEnv): Settings => {
     backupDir: data.BACKUP_DIR && resolve(data.BACKUP_DIR),
     databaseUrl: data.DATABASE_URL,
     ratePerMinute: data.RATE_LIMIT_PER_MINUTE,
+    signUp: data.SIGN_UP,
     trustedProxies: data.TRUST_PROXY,
     corsOrigins: data.CORS_ORIGINS,
     logLevel: data.LOG_LEVEL,

@@ -59,7 +59,8 @@ export const createHub = (db: Db): Hub => {
 
   const send = ({ peer }: Subscriber, message: ServerMessage): void => peer.send(JSON.stringify(message));
 
-  const admissionOf = (subscriber: Subscriber): Admission | null | undefined => audiences.get(subscriber.restaurantId)?.sockets.get(subscriber);
+  const admissionOf = (subscriber: Subscriber): Admission | null | undefined =>
+    audiences.get(subscriber.restaurantId)?.sockets.get(subscriber);
 
   const leave = (subscriber: Subscriber): void => {
     const sockets = audiences.get(subscriber.restaurantId)?.sockets;
@@ -151,7 +152,9 @@ export const createHub = (db: Db): Hub => {
 
     onNote(note) {
       if ('recheckUserId' in note) return audiences.forEach(audience => void inTurn(audience, () => recheck(audience, note.recheckUserId)));
-      audiences.get(note.restaurantId)?.sockets.forEach((admission, subscriber) => admission && send(subscriber, { presence: note.presence }));
+      audiences
+        .get(note.restaurantId)
+        ?.sockets.forEach((admission, subscriber) => admission && send(subscriber, { presence: note.presence }));
     },
 
     heartbeat(subscriber) {

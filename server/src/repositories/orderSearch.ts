@@ -4,7 +4,7 @@ import type { Order } from '@pos/domain/records/order';
 import { isoAfter } from '@pos/domain/time/durations';
 import { sql, type SelectQueryBuilder } from 'kysely';
 import type { Db, Tables } from '../db/database';
-import { loadOrders, ordersOf, unclosedOrdersOf } from './orders';
+import { ordersByIds, ordersOf, unclosedOrdersOf } from './orders';
 
 interface OrderPage extends OrderFilter {
   /** Only orders opened before this one. */
@@ -23,13 +23,16 @@ const endedOrderIds = (db: Db, restaurantId: string, since: string): SelectQuery
     .where('closedAt', 'is not', null)
     .where(eb => eb('closedAt', '>=', since).or('handedOverAt', '>=', since));
 
-/** The orders that `orderFilter` would pass, newest first. */
-export const searchOrders = (
+/** A page ends early once it holds this many lines, so that a page of very long orders holds nobody up. */
+const LINES_A_PAGE = 1000;
+
+/** A page of the orders that `orderFilter` would pass, newest first. */
+export const searchOrders = async (
   db: Db,
   restaurantId: string,
   { date, type, status, q = '', before, endedSince }: OrderPage,
   limit: number
-): Promise<Order[]> => {
+): Promise<{ orders: Order[]; hasMore: boolean }> => {
   let query = (status && status !== 'settled' && status !== 'cancelled' ? unclosedOrdersOf : ordersOf)(db, restaurantId);
   // By id alone, or the database would walk the restaurant's whole history to save itself a sort.
   if (endedSince) query = db.selectFrom('orders').where('id', 'in', endedOrderIds(db, restaurantId, endedSince));
@@ -43,5 +46,28 @@ export const searchOrders = (
     const anyLine = eb.selectFrom('order_lines').select('id').whereRef('orderId', '=', 'orders.id').where('removed', '=', false).limit(1);
     return eb('status', '!=', 'cancelled').or(anyLine, 'is not', null);
   });
-  return loadOrders(db, listed.orderBy('businessDate', 'desc').orderBy('number', 'desc').limit(limit));
+  const newestFirst = listed.orderBy('businessDate', 'desc').orderBy('number', 'desc');
+  const matches = await db
+    .selectFrom(
+      newestFirst
+        .select(['id', 'businessDate', 'number'])
+        .limit(limit + 1)
+        .as('match')
+    )
+    .select(eb => [
+      'id',
+      eb.selectFrom('order_lines').select(db.fn.countAll<number>().as('count')).whereRef('orderId', '=', 'match.id').as('lines'),
+    ])
+    .orderBy('businessDate', 'desc')
+    .orderBy('number', 'desc')
+    .execute();
+  const ids: string[] = [];
+  let lines = 0;
+  for (const match of matches.slice(0, limit)) {
+    if (lines >= LINES_A_PAGE) break;
+    ids.push(match.id);
+    lines += match.lines ?? 0;
+  }
+  const orders = (await ordersByIds(db, ids)).sort((a, b) => ids.indexOf(a.id) - ids.indexOf(b.id));
+  return { orders, hasMore: matches.length > ids.length };
 };

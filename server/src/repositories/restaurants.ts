@@ -45,7 +45,8 @@ export const updateRestaurantRow = async (
     .execute();
 };
 
-export const hasRestaurants = async (db: Db): Promise<boolean> => Boolean(await db.selectFrom('restaurants').select('id').limit(1).executeTakeFirst());
+export const hasRestaurants = async (db: Db): Promise<boolean> =>
+  Boolean(await db.selectFrom('restaurants').select('id').limit(1).executeTakeFirst());
 
 export const hasOrders = async (db: Db, restaurantId: string): Promise<boolean> =>
   Boolean(await db.selectFrom('orders').select('id').where('restaurantId', '=', restaurantId).limit(1).executeTakeFirst());

@@ -31,7 +31,7 @@ it('drops a socket that is far behind rather than buffer more', () => {
   guard.send('first');
   socket.bufferedAmount = 5_000_000;
   guard.send('second');
-  expect([socket.send.mock.calls, socket.terminate.mock.calls.length]).toEqual([[['first']], 1]);
+  expect([socket.send.mock.calls, socket.terminate.mock.calls.length]).toEqual([[['first', { binary: false }]], 1]);
 });
 
 it('closes a socket that goes over its messages for the minute', () => {

@@ -1,4 +1,5 @@
 import { LIMITS } from '@pos/domain/limits';
+import { Piscina } from 'piscina';
 import { openSocket } from '../../testing/liveSocket';
 import { card, line, newId, openRestaurant, PASSWORD, signUp } from '../../testing/restaurant';
 import { testServer } from '../../testing/testServer';
@@ -114,7 +115,10 @@ it("limits a person's sockets and a restaurant's, and lets a new one in once ano
 it("limits a menu's options in all, and lets a menu that is already past that be edited and shrunk", async () => {
   const place = await openRestaurant(server);
   lower('menuOptionsLength', 60_000);
-  const [first] = [await place.addItem('A', 1, { optionGroups: optionGroups(10, 30) }), await place.addItem('B', 1, { optionGroups: optionGroups(10, 30) })];
+  const [first] = [
+    await place.addItem('A', 1, { optionGroups: optionGroups(10, 30) }),
+    await place.addItem('B', 1, { optionGroups: optionGroups(10, 30) }),
+  ];
   const plain = await place.addItem('Plain', 1);
   const full = { name: 'C', priceMinor: 1, categoryId: place.category.id, optionGroups: optionGroups(10, 30) };
   expect(await refusal(place.owner.attempt('createMenuItem', full))).toBe('menu_too_large');
@@ -149,6 +153,33 @@ describe('open orders', () => {
     expect(await refusal(place.owner.attempt('addLines', { id: order.id, version: 1, lines: lines(1) }))).toBe('open_orders_too_large');
     await place.edit('removeLine', order, { lineId: order.lines[0].id });
     await place.edit('addLines', order, { lines: lines(1) });
+  });
+
+  it('are limited at one table', async () => {
+    lower('billsPerTable', 3);
+    lower('linesPerTable', 2);
+    const place = await openRestaurant(server);
+    const [pie, table] = [await place.addItem('Pie', 1000), await place.addTable('T1')];
+    const secondBill = lines => place.owner.attempt('createOrder', { id: newId(), type: 'dine_in', originTableId: table.id, lines });
+    await place.openOrder([line(pie)], { tableId: table.id });
+    const { body: second } = await secondBill([line(pie)]);
+    expect(await refusal(place.owner.attempt('addLines', { id: second.id, version: 1, lines: [line(pie)] }))).toBe('table_too_full');
+    expect([(await secondBill([])).status, await refusal(secondBill([]))]).toEqual([201, 'table_too_full']);
+  });
+
+  it('come in shorter pages when they are long, and reach the pickup screen from a worker', async () => {
+    const place = await openRestaurant(server);
+    const pie = await place.addItem('Pie', 1000);
+    await times(3, async () => place.edit('sendOrder', await place.openOrder(Array.from({ length: 500 }, () => line(pie)))));
+    const first = await place.owner.call('listOrders');
+    const second = await place.owner.call('listOrders', { cursor: first.nextCursor });
+    expect([first, second].map(({ orders }) => orders.map(({ number }) => number))).toEqual([[3, 2], [1]]);
+    expect(second.nextCursor).toBeNull();
+
+    const jobs = jest.spyOn(Piscina.prototype, 'run');
+    expect((await server.call('pickupBoard', await place.owner.call('createPickupLink'))).preparing.sort()).toEqual([1, 2, 3]);
+    expect(jobs).toHaveBeenCalledTimes(1);
+    jobs.mockRestore();
   });
 
   it('are limited in their choices, each by itself and all together', async () => {

@@ -9,7 +9,12 @@ import { createTurns } from './core/turns';
 import { notePostgresRestore } from './upkeep/noteRestore';
 
 /** Opens the database, brings it up to date, and wires up all that the use cases need. */
-export const openDeps = async (location: DatabaseLocation, world: World, publicUrl: string | null = null): Promise<Deps> => {
+export const openDeps = async (
+  location: DatabaseLocation,
+  world: World,
+  publicUrl: string | null = null,
+  signUp: Deps['signUp'] = 'open'
+): Promise<Deps> => {
   const db = await openUpToDate(location, world.now());
   if (location.engine === 'postgres') await notePostgresRestore(db, world);
   const upkeep = { spareBytes: spareBytesOnDisk, copyFailure: null, secondCopyFailure: null };
@@ -28,6 +33,7 @@ export const openDeps = async (location: DatabaseLocation, world: World, publicU
     isDiskLow: () => location.engine === 'sqlite' && isDiskLow(location.file, upkeep.spareBytes),
     takeTurn: createTurns(location),
     publicUrl,
+    signUp,
   };
 };
 

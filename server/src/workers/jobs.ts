@@ -6,6 +6,7 @@
 export const JOBS = {
   copyDatabase: async () => (await import('../db/backups/copyDatabase')).copyDatabase,
   zippedSnapshot: async () => (await import('../services/restaurants/snapshotLists')).zippedSnapshot,
+  manyPickupNumbers: async () => (await import('../services/guests/pickupNumbers')).manyPickupNumbers,
 
   receiptPdf: async () => (await import('../documents/receiptPdf')).receiptPdf,
 

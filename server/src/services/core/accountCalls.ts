@@ -22,7 +22,8 @@ export const userCall =
     return publicCall<N>(context => handle({ ...context, ...session }))(deps, call, endpoint);
   };
 
-export type UserWriteContext<N extends EndpointName> = Pick<Deps, 'newId' | 'signUp' | 'isDiskLow'> & Session & { tx: Db; now: string; input: InputOf<N> };
+export type UserWriteContext<N extends EndpointName> = Pick<Deps, 'newId' | 'signUp' | 'isDiskLow'> &
+  Session & { tx: Db; now: string; input: InputOf<N> };
 
 /** A signed-in user's write outside any restaurant, in one transaction and once for each idempotency key. */
 export const userWrite =

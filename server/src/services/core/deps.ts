@@ -34,6 +34,8 @@ export interface Deps extends World {
   upkeep: Upkeep;
   /** Cheap to ask. Always false on PostgreSQL, whose disk the server cannot see. */
   isDiskLow(): boolean;
+  /** Who may make an account or a restaurant. */
+  signUp: 'open' | 'invited';
   /** The origin for join, guest and pickup links. Without one, a device uses the address that it reaches the server by. */
   publicUrl: string | null;
 }

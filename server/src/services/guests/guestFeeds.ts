@@ -34,7 +34,9 @@ export const createGuestFeeds = (deps: Deps): GuestFeed => {
     // Estimates and expiry move with the clock alone, so an answer is read again for each heartbeat.
     ttl: HEARTBEAT_MS / 2,
     fetchMethod: (_key, _earlier, { context: read }) =>
-      read().then(JSON.stringify, (error: unknown) => (error instanceof Refusal ? ENDED : Promise.reject(error))),
+      read().then(JSON.stringify, (error: unknown) =>
+        error instanceof Refusal && error.code === 'not_found' ? ENDED : Promise.reject(error)
+      ),
   });
 
   return async function* feed(page, token, signal) {

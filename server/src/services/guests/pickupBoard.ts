@@ -1,24 +1,24 @@
 import type { OutputOf } from '@pos/domain/api/endpoints';
-import { pickupNumbers } from '@pos/domain/orders/guestStage';
 import type { ActivityAction } from '@pos/domain/records/activity';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 import { found } from '@pos/domain/refusal';
-import { businessDateOf } from '@pos/domain/time/businessDay';
-import { readConsistently } from '../../db/database';
-import { deletePickupLink, findPickupToken, liveCounterOrders, restaurantOfLink, savePickupLink } from '../../repositories/guests';
+import { deletePickupLink, findPickupToken, restaurantOfLink, savePickupLink } from '../../repositories/guests';
 import { findRestaurant } from '../../repositories/restaurants';
+import { isLongToLoad } from '../../repositories/snapshotSize';
+import { inWorker } from '../../workers/inWorker';
 import { publicCall } from '../core/accountCalls';
 import type { Deps } from '../core/deps';
 import { restaurantRead } from '../core/restaurantRead';
 import { restaurantWrite, type Effect } from '../core/restaurantWrite';
+import { readPickupNumbers } from './pickupNumbers';
 
-export const readPickupBoard = ({ db, now }: Deps, pickupToken: string): Promise<OutputOf<'pickupBoard'>> =>
-  readConsistently(db, async tx => {
-    const restaurantId = found(await restaurantOfLink(tx, 'pickup', pickupToken));
-    const { restaurant } = found(await findRestaurant(tx, restaurantId));
-    const orders = await liveCounterOrders(tx, restaurantId, now());
-    return { restaurantName: restaurant.name, ...pickupNumbers(orders, Date.parse(now()), businessDateOf(now(), restaurant)) };
-  });
+export const readPickupBoard = async ({ db, location, now }: Deps, pickupToken: string): Promise<OutputOf<'pickupBoard'>> => {
+  const { restaurant } = found(await findRestaurant(db, found(await restaurantOfLink(db, 'pickup', pickupToken))));
+  const numbers = (await isLongToLoad(db, restaurant.id, now(), { orders: 'all' }))
+    ? await inWorker(restaurant.id, 'manyPickupNumbers', location, restaurant, now())
+    : await readPickupNumbers(db, restaurant, now());
+  return { restaurantName: restaurant.name, ...numbers };
+};
 
 export const pickupBoard = publicCall<'pickupBoard'>(context => readPickupBoard(context, context.input.pickupToken));
 

@@ -11,9 +11,10 @@ export const listOrders = restaurantRead<'listOrders'>(async ({ db, restaurant, 
   const [businessDate, number] = cursor?.split('_') ?? [];
   const before = businessDate ? { businessDate, number: Number(number) } : undefined;
   const endedSince = ended && isoAfter(now(), -RECENT_MS);
-  const matches = await readConsistently(db, tx => searchOrders(tx, restaurant.id, { ...filter, before, endedSince }, ORDERS_PER_PAGE + 1));
-  const orders = matches.slice(0, ORDERS_PER_PAGE);
-  const last = matches.length > ORDERS_PER_PAGE ? orders.at(-1) : undefined;
+  const { orders, hasMore } = await readConsistently(db, tx =>
+    searchOrders(tx, restaurant.id, { ...filter, before, endedSince }, ORDERS_PER_PAGE)
+  );
+  const last = hasMore ? orders.at(-1) : undefined;
   return { orders, nextCursor: last ? `${last.businessDate}_${last.number}` : null };
 });
 

@@ -11,7 +11,8 @@ import { manageableRole, requireFreeRoleName, requireManageable, roleChange } fr
 export const createRole = restaurantWrite<'createRole'>(async context => {
   const role = requireManageable(context, { ...context.input, id: context.newId(), restaurantId: context.restaurant.id, isOwner: false });
   await requireFreeRoleName(context, role);
-  if ((await rolesOf(context.tx, role.restaurantId)).length >= LIMITS.roles) throw new Refusal('too_many_roles', { params: { max: LIMITS.roles } });
+  if ((await rolesOf(context.tx, role.restaurantId)).length >= LIMITS.roles)
+    throw new Refusal('too_many_roles', { params: { max: LIMITS.roles } });
   await insertRoles(context.tx, [role]);
   return { result: role, ...roleChange('role.created', role, { granted: role.permissions.join() }) };
 });
