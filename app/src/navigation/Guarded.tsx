@@ -33,7 +33,7 @@ const Crashed = ({ error, resetErrorBoundary }: FallbackProps): ReactElement => 
   );
 };
 
-/** A screen that fails takes no other with it. */
+/** An error in one screen is shown in its place, and the other screens go on working. */
 export const Guarded = ({ children }: { children: ReactNode }): ReactElement => (
   <ErrorBoundary FallbackComponent={Crashed} onError={error => log.error(error)}>
     {children}

@@ -25,7 +25,7 @@ const ICONS: Record<keyof TabParams, IconName> = {
   More: 'more-horiz',
 };
 
-/** A sheet's main button lies over the tabs, so they too must pass over the second half of a double tap. */
+/** A sheet's main button lies over the tabs, so a tab must ignore the second tap of a double tap on that button. */
 const tabButton = (tab: BottomTabBarButtonProps): ReactElement => (
   <Touch role={tab.role} aria-label={tab['aria-label']} aria-selected={tab['aria-selected']} onPress={tab.onPress} style={tab.style}>
     {tab.children}

@@ -19,7 +19,7 @@ export const plainLayout = ({ children }: { children: ReactNode }): ReactElement
 export const liveLayout = ({ children }: { children: ReactNode }): ReactElement =>
   plainLayout({ children: <ScreenFeed>{children}</ScreenFeed> });
 
-/** Unlike `display: none`, this keeps sizes and scroll positions. A list that measures its rows as 0 high draws all of them. */
+/** Unlike `display: none`, this keeps sizes and scroll positions. With that, a list would measure 0 for each row, and draw them all. */
 const SKIPPED = Platform.select({ web: { contentVisibility: 'hidden' } as ViewStyle });
 
 /**

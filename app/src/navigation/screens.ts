@@ -33,7 +33,7 @@ export const SCREENS: Record<Exclude<keyof (WelcomeParams & TabParams & StackPar
 
 const AFTER_FIRST_SCREEN_MS = 1000;
 
-/** A screen first opened with the Wi-Fi down must already be here. One that fails now is fetched again when it is opened. */
+/** Fetches every screen in the background, so that each opens with the Wi-Fi down. A failed one is fetched again when it is opened. */
 export const usePreload = (first?: LazyScreen): void => {
   const { clock } = useStores().platform;
   useEffect(() => {

@@ -7,7 +7,7 @@ const KEY = 'preferences';
 /** This device's own choices, such as its theme or its kitchen station, by name. */
 export type Preferences = Record<string, unknown>;
 
-/** Before an order's id, this names the customer's details of an order that has no dish yet. */
+/** Followed by an order's id, this is the name under which the customer's details are kept until the order has a dish. */
 export const DRAFTS = 'draft/';
 
 /** The preferences whose names start with a prefix, by the rest of their names. */

@@ -2,7 +2,7 @@ import { createStore, type StoreApi } from 'zustand/vanilla';
 import type { Platform } from '../services/platform';
 
 export interface Update {
-  /** Set once a new version has been fetched. Only a person calls it, so no order is interrupted. */
+  /** Set once a new version has been fetched. It waits for a person, or for a screen that cannot open without it. */
   apply: (() => void) | null;
 }
 

@@ -53,7 +53,7 @@ export interface SheetProps {
   holdsTypedText?: boolean;
 }
 
-/** A browser's Back or a toast can leave a screen from under its sheet, which must neither stay over the next nor lose typed text unasked. */
+/** Closes a sheet when its screen is left, as by a browser's Back. A sheet that holds typed text stops the leaving, and asks first. */
 export const useCloseWithScreen = ({ onClose, holdsTypedText }: SheetProps): void => {
   const navigation = useContext(NavigationContext);
   const close = useLatestCallback(() => onClose());

@@ -30,7 +30,7 @@ export const CancelSheet = ({
     schema: z.object({ reason: hasLines ? reason : note }),
     initial: { reason: '' },
     onSubmit: input =>
-      perform('cancelOrder', { id: order.id, ...input }).then(() => {
+      perform('cancelOrder', { id: order.id, ...input }, () => {
         onClose();
         onCancelled();
       }),

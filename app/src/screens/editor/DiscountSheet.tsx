@@ -24,7 +24,7 @@ export const DiscountSheet = ({ order, onClose }: { order: Order; onClose: () =>
   const { decimals, number, typedMoney } = useFormat();
   const { id, discountPct, discountTypedMinor } = order;
   const setDiscount = (discount: { discountPct?: number; discountMinor?: number }): Promise<void> =>
-    perform('discountOrder', { id, ...discount }).then(onClose);
+    perform('discountOrder', { id, ...discount }, onClose);
   const removal = useAction(() => setDiscount({ discountMinor: 0 }));
 
   const form = useForm({

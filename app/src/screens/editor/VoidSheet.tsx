@@ -18,7 +18,7 @@ export const VoidSheet = ({ orderId, line, onClose }: { orderId: string; line: O
   const form = useForm({
     schema: z.object({ qty: typedNumber(0).pipe(qty.max(line.qty)), reason }),
     initial: { qty: String(line.qty), reason: '' },
-    onSubmit: input => perform('voidLine', { id: orderId, lineId: line.id, ...input }).then(onClose),
+    onSubmit: input => perform('voidLine', { id: orderId, lineId: line.id, ...input }, onClose),
   });
   const edit = { shouldValidate: true };
   return (

@@ -129,7 +129,7 @@ export const createSession = ({
   return {
     store,
     call,
-    // An account that cannot be read costs a sign-in, and nothing more.
+    // If the stored account cannot be read, the user just signs in again.
     async restore() {
       const account = await storedAccount().catch(log.error);
       await become(account || null);
