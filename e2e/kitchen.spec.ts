@@ -1,5 +1,6 @@
 import AxeBuilder from '@axe-core/playwright';
 import { expect, line, PHONE, test, TV } from './fixtures';
+import { button } from './steps/buttons';
 import { faultyLink } from './steps/faultyLink';
 import {
   acknowledgeVoid,
@@ -35,6 +36,7 @@ test('one ticket goes from a waiter through two stations and the pass, and back'
   await sellOut(grill, 'Steak');
   await expect(dish(waiter, 'Steak')).toContainText('Sold out');
   await send(waiter);
+  await button(waiter, 'Send anyway').click();
   await expect(ticketLine(grill, 'T1', 'Steak')).toHaveAccessibleName('2 × Steak, New');
   await expect(ticketCard(bar, 'T1')).toContainText('Also: Grill 2');
   await expect(ticketLine(bar, 'T1', 'Steak')).toBeHidden();

@@ -38,3 +38,20 @@ it('saves timings only when late comes after slow', async () => {
   await app.press('Save timings');
   expect(app.api.records.restaurant).toMatchObject({ warnAfterMinutes: 10, lateAfterMinutes: 15 });
 });
+
+it('lists the dishes to cook that have no station, and gives one a station', async () => {
+  const app = testApp();
+  const { api } = app;
+  const grill = api.addStation('Grill');
+  api.addItem('Steak', 2000, { stationId: grill.id });
+  api.addItem('Water', 100, { noPrep: true });
+  const soup = api.addItem('Soup', 600, { stationId: 'a-deleted-station' });
+  api.answer('updateMenuItem', ({ id, stationId }) => api.changeItem({ id }, { stationId }));
+  await app.open('kitchen-setup');
+  expect(['Soup', 'Steak', 'Water'].filter(name => screen.queryByText(name))).toEqual(['Soup']);
+
+  await app.press('Soup');
+  await app.press('Grill');
+  expect(api.records.menuItems[soup.id].stationId).toBe(grill.id);
+  expect(screen.queryByText('Dishes with no station')).toBeNull();
+});

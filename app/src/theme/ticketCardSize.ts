@@ -26,3 +26,15 @@ export const guessCard = (
   const span = Math.max(1, Math.min(needed, room.columns, lines.length));
   return { span, guessedHeight: Math.round((frame + body / span) * room.scale) };
 };
+
+/** Cuts a list, in order, into at most `count` columns of about equal weight. */
+export const inColumns = <T>(entries: readonly T[], count: number, weightOf: (entry: T) => number): T[][] => {
+  const share = sumOf(entries, weightOf) / count;
+  const runs = Array.from({ length: count }, (): T[] => []);
+  let before = 0;
+  for (const entry of entries) {
+    runs[Math.floor((before + weightOf(entry) / 2) / share)]?.push(entry);
+    before += weightOf(entry);
+  }
+  return runs.filter(run => run.length > 0);
+};

@@ -1,5 +1,6 @@
 import { allows, type Need } from '@pos/domain/access/permissions';
 import { cookingStates, servableLines } from '@pos/domain/commands/serveLines';
+import { dishNames, soldOutAmong } from '@pos/domain/kitchen/soldOut';
 import { isSent } from '@pos/domain/kitchen/tickets';
 import { linesIn } from '@pos/domain/orders/lines';
 import { nameLines } from '@pos/domain/orders/namedLines';
@@ -78,9 +79,17 @@ export const useTakeStep = (order: Order): ((step: OrderStep) => Promise<unknown
     });
   };
 
+  /** A dish that has sold out is decided on in the editor. */
+  const send = async (): Promise<void> => {
+    const soldOut = soldOutAmong(linesIn(order, 'unsent'), readView().menuItems);
+    if (soldOut.length === 0) return engine.queue('sendOrder', { id });
+    show({ tone: 'amber', message: t('kitchen.soldOutDishes', { dishes: dishNames(soldOut) }) });
+    navigation.navigate('Order', { orderId: id });
+  };
+
   const ways: Record<OrderStep, () => unknown> = {
     edit: () => navigation.navigate('Order', { orderId: id }),
-    send: () => engine.queue('sendOrder', { id }),
+    send,
     mark_ready: markReady,
     serve: () => serve(order),
     hand_over: () =>

@@ -1,3 +1,4 @@
+import { dishNames, soldOutAmong } from '@pos/domain/kitchen/soldOut';
 import { dishesIn, linesIn } from '@pos/domain/orders/lines';
 import { canBecome } from '@pos/domain/orders/status';
 import type { Order } from '@pos/domain/records/order';
@@ -54,6 +55,7 @@ export const PayButtons = ({ order, till, isPaid, onSubmit }: Props): ReactEleme
   const { asked, payment, busy } = till;
   const canSettle = canBecome(order, 'settled');
   const unsent = canSettle ? dishesIn(linesIn(order, 'unsent', 'held')) : 0;
+  const soldOut = useView(view => dishNames(soldOutAmong(order.lines, view.menuItems)));
   const settles = canSettle && (isPaid || till.leftMinor <= 0);
 
   const label = (): string => {
@@ -66,6 +68,7 @@ export const PayButtons = ({ order, till, isPaid, onSubmit }: Props): ReactEleme
       {!till.isLost && <OfflineNotice />}
       {unsaved.length > 0 && <Notice tone="red" message={t('payments.notSaved', { amount: unsaved.map(money).join(', ') })} />}
       {asked.changedToMinor !== null && <ChangedMeanwhile till={till} toMinor={asked.changedToMinor} />}
+      {soldOut ? <Notice tone="red" icon="block" message={t('kitchen.soldOutOnBill', { dishes: soldOut })} /> : null}
       {unsent > 0 && (
         <SwitchRow label={t('bill.sendUnsent', { count: unsent })} value={till.sendUnsent} disabled={busy} onChange={till.setSendUnsent} />
       )}

@@ -1,3 +1,4 @@
+import { soldOutAmong } from '@pos/domain/kitchen/soldOut';
 import { LIMITS } from '@pos/domain/limits';
 import { lineState } from '@pos/domain/orders/lines';
 import type { OrderLine } from '@pos/domain/records/order';
@@ -7,13 +8,14 @@ import { View } from 'react-native';
 import { Button } from '../../components/Button';
 import { Hint } from '../../components/Hint';
 import { Icon } from '../../components/Icon';
+import { Pill } from '../../components/Pill';
 import { Row } from '../../components/Stack';
 import { LineStatePill } from '../../components/StatusPills';
 import { Stepper } from '../../components/Stepper';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
 import { useFormat } from '../../hooks/useFormat';
-import { useCan } from '../../hooks/useView';
+import { useCan, useView } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
 import { themedStyles } from '../../theme/useTheme';
 import { NotInKitchenPill } from './NotInKitchenPill';
@@ -45,6 +47,7 @@ export const CartLine = memo(function CartLine({ line, controls, takesLines, clo
   const state = lineState(line);
   const { qty, nameSnapshot: name } = line;
   const isDraft = state === 'unsent' || state === 'held';
+  const isSoldOut = useView(view => soldOutAmong([line], view.menuItems).length > 0);
   const isVoided = state === 'voided';
   const opens = isDraft ? takesLines : !isVoided && !closed && (takesLines || mayVoid);
   const title = t('editor.line', { qty, name });
@@ -63,9 +66,10 @@ export const CartLine = memo(function CartLine({ line, controls, takesLines, clo
         </Text>
       ) : null}
       <Hint text={line.voidReason} />
-      <Row gap="xs" style={styles.state}>
+      <Row gap="xs" wrap={isSoldOut} style={styles.state}>
         {waiting === 'send' ? <NotInKitchenPill /> : <LineStatePill state={state} />}
-        {isDraft && (
+        {isSoldOut && <Pill solid tone="red" icon="block" label={t('editor.soldOut')} />}
+        {isDraft && !isSoldOut && (
           <Text size="xs" tone="quiet">
             {money(line.unitPriceMinor)}
           </Text>
@@ -74,7 +78,7 @@ export const CartLine = memo(function CartLine({ line, controls, takesLines, clo
       </Row>
     </>
   );
-  const label = [title, choices, line.note, stateName, waiting === 'edit' && t('editor.unconfirmed')].filter(Boolean).join(', ');
+  const label = [title, choices, line.note, stateName, isSoldOut && t('editor.soldOut'), waiting === 'edit' && t('editor.unconfirmed')].filter(Boolean).join(', ');
   return (
     <Row role="group" aria-label={title} style={styles.line}>
       {opens ? (

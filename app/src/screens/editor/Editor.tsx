@@ -1,5 +1,7 @@
 import { isNumberLabel } from '@pos/domain/orders/label';
 import { allows } from '@pos/domain/access/permissions';
+import { soldOutAmong } from '@pos/domain/kitchen/soldOut';
+import { linesIn } from '@pos/domain/orders/lines';
 import { tableIdOf } from '@pos/domain/tables/bills';
 import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -18,7 +20,7 @@ import { LiveCart } from './LiveCart';
 import { MenuPane } from './MenuPane';
 import { OrderBar } from './OrderBar';
 import { OrderStrip } from './OrderStrip';
-import type { OpenSheet } from './sheets';
+import type { Controls, OpenSheet } from './sheets';
 
 const cartWidth = ({ isWide, isDesktop }: Layout): number => (isDesktop ? 380 : isWide ? 340 : 320);
 
@@ -32,7 +34,16 @@ export const Editor = ({ orderId, draft }: { orderId: string; draft?: Draft }): 
   const [sheet, open] = useState<OpenSheet | null>(null);
   const [cartChosen, chooseCart] = useState(() => Boolean(readView().orders[orderId]?.lines.length));
   const taps = useOrderTaps(orderId, draft);
-  const controls = useMemo(() => ({ ...taps, open }), [taps]);
+  const controls = useMemo((): Controls => {
+    const send: Controls['send'] = chosen => {
+      const { orders, menuItems } = readView();
+      const lines = chosen ?? linesIn(orders[orderId] ?? { lines: [] }, 'unsent');
+      const soldOut = soldOutAmong(lines, menuItems);
+      if (soldOut.length > 0) open({ name: 'soldOut', lines, soldOut });
+      else taps.send(chosen);
+    };
+    return { ...taps, open, send };
+  }, [taps, readView, orderId]);
   const { label, type, number, exists, atTable, takesLines } = useView(view => {
     const order = view.orders[orderId];
     return {

@@ -9,6 +9,7 @@ import { DishSheet } from './DishSheet';
 import { OrderMenuSheet } from './OrderMenuSheet';
 import { SentLineSheet } from './SentLineSheet';
 import type { Controls, OpenSheet } from './sheets';
+import { SoldOutQuestion } from './SoldOutQuestion';
 import { VoidSheet } from './VoidSheet';
 
 interface Props {
@@ -45,6 +46,8 @@ export const EditorSheet = ({ sheet, orderId, title, controls }: Props): ReactEl
     }
     case 'sentLine':
       return <SentLineSheet order={order} line={sheet.line} controls={controls} onClose={onClose} />;
+    case 'soldOut':
+      return <SoldOutQuestion lines={sheet.lines} soldOut={sheet.soldOut} controls={controls} onClose={onClose} />;
     case 'void':
       return <VoidSheet orderId={orderId} line={sheet.line} onClose={onClose} />;
     case 'discount':

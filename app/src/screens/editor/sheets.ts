@@ -4,6 +4,7 @@ import type { EditorTaps } from '../../hooks/editor/useOrderTaps';
 /** The editor's sheets, of which one is open at a time. */
 export type OpenSheet =
   | { name: 'dish'; itemId: string }
+  | { name: 'soldOut'; lines: readonly OrderLine[]; soldOut: readonly OrderLine[] }
   | { name: 'unsentLine' | 'sentLine' | 'void'; line: OrderLine }
   | { name: 'menu' | 'discount' | 'cancel' | 'guests' };
 

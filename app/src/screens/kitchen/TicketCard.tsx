@@ -1,7 +1,6 @@
 import type { Placement } from '@pos/domain/kitchen/board';
 import { finishMove } from '@pos/domain/kitchen/bumps';
 import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
-import { inColumns } from '../../services/kitchen/cardSlots';
 import { statusOfLines } from '@pos/domain/kitchen/tickets';
 import type { TicketLine } from '@pos/domain/records/ticket';
 import { memo, type ReactElement } from 'react';
@@ -13,7 +12,7 @@ import { Touch } from '../../components/Touch';
 import { useLivePlacement } from '../../hooks/kitchen/useBoards';
 import type { TicketActions } from '../../hooks/kitchen/useBumping';
 import type { Tone } from '../../theme/palettes';
-import { CARD, guessLineHeight } from '../../theme/ticketCardSize';
+import { CARD, guessLineHeight, inColumns } from '../../theme/ticketCardSize';
 import { fontSize, radius, shadow, space } from '../../theme/tokens';
 import { usePalette } from '../../theme/useTheme';
 import { scaledStyles, useScale } from './scaledStyles';

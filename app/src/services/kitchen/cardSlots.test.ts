@@ -1,5 +1,6 @@
 import fc from 'fast-check';
-import { inColumns, outOfSight, slotsOf } from './cardSlots';
+import { inColumns } from '../../theme/ticketCardSize';
+import { outOfSight, slotsOf } from './cardSlots';
 
 const cardsOf = (heights, spans = []) =>
   heights.map((guessedHeight, index) => ({ id: `${index}`, guessedHeight, span: spans[index] ?? 1 }));

@@ -1,5 +1,3 @@
-import { sumOf } from '@pos/domain/money/arithmetic';
-
 export interface Card {
   id: string;
   /** How many columns it takes. */
@@ -48,15 +46,3 @@ export const outOfSight = <S extends Slot>(
   above: slots.filter(slot => slot.top + headingHeight / 2 < window.top),
   below: slots.filter(slot => slot.top + headingHeight > window.top + window.height),
 });
-
-/** Cuts a list, in order, into at most `count` columns of about equal weight. */
-export const inColumns = <T>(entries: readonly T[], count: number, weightOf: (entry: T) => number): T[][] => {
-  const share = sumOf(entries, weightOf) / count;
-  const runs = Array.from({ length: count }, (): T[] => []);
-  let before = 0;
-  for (const entry of entries) {
-    runs[Math.floor((before + weightOf(entry) / 2) / share)]?.push(entry);
-    before += weightOf(entry);
-  }
-  return runs.filter(run => run.length > 0);
-};
