@@ -23,7 +23,12 @@ export const ALLERGENS = {
   ],
   peanuts: ['(pea|ground) ?nut|satay', 'cacahu[ae]te|mani(?!es\\b)', 'arachide|cacahouete', 'erdnue?ss\\w*'],
   soy: ['soya?( ?bean)?|tofu|edamame|miso|tempeh', 'soja', 'soja', 'soja\\w*'],
-  milk: ['milk|dairy|whey|casein', 'leche|lacteo|caseina', 'lait|laitage|(produits? )?laitier', '(kuh)?milch(produkt|eiweiss)?|molke|kasein'],
+  milk: [
+    'milk|dairy|whey|casein',
+    'leche|lacteo|caseina',
+    'lait|laitage|(produits? )?laitier',
+    '(kuh)?milch(produkt|eiweiss)?|molke|kasein',
+  ],
   nuts: [
     '(wal|hazel|pine ?|tree ?|brazil ?)?nut|almond|cashew|pistachio|pecan|macadamia|marzipan|praline|nutella',
     'nuez|nueces|frutos? (secos?|de cascara)|almendra|avellana|anacardo|pistach[oe]|pacana|pinon|mazapan',

@@ -46,7 +46,13 @@ it.each([
   ['peanuts', 'peanuts,groundnut oil', 'maní,cacahuetes', 'cacahuètes', 'Erdnusssoße'],
   ['soy', 'soy sauce,tofu,soybeans', 'soja', 'soja', 'Sojasauce'],
   ['milk', "cow's milk,dairy", 'leche', 'produits laitiers', 'Milchprodukte'],
-  ['nuts', 'pistachio,pecans,macadamia,Brazil nuts', 'pistachos,avellanas,anacardos', 'pistaches,noix de cajou', 'Pistazien,Walnüsse,Mandeln'],
+  [
+    'nuts',
+    'pistachio,pecans,macadamia,Brazil nuts',
+    'pistachos,avellanas,anacardos',
+    'pistaches,noix de cajou',
+    'Pistazien,Walnüsse,Mandeln',
+  ],
   ['celery', 'celery,celeriac', 'apio', 'céleri', 'Sellerie'],
   ['mustard', 'mustard', 'mostaza', 'moutarde', 'Senf'],
   ['sesame', 'sesame seeds,tahini', 'sésamo,ajonjolí', 'sésame', 'Sesam'],
@@ -69,7 +75,15 @@ it.each([
 });
 
 it.each([
-  ...['no cheese', 'no mayo', 'no ice, oat milk', 'not too much milk', 'no rush, fish first', 'no salt, egg well done', 'No. 5 with prawns'],
+  ...[
+    'no cheese',
+    'no mayo',
+    'no ice, oat milk',
+    'not too much milk',
+    'no rush, fish first',
+    'no salt, egg well done',
+    'No. 5 with prawns',
+  ],
   ...['no nutmeg', 'no doughnut', 'no oyster mushrooms', 'no coconut milk', 'egg free range', 'no allergies', 'birthday of my gf'],
   ...['sin queso', 'sin nuez moscada', 'sin hielo, leche fría', 'sin alergias', 'no muy hecho el salmón'],
   ...['pas trop de lait', 'sans noix de coco', 'sans oignon, œuf au plat', "pas d'allergie", 'sans sel, avec moutarde'],

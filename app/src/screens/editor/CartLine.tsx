@@ -78,7 +78,9 @@ export const CartLine = memo(function CartLine({ line, controls, takesLines, clo
       </Row>
     </>
   );
-  const label = [title, choices, line.note, stateName, isSoldOut && t('editor.soldOut'), waiting === 'edit' && t('editor.unconfirmed')].filter(Boolean).join(', ');
+  const label = [title, choices, line.note, stateName, isSoldOut && t('editor.soldOut'), waiting === 'edit' && t('editor.unconfirmed')]
+    .filter(Boolean)
+    .join(', ');
   return (
     <Row role="group" aria-label={title} style={styles.line}>
       {opens ? (
