@@ -12,7 +12,7 @@ const PIE = { id: 'pie', categoryId: 'mains', name: 'Pie', priceMinor: 1000, tax
 export const DELIVERY = { type: 'delivery', customerName: 'Zoë', customerPhone: '555 0100', deliveryAddress: '9 Elm Road' };
 
 /** Tables T1, T2 and T3, whose ids are their labels, and a Pie at 1000, with commands run on them in memory. */
-export const diningRoom = () => {
+export const diningRoom = (otherRecords = {}) => {
   const labels = ['T1', 'T2', 'T3'];
   let [minutes, ids] = [0, 0];
   const tables = newTables([...labels], { seats: 4 }, { room: [], restaurantId: RESTAURANT.id, newId: () => labels.shift() });
@@ -22,6 +22,7 @@ export const diningRoom = () => {
     categories: byId([{ id: 'mains' }]),
     menuItems: byId([PIE]),
     tables: byId(tables),
+    ...otherRecords,
   };
   const newId = () => `id-${++ids}`;
   const order = id => records.orders[id];

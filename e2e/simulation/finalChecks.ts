@@ -41,17 +41,24 @@ const checkStock = async run => {
     await rowsOf(run, 'stock_movements'),
     await rowsOf(run, 'alerts'),
   ];
-  let [level, dips, consumed] = [0, 0, 0];
-  for (const { qtyDeltaMilli, kind } of movements.sort((a, b) => a.position - b.position)) {
+  let [level, dips, consumed, struck] = [0, 0, 0, 0];
+  for (const { qtyDeltaMilli, kind, orderId } of movements.sort((a, b) => a.position - b.position)) {
     if (level > stock.lowThresholdMilli && level + qtyDeltaMilli <= stock.lowThresholdMilli) dips += 1;
     level += qtyDeltaMilli;
     if (kind === 'consumption') consumed -= qtyDeltaMilli;
+    if (kind === 'wastage' && orderId) struck -= qtyDeltaMilli;
   }
   const sold = Object.values(run.witness.records.orders).flatMap(order =>
     order.status === 'settled' ? order.lines.filter(line => !line.voidedAt) : []
   );
-  const eaten = sold.reduce((total, line) => total + line.qty * run.items.find(item => item.id === line.menuItemId).flourGrams * 1000, 0);
-  assert.deepEqual([stock.qtyMilli, alerts.length, consumed], [level, dips, eaten], '7: stock, alerts or consumption are wrong');
+  const wasted = Object.values(run.witness.records.orders).flatMap(order => order.lines.filter(line => line.wasted));
+  const flourIn = lines =>
+    lines.reduce((total, line) => total + line.qty * run.items.find(item => item.id === line.menuItemId).flourGrams * 1000, 0);
+  assert.deepEqual(
+    [stock.qtyMilli, alerts.length, consumed, struck],
+    [level, dips, flourIn(sold), flourIn(wasted)],
+    '7: stock, alerts, consumption or wastage are wrong'
+  );
 };
 
 const checkActivity = async run => {

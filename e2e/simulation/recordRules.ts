@@ -1,11 +1,10 @@
 import assert from 'node:assert/strict';
+import { billAsStored, billByTheRule } from '../../domain/testing/billByTheRule';
 
 // These are written apart from the domain's own rules, and share no code with them.
 
 const sum = (list, valueOf) => list.reduce((total, entry) => total + valueOf(entry), 0);
-const halfUp = (top, bottom) => (bottom === 0 ? 0 : Math.floor((2 * top + bottom) / (2 * bottom)));
 const charged = order => order.lines.filter(line => !line.voidedAt);
-const amountOf = line => line.qty * line.unitPriceMinor;
 
 export const figuresOf = (...orders) =>
   JSON.stringify(
@@ -25,16 +24,7 @@ export const dishesIn = orders => {
 };
 
 export const checkOrder = (order, before) => {
-  const subtotal = sum(charged(order), amountOf);
-  const exclusive = sum(charged(order), line => (line.taxInclusive ? 0 : amountOf(line)));
-  const discount =
-    order.discountPct === null ? Math.min(order.discountTypedMinor, subtotal) : halfUp(subtotal * order.discountPct * 1000, 100_000);
-  const tax = halfUp((exclusive - halfUp(discount * exclusive, subtotal)) * Math.round(order.taxRatePct * 1000), 100_000);
-  assert.deepEqual(
-    [order.subtotalMinor, order.discountMinor, order.taxMinor, order.totalMinor],
-    [subtotal, discount, tax, subtotal - discount + tax],
-    '6: the totals are wrong'
-  );
+  assert.deepEqual(billAsStored(order), billByTheRule(order), '6: the totals are wrong');
   if (order.status === 'settled')
     assert.equal(
       sum(order.payments, payment => payment.amountMinor),

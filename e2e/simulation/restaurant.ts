@@ -27,9 +27,16 @@ export const openRestaurant = async ({ chance, server, witness }) => {
   const { id: restaurantId } = await office('createRestaurant', { name: 'Sim', currency: 'USD', taxRatePct, outletType: 'dine_in' });
   const [grill, bar] = [await office('createStation', { name: 'Grill' }), await office('createStation', { name: 'Bar' })];
   const { id: categoryId } = await office('createCategory', { name: 'Mains', stationId: chance.pick([grill.id, null]) });
+  const taxes = [
+    { name: 'GST', ratePct: 5 },
+    { name: 'QST', ratePct: 9.975, orderTypes: ['dine_in'] },
+  ];
+  const { id: taxClassId } = await office('createTaxClass', { name: 'Hot food', taxes });
+  await office('createCharge', { name: 'Gratuity', orderTypes: ['dine_in'], minGuests: 5, pct: 18, gratuity: true });
+  await office('createCharge', { name: 'Packing', orderTypes: ['takeaway', 'delivery'], amountMinor: 125, taxClassId });
   const dishes = {
     Tea: { taxInclusive: true, stationId: bar.id },
-    Pie: { stationId: grill.id },
+    Pie: { stationId: grill.id, taxClassId },
     Bun: { noPrep: true },
     Wrap: { optionGroups: OPTION_GROUPS },
   };

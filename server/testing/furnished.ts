@@ -12,7 +12,6 @@ export const furnishedRestaurant = async server => {
     lineIds: [sentLine.id],
   });
   const otherOrder = await place.openOrder([], { type: 'dine_in' });
-  const takeaway = await place.openOrder([line(pie)]);
   const payment = card(50);
   await call('takePayment', { ...payment, id: takeaway.id, newId: payment.id });
   const flour = await addStock(place, 'Flour', { qty: 10, lowThreshold: 5 });
@@ -21,7 +20,8 @@ export const furnishedRestaurant = async server => {
   const station = await call('createStation', { name: 'Grill' });
   const taxes = [{ name: 'VAT', ratePct: 19, orderTypes: ['dine_in'] }];
   const taxClass = await call('createTaxClass', { name: 'Food', taxes });
-  const charge = await call('createCharge', { name: 'Service', orderTypes: ['delivery'], pct: 10 });
+  const charge = await call('createCharge', { name: 'Service', orderTypes: ['takeaway'], pct: 10 });
+  const takeaway = await place.openOrder([line(pie)]);
 
   const records = {
     restaurants: place.id,
@@ -101,6 +101,8 @@ export const furnishedRestaurant = async server => {
     createCharge: { amountMinor: undefined },
     updateCharge: { amountMinor: undefined },
     discountOrder: { discountMinor: 100 },
+    discountLine: { discountPct: 100 },
+    waiveCharge: { id: takeaway.id, version: takeaway.version, chargeId: charge.id },
     voidLine: { lineId: sentLine.id },
     cancelOrder: { id: otherOrder.id, version: otherOrder.version },
     takePayment: { newId: newId(), lines: undefined },

@@ -59,6 +59,18 @@ export const orderDetailsInput = z.object({
 
 export const discountPctInput = decimal(3).min(0).max(100);
 
+const discountInput = edit
+  .extend({ discountMinor: amountMinor.optional(), discountPct: discountPctInput.optional(), reason: note.nullish() })
+  .refine(input => (input.discountMinor === undefined) !== (input.discountPct === undefined), {
+    path: ['discountMinor'],
+    ...reporting('one_discount'),
+  });
+
+const made = z
+  .boolean()
+  .optional()
+  .describe('Whether the ingredients were used, and so are wastage. By default, once the kitchen has started');
+
 /** The writes to orders. Each is a pure command in `commands/`, and answers with the whole order. */
 export const orderCommandEndpoints = {
   createOrder: {
@@ -86,10 +98,15 @@ export const orderCommandEndpoints = {
   },
   editOrder: {
     ...onOrder,
-    summary: 'Set the guests, the waiter or the customer details',
+    summary: 'Set the type, the guests, the waiter or the customer details. `tableId` seats an order that becomes dine-in',
     method: 'PATCH',
     path: '/orders/:id',
-    input: edit.extend({ ...orderDetailsInput.shape, waiterId: recordId.optional() }),
+    input: edit.extend({
+      ...orderDetailsInput.shape,
+      waiterId: recordId.optional(),
+      type: z.enum(ORDER_TYPES).optional(),
+      tableId: recordId.nullish(),
+    }),
   },
   addLines: {
     ...onOrder,
@@ -127,26 +144,37 @@ export const orderCommandEndpoints = {
     summary: 'Set the discount, as an amount or a percentage',
     path: '/orders/:id/discount',
     access: ['orders.discount'],
-    input: edit
-      .extend({ discountMinor: amountMinor.optional(), discountPct: discountPctInput.optional() })
-      .refine(input => (input.discountMinor === undefined) !== (input.discountPct === undefined), {
-        path: ['discountMinor'],
-        ...reporting('one_discount'),
-      }),
+    input: discountInput,
+  },
+  discountLine: {
+    ...onOrder,
+    summary: "Set a line's own discount, or that of part of its quantity. It needs a reason, unless it is zero",
+    path: '/orders/:id/lines/:lineId/discount',
+    access: ['orders.discount'],
+    input: discountInput
+      .safeExtend({ lineId: recordId, qty: qty.optional() })
+      .refine(input => input.reason || !(input.discountMinor || input.discountPct), { path: ['reason'], ...reporting('required') }),
+  },
+  waiveCharge: {
+    ...onOrder,
+    summary: 'Take a charge off an order, or put it back with `waived` false',
+    path: '/orders/:id/charges/:chargeId/waive',
+    access: ['orders.discount'],
+    input: edit.extend({ chargeId: recordId, waived: z.boolean().optional(), reason: note.nullish() }),
   },
   voidLine: {
     ...onOrder,
     summary: 'Void a line, or part of its quantity',
     path: '/orders/:id/lines/:lineId/void',
     access: ['orders.void'],
-    input: edit.extend({ lineId: recordId, reason, qty: qty.optional() }),
+    input: edit.extend({ lineId: recordId, reason, qty: qty.optional(), made }),
   },
   cancelOrder: {
     ...onOrder,
     summary: 'Cancel an order. One with unvoided lines needs orders.void and a reason',
     path: '/orders/:id/cancel',
     access: ['orders.void', 'orders.create'],
-    input: edit.extend({ reason: note.nullish() }),
+    input: edit.extend({ reason: note.nullish(), made }),
   },
   stepDelivery: {
     ...onOrder,

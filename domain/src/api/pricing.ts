@@ -1,7 +1,7 @@
 import { z } from 'zod';
 import { decimal, idOnly, name, priceMinor, recordId } from '../input/fields';
+import { isSameName } from '../input/names';
 import { reporting } from '../input/problems';
-import { foldForSearch } from '../input/search';
 import { LIMITS } from '../limits';
 import { ORDER_TYPES, type OrderType } from '../records/order';
 import { chargeRecord, taxClassRecord } from '../records/tax';
@@ -26,7 +26,7 @@ export const taxesInput = z
   .max(LIMITS.taxesPerClass)
   .superRefine((taxes, context) => {
     for (const [index, tax] of taxes.entries()) {
-      const namesakes = taxes.slice(0, index).filter(other => foldForSearch(other.name) === foldForSearch(tax.name));
+      const namesakes = taxes.slice(0, index).filter(other => isSameName(other.name, tax.name));
       if (namesakes.flatMap(typesOf).some(type => typesOf(tax).includes(type)))
         context.addIssue({ code: 'custom', path: [index, 'name'], ...reporting('tax_twice') });
     }

@@ -2,7 +2,7 @@ import type { InputOf } from '../api/endpoints';
 import { NOT_DISCOUNTED } from '../money/discounts';
 import { lineToJoin } from '../orders/cart';
 import { answersTo, describeLines, nextPosition, withLines } from '../orders/lines';
-import { dishOf, type Dish } from '../orders/pricing';
+import { dishOf, taxClassIdOf, type Dish } from '../orders/pricing';
 import type { MenuItem } from '../records/menu';
 import type { Order, OrderLine } from '../records/order';
 import { Refusal } from '../refusal';
@@ -17,9 +17,10 @@ export const menuItemOf = (records: Records, line: Pick<NewLine, 'id' | 'menuIte
   return item;
 };
 
-const dishFor = (records: Records, line: NewLine): Dish => {
+const dishFor = (records: Records, line: NewLine): Dish & Pick<OrderLine, 'taxes'> => {
   const item = menuItemOf(records, line);
-  return dishOf(item, records.categories[item.categoryId], line);
+  const category = records.categories[item.categoryId];
+  return { ...dishOf(item, category, line), taxes: records.taxClasses[taxClassIdOf(item, category) ?? '']?.taxes ?? null };
 };
 
 const JOINED_IDS_KEPT = 20;

@@ -11,6 +11,7 @@ import type { Order } from '../records/order';
 import type { Colleague } from '../records/people';
 import type { Restaurant } from '../records/restaurant';
 import type { Table } from '../records/table';
+import type { Charge, TaxClass } from '../records/tax';
 import type { Ticket } from '../records/ticket';
 
 /** The records that a command may read. A device passes all that it holds, and the server those that the command can touch. */
@@ -19,6 +20,8 @@ export interface Records {
   colleagues: ById<Colleague>;
   categories: ById<MenuCategory>;
   menuItems: ById<MenuItem>;
+  taxClasses: ById<TaxClass>;
+  charges: ById<Charge>;
   tables: ById<Table>;
   orders: ById<Order>;
   tickets: ById<Ticket>;
@@ -37,7 +40,8 @@ export interface Moment {
   /** The number for an order opened now. Null on a device. */
   nextNumber: number | null;
   newId: () => string;
-  newToken: () => string;
+  /** A tracking token, which only the server can make. */
+  newToken: () => string | null;
 }
 
 /** The records that a command changed, whole, and nothing else. */

@@ -19,6 +19,8 @@ export interface Reach {
   /** Lines to add, or to price again. */
   lines?: readonly { id: string; menuItemId?: string }[];
   colleagues?: boolean;
+  /** The command may change which charges apply. */
+  charges?: boolean;
   /** The command may open an order, and so needs the day's next number. */
   opensOrder?: boolean;
 }

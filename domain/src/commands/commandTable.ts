@@ -3,11 +3,12 @@ import { linesIn } from '../orders/lines';
 import { withRecords } from '../records/byId';
 import { addLines } from './addLines';
 import { cancelOrder } from './cancelOrder';
+import { waiveCharge } from './charges';
 import type { Change, Changed, CommandName, Moment, Records } from './command';
 import type { CommandRule } from './commandRule';
 import { correctPayment } from './correctPayment';
 import { createOrder } from './createOrder';
-import { discountOrder } from './discountOrder';
+import { discountLine, discountOrder } from './discounts';
 import { editOrder } from './editOrder';
 import { mergeOrders } from './mergeOrders';
 import { moveOrder } from './moveOrder';
@@ -42,6 +43,7 @@ const COMMANDS = {
     run: createOrder,
     reach: ({ tableId, originTableId, lines }) => ({
       opensOrder: true,
+      charges: true,
       tableIds: [tableId, originTableId],
       lines,
     }),
@@ -49,7 +51,11 @@ const COMMANDS = {
   editOrder: {
     ...TAKING,
     run: editOrder,
-    reach: ({ waiterId }) => ({ colleagues: Boolean(waiterId) }),
+    reach: ({ waiterId, type, guests, tableId }) => ({
+      colleagues: Boolean(waiterId),
+      charges: type !== undefined || guests !== undefined,
+      tableIds: tableId ? [tableId] : undefined,
+    }),
     overwrites: ({ id: _id, ...details }, order) =>
       Object.fromEntries(Object.keys(details).map(field => [field, order[field as keyof typeof details]])),
   },
@@ -60,11 +66,13 @@ const COMMANDS = {
   skipKitchen: { ...TAKING, run: skipKitchen },
 
   discountOrder: { ...DECIDING, run: discountOrder },
+  discountLine: { ...DECIDING, run: discountLine },
+  waiveCharge: { ...DECIDING, run: waiveCharge },
   voidLine: { ...DECIDING, run: voidLine },
   cancelOrder: { ...DECIDING, run: cancelOrder },
   stepDelivery: { ...DECIDING, run: stepDelivery },
   moveOrder: { ...DECIDING, run: moveOrder, reach: ({ tableId }) => ({ tableIds: [tableId] }) },
-  mergeOrders: { ...DECIDING, run: mergeOrders, reach: ({ fromOrderId }) => ({ orderIds: [fromOrderId] }) },
+  mergeOrders: { ...DECIDING, run: mergeOrders, reach: ({ fromOrderId }) => ({ orderIds: [fromOrderId], charges: true }) },
   splitOrder: {
     ...DECIDING,
     run: splitOrder,

@@ -1,6 +1,7 @@
 import { NOTHING_PAID } from '../money/ledger';
 import type { Order, OrderType } from '../records/order';
 import { addLines, withNewLines } from './addLines';
+import { withCharges } from './charges';
 import type { Command, Records, Moment } from './command';
 import { changeOf } from './orderEdit';
 import { asSecondBill, atFreeTable } from './seating';
@@ -22,7 +23,7 @@ export const blankOrder = (records: Records, id: string, type: OrderType, moment
   customerName: null,
   customerPhone: null,
   deliveryAddress: null,
-  trackingToken: type === 'dine_in' || moment.nextNumber === null ? null : moment.newToken(),
+  trackingToken: type === 'dine_in' ? null : moment.newToken(),
   taxRatePct: records.restaurant.taxRatePct,
   discountPct: null,
   discountTypedMinor: 0,
@@ -66,6 +67,6 @@ export const createOrder: Command<'createOrder'> = (records, { id, type, tableId
     customerPhone: details.customerPhone ?? null,
     deliveryAddress: details.deliveryAddress ?? null,
   };
-  const { order, added } = withNewLines(records, opened, lines);
+  const { order, added } = withNewLines(records, withCharges(records, opened), lines);
   return changeOf(records, { order, action: 'order.opened', detail: { type, lines: added } }, moment.now);
 };

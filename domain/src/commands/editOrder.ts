@@ -3,8 +3,10 @@ import { DELIVERY_DETAILS } from '../api/orderCommands';
 import type { Activity } from '../records/activity';
 import { patched } from '../records/byId';
 import type { Order } from '../records/order';
-import { found, invalidField } from '../refusal';
+import { invalidField, Refusal } from '../refusal';
+import { withCharges } from './charges';
 import { orderEdit, refuseIfDispatched, type Edit } from './orderEdit';
+import { withType } from './orderType';
 
 type Detail = Exclude<keyof InputOf<'editOrder'>, 'id' | 'version'>;
 
@@ -19,17 +21,21 @@ const changesOf = (before: Order, after: Order, fields: string[]): Activity['det
       ])
   );
 
-export const editOrder = orderEdit<'editOrder'>(({ records, order, input: { id: _id, version: _version, ...details } }): Edit => {
+export const editOrder = orderEdit<'editOrder'>(({ records, order, input, moment }): Edit => {
+  const { id: _id, version: _version, type = order.type, tableId, ...details } = input;
+  const isRetyped = type !== order.type;
+  const retyped = isRetyped ? withType(records, order, { type, tableId }, moment) : order;
   // A new count is of all who are at the table now.
-  const edited = patched(order, { ...details, inheritedGuests: details.guests === undefined ? undefined : null });
-  for (const field of DELIVERY_DETAILS.filter(name => edited[name] !== order[name])) {
+  const counted = patched(retyped, { ...details, inheritedGuests: details.guests === undefined ? undefined : null });
+  const edited = isRetyped || counted.guests !== order.guests ? withCharges(records, counted) : counted;
+  for (const field of DELIVERY_DETAILS.filter(name => isRetyped || edited[name] !== order[name])) {
     refuseIfDispatched(order);
-    if (order.type === 'delivery' && !edited[field]) throw invalidField(field, { code: 'required' });
+    if (type === 'delivery' && !edited[field]) throw invalidField(field, { code: 'required' });
   }
   const detail = changesOf(order, edited, Object.keys(details));
-  if (edited.waiterId === order.waiterId) return { order: edited, action: 'order.edited', detail: { guests: edited.guests, ...detail } };
-
-  const waiter = records.colleagues[edited.waiterId];
-  found(waiter?.takesOrders ? waiter : undefined);
+  const isHandedOver = edited.waiterId !== order.waiterId;
+  if (isHandedOver && !records.colleagues[edited.waiterId]?.takesOrders) throw new Refusal('not_found');
+  if (isRetyped) return { order: edited, action: `order.made_${type}`, detail };
+  if (!isHandedOver) return { order: edited, action: 'order.edited', detail: { guests: edited.guests, ...detail } };
   return { order: edited, action: 'order.reassigned', detail };
 });

@@ -1,9 +1,11 @@
 import { inLedgerOrder } from '../money/ledger';
+import { mergedMoney } from '../money/mergeAndSplit';
 import { nextPosition } from '../orders/lines';
 import { mergedNamesOf } from '../orders/search';
 import type { Order } from '../records/order';
 import { found, Refusal } from '../refusal';
 import { seatedSince, tableIdOf } from '../tables/bills';
+import { withCharges } from './charges';
 import { nextVersionOf, orderEdit } from './orderEdit';
 import { asSecondBills, followersOf } from './seating';
 
@@ -17,20 +19,20 @@ export const mergeOrders = orderEdit<'mergeOrders'>(({ records, order, input, mo
   const absorbsItsTable = from.tableId !== null && from.tableId === order.originTableId;
   const tableId = tableIdOf(order);
   const joinsParty = tableId !== null && tableId !== tableIdOf(from);
+  const { arriving, charges } = mergedMoney(order, from);
   return {
-    order: {
+    order: withCharges(records, {
       ...order,
       ...(absorbsItsTable && { tableId: from.tableId, originTableId: null, label: from.label }),
-      lines: [...order.lines, ...from.lines.map(line => ({ ...line, orderId: order.id, position: offset + line.position }))],
+      lines: [...order.lines, ...arriving.map(line => ({ ...line, orderId: order.id, position: offset + line.position }))],
       guests: (order.guests ?? 0) + (from.guests ?? 0) || null,
       inheritedGuests: (order.inheritedGuests ?? 0) + (from.inheritedGuests ?? 0) || null,
       seatedAt: order.type === 'dine_in' ? seatedSince(order, from) : null,
       mergedNames: mergedNamesOf(order, from),
       ledger: inLedgerOrder([...order.ledger, ...from.ledger.map(row => ({ ...row, orderId: order.id }))]),
       ticketCount: order.ticketCount + from.ticketCount,
-      discountPct: null,
-      discountTypedMinor: order.discountMinor + from.discountMinor,
-    },
+      charges,
+    }),
     other: {
       ...from,
       lines: [],

@@ -1,4 +1,5 @@
 import type { InputOf } from '../api/endpoints';
+import { discountsCut } from '../money/discounts';
 import type { Activity, ActivityAction } from '../records/activity';
 import type { Order, OrderLine } from '../records/order';
 import type { Ticket } from '../records/ticket';
@@ -64,5 +65,9 @@ export const refuseIfDispatched = (order: Order): void => {
 export const cutLine = (line: OrderLine, qty: number, newId: () => string): { taken: OrderLine; left: OrderLine[] } => {
   if (qty > line.qty) throw invalidField('qty', { code: 'not_on_line', params: { max: line.qty } });
   if (qty === line.qty) return { taken: line, left: [] };
-  return { taken: { ...line, id: newId(), qty, cutFromId: line.id, qtyBeforeCut: line.qty }, left: [{ ...line, qty: line.qty - qty }] };
+  const discounts = discountsCut(line, line.qty - qty);
+  return {
+    taken: { ...line, ...discounts.taken, id: newId(), qty, cutFromId: line.id, qtyBeforeCut: line.qty },
+    left: [{ ...line, ...discounts.left, qty: line.qty - qty }],
+  };
 };

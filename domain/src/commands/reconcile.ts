@@ -59,7 +59,9 @@ const derivedTicket = (records: Records, ticket: Ticket, orders: readonly Order[
   const due = unvoidedLines({ lines });
   const ownerId = due.some(line => line.orderId === ticket.orderId) ? ticket.orderId : ((due[0] ?? lines[0])?.orderId ?? ticket.orderId);
   const owner = orders.find(order => order.id === ownerId) ?? records.orders[ownerId];
-  const heading = owner ? { orderId: owner.id, label: owner.label, orderNumber: owner.number, waiterId: owner.waiterId } : {};
+  const heading = owner
+    ? { orderId: owner.id, label: owner.label, orderNumber: owner.number, orderType: owner.type, waiterId: owner.waiterId }
+    : {};
   return withTicketLines(patched(ticket, heading), lines, now);
 };
 

@@ -1,5 +1,4 @@
-import { scaleRounded, sumOf } from '../money/arithmetic';
-import { lineTotalMinor } from '../money/totals';
+import { splitMoney } from '../money/mergeAndSplit';
 import { describeLines, inLineOrder, unvoidedLines, withLines } from '../orders/lines';
 import type { Order } from '../records/order';
 import { invalidField, Refusal } from '../refusal';
@@ -23,24 +22,21 @@ const split = orderEdit<'splitOrder'>(({ records, order, input, moment }) => {
   const remaining = withLines(order, input.lines, line => cuts.get(line.id)?.left ?? []);
   if (unvoidedLines(remaining).length === 0) throw new Refusal('nothing_left');
 
-  const moved = inLineOrder([...cuts.values()].map(({ taken }) => ({ ...taken, orderId: input.newOrderId })));
-  const typedMinor = order.discountPct === null ? order.discountMinor : 0;
-  const movedDiscountMinor = scaleRounded(typedMinor, sumOf(moved, lineTotalMinor), order.subtotalMinor);
+  const { kept, moved } = splitMoney(order, remaining.lines, inLineOrder([...cuts.values()].map(({ taken }) => taken)));
   return {
-    order: { ...remaining, discountTypedMinor: typedMinor - movedDiscountMinor },
+    order: { ...order, ...kept },
     other: {
       ...blankOrder(records, input.newOrderId, order.type, moment),
       ...placeOfNewBill(records, order, input.tableId),
       waiterId: order.waiterId,
       seatedAt: order.type === 'dine_in' ? seatedSince(order) : null,
       taxRatePct: order.taxRatePct,
-      discountPct: order.discountPct,
-      discountTypedMinor: movedDiscountMinor,
-      ticketCount: new Set(moved.flatMap(line => line.ticketId ?? [])).size,
-      lines: moved,
+      ...moved,
+      ticketCount: new Set(moved.lines.flatMap(line => line.ticketId ?? [])).size,
+      lines: moved.lines.map(line => ({ ...line, orderId: input.newOrderId })),
     },
     action: 'order.split',
-    detail: { newOrderId: input.newOrderId, lines: describeLines(moved) },
+    detail: { newOrderId: input.newOrderId, lines: describeLines(moved.lines) },
   };
 });
 

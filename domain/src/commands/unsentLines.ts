@@ -1,3 +1,4 @@
+import { discountsCut } from '../money/discounts';
 import { withLines } from '../orders/lines';
 import { refuseIfUnavailable, withChoices } from '../orders/pricing';
 import { patched } from '../records/byId';
@@ -23,7 +24,8 @@ export const editLine = orderEdit<'editLine'>(({ records, order, input: { lineId
   const line = unsentLine(order, lineId);
   if (qty && qty > line.qty) refuseIfUnavailable(menuItemOf(records, line), line.id);
   const chosen = choiceIds ? withChoices(line, menuItemOf(records, line), choiceIds) : line;
-  const edited = patched(chosen, { qty, held, note: note === null ? '' : note });
+  const discounts = qty && qty < line.qty ? discountsCut(line, qty).left : {};
+  const edited = patched(chosen, { ...discounts, qty, held, note: note === null ? '' : note });
   return { order: withLines(order, [line], () => edited), action: 'line.edited', detail: { line: line.nameSnapshot, qty: edited.qty } };
 });
 

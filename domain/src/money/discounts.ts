@@ -17,25 +17,58 @@ export const lineTotalMinor = (line: Pick<OrderLine, 'qty' | 'unitPriceMinor' | 
 /** A line's own discount, which never exceeds its price. */
 export const ownDiscountMinor = (line: OrderLine): number => Math.min(line.discountMinor, lineTotalMinor(line));
 
+/** Whether a line's discount is an amount of its own, so that more of the dish belongs on another line. */
+export const hasFixedDiscount = (line: OrderLine): boolean => line.discountMinor > 0 || line.carriedDiscountMinor !== null;
+
+type LineDiscounts = Pick<OrderLine, 'discountMinor' | 'discountedQty' | 'carriedDiscountMinor'>;
+
+/** A line's discounts when only some of its quantity is left, and what goes with the rest. Portions that were added last go first. */
+export const discountsCut = (line: OrderLine, leftQty: number): { left: LineDiscounts; taken: LineDiscounts } => {
+  const { qty, discountMinor, carriedDiscountMinor: carriedMinor } = line;
+  const takenOf = (minor: number): number => scaleRounded(minor, qty - leftQty, qty);
+  const earlyQty = Math.min(line.discountedQty, qty);
+  return {
+    left: {
+      discountMinor: discountMinor - takenOf(discountMinor),
+      discountedQty: Math.min(earlyQty, leftQty),
+      carriedDiscountMinor: carriedMinor && carriedMinor - takenOf(carriedMinor),
+    },
+    taken: {
+      discountMinor: takenOf(discountMinor),
+      discountedQty: Math.max(0, earlyQty - leftQty),
+      carriedDiscountMinor: carriedMinor && takenOf(carriedMinor),
+    },
+  };
+};
+
 const afterOwnDiscountMinor = (line: OrderLine): number => lineTotalMinor(line) - ownDiscountMinor(line);
 
 /** The part of a line that was on the bill when the bill's discount was given. */
-const earlyMinor = (line: OrderLine): number =>
+export const earlyMinor = (line: OrderLine): number =>
   line.carriedDiscountMinor === null ? scaleRounded(afterOwnDiscountMinor(line), Math.min(line.discountedQty, line.qty), line.qty) : 0;
 
 /** The part of a line that the bill's discount is worked out on. */
-const coveredMinor = (bill: DiscountedBill, line: OrderLine): number => {
+export const coveredMinor = (bill: DiscountedBill, line: OrderLine): number => {
   if (bill.discountPct === 100) return earlyMinor(line);
   return line.carriedDiscountMinor === null ? afterOwnDiscountMinor(line) : 0;
 };
 
-const discountOn = ({ discountPct, discountTypedMinor }: DiscountedBill, amountMinor: number): number =>
+export const discountOn = ({ discountPct, discountTypedMinor }: DiscountedBill, amountMinor: number): number =>
   discountPct === null ? Math.min(discountTypedMinor, amountMinor) : percentOf(amountMinor, discountPct);
+
+export const hasBillDiscount = (bill: DiscountedBill): boolean => Boolean(bill.discountPct || bill.discountTypedMinor);
+
+/** What the bill's own discount comes to, without the shares that lines have brought from other bills. */
+export const billDiscountMinor = (bill: DiscountedBill): number =>
+  discountOn(
+    bill,
+    sumOf(bill.lines, line => coveredMinor(bill, line))
+  );
 
 /** Lines that are taxed alike, with those whose tax is added first. */
 const taxGroupsOf = (bill: DiscountedBill): OrderLine[][] => {
   const groups = new Map<string, OrderLine[]>();
-  for (const line of [...bill.lines].sort((a, b) => Number(a.taxInclusive) - Number(b.taxInclusive))) {
+  for (const line of bill.lines.filter(line => !line.voidedAt).sort((a, b) => Number(a.taxInclusive) - Number(b.taxInclusive))) {
     const key = JSON.stringify([line.taxInclusive, ratesFor(line.taxes, bill).map(taxKeyOf).sort()]);
     if (!groups.get(key)?.push(line)) groups.set(key, [line]);
   }
@@ -44,11 +77,11 @@ const taxGroupsOf = (bill: DiscountedBill): OrderLine[][] => {
 
 /** The bill's discount goes to the groups first, so that no tax depends on how the dishes were entered as lines. */
 const billDiscountSharesOf = (bill: DiscountedBill): Map<OrderLine, number> => {
-  if (!bill.discountPct && !bill.discountTypedMinor) return new Map();
+  if (!hasBillDiscount(bill)) return new Map();
   const covered = (line: OrderLine): number => coveredMinor(bill, line);
   const groups = taxGroupsOf(bill);
   const byGroup = shareOut(
-    discountOn(bill, sumOf(bill.lines, covered)),
+    billDiscountMinor(bill),
     groups.map(lines => sumOf(lines, covered))
   );
   return new Map(

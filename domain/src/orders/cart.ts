@@ -1,4 +1,5 @@
 import { LIMITS } from '../limits';
+import { hasFixedDiscount } from '../money/discounts';
 import type { Order, OrderLine } from '../records/order';
 import { isSkipped, linesIn } from './lines';
 import type { Dish } from './pricing';
@@ -18,7 +19,7 @@ const soldAs = ({ nameSnapshot, unitPriceMinor, taxInclusive }: Dish): string =>
  */
 export const lineToJoin = (order: Lines, wanted: Wanted, askedId?: string): OrderLine | undefined => {
   const alike = linesIn(order, wanted.held ? 'held' : 'unsent').filter(
-    line => madeAs(line) === madeAs(wanted) && line.qty + wanted.qty <= LIMITS.qty
+    line => madeAs(line) === madeAs(wanted) && !hasFixedDiscount(line) && line.qty + wanted.qty <= LIMITS.qty
   );
   return alike.find(line => line.id === askedId) ?? alike.find(line => soldAs(line) === soldAs(wanted));
 };

@@ -14,6 +14,10 @@ export const lineState = (line: OrderLine): LineState => {
 export const linesIn = (order: Pick<Order, 'lines'>, ...states: LineState[]): OrderLine[] =>
   order.lines.filter(line => states.includes(lineState(line)));
 
+/** Whether its ingredients are used. What needs no preparation counts as ready at once, but is untouched until it is served. */
+export const wasStarted = ({ servedAt, noPrep, kitchenStatus }: OrderLine): boolean =>
+  servedAt !== null || (!noPrep && kitchenStatus !== null && kitchenStatus !== 'new');
+
 /** On the bill, but never given to the kitchen. */
 export const isSkipped = (line: OrderLine): boolean => line.servedAt !== null && line.sentAt === null;
 

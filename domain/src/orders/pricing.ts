@@ -3,10 +3,7 @@ import type { MenuCategory, MenuItem } from '../records/menu';
 import type { OrderLine } from '../records/order';
 import { Refusal } from '../refusal';
 
-export type Dish = Pick<
-  OrderLine,
-  'menuItemId' | 'nameSnapshot' | 'unitPriceMinor' | 'taxInclusive' | 'taxes' | 'options' | 'stationId' | 'noPrep'
->;
+export type Dish = Pick<OrderLine, 'menuItemId' | 'nameSnapshot' | 'unitPriceMinor' | 'taxInclusive' | 'options' | 'stationId' | 'noPrep'>;
 
 export const needsChoice = (item: MenuItem): boolean => item.optionGroups.some(group => group.minChoices > 0);
 
@@ -50,6 +47,10 @@ export const withChoices = (line: OrderLine, item: MenuItem, choiceIds: readonly
 export const routingOf = (item: MenuItem, category: MenuCategory | undefined): Pick<MenuItem, 'stationId' | 'noPrep'> =>
   item.stationId || item.noPrep ? item : (category ?? item);
 
+/** An item with no tax class follows its category. With neither, its line takes the order's rate. */
+export const taxClassIdOf = (item: MenuItem, category: MenuCategory | undefined): string | null =>
+  item.taxClassId ?? category?.taxClassId ?? null;
+
 /** What a line keeps from the menu at the moment it is added. */
 export const dishOf = (item: MenuItem, category: MenuCategory | undefined, line: Choosing): Dish => {
   refuseIfUnavailable(item, line.id);
@@ -60,7 +61,6 @@ export const dishOf = (item: MenuItem, category: MenuCategory | undefined, line:
     nameSnapshot: item.name,
     unitPriceMinor: item.priceMinor + priceOfOptions(options),
     taxInclusive: item.taxInclusive,
-    taxes: null,
     options,
     stationId,
     noPrep,

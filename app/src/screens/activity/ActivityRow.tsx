@@ -24,7 +24,7 @@ const LOOKS: Record<string, [IconName, Tone]> = {
 };
 
 /** What costs the restaurant money stands out. */
-const LOSSES = ['line.voided', 'order.cancelled', 'order.discounted', 'stock.wasted'];
+const LOSSES = ['line.voided', 'order.cancelled', 'order.discounted', 'line.discounted', 'charge.waived', 'stock.wasted'];
 
 export const ActivityRow = ({ entry }: { entry: ActivityEntry }): ReactElement => {
   const { t } = useTranslation();

@@ -27,6 +27,7 @@ const FACTS = [
   'givenBackMinor',
   'priceMinor',
   'discountPct',
+  'notMade',
   'guests',
   'formerName',
   'granted',

@@ -1,9 +1,17 @@
 import { eventsOf, type Changed, type Records } from '@pos/domain/commands/command';
 import type { LiveEvent } from '@pos/domain/live/messages';
+import type { Order, OrderLine } from '@pos/domain/records/order';
 import { addToTotals } from '../../repositories/dailyTotals';
 import { rowsAddedTo } from '../../repositories/ledger';
-import { consumeStock } from '../stock/consumeStock';
+import { consumeStock, wasteStock } from '../stock/consumeStock';
 import type { StockScope } from '../stock/saveStock';
+
+/** A merge moves lines that were voided earlier, so each is looked for on every order. */
+const newlyWasted = (before: Records, { orders }: Changed): OrderLine[] => {
+  const wastedOn = (order: Order | undefined): OrderLine[] => order?.lines.filter(line => line.wasted) ?? [];
+  const booked = new Set(orders.flatMap(order => wastedOn(before.orders[order.id])).map(line => line.id));
+  return orders.flatMap(wastedOn).filter(line => !booked.has(line.id));
+};
 
 /**
  * Enters a change in the books, which are the day's totals and the stock, and gives all its events.
@@ -18,5 +26,5 @@ export const bookChange = async (scope: StockScope, before: Records, change: Cha
     if (isSale) events.push(...(await consumeStock(scope, order)));
     for (const date of new Set(dates)) events.push({ type: 'report.changed', record: { date } });
   }
-  return events;
+  return [...events, ...(await wasteStock(scope, newlyWasted(before, change)))];
 };

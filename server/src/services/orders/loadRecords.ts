@@ -63,6 +63,9 @@ export const loadRecords = async ({ tx, restaurant, now }: WriteScope, reach: Re
   refuseForeign(restaurant.id, usedLines);
   const itemIds = distinct(lines.map(line => line.menuItemId ?? orderLines.find(({ id }) => id === line.id)?.menuItemId));
   const menuItems = await listByIds(tx, 'menu_items', restaurant.id, itemIds);
+  const categories = await listByIds(tx, 'menu_categories', restaurant.id, distinct(menuItems.map(item => item.categoryId)));
+  const charges = reach.charges && restaurant.usesCharges ? await listAll(tx, 'charges', restaurant.id) : [];
+  const taxClassIds = distinct([...menuItems, ...categories, ...charges].map(record => record.taxClassId));
 
   return {
     restaurant,
@@ -74,7 +77,9 @@ export const loadRecords = async ({ tx, restaurant, now }: WriteScope, reach: Re
     }),
     tables: byId(tables),
     menuItems: byId(menuItems),
-    categories: byId(await listByIds(tx, 'menu_categories', restaurant.id, distinct(menuItems.map(item => item.categoryId)))),
+    categories: byId(categories),
+    charges: byId(charges),
+    taxClasses: byId(await listByIds(tx, 'tax_classes', restaurant.id, taxClassIds)),
     colleagues: byId(reach.colleagues ? await listColleagues(tx, restaurant.id) : []),
     usedLineIds: new Set(usedLines.map(line => line.id)),
   };

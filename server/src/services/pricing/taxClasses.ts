@@ -1,5 +1,5 @@
 import { changesTo } from '@pos/domain/api/edits';
-import { foldForSearch } from '@pos/domain/input/search';
+import { isSameName } from '@pos/domain/input/names';
 import { LIMITS } from '@pos/domain/limits';
 import type { ActivityAction } from '@pos/domain/records/activity';
 import type { TaxClass } from '@pos/domain/records/tax';
@@ -19,8 +19,7 @@ const taxClassChange = (record: TaxClass, action: ActivityAction): Effect & { re
 });
 
 export const refuseTakenName = (others: readonly { id: string; name: string }[], { id, name }: { id?: string; name?: string }): void => {
-  if (name && others.some(other => other.id !== id && foldForSearch(other.name) === foldForSearch(name)))
-    throw invalidField('name', { code: 'name_in_use' });
+  if (name && others.some(other => other.id !== id && isSameName(other.name, name))) throw invalidField('name', { code: 'name_in_use' });
 };
 
 export const createTaxClass = restaurantWrite<'createTaxClass'>(async ({ tx, restaurant, input, newId }) => {

@@ -87,11 +87,11 @@ describe('merging', () => {
     expect(await reread(from)).toMatchObject({ status: 'cancelled', mergedIntoId: order.id, lines: [], totalMinor: 0 });
   });
 
-  it('adds the discounts up as an amount', async () => {
+  it('leaves each party its own discount', async () => {
     const [order, from] = [await seatAndSend(t2, [line(curry)]), await seatAndSend(t5, [line(curry, 4)])];
     await place.edit('discountOrder', order, { discountPct: 50 });
     await place.edit('discountOrder', from, { discountMinor: 50 });
-    expect(await merge(order, from)).toMatchObject({ discountPct: null, discountMinor: 500, totalMinor: 4200 });
+    expect(await merge(order, from)).toMatchObject({ discountPct: 50, discountMinor: 500, totalMinor: 4200 });
   });
 
   it('refuses an order that changed unseen, itself, and one of another type', async () => {

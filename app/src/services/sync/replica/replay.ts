@@ -39,7 +39,7 @@ export const predict = (
     businessDate: () => now.slice(0, 10),
     nextNumber: null,
     newId: () => id,
-    newToken: () => id,
+    newToken: () => null,
   });
   return (
     change && {
