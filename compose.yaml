@@ -3,9 +3,11 @@ services:
   proxy:
     image: caddy:2
     restart: unless-stopped
-    command: caddy reverse-proxy --from ${DOMAIN:?Set DOMAIN} --to pos-1:3000 --to pos-2:3000
+    environment:
+      ADDRESS: ${DOMAIN:?Set DOMAIN}
+      SERVERS: pos-1:3000 pos-2:3000
     ports: ['80:80', '443:443']
-    volumes: [certificates:/data]
+    volumes: ['./Caddyfile:/etc/caddy/Caddyfile:ro', 'certificates:/data']
 
   pos-1: &pos
     build: .

@@ -13,7 +13,7 @@ export const signedInPage = async (
 ): Promise<Page> => {
   const account = JSON.stringify(JSON.stringify({ token, user, restaurantId }));
   await context.addInitScript(
-    `if (location.protocol === 'http:' && !localStorage.seeded) { localStorage.seeded = 1; localStorage.account = ${account}; }`
+    `if (location.protocol.startsWith('http') && !localStorage.seeded) { localStorage.seeded = 1; localStorage.account = ${account}; }`
   );
   return context.newPage();
 };

@@ -1,4 +1,5 @@
 import { ensureChromium } from './chromium';
+import { findProgram } from './programs';
 import { say, succeeds } from './run';
 import { findPostgres, startPostgres } from './throwawayPostgres';
 
@@ -16,3 +17,5 @@ try {
   postgres?.stop();
 }
 if (!postgres) say('PostgreSQL is not installed, so the server was tested on SQLite only.');
+for (const program of ['caddy', 'pgbouncer', 'openssl'].filter(name => !findProgram(name)))
+  say(`${program} is not installed, so the tests of hosting that need it were skipped.`);

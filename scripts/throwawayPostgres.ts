@@ -27,8 +27,8 @@ export const freePort = (): Promise<number> =>
     });
   });
 
-/** PostgreSQL refuses to run as root. */
-const unprivilegedUser = (): { uid: number; gid: number } | undefined => {
+/** PostgreSQL and PgBouncer refuse to run as root. */
+export const unprivilegedUser = (): { uid: number; gid: number } | undefined => {
   const idOf = (flag: string): number => Number(execFileSync('id', [flag, 'nobody'], { encoding: 'utf8' }));
   return process.getuid?.() === 0 ? { uid: idOf('-u'), gid: idOf('-g') } : undefined;
 };

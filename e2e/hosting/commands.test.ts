@@ -1,6 +1,6 @@
 import { existsSync, mkdtempSync, readdirSync, readFileSync, rmSync, statSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
-import { join } from 'node:path';
+import { dirname, join } from 'node:path';
 import Sqlite from 'better-sqlite3';
 import { version } from '../../package.json';
 import { startBuiltServer } from '../../scripts/builtServer';
@@ -92,7 +92,7 @@ it('restores a backup taken under load with its books in balance, and keeps the 
   expect(restored.length).toBeLessThan(rush.settled.length);
   await server.stop();
 
-  await run(['restore', replaced]);
+  await run(['restore', dirname(replaced)]);
   await start();
   expect((await expectBooksToBalance(client, place)).sort()).toEqual(rush.settled.sort());
 }, 180_000);
@@ -109,6 +109,20 @@ it('refuses to restore what is not a sound backup, and changes nothing', async (
   await expectOneLine(run(['restore', join(scratch, 'missing')]), 'There is no file');
   expect(readFileSync(join(env.DATA_DIR, 'pos.sqlite')).equals(stored)).toBe(true);
   expect(existsSync(join(env.DATA_DIR, 'backups'))).toBe(false);
+});
+
+it('neither backs up a damaged database, nor starts on an empty one beside backups', async () => {
+  const file = join(env.DATA_DIR, 'pos.sqlite');
+  await start();
+  await server.stop();
+  const [, backup] = /Backed up to (.+)/.exec((await run(['backup'])).stdout);
+  const stored = readFileSync(file);
+  writeFileSync(file, stored.fill(0, stored.length - 4096));
+  await expectOneLine(run(['backup']), 'is damaged, so no backup was made');
+  writeFileSync(file, '');
+  for (const args of [[], ['backup']]) await expectOneLine(run(args), 'is empty or missing');
+  expect((await run(['restore', backup])).code).toBe(0);
+  await start();
 });
 
 it('resets a password while the server runs', async () => {
@@ -144,6 +158,8 @@ const rowsAt = async location => {
 
     expect((await run(['move-to-postgres'], there)).stdout).toMatch(/^Copied \d+ rows/);
     expect(await rowsAt(target.location)).toEqual(await rowsAt({ engine: 'sqlite', file: join(env.DATA_DIR, 'pos.sqlite') }));
+    for (const args of [[], ['backup']]) await expectOneLine(run(args), 'has moved to PostgreSQL');
+    rmSync(join(env.DATA_DIR, 'pos.sqlite.moved-to-postgres'));
     await expectOneLine(run(['move-to-postgres'], there), 'already has accounts');
     await start(there);
     await startRush(place).stop();

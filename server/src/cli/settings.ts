@@ -11,6 +11,7 @@ const origin = z
   .transform(text => new URL(text))
   .refine(url => url.href === `${url.origin}/`)
   .transform(url => url.origin);
+const postgresUrl = z.string().regex(/^postgres(ql)?:\/\//).optional();
 const listOf = (entry: z.ZodType<string, string>): z.ZodType<string[]> =>
   z
     .string()
@@ -31,11 +32,8 @@ export const environment = z.object({
     .default(envPaths('restaurant-cloud-pos', { suffix: '' }).data)
     .describe('the folder for the SQLite file and its backups'),
   BACKUP_DIR: z.string().optional().describe('a second folder for backups of SQLite, best on another disk'),
-  DATABASE_URL: z
-    .string()
-    .regex(/^postgres(ql)?:\/\//)
-    .optional()
-    .describe('a PostgreSQL address, such as postgres://user:password@host/pos'),
+  DATABASE_URL: postgresUrl.describe('a PostgreSQL address, such as postgres://user:password@host/pos'),
+  DATABASE_LISTEN_URL: postgresUrl.describe("the database's own address, when DATABASE_URL is a pooler in transaction mode"),
   RATE_LIMIT_PER_MINUTE: whole
     .default(DEFAULT_RATE_PER_MINUTE)
     .describe(`a whole number of requests for one address (default ${DEFAULT_RATE_PER_MINUTE}; 0 lifts the limits)`),
@@ -65,6 +63,7 @@ export interface Settings {
   sqliteFile: string;
   backupDir?: string;
   databaseUrl?: string;
+  databaseListenUrl?: string;
   ratePerMinute: number;
   signUp: 'open' | 'invited';
   trustedProxies: string[];
@@ -88,6 +87,7 @@ export const readSettings = (env: NodeJS.ProcessEnv): Settings => {
     sqliteFile: join(resolve(data.DATA_DIR), 'pos.sqlite'),
     backupDir: data.BACKUP_DIR && resolve(data.BACKUP_DIR),
     databaseUrl: data.DATABASE_URL,
+    databaseListenUrl: data.DATABASE_LISTEN_URL,
     ratePerMinute: data.RATE_LIMIT_PER_MINUTE,
     signUp: data.SIGN_UP,
     trustedProxies: data.TRUST_PROXY,
@@ -96,5 +96,5 @@ export const readSettings = (env: NodeJS.ProcessEnv): Settings => {
   };
 };
 
-export const locationOf = ({ databaseUrl, sqliteFile }: Settings): DatabaseLocation =>
-  databaseUrl ? { engine: 'postgres', url: databaseUrl } : { engine: 'sqlite', file: sqliteFile };
+export const locationOf = ({ databaseUrl, databaseListenUrl, sqliteFile }: Settings): DatabaseLocation =>
+  databaseUrl ? { engine: 'postgres', url: databaseUrl, listenUrl: databaseListenUrl } : { engine: 'sqlite', file: sqliteFile };

@@ -21,6 +21,8 @@ export const explain = (failure: unknown): string => {
   if (code === 'EADDRINUSE') return `Port ${port} is in use. Stop what is using it, or set PORT to another.`;
   if (syscall === 'listen') return `Cannot listen on ${address}, port ${port} (${code}). Check HOST and PORT.`;
   if (syscall === 'getaddrinfo') return `Cannot find a host (${reason}). Check HOST and DATABASE_URL.`;
+  if (/CERT|UNABLE_TO_VERIFY/.test(code) || message.includes('does not support SSL'))
+    return `Cannot make a secure connection to PostgreSQL (${reason}). Check sslmode and sslrootcert in DATABASE_URL.`;
   if (syscall === 'connect' || severity || /^(Connection terminated|SASL|Invalid URL)/.test(message))
     return `Cannot use the PostgreSQL database (${reason}). Check DATABASE_URL, and that the database is running.`;
   if (code === 'ENOSPC' || code === 'SQLITE_FULL') return 'The disk is full. Free some space and try again.';

@@ -13,7 +13,7 @@ export type Tables = CoreTables & AccountTables & ServiceTables & StockTables & 
 export type Db = Kysely<Tables>;
 
 /** Where the data is. It is plain, so that it can be handed to a worker thread. */
-export type DatabaseLocation = { engine: 'sqlite'; file: string } | { engine: 'postgres'; url: string };
+export type DatabaseLocation = { engine: 'sqlite'; file: string } | { engine: 'postgres'; url: string; listenUrl?: string };
 
 export type Engine = DatabaseLocation['engine'];
 

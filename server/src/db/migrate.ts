@@ -57,9 +57,20 @@ const withReferencesChecked = ([name, { up }]: [string, Migration]): [string, Mi
   },
 ];
 
+/** Any number will do, if every version uses the same one. This is the one that Kysely uses. */
+const MIGRATION_LOCK = '3853314791062309107';
+
+/** Processes that start together take turns. A transaction holds the lock, so a pooler cannot pass it to another client. */
+const migrateInTurn = (db: Db, migrations: Migrations): Promise<void> =>
+  db.transaction().execute(async lock => {
+    await sql`set local idle_in_transaction_session_timeout = 0`.execute(lock);
+    await sql`select pg_advisory_xact_lock(${sql.raw(MIGRATION_LOCK)})`.execute(lock);
+    await runMigrations(db, migrations);
+  });
+
 /** Brings the database up to date, wholly or not at all. */
 export const migrate = async (db: Db, engine: Engine, migrations: Migrations): Promise<void> => {
-  if (engine === 'postgres') return runMigrations(db, migrations);
+  if (engine === 'postgres') return migrateInTurn(db, migrations);
   // With foreign keys on, rebuilding a table would delete the rows that refer to it. So they are checked after each migration.
   await sql`pragma foreign_keys = off`.execute(db);
   try {

@@ -1,7 +1,19 @@
 import { sql } from 'kysely';
 import { emptyDatabase } from '../../testing/database';
 import { describeOn } from '../../testing/engines';
+import { readConsistently } from './database';
 import { openDatabase } from './openDatabase';
+
+describeOn('postgres')('a transaction', () => {
+  it('ends by itself if its process goes silent', async () => {
+    const database = await emptyDatabase();
+    const db = await openDatabase(database.location);
+    const timeout = async tx => (await sql`show idle_in_transaction_session_timeout`.execute(tx)).rows.flatMap(Object.values);
+    expect([await db.transaction().execute(timeout), await readConsistently(db, timeout)]).toEqual([['30s'], ['30s']]);
+    await db.destroy();
+    await database.remove();
+  });
+});
 
 describeOn('postgres')('prepared statements', () => {
   it('fail only once after a migration changes their columns', async () => {

@@ -16,6 +16,8 @@ type Message = { restaurantId: string; seq: number } | { note: Note; from: strin
 
 interface Wiring {
   url: string;
+  /** For the one connection that listens, where `url` is a pooler that cannot. */
+  listenUrl?: string;
   listener: BusListener;
   processId: string;
 }
@@ -24,7 +26,7 @@ interface Wiring {
  * For any number of processes. Commits are stored with their write, and each process hands them on strictly in `seq` order.
  * NOTIFY only says that there is a new commit. A look at the database every second makes up for a notice that was lost.
  */
-export const postgresBus = async ({ url, listener, processId }: Wiring): Promise<Bus> => {
+export const postgresBus = async ({ url, listenUrl = url, listener, processId }: Wiring): Promise<Bus> => {
   // A pool of its own: screens must not wait behind a queue of writes, nor be sent away because of one.
   const db = new Kysely<Tables>({ dialect: postgresDialect(url, READERS) });
   const catchingUp = new Map<string, Promise<void>>();
@@ -65,7 +67,7 @@ export const postgresBus = async ({ url, listener, processId }: Wiring): Promise
     });
   };
 
-  const channel = await openChannel<Message>(url, message => {
+  const channel = await openChannel<Message>(listenUrl, message => {
     if ('seq' in message) catchUp(message.restaurantId, message.seq);
     else if (message.from !== processId) listener.onNote(message.note);
   });

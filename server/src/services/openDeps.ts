@@ -22,7 +22,7 @@ export const openDeps = async (
   const bus =
     location.engine === 'sqlite'
       ? localBus(hub)
-      : await (await import('../live/postgresBus')).postgresBus({ url: location.url, listener: hub, processId: world.newId() });
+      : await (await import('../live/postgresBus')).postgresBus({ ...location, listener: hub, processId: world.newId() });
   return {
     ...world,
     db,
