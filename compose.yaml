@@ -33,6 +33,15 @@ services:
       retries: 30
     volumes: [database:/var/lib/postgresql/data]
 
+  backups:
+    image: postgres:17
+    restart: unless-stopped
+    init: true
+    command: [sh, -c, 'while sleep 60; do sh /dump.sh /backups && sleep 3540; done']
+    environment:
+      DATABASE_URL: postgres://pos:${DATABASE_PASSWORD}@database/pos
+    volumes: ['./scripts/dumpPostgres.sh:/dump.sh:ro', './backups:/backups']
+
 networks:
   default:
     ipam:

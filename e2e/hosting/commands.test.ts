@@ -116,8 +116,10 @@ it('neither backs up a damaged database, nor starts on an empty one beside backu
   await start();
   await server.stop();
   const [, backup] = /Backed up to (.+)/.exec((await run(['backup'])).stdout);
-  const stored = readFileSync(file);
-  writeFileSync(file, stored.fill(0, stored.length - 4096));
+  const sqlite = new Sqlite(file);
+  const { pageno, pgsize } = sqlite.prepare("select pageno, pgsize from dbstat where name = 'activity_entries'").get();
+  sqlite.close();
+  writeFileSync(file, readFileSync(file).fill(0, (pageno - 1) * pgsize, pageno * pgsize));
   await expectOneLine(run(['backup']), 'is damaged, so no backup was made');
   writeFileSync(file, '');
   for (const args of [[], ['backup']]) await expectOneLine(run(args), 'is empty or missing');

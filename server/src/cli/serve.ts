@@ -5,7 +5,7 @@ import type { Deps } from '../services/core/deps';
 import { realWorld } from '../services/core/realWorld';
 import { startHousekeeping } from '../services/housekeeping';
 import { closeDeps, openDeps } from '../services/openDeps';
-import { localUrl } from './addresses';
+import { localUrl } from './announce';
 import { locationOf, type Settings } from './settings';
 
 const DRAIN_MS = 8000;

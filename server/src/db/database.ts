@@ -2,9 +2,8 @@ import type { Kysely } from 'kysely';
 import type { AccountTables } from './tables/accounts';
 import type { BookTables } from './tables/books';
 import type { CoreTables } from './tables/core';
-import type { GuestTables } from './tables/guests';
 import type { LiveTables } from './tables/live';
-import type { ServiceTables } from './tables/service';
+import type { GuestTables, ServiceTables } from './tables/service';
 import type { StockTables } from './tables/stock';
 
 export type Tables = CoreTables & AccountTables & ServiceTables & StockTables & BookTables & GuestTables & LiveTables;

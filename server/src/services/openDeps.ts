@@ -1,12 +1,18 @@
 import type { DatabaseLocation } from '../db/database';
 import { isDiskLow, spareBytesOnDisk } from '../db/disk';
 import { openUpToDate } from '../db/openUpToDate';
-import { localBus } from '../live/bus';
-import { createHub } from '../live/hub';
+import { localBus, type Bus } from '../live/bus';
+import { createHub, type Hub } from '../live/hub';
 import { closeWorkers } from '../workers/inWorker';
 import type { Deps, World } from './core/deps';
 import { createTurns } from './core/turns';
 import { notePostgresRestore } from './upkeep/noteRestore';
+
+const openBus = async (location: DatabaseLocation, hub: Hub, world: World): Promise<Bus> => {
+  if (location.engine === 'sqlite') return localBus(hub);
+  const { postgresBus } = await import('../live/postgresBus');
+  return postgresBus({ ...location, listener: hub, processId: world.newId() });
+};
 
 /** Opens the database, brings it up to date, and wires up all that the use cases need. */
 export const openDeps = async (
@@ -19,10 +25,7 @@ export const openDeps = async (
   if (location.engine === 'postgres') await notePostgresRestore(db, world);
   const upkeep = { spareBytes: spareBytesOnDisk, copyFailure: null, secondCopyFailure: null };
   const hub = createHub(db);
-  const bus =
-    location.engine === 'sqlite'
-      ? localBus(hub)
-      : await (await import('../live/postgresBus')).postgresBus({ ...location, listener: hub, processId: world.newId() });
+  const bus = await openBus(location, hub, world);
   return {
     ...world,
     db,

@@ -1,9 +1,7 @@
 import type { MigrationStep } from './columns';
 import { createAccountTables } from './initial/accounts';
-import { createCoreTables } from './initial/core';
-import { createGuestTables } from './initial/guests';
-import { createLiveTables } from './initial/live';
-import { createServiceTables } from './initial/service';
+import { createCoreTables, createLiveTables } from './initial/core';
+import { createGuestTables, createServiceTables } from './initial/service';
 import { createStockTables } from './initial/stock';
 
 export const createInitialTables: MigrationStep = async (schema, engine) => {

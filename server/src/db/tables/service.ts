@@ -1,5 +1,5 @@
-import type { Balance } from '@pos/domain/records/ledger';
 import type { KitchenScreen } from '@pos/domain/records/kitchenScreen';
+import type { Balance } from '@pos/domain/records/ledger';
 import type { MenuCategory, MenuItem, Station } from '@pos/domain/records/menu';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import type { Table } from '@pos/domain/records/table';
@@ -27,4 +27,9 @@ export interface ServiceTables {
   /** A sent line is also its ticket's line. A removed line keeps its row, so that its id is never taken for new. */
   order_lines: WithJson<OrderLine, 'joinedIds' | 'options' | 'taxes' | 'voidSeenBy'> & { restaurantId: string; removed: boolean };
   tickets: Omit<Ticket, 'lines'> & { liveUntil: string };
+}
+
+export interface GuestTables {
+  /** The token is kept as it is, because staff must be able to show the link again. It opens nothing but order numbers. */
+  pickup_links: { restaurantId: string; token: string };
 }

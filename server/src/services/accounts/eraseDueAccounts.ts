@@ -17,7 +17,7 @@ import type { Deps } from '../core/deps';
 import { underRestaurantLock } from '../core/restaurantWrite';
 import { memberChange } from '../staff/staffRules';
 
-/** A log entry's detail or a stored answer, without the person. Their name goes only where their email shows that it is theirs. */
+/** A log entry's detail or a stored answer, without the person. A name is replaced only in a record that also holds their email. */
 const withoutPerson = <R extends Record<string, unknown>>(record: R, email: string): R => {
   const isTheirs = ([field, value]: [string, unknown]): boolean =>
     value === email || (record.email === email && (field === 'member' || field === 'displayName'));
@@ -27,7 +27,7 @@ const withoutPerson = <R extends Record<string, unknown>>(record: R, email: stri
 const eraseMentions = async (tx: Db, email: string): Promise<void> => {
   const entries = await staffEntriesMentioning(tx, email);
   for (const { position, detail } of entries) await rewriteDetail(tx, position, withoutPerson(detail, email));
-  // An answer that names someone was given by a write that logged them.
+  // Only a write that logged this person can have stored an answer that names them.
   for (const restaurantId of distinct(entries.map(entry => entry.restaurantId)))
     for (const outcome of await outcomesMentioning(tx, restaurantId, email))
       await rewriteOutcome(tx, { ...outcome, body: JSON.stringify(withoutPerson(JSON.parse(outcome.body), email)) });

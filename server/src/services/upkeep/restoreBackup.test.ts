@@ -1,5 +1,5 @@
 import { execFileSync } from 'node:child_process';
-import { existsSync, readdirSync, readFileSync, rmSync, truncateSync, writeFileSync } from 'node:fs';
+import { existsSync, mkdtempSync, readdirSync, readFileSync, rmSync, truncateSync, writeFileSync } from 'node:fs';
 import { tmpdir } from 'node:os';
 import { dirname, join } from 'node:path';
 import { gzipSync } from 'node:zlib';
@@ -143,13 +143,14 @@ describeOn('postgres')('a restore on PostgreSQL', () => {
   it('is noticed at the next start, and only then', async () => {
     await reopen();
     expect((await place.snapshot()).restaurant.restoredAt).toBeNull();
-    const tool = (name, ...args) => execFileSync(name, args);
-    const dump = join(tmpdir(), `${newId()}.dump`);
-    tool('pg_dump', '--format=custom', `--file=${dump}`, database.location.url);
+    const folder = mkdtempSync(join(tmpdir(), 'pos-test-'));
+    execFileSync('sh', ['scripts/dumpPostgres.sh', folder], { env: { ...process.env, DATABASE_URL: database.location.url } });
+    const dumps = readdirSync(folder).sort();
+    expect(dumps.join()).toMatch(/^day-\d\d\.dump,hour-\d\d\.dump$/);
     const original = database;
     database = await emptyDatabase();
-    tool('pg_restore', '--no-owner', '--single-transaction', `--dbname=${database.location.url}`, dump);
-    rmSync(dump);
+    execFileSync('pg_restore', ['--no-owner', '--single-transaction', `--dbname=${database.location.url}`, join(folder, dumps[1])]);
+    rmSync(folder, { recursive: true });
     nowMs += MINUTE_MS;
     await reopen();
     await original.remove();

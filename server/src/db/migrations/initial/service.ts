@@ -157,3 +157,11 @@ export const createServiceTables: MigrationStep = async schema => {
     .addPrimaryKeyConstraint('payments_key', ['orderId', 'id'])
     .execute();
 };
+
+
+export const createGuestTables: MigrationStep = async schema => {
+  await createTable(schema, 'pickup_links', { restaurantId: 'id', token: 'text' })
+    .addUniqueConstraint('pickup_links_token', ['token'])
+    .addForeignKeyConstraint('pickup_links_restaurant', ['restaurantId'], 'restaurants', ['id'], key => key.onDelete('cascade'))
+    .execute();
+};
