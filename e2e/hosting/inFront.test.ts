@@ -32,20 +32,33 @@ describeWith('caddy')('two servers behind Caddy, as in compose.yaml', () => {
   it('carry sockets and guest streams, and fail no request while one is down, nor lose a write when it is killed', async () => {
     const env = { DATABASE_URL: database.location.url, TRUST_PROXY: '127.0.0.1' };
     const servers = await Promise.all([serve(env), serve(env)]);
-    const { url } = await running(startCaddy('http://127.0.0.1', servers.map(server => server.url)));
+    const { url } = await running(
+      startCaddy(
+        'http://127.0.0.1',
+        servers.map(server => server.url)
+      )
+    );
     const client = clientOf([url]);
     const place = await pieShop(client);
     const rush = startRush(place);
     await rush.more(6);
     process.kill(servers[0].pid, 'SIGKILL');
     await servers[0].stop();
-    const { id, trackingToken } = await place.owner.call('createOrder', { id: crypto.randomUUID(), type: 'takeaway', lines: [line(place.pie)] });
+    const { id, trackingToken } = await place.owner.call('createOrder', {
+      id: crypto.randomUUID(),
+      type: 'takeaway',
+      lines: [line(place.pie)],
+    });
 
-    const whileDown = await Promise.all(Array.from({ length: 20 }, (_, index) => place.owner.attempt('createStation', { name: `S${index}` })));
+    const whileDown = await Promise.all(
+      Array.from({ length: 20 }, (_, index) => place.owner.attempt('createStation', { name: `S${index}` }))
+    );
     expect(whileDown.map(({ status }) => status)).toEqual(Array(20).fill(201));
     const screen = await openSocket(url, place.id, place.owner.token);
     await screen.first();
-    const guest = (await fetch(`${url}${GUEST_PAGE_PATHS.track}${trackingToken}/live`)).body.pipeThrough(new TextDecoderStream()).getReader();
+    const guest = (await fetch(`${url}${GUEST_PAGE_PATHS.track}${trackingToken}/live`)).body
+      .pipeThrough(new TextDecoderStream())
+      .getReader();
     const guestSees = async text => {
       while (!(await guest.read()).value.includes(text));
     };
@@ -55,7 +68,10 @@ describeWith('caddy')('two servers behind Caddy, as in compose.yaml', () => {
     await rush.more(6);
     await rush.stop();
     await place.owner.call('cancelOrder', { id, version: 1, reason: 'Left' });
-    await Promise.all([guestSees('cancelled'), screen.first(({ events }) => events?.some(({ record }) => record?.cancelReason === 'Left'))]);
+    await Promise.all([
+      guestSees('cancelled'),
+      screen.first(({ events }) => events?.some(({ record }) => record?.cancelReason === 'Left')),
+    ]);
     await guest.cancel();
     screen.socket.close();
     expect((await expectBooksToBalance(client, place)).sort()).toEqual(rush.settled.sort());
@@ -83,7 +99,10 @@ describeWith('pgbouncer')('two servers through PgBouncer', () => {
 
   it('say what to set when the pooler does not carry LISTEN', async () => {
     const pooler = await running(startPgBouncer(database.location.url, 'transaction'));
-    expect(await runCommand([], { DATABASE_URL: pooler.url })).toMatchObject({ code: 1, stderr: expect.stringContaining('DATABASE_LISTEN_URL') });
+    expect(await runCommand([], { DATABASE_URL: pooler.url })).toMatchObject({
+      code: 1,
+      stderr: expect.stringContaining('DATABASE_LISTEN_URL'),
+    });
   });
 });
 

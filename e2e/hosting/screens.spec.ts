@@ -15,7 +15,10 @@ import { runCommand } from './service';
 const trusting = certificate => {
   const key = new X509Certificate(certificate).publicKey.export({ type: 'spki', format: 'der' });
   const options = chromiumOptions();
-  return { ...options, args: [...options.args, `--ignore-certificate-errors-spki-list=${createHash('sha256').update(key).digest('base64')}`] };
+  return {
+    ...options,
+    args: [...options.args, `--ignore-certificate-errors-spki-list=${createHash('sha256').update(key).digest('base64')}`],
+  };
 };
 
 test('HTTPS on a local network carries live screens, and a reload with no network', async ({ server, place, playwright }) => {

@@ -25,7 +25,6 @@ export const announce = (settings: Settings, url: string): void => {
   );
 };
 
-
 const isEveryAddress = (host: string): boolean => host === '0.0.0.0' || host === '::';
 
 export const localUrl = ({ address, family, port }: AddressInfo): string =>

@@ -11,7 +11,10 @@ const origin = z
   .transform(text => new URL(text))
   .refine(url => url.href === `${url.origin}/`)
   .transform(url => url.origin);
-const postgresUrl = z.string().regex(/^postgres(ql)?:\/\//).optional();
+const postgresUrl = z
+  .string()
+  .regex(/^postgres(ql)?:\/\//)
+  .optional();
 const listOf = (entry: z.ZodType<string, string>): z.ZodType<string[]> =>
   z
     .string()

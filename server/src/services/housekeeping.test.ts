@@ -81,6 +81,13 @@ describe('on a wrong clock', () => {
     expect(await everythingStored(server)).toMatchObject(before);
   });
 
+  it('signs nobody out during a jump, and notes no use of a token in the future', async () => {
+    const before = (await everythingStored(server)).sessions;
+    server.advance(YEAR_MS);
+    expect((await leaver.attempt('me')).status).toBe(200);
+    expect((await everythingStored(server)).sessions).toEqual(before);
+  });
+
   it('believes a jump of 30 days only after 30 hours of rounds', async () => {
     server.advance(YEAR_MS);
     for (let count = 0; count < 180; count++) await round();

@@ -37,6 +37,7 @@ export const keepHouse = async (deps: Deps, report: Report): Promise<void> => {
 
 /** Keeps house until the returned function is called, which waits for a round that is under way. */
 export const startHousekeeping = (deps: Deps, report: Report): (() => Promise<void>) => {
+  deps.upkeep.lastClockReading = deps.now();
   let round = checkClock(deps).catch(report);
   const next = (): void => {
     round = round.then(() => keepHouse(deps, report)).catch(report);

@@ -8,6 +8,12 @@ const FAR_BEHIND_MS = HOUR_MS;
 
 const earliest = (...times: string[]): string => times.reduce((a, b) => (a < b ? a : b));
 
+/** The time, or that of the last round of housekeeping if it was earlier. A clock that jumps ahead for a moment does not move it. */
+export const steadyNow = ({ now, upkeep }: Deps): string => {
+  const reading = now();
+  return earliest(reading, upkeep.lastClockReading ?? reading);
+};
+
 /**
  * The time by which things are erased, read once in each round of housekeeping. It is never later than the round before
  * read the clock, so one wrong reading changes nothing. It gains only so much in a round, so a clock that stays wrong

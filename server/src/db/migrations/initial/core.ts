@@ -47,7 +47,6 @@ export const createCoreTables: MigrationStep = async (schema, engine) => {
   await createIndex(schema, 'activity_entries', ['targetId']);
 };
 
-
 export const createLiveTables: MigrationStep = async schema => {
   await createTable(schema, 'commits', { restaurantId: '->restaurants', seq: 'int', events: 'json', createdAt: 'text' })
     .addPrimaryKeyConstraint('commits_key', ['restaurantId', 'seq'])

@@ -158,7 +158,6 @@ export const createServiceTables: MigrationStep = async schema => {
     .execute();
 };
 
-
 export const createGuestTables: MigrationStep = async schema => {
   await createTable(schema, 'pickup_links', { restaurantId: 'id', token: 'text' })
     .addUniqueConstraint('pickup_links_token', ['token'])
