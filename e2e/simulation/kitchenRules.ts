@@ -16,7 +16,16 @@ const isMeant = ({ lineIds, seenLines }, ticket, line) => !lineIds || lineIds.in
 const isNamed = ({ name, input }, ticket, line) =>
   name === 'bumpTicketLine' ? input.id === line.id : input.id === ticket.id && isMeant(input, ticket, line);
 
+/** Food that is handed over early is ready, whatever the kitchen last said. */
+const isHandedOverEarly = ({ name, input }, ticket, line) =>
+  input.early &&
+  !line.voidedAt &&
+  (name === 'serveLines'
+    ? input.served !== false && isMeant(input, ticket, line)
+    : input.id === line.orderId && input.status === 'out_for_delivery');
+
 const statusAfter = (call, ticket, line, order) => {
+  if (isHandedOverEarly(call, ticket, line)) return 'ready';
   const { status, recall, from = line.status } = call.input;
   if (!call.name.startsWith('bump') || !isNamed(call, ticket, line) || line.voidedAt || from !== line.status) return line.status;
   const steps = STEPS.indexOf(status) - STEPS.indexOf(line.status);
@@ -43,7 +52,7 @@ const voidMarksAfter = (call, ticket, line, { stations, screens }, now) => {
 const checkServed = ({ name, input }, ticket, line, [before, after]) => {
   if (name === 'stepDelivery' || (!before.servedAt && ['settleOrder', 'takePayment'].includes(name))) return;
   const isServedNow = name === 'serveLines' && isMeant(input, ticket, line) && !line.voidedAt && line.status === 'ready';
-  const expected = isServedNow ? input.served !== false : Boolean(before.servedAt);
+  const expected = isServedNow || isHandedOverEarly({ name, input }, ticket, line) ? input.served !== false : Boolean(before.servedAt);
   assert.equal(Boolean(after.servedAt), expected, `10: ${name} was wrong about a dish being served`);
 };
 

@@ -43,7 +43,7 @@ const intents = ({ chance, items }, view, order, stationId) => {
     }),
     sendOrder: () => ({ id, lineIds: ids(odds(0.25) ? linesIn(order, 'held', 'unsent') : linesIn(order, 'unsent')) }),
     skipKitchen: () => ({ id, lineIds: ids(some(order.lines)), skipped: odds(0.5) }),
-    serveLines: () => ({ id, served: odds(0.85) }),
+    serveLines: () => ({ id, served: odds(0.85), early: odds(0.2) }),
     printBill: () => ({ id }),
     discountOrder: () => ({ id, ...(odds(0.5) ? { discountPct: pick([10, 12.5, 100]) } : { discountMinor: between(0, 400) }) }),
     voidLine: () => ({
@@ -62,7 +62,10 @@ const intents = ({ chance, items }, view, order, stationId) => {
     }),
     waiveCharge: () => ({ id, chargeId: pick(order.charges ?? [])?.id, waived: odds(0.7) }),
     cancelOrder: () => ({ id, reason: 'Left' }),
-    stepDelivery: () => ({ id, status: order.dispatchedAt ? 'delivered' : 'out_for_delivery' }),
+    stepDelivery: () =>
+      order.dispatchedAt && odds(0.25)
+        ? { id, status: order.status, undo: true }
+        : { id, status: order.dispatchedAt ? 'delivered' : 'out_for_delivery', early: odds(0.5) },
     moveOrder: () => ({ id, tableId: table.id, oneBill: pick([true, false, undefined]) }),
     mergeOrders: () => ({
       id,

@@ -31,7 +31,10 @@ export const Summary = ({ order }: { order: Order }): ReactElement => {
   const nameOf = useColleagueName();
   const estimates = useEstimates();
   const receipt = useReceipt();
-  const [first, ...others] = useNextSteps(order).filter(step => step !== 'edit');
+  const steps = useNextSteps(order).filter(step => step !== 'edit');
+  // Handing over what the kitchen is still cooking is the exception, and never the main button.
+  const first = steps.find(step => step !== 'hand_over');
+  const others = steps.filter(step => step !== first);
   const isLive = useTimed(nowMs => isOrderLive(order, new Date(nowMs).toISOString()));
   const hasBill = useCan(PRINT_BILLS) && unvoidedLines(order).length > 0;
   const { id: orderId, mergedIntoId, cancelReason, closedAt } = order;
@@ -58,7 +61,7 @@ export const Summary = ({ order }: { order: Order }): ReactElement => {
           {first && <StepButton tall variant="solid" order={order} step={first} style={styles.main} />}
         </Row>
       )}
-      {(hasBill || !closedAt) && (
+      {(hasBill || !closedAt || others.length > 0) && (
         <Row wrap>
           {others.map(step => (
             <StepButton key={step} {...lesser} order={order} step={step} />

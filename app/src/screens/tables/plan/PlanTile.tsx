@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { Icon } from '../../../components/Icon';
 import { Pill } from '../../../components/Pill';
 import { Row } from '../../../components/Stack';
-import { Text } from '../../../components/Text';
+import { Text, type TextProps } from '../../../components/Text';
 import { useRoom, type TileState } from '../../../hooks/tables/useRoom';
 import type { TileActions } from '../../../hooks/tables/useTileActions';
 import { initialsOf, useTileWords } from '../../../hooks/tables/useTileWords';
@@ -41,6 +41,12 @@ const Face = ({ tile, cell, filter, actions, isChosen }: Props & { tile: TileSta
   const small = fits('largeType') ? 'sm' : 'xs';
   // A flag hangs over its table's lower edge, so a flagged table lies above those further down the plan.
   const overhang = flag && { zIndex: PLAN_ROWS - table.y };
+  const labelSize = (): TextProps['size'] => {
+    const widthPerLetter = box.width / table.label.length / fontScale;
+    if (widthPerLetter < 16) return widthPerLetter < 11 || !fits('words') ? 'xs' : 'md';
+    if (fits('largeType')) return 'xxl';
+    return fits('words') ? 'lg' : 'sm';
+  };
   const progress = tile.sent > 0 ? `${tile.ready}/${tile.sent}` : '';
   return (
     <TileFrame
@@ -52,10 +58,7 @@ const Face = ({ tile, cell, filter, actions, isChosen }: Props & { tile: TileSta
       dotsStyle={fits('words') && styles.dots}
     >
       <TableTop table={table} cell={cell} guests={tile.guests} isChosen={isChosen}>
-        <TableLabel
-          label={table.label}
-          size={table.label.length * 16 > box.width ? 'xs' : fits('largeType') ? 'xxl' : fits('words') ? 'lg' : 'sm'}
-        />
+        <TableLabel label={table.label} size={labelSize()} />
         <Row gap="xs">
           <Icon name={icon} size={14} tone={tone} />
           {fits('words') && (

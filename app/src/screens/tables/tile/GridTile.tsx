@@ -46,7 +46,7 @@ const Face = ({ tile, actions, isChosen, large }: Props & { tile: TileState }): 
             {words.visitor ? (
               <Pill solid icon="visibility" label={initialsOf(words.visitor)} />
             ) : words.secondBills ? (
-              <Pill tone="purple" label={words.secondBills} />
+              <Pill tone="purple" label={label.length > SHORT_LABEL ? `+${tile.secondBills}` : words.secondBills} />
             ) : null}
           </View>
         </Row>
