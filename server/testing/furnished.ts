@@ -111,6 +111,7 @@ export const furnishedRestaurant = async server => {
     stepDelivery: { status: 'out_for_delivery' },
     splitOrder: { lines: [{ id: sentLine.id, qty: 1 }] },
     sendOrder: { lineIds: [unsentLine.id] },
+    skipKitchen: { lineIds: [unsentLine.id] },
     bumpTicket: { lineIds: [sentLine.id] },
     editRecipe: { stockItemId: flour.id, qtyPerPortion: 2 },
     setRecipe: { lines: [{ stockItemId: flour.id, qtyPerPortion: 1 }] },
