@@ -9,6 +9,7 @@ const toggle = (page, name) => page.getByRole('switch', { name });
 test('two people edit one dish, its category and its recipe, and neither overwrites the other unseen', async ({ place, device }) => {
   const pie = await place.addItem('Pie', 1000);
   for (const name of ['Flour', 'Salt']) await addStock(place, name);
+  const stored = async () => (await place.snapshot()).menuItems[0];
   const a = await device(place.owner, `menu/item/${pie.id}`, PHONE);
   const b = await device(await place.hire('Manager'), 'menu');
 
@@ -28,6 +29,7 @@ test('two people edit one dish, its category and its recipe, and neither overwri
   expect(await stored()).toMatchObject({ priceMinor: 1100 });
   await press(a, 'Save');
   await expect.poll(stored).toMatchObject({ name: 'Steak pie', priceMinor: 1200, categoryId: pie.categoryId });
+  expect((await place.snapshot()).categories).toHaveLength(1);
 
   for (const [page, name] of [
     [a, 'Flour'],
@@ -72,11 +74,33 @@ test('a revoked permission stays off, and Settings neither goes stale nor overwr
   const request = await held;
   await field(b, 'Restaurant name').fill('Theirs');
   await field(b, 'Restaurant name').press('Enter');
+  await expect.poll(async () => (await place.snapshot()).restaurant.name).toBe('Theirs');
   await request.continue();
   await expect(a.getByText(/has just been changed on another device/)).toBeVisible();
   await expect(a.getByText('Changed on another device to: Theirs')).toBeInViewport();
   await press(a, 'Use theirs');
   await expect(field(a, 'Restaurant name')).toHaveValue('Theirs');
+});
+
+test("a customer's details follow a colleague's corrections", async ({ place, device }) => {
+  const order = await place.openOrder([], {
+    type: 'delivery',
+    customerName: 'Ana',
+    customerPhone: '555 0100',
+    deliveryAddress: '1 Main St',
+  });
+  const page = await device(place.owner, `orders/${order.id}/details`, PHONE);
+  await pressTopmost(page, /^Edit/);
+  await field(page, /address/i).fill('2 Main St');
+  await place.edit('editOrder', order, { customerPhone: '555 0199', deliveryAddress: '3 Main St' });
+  await expect(field(page, /phone/i)).toHaveValue('555 0199');
+  await expect(page.getByText('Changed on another device to: 3 Main St')).toBeVisible();
+  await field(page, /phone/i).press('Enter');
+  await expect(page.getByText(/Not saved yet/)).toBeVisible();
+  await press(page, 'Save');
+  await expect
+    .poll(() => place.owner.call('getOrder', { id: order.id }))
+    .toMatchObject({ customerPhone: '555 0199', deliveryAddress: '2 Main St' });
 });
 
 test('a slip of 500 kg is questioned, and can be reversed', async ({ place, device }) => {
@@ -92,6 +116,7 @@ test('a slip of 500 kg is questioned, and can be reversed', async ({ place, devi
   await field(page, 'Why is it reversed?').fill('It was grams');
   await field(page, 'Why is it reversed?').press('Enter');
   await expect(page.getByText('Wastage · Damp · Reversed')).toBeVisible();
+  expect((await place.snapshot()).stockItems[0].qty).toBe(8.75);
 });
 
 test('a wheel moves a row of chips, an error comes into view, and a deactivated person is told so', async ({ place, device }) => {

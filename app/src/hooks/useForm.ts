@@ -1,13 +1,16 @@
 import { check, type Problem } from '@pos/domain/input/problems';
 import { Refusal, type RefusalCode } from '@pos/domain/refusal';
 import { dequal } from 'dequal/lite';
-import { useRef } from 'react';
+import { useEffect, useRef } from 'react';
 import { get, set, useForm as useHookForm, type DefaultValues, type FieldValues, type Path, type UseFormReturn } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
 import type { z } from 'zod';
 import type { FormStatus } from '../components/form/formStatus';
 import { useErrorMessage } from './useErrorMessage';
 import { useLiveFields } from './useLiveFields';
+
+/** The type of the error that a colleague's change causes. */
+const CLASH = 'clash';
 
 interface FormOptions<Typed extends FieldValues, Clean> {
   /**
@@ -67,16 +70,13 @@ export const useForm = <Typed extends FieldValues, Clean>({
   };
   const liveFields = useLiveFields(form, { stored: live ? initial : null, sets, meanTheSame });
 
-  // The focus scrolls a field into view, so that neither a colleague's value nor an error is out of sight.
-  const showContested = (): boolean => {
-    const [field] = liveFields.takeUnwarned();
-    if (field) form.setFocus(field as Path<Typed>);
-    return Boolean(field);
-  };
-
+  // The focus scrolls a field into view, so that an error is never out of sight.
   const showFailure = (error: unknown): void => {
     const refusal = error instanceof Refusal ? error : undefined;
-    if (refusal?.code === 'changed_meanwhile') showContested();
+    if (refusal?.code === 'changed_meanwhile') {
+      liveFields.takeUnwarned();
+      return form.setError('root', { type: CLASH, message: messageFor(error) });
+    }
     const problems = Object.entries(refusal?.detail.problems ?? {}).filter(([field]) => get(form.getValues(), field) !== undefined);
     for (const [field, problem] of problems) form.setError(field as Path<Typed>, errorOf(problem), { shouldFocus: true });
     if (problems.length > 0) return;
@@ -84,7 +84,7 @@ export const useForm = <Typed extends FieldValues, Clean>({
   };
 
   const save = async (value: Clean): Promise<void> => {
-    if (showContested()) return form.setError('root', { message: t('common.saveAgain') });
+    if (liveFields.takeUnwarned().length > 0) return form.setError('root', { type: CLASH, message: t('common.saveAgain') });
     const sent = form.getValues();
     const changes = Object.entries(value as object).filter(([field]) => !live || liveFields.isTouched(field));
     await onSubmit(value, Object.fromEntries(changes) as Partial<Clean>).then(() => liveFields.markSaved(sent), showFailure);
@@ -98,6 +98,14 @@ export const useForm = <Typed extends FieldValues, Clean>({
   };
 
   const { isSubmitting, isDirty, errors } = form.formState;
+
+  // A clash is scrolled into view too. The colleague's value may arrive after the server's refusal.
+  const clash = errors.root?.type === CLASH && !isSubmitting ? Object.keys(liveFields.theirs).find(liveFields.isTouched) : undefined;
+  const { setFocus } = form;
+  useEffect(() => {
+    if (clash) setFocus(clash as Path<Typed>);
+  }, [clash, setFocus]);
+
   return {
     ...form,
     submit,

@@ -1,7 +1,7 @@
 import { matcherFor } from '@pos/domain/input/search';
 import { useState, type ReactElement } from 'react';
 import { useController, type FieldValues } from 'react-hook-form';
-import { usePalette } from '../../theme/useTheme';
+import { themedStyles } from '../../theme/useTheme';
 import { Card } from '../Card';
 import { ListRow } from '../ListRow';
 import { Column } from '../Stack';
@@ -27,7 +27,7 @@ export const FormSearch = <Typed extends FieldValues, Clean>({
   ...text
 }: Bound<Typed, Clean> & Props): ReactElement => {
   const { field } = useController({ control: text.form.control, name: text.name });
-  const { border } = usePalette();
+  const styles = useStyles();
   const [isOpen, setOpen] = useState(false);
   const typed: string = field.value.trim();
   const chosen = choices.find(({ value }) => value.toLowerCase() === typed.toLowerCase());
@@ -45,7 +45,7 @@ export const FormSearch = <Typed extends FieldValues, Clean>({
     <Column gap="sm">
       <FormText autoCorrect={false} {...text} hint={chosen ? `${chosen.about}. ${hint}` : hint} onFocus={open} onChangeText={type} />
       {found.length > 0 && (
-        <Card flush style={{ borderWidth: 1, borderColor: border }}>
+        <Card flush style={styles.list}>
           {found.slice(0, MOST_SHOWN).map(({ value, about }) => (
             <ListRow key={value} label={value} hint={about} onPress={() => field.onChange(value)} />
           ))}
@@ -54,3 +54,5 @@ export const FormSearch = <Typed extends FieldValues, Clean>({
     </Column>
   );
 };
+
+const useStyles = themedStyles(palette => ({ list: { borderWidth: 1, borderColor: palette.border } }));
