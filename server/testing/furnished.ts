@@ -12,8 +12,6 @@ export const furnishedRestaurant = async server => {
     lineIds: [sentLine.id],
   });
   const otherOrder = await place.openOrder([], { type: 'dine_in' });
-  const payment = card(50);
-  await call('takePayment', { ...payment, id: takeaway.id, newId: payment.id });
   const flour = await addStock(place, 'Flour', { qty: 10, lowThreshold: 5 });
   await call('recordWastage', { id: flour.id, qty: 6, reason: 'Damp' });
   const role = await call('createRole', { name: 'Runner', permissions: [] });
@@ -22,6 +20,8 @@ export const furnishedRestaurant = async server => {
   const taxClass = await call('createTaxClass', { name: 'Food', taxes });
   const charge = await call('createCharge', { name: 'Service', orderTypes: ['takeaway'], pct: 10 });
   const takeaway = await place.openOrder([line(pie)]);
+  const payment = card(50);
+  await call('takePayment', { ...payment, id: takeaway.id, newId: payment.id });
 
   const records = {
     restaurants: place.id,
