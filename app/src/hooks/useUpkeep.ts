@@ -31,7 +31,7 @@ export const useServerProblems = (state: ServerState | null): string[] => {
   return [
     failure && t(`upkeep.failures.${failure}`),
     failure !== 'damaged' && state?.backups?.secondFolder?.failure && t('upkeep.secondFolderFails'),
-    state?.diskLow && t('upkeep.diskLow'),
+    failure !== 'no_room' && state?.diskLow && t('upkeep.diskLow'),
     state?.clockBehind && t('upkeep.clockBehind'),
   ].filter(problem => typeof problem === 'string');
 };

@@ -27,6 +27,7 @@ const server = {
   call: async (name, input = {}, { token } = {}) => (await answerCall(deps, { name, input, token, address: '' })).body,
 };
 const nextNumber = async () => (await place.owner.call('createOrder', { id: newId(), type: 'takeaway' })).number;
+const snapshotSince = since => place.owner.call('snapshot', { id: place.id, since: String(since) });
 const lastEntry = async () => (await place.owner.call('listActivity')).entries[0];
 
 beforeEach(async () => {
@@ -69,6 +70,7 @@ describeOn('sqlite')('a restore on SQLite', () => {
     expect(snapshot).toMatchObject({ restaurant: { restoredTo: START, restoredAt: world.now() }, orders: [{ number: 1 }] });
     expect(snapshot.seq).toBeGreaterThan(seq);
     expect(await lastEntry()).toMatchObject({ action: 'restaurant.restored', detail: { restoredTo: START } });
+    for (const since of [seq - 2, seq]) expect(await snapshotSince(since)).toEqual(snapshot);
     await restore(backup);
     expect([await nextNumber(), await nextNumber()]).toEqual([4, 5]);
     nowMs += DAY_MS;
@@ -142,7 +144,8 @@ describeOn('postgres')('a restore on PostgreSQL', () => {
 
   it('is noticed at the next start, and only then', async () => {
     await reopen();
-    expect((await place.snapshot()).restaurant.restoredAt).toBeNull();
+    const { restaurant, seq } = await place.snapshot();
+    expect(restaurant.restoredAt).toBeNull();
     const folder = mkdtempSync(join(tmpdir(), 'pos-test-'));
     execFileSync('sh', ['scripts/dumpPostgres.sh', folder], { env: { ...process.env, DATABASE_URL: database.location.url } });
     const dumps = readdirSync(folder).sort();
@@ -161,5 +164,6 @@ describeOn('postgres')('a restore on PostgreSQL', () => {
     expect((await place.snapshot()).restaurant).toMatchObject({ restoredAt, restoredTo: START });
     expect(await lastEntry()).toMatchObject({ action: 'restaurant.restored' });
     expect(await nextNumber()).toBe(201);
+    expect(await snapshotSince(seq)).toEqual(await place.snapshot());
   });
 });
