@@ -1,6 +1,7 @@
 import { finishMove, recallMove, stepMove, tapFor } from '@pos/domain/kitchen/bumps';
 import { linesAt, viewpointAt } from '@pos/domain/kitchen/stations';
 import { linesIn, unvoidedLines } from '@pos/domain/orders/lines';
+import { nameLines } from '@pos/domain/orders/namedLines';
 import { Refusal } from '@pos/domain/refusal';
 import { NoAnswer } from '../../app/src/services/api/apiClient';
 import { needsConnection } from '../../app/src/services/sync/outbox/entry';
@@ -25,6 +26,11 @@ const intents = ({ chance, items }, view, order, stationId) => {
   const stationStep = () => {
     const move = pick([recallMove, finishMove, finishMove, stepMove])(ticket, viewpoint);
     return move && move.does !== 'acknowledge' && tapFor(move, viewpoint).intent;
+  };
+  // What a screen sends that has not yet heard of a split or a part void.
+  const bumpFromBeforeCut = () => {
+    const cut = pick(Object.values(view.tickets).flatMap(({ lines }) => lines.filter(line => line.cutFromId)));
+    return cut && { id: cut.ticketId, ...step(), ...nameLines([{ id: cut.cutFromId, qty: cut.qtyBeforeCut }]) };
   };
   const struck = pick(Object.values(view.tickets).filter(({ lines }) => lines.some(line => line.voidedAt))) ?? { lines: [] };
   const delivery = { type: 'delivery', customerName: 'Kim', customerPhone: '555 0100', deliveryAddress: '1 Main St' };
@@ -83,10 +89,11 @@ const intents = ({ chance, items }, view, order, stationId) => {
       sendUnsent: odds(0.8),
       payments: [{ id: newId(), method: pick(['cash', 'card']), amountMinor: order.totalMinor + pick([0, 0, 0, 150, -1]) }],
     }),
-    bumpTicket: () => ({
-      id: ticket.id,
-      ...((odds(0.7) && stationStep()) || { ...step(), from: pick([undefined, 'preparing', 'ready']) }),
-    }),
+    bumpTicket: () =>
+      (odds(0.4) && bumpFromBeforeCut()) || {
+        id: ticket.id,
+        ...((odds(0.7) && stationStep()) || { ...step(), from: pick([undefined, 'preparing', 'ready']) }),
+      },
     bumpTicketLine: () => ({ id: pick(ticket.lines)?.id, ...step() }),
     acknowledgeVoids: () => ({
       id: struck.id,
