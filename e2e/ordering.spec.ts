@@ -9,6 +9,7 @@ const discount = async (page, by, typed) => {
   await page.getByRole('button', { name: 'Discount' }).click();
   await page.getByRole('radio', { name: by }).click();
   await page.getByRole('textbox', { name: by }).fill(typed);
+  await button(page, 'Regular guest').click();
   await page.getByRole('button', { name: 'Apply' }).click();
   await expect(page.getByRole('dialog')).toBeHidden();
 };

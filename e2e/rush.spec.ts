@@ -113,6 +113,7 @@ test('two waiters and a cook work a rush, and the report adds up', async ({ serv
     await openTable(ben, 'T4');
     await pressTopmost(ben, 'Discount');
     await ben.getByRole('textbox', { name: 'Percentage' }).fill('10');
+    await pressTopmost(ben, 'Regular guest');
     await pressTopmost(ben, 'Apply');
     await expect(totals(ben)).toContainText('$70.29');
     await openBill(ben);

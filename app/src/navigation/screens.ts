@@ -26,6 +26,8 @@ export const SCREENS: Record<Exclude<keyof (WelcomeParams & TabParams & StackPar
   Role: lazyScreen(async () => (await import('../screens/RoleScreen')).RoleScreen),
   Activity: lazyScreen(async () => (await import('../screens/ActivityScreen')).ActivityScreen),
   Settings: lazyScreen(async () => (await import('../screens/SettingsScreen')).SettingsScreen),
+  Pricing: lazyScreen(async () => (await import('../screens/PricingScreen')).PricingScreen),
+  ReceiptSetup: lazyScreen(async () => (await import('../screens/ReceiptSetupScreen')).ReceiptSetupScreen),
   SignUp: lazyScreen(async () => (await import('../screens/SignUpScreen')).SignUpScreen),
   Join: lazyScreen(async () => (await import('../screens/JoinScreen')).JoinScreen),
   CreateRestaurant: lazyScreen(async () => (await import('../screens/CreateRestaurantScreen')).CreateRestaurantScreen),

@@ -182,6 +182,9 @@ it('shows beside the field that a discount is too large, and takes one typed wit
   await app.press('Amount', 'radio');
   await app.type('Amount', '20,01');
   await app.press('Apply');
+  expect(screen.getByText('This is required')).toBeOnTheScreen();
+  await app.press('Complaint');
+  await app.press('Apply');
   expect(screen.getByText('The discount is more than the subtotal')).toBeOnTheScreen();
   await app.type('Amount', '9,90');
   await app.press('Apply');

@@ -4,6 +4,7 @@ import { useSession } from '../hooks/useSession';
 import { Screen } from './frame/Screen';
 import { AccountCard } from './settings/AccountCard';
 import { AccountDeletion } from './settings/AccountDeletion';
+import { BillingLinks } from './settings/BillingLinks';
 import { DetailsCard } from './settings/DetailsCard';
 import { DeviceCard } from './settings/DeviceCard';
 import { RestaurantsCard } from './settings/RestaurantsCard';
@@ -22,7 +23,15 @@ export const SettingsScreen = (): ReactElement => {
   );
   return (
     <Screen>
-      <SideBySide first={<DetailsCard />} second={personal} />
+      <SideBySide
+        first={
+          <>
+            <DetailsCard />
+            <BillingLinks />
+          </>
+        }
+        second={personal}
+      />
     </Screen>
   );
 };

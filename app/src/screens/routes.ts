@@ -22,6 +22,8 @@ export type StackParams = {
   Role: { roleId?: string } | undefined;
   Activity: undefined;
   Settings: undefined;
+  Pricing: undefined;
+  ReceiptSetup: undefined;
   Sync: undefined;
 };
 
@@ -69,6 +71,8 @@ export const STACK_ROUTES = {
   Role: { path: 'staff/role/:roleId?', need: ['staff.manage'] },
   Activity: { path: 'activity', need: ['log.view'] },
   Settings: { path: 'settings', need: 'member' },
+  Pricing: { path: 'settings/taxes', need: ['menu.manage'] },
+  ReceiptSetup: { path: 'settings/receipt', need: 'owner' },
   Sync: { path: 'waiting', need: 'member' },
 } as const satisfies Record<keyof StackParams, Route>;
 

@@ -57,6 +57,12 @@ export const orderDetailsInput = z.object({
   deliveryAddress: optionalText(LIMITS.noteLength).optional(),
 });
 
+export const requireDeliveryDetails = (order: z.output<typeof orderDetailsInput> & { type: string }, context: z.RefinementCtx): void => {
+  for (const field of order.type === 'delivery' ? DELIVERY_DETAILS : []) {
+    if (!order[field]) context.addIssue({ code: 'custom', path: [field], ...reporting('required') });
+  }
+};
+
 export const discountPctInput = decimal(3).min(0).max(100);
 
 const discountInput = edit
@@ -90,9 +96,7 @@ export const orderCommandEndpoints = {
       .superRefine((order, context) => {
         if (order.type !== 'dine_in' && (order.tableId || order.originTableId))
           context.addIssue({ code: 'custom', path: ['tableId'], ...reporting('dine_in_only') });
-        for (const field of order.type === 'delivery' ? DELIVERY_DETAILS : []) {
-          if (!order[field]) context.addIssue({ code: 'custom', path: [field], ...reporting('required') });
-        }
+        requireDeliveryDetails(order, context);
       }),
     output: orderRecord,
   },

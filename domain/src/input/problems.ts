@@ -39,7 +39,6 @@ export const PROBLEM_MESSAGES = {
   too_many_days: 'Choose at most {{max}} days',
   bad_id: 'Use 8 to 64 letters, digits, hyphens or underscores',
   one_discount: 'Give either an amount or a percentage',
-  name_in_use: 'This name is already in use',
   tax_twice: 'This tax is already listed for the same type of order',
   unnumbered: 'Use a label with a number, such as T1',
   not_in_run: 'Use a later label of the same kind, such as {{example}}',

@@ -11,7 +11,10 @@ import { useCategories } from './useCategories';
 import { routeField, useRouting } from './useRouting';
 
 interface CategoryForm {
-  form: Form<{ name: string; route: string }, { name: string; route: z.output<typeof routeField> }>;
+  form: Form<
+    { name: string; taxClassId: string | null; route: string },
+    { name: string; taxClassId: string | null; route: z.output<typeof routeField> }
+  >;
   routes: Choice<string>[];
   remove: Action<[id: string]>;
 }
@@ -22,8 +25,8 @@ export const useCategoryForm = (category: MenuCategory | undefined, onDone: () =
   const engine = useEngine();
   const routing = useRouting(category, t('menu.everyStation'));
   const form = useForm({
-    schema: z.object({ name: unusedName(useCategories(), category), route: routeField }),
-    initial: { name: category?.name ?? '', route: routing.initial },
+    schema: z.object({ name: unusedName(useCategories(), category), taxClassId: z.string().nullable(), route: routeField }),
+    initial: { name: category?.name ?? '', taxClassId: category?.taxClassId ?? null, route: routing.initial },
     live: Boolean(category),
     async onSubmit({ route, ...fields }, { route: changedRoute, ...changes }) {
       if (category) await engine.call('updateCategory', editOf(category, { ...changes, ...changedRoute }));

@@ -12,6 +12,7 @@ import { useAction, type Action } from '../useAction';
 import { useEngine } from '../useEngine';
 import { useForm, type Form } from '../useForm';
 import { useFormat } from '../useFormat';
+import { useView } from '../useView';
 import { useCategories } from './useCategories';
 import { routeField, useRouting } from './useRouting';
 
@@ -46,6 +47,7 @@ interface TypedItem {
   priceMinor: string;
   category: TypedCategory;
   taxInclusive: boolean;
+  taxClassId: string | null;
   available: boolean;
   route: string;
   optionGroups: TypedGroup[];
@@ -76,6 +78,7 @@ const schemaFor = (decimals: number, categories: readonly MenuCategory[]): z.Zod
     priceMinor: price,
     category: categoryField(categories),
     taxInclusive: z.boolean(),
+    taxClassId: z.string().nullable(),
     available: z.boolean(),
     route: routeField,
     optionGroups: z.array(group),
@@ -93,6 +96,7 @@ export const useItemForm = ({ item, categoryId = item?.categoryId, onSaved }: Op
   const engine = useEngine();
   const { decimals, typedMoney } = useFormat();
   const categories = useCategories();
+  const pricesIncludeTax = useView(view => view.restaurant.pricesIncludeTax);
   const routing = useRouting(item, t('menu.asCategory'));
   const firstChoice = categoryId ?? categories[0]?.id;
   const idOf = async ({ id, name }: CleanItem['category']): Promise<string> => id ?? (await engine.call('createCategory', { name })).id;
@@ -108,7 +112,8 @@ export const useItemForm = ({ item, categoryId = item?.categoryId, onSaved }: Op
       name: item?.name ?? '',
       priceMinor: item ? typedMoney(item.priceMinor) : '',
       category: firstChoice ? { id: firstChoice, text: null } : { id: null, text: t('menu.firstCategory') },
-      taxInclusive: item?.taxInclusive ?? false,
+      taxInclusive: item?.taxInclusive ?? pricesIncludeTax,
+      taxClassId: item?.taxClassId ?? null,
       available: item?.available ?? true,
       route: routing.initial,
       optionGroups: (item?.optionGroups ?? []).map(group => ({

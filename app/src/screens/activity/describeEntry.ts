@@ -38,6 +38,12 @@ const SETTING_LABELS = {
   name: 'accounts.restaurantName',
   currency: 'accounts.currency',
   taxRatePct: 'accounts.taxRate',
+  pricesIncludeTax: 'pricing.pricesIncludeTax',
+  address: 'editor.address',
+  phone: 'editor.phone',
+  taxNumber: 'pricing.taxNumber',
+  receiptFooter: 'pricing.footer',
+  tipLines: 'pricing.tipLines',
   outletType: 'accounts.outletType',
   timeZone: 'settings.timeZone',
   dayStartsAt: 'settings.dayStartsAt',
@@ -45,6 +51,7 @@ const SETTING_LABELS = {
 
 const worded = (field: string, value: ActivityEntry['detail'][string], { t, format }: Wording): string => {
   if (typeof value === 'number') return field.endsWith('Minor') ? format.money(value) : format.number(value);
+  if (typeof value === 'boolean') return t(value ? 'pricing.on' : 'pricing.off');
   if (!value) return '';
   if (value === FORMER_STAFF) return t('common.formerStaff');
   if (field === 'role' || field === 'formerRole') return roleTitle(String(value), t);

@@ -1,7 +1,7 @@
 import { note, reason } from '@pos/domain/input/fields';
 import { unvoidedLines } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
-import type { ReactElement } from 'react';
+import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { Button } from '../../components/Button';
@@ -11,6 +11,7 @@ import { Text } from '../../components/Text';
 import { usePerform } from '../../hooks/usePerform';
 import { useForm } from '../../hooks/useForm';
 import { useFormat } from '../../hooks/useFormat';
+import { MadeSwitch } from './MadeSwitch';
 import { OfflineNotice } from './OfflineNotice';
 import { ReasonChips } from './ReasonChips';
 
@@ -26,11 +27,12 @@ export const CancelSheet = ({
   const { t } = useTranslation();
   const perform = usePerform();
   const hasLines = unvoidedLines(order).length > 0;
+  const [made, setMade] = useState<boolean>();
   const form = useForm({
     schema: z.object({ reason: hasLines ? reason : note }),
     initial: { reason: '' },
     onSubmit: input =>
-      perform('cancelOrder', { id: order.id, ...input }, () => {
+      perform('cancelOrder', { id: order.id, made, ...input }, () => {
         onClose();
         onCancelled();
       }),
@@ -52,6 +54,7 @@ export const CancelSheet = ({
             reasons={['left', 'changedMind', 'mistake']}
             onPick={picked => form.setValue('reason', picked, { shouldValidate: true })}
           />
+          <MadeSwitch lines={unvoidedLines(order)} made={made} onChange={setMade} />
         </>
       )}
       {!form.error && <OfflineNotice />}

@@ -18,6 +18,7 @@ import { useFormat } from '../../hooks/useFormat';
 import { useCan, useView } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
 import { themedStyles } from '../../theme/useTheme';
+import { LineDiscount } from '../bill/LineDiscount';
 import { NotInKitchenPill } from './NotInKitchenPill';
 import type { Controls } from './sheets';
 
@@ -65,6 +66,7 @@ export const CartLine = memo(function CartLine({ line, controls, takesLines, clo
           {line.note}
         </Text>
       ) : null}
+      <LineDiscount line={line} />
       <Hint text={line.voidReason} />
       <Row gap="xs" wrap={isSoldOut} style={styles.state}>
         {waiting === 'send' ? <NotInKitchenPill /> : <LineStatePill state={state} />}

@@ -1,57 +1,59 @@
-import { discountPctInput } from '@pos/domain/api/orderCommands';
-import { amountMinor } from '@pos/domain/input/fields';
-import { typedMinor, typedPercent } from '@pos/domain/input/typedNumbers';
-import type { Order } from '@pos/domain/records/order';
+import { unvoidedLines } from '@pos/domain/orders/lines';
+import type { Order, OrderLine } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { z } from 'zod';
+import { StyleSheet, View } from 'react-native';
 import { Button } from '../../components/Button';
 import { Chip } from '../../components/Chip';
+import { Choices } from '../../components/Choices';
 import { FormChoices, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { Row } from '../../components/Stack';
-import { useAction } from '../../hooks/useAction';
-import { usePerform } from '../../hooks/usePerform';
-import { useForm } from '../../hooks/useForm';
-import { useFormat } from '../../hooks/useFormat';
+import { useDiscountForm } from '../../hooks/editor/useDiscountForm';
+import { space } from '../../theme/tokens';
 import { OfflineNotice } from './OfflineNotice';
+import { QuantityField } from './QuantityField';
+import { ReasonChips } from './ReasonChips';
 
 const USUAL_PCTS = [5, 10, 15, 20, 50];
 
-export const DiscountSheet = ({ order, onClose }: { order: Order; onClose: () => void }): ReactElement => {
-  const { t } = useTranslation();
-  const perform = usePerform();
-  const { decimals, number, typedMoney } = useFormat();
-  const { id, discountPct, discountTypedMinor } = order;
-  const setDiscount = (discount: { discountPct?: number; discountMinor?: number }): Promise<void> =>
-    perform('discountOrder', { id, ...discount }, onClose);
-  const removal = useAction(() => setDiscount({ discountMinor: 0 }));
+interface Props {
+  order: Order;
+  /** The line that it was opened from. Without one, it starts on the whole bill and offers each line. */
+  line?: OrderLine;
+  onClose: () => void;
+}
 
-  const form = useForm({
-    schema: z.discriminatedUnion('by', [
-      z.object({ by: z.literal('percentage'), value: typedPercent.pipe(discountPctInput) }),
-      z.object({ by: z.literal('amount'), value: typedMinor(decimals).pipe(amountMinor) }),
-    ]),
-    initial: discountTypedMinor
-      ? { by: 'amount', value: typedMoney(discountTypedMinor) }
-      : { by: 'percentage', value: discountPct ? number(discountPct) : '' },
-    onSubmit: ({ by, value }) => setDiscount(by === 'amount' ? { discountMinor: value } : { discountPct: value }),
-    refusalFields: { discount_too_large: 'value' },
-  });
-  const by = form.watch('by');
+export const DiscountSheet = ({ order, line: tapped, onClose }: Props): ReactElement => {
+  const { t } = useTranslation();
+  const { form, aimAt, removal } = useDiscountForm(order, tapped?.id ?? null, onClose);
+  const [by, lineId] = form.watch(['by', 'lineId']);
+  const lines = unvoidedLines(order);
+  const line = lines.find(({ id }) => id === lineId);
+  const targets = [
+    { value: null, label: t('pricing.wholeBill') },
+    ...lines.map(({ id, qty, nameSnapshot: name }) => ({ value: id, label: t('editor.line', { qty, name }) })),
+  ];
+  const edit = { shouldValidate: true };
+  const pickPct = (pct: number): void => {
+    form.setValue('by', 'percentage');
+    form.setValue('value', String(pct), edit);
+  };
 
   return (
     <FormSheet
-      title={t('editor.discount')}
+      title={tapped ? t('pricing.discountOn', { name: tapped.nameSnapshot }) : t('editor.discount')}
       form={form}
       submitLabel={t('editor.apply')}
-      secondary={
-        Boolean(discountPct || discountTypedMinor) && (
-          <Button variant="text" tone="red" label={t('editor.remove')} busy={removal.busy} onPress={removal.run} />
-        )
-      }
+      secondary={removal && <Button variant="text" tone="red" label={t('editor.remove')} busy={removal.busy} onPress={removal.run} />}
       onClose={onClose}
     >
+      {!tapped && (
+        <View style={styles.targets}>
+          <Choices scroll label={t('pricing.appliesTo')} choices={targets} value={lineId} onChange={aimAt} />
+        </View>
+      )}
+      {line && line.qty > 1 && <QuantityField form={form} name="qty" max={line.qty} />}
       <FormChoices
         form={form}
         name="by"
@@ -60,18 +62,17 @@ export const DiscountSheet = ({ order, onClose }: { order: Order; onClose: () =>
       />
       <FormText form={form} name="value" label={t(`editor.${by}`)} inputMode="decimal" />
       <Row wrap>
+        {lineId && <Chip label={t('pricing.onTheHouse')} onPress={() => pickPct(100)} />}
         {USUAL_PCTS.map(pct => (
-          <Chip
-            key={pct}
-            label={t('editor.percent', { pct })}
-            onPress={() => {
-              form.setValue('by', 'percentage');
-              form.setValue('value', String(pct), { shouldValidate: true });
-            }}
-          />
+          <Chip key={pct} label={t('editor.percent', { pct })} onPress={() => pickPct(pct)} />
         ))}
       </Row>
+      <FormText form={form} name="reason" label={t('editor.reason')} />
+      <ReasonChips reasons={['regular', 'staff', 'birthday', 'complaint']} onPick={picked => form.setValue('reason', picked, edit)} />
       {!form.error && <OfflineNotice />}
     </FormSheet>
   );
 };
+
+// The rail brings its own padding, so that it can scroll to the sheet's edges.
+const styles = StyleSheet.create({ targets: { marginHorizontal: -space.md, marginVertical: -space.sm } });

@@ -7,6 +7,7 @@ import { CancelSheet } from './CancelSheet';
 import { DiscountSheet } from './DiscountSheet';
 import { DishSheet } from './DishSheet';
 import { OrderMenuSheet } from './OrderMenuSheet';
+import { OrderTypeSheet } from './OrderTypeSheet';
 import { SentLineSheet } from './SentLineSheet';
 import type { Controls, OpenSheet } from './sheets';
 import { SoldOutQuestion } from './SoldOutQuestion';
@@ -49,9 +50,13 @@ export const EditorSheet = ({ sheet, orderId, title, controls }: Props): ReactEl
     case 'soldOut':
       return <SoldOutQuestion lines={sheet.lines} soldOut={sheet.soldOut} controls={controls} onClose={onClose} />;
     case 'void':
-      return <VoidSheet orderId={orderId} line={sheet.line} onClose={onClose} />;
+      return <VoidSheet orderId={orderId} line={order.lines.find(({ id }) => id === sheet.line.id) ?? sheet.line} onClose={onClose} />;
     case 'discount':
       return <DiscountSheet order={order} onClose={onClose} />;
+    case 'lineDiscount':
+      return <DiscountSheet order={order} line={sheet.line} onClose={onClose} />;
+    case 'type':
+      return <OrderTypeSheet order={order} onClose={onClose} />;
     case 'cancel':
       return <CancelSheet order={order} onCancelled={goBack} onClose={onClose} />;
     case 'menu':

@@ -8,6 +8,7 @@ import { Sheet } from '../../components/sheet/Sheet';
 import { useFormat } from '../../hooks/useFormat';
 import { useCan } from '../../hooks/useView';
 import { ServiceActions } from '../tables/ServiceActions';
+import { ChargeRows } from './ChargeRows';
 import type { Controls } from './sheets';
 
 interface Props {
@@ -21,6 +22,7 @@ export const OrderMenuSheet = ({ order, controls, onDetails, onClose }: Props): 
   const { t } = useTranslation();
   const { orderName } = useFormat();
   const mayCancel = useCan(unvoidedLines(order).length > 0 ? ['orders.void'] : ENDPOINTS.cancelOrder.access) && !order.closedAt;
+  const mayRetype = useCan(ENDPOINTS.editOrder.access) && !order.closedAt && !order.dispatchedAt;
   return (
     <Sheet flush title={orderName(order)} onClose={onClose}>
       <ListRow
@@ -33,6 +35,8 @@ export const OrderMenuSheet = ({ order, controls, onDetails, onClose }: Props): 
         }}
       />
       <ServiceActions orderId={order.id} onDone={onClose} />
+      {mayRetype && <ListRow icon="takeout-dining" label={t('pricing.changeType')} onPress={() => controls.open({ name: 'type' })} />}
+      <ChargeRows order={order} onDone={onClose} />
       {mayCancel && <ListRow icon="block" tone="red" label={t('editor.cancelOrder')} onPress={() => controls.open({ name: 'cancel' })} />}
     </Sheet>
   );

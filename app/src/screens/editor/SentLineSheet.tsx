@@ -18,6 +18,7 @@ export const SentLineSheet = ({ order, line: tapped, controls, onClose }: Props)
   const { t } = useTranslation();
   const mayOrder = useCan(['orders.create']);
   const mayVoid = useCan(['orders.void']);
+  const mayDiscount = useCan(['orders.discount']);
   const line = order.lines.find(({ id }) => id === tapped.id) ?? tapped;
   const state = lineState(line);
   const thenClose = (tap: () => void) => (): void => {
@@ -36,6 +37,9 @@ export const SentLineSheet = ({ order, line: tapped, controls, onClose }: Props)
           label={t(state === 'ready' ? 'editor.markServed' : 'editor.markUnserved')}
           onPress={thenClose(() => controls.serve(line, state === 'ready'))}
         />
+      )}
+      {mayDiscount && (
+        <ListRow icon="sell" label={t('pricing.discountLine')} onPress={() => controls.open({ name: 'lineDiscount', line })} />
       )}
       {mayVoid && <ListRow icon="block" tone="red" label={t('editor.void')} onPress={() => controls.open({ name: 'void', line })} />}
     </Sheet>

@@ -5,8 +5,8 @@ import type { EditorTaps } from '../../hooks/editor/useOrderTaps';
 export type OpenSheet =
   | { name: 'dish'; itemId: string }
   | { name: 'soldOut'; lines: readonly OrderLine[]; soldOut: readonly OrderLine[] }
-  | { name: 'unsentLine' | 'sentLine' | 'void'; line: OrderLine }
-  | { name: 'menu' | 'discount' | 'cancel' | 'guests' };
+  | { name: 'unsentLine' | 'sentLine' | 'void' | 'lineDiscount'; line: OrderLine }
+  | { name: 'menu' | 'discount' | 'type' | 'cancel' | 'guests' };
 
 /** What the editor's parts can do. It stays the same object, so passing it down repaints nothing. */
 export interface Controls extends EditorTaps {

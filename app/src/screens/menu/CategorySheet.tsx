@@ -7,6 +7,7 @@ import { FormSheet } from '../../components/form/FormSheet';
 import { Row } from '../../components/Stack';
 import { useCategoryForm, useCategoryPlace } from '../../hooks/menu/useCategoryForm';
 import { useView } from '../../hooks/useView';
+import { FormTaxClass } from '../pricing/fields';
 
 const MoveButtons = ({ id }: { id: string }): ReactElement => {
   const { t } = useTranslation();
@@ -36,6 +37,7 @@ export const CategorySheet = ({ category: opened, onClose }: { category?: MenuCa
     >
       <FormText form={form} name="name" label={t('menu.name')} />
       <FormChoices form={form} name="route" label={t('menu.madeAt')} choices={routes} />
+      <FormTaxClass form={form} name="taxClassId" none={t('pricing.standardRate')} />
       {category && <MoveButtons id={category.id} />}
     </FormSheet>
   );

@@ -12,6 +12,7 @@ import { useItemForm } from '../../hooks/menu/useItemForm';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useToast } from '../../hooks/useToast';
 import { LeaveGuard } from '../frame/LeaveGuard';
+import { FormTaxClass } from '../pricing/fields';
 import { CategoryField } from './CategoryField';
 import { DeleteItem } from './DeleteItem';
 import { OptionGroups } from './OptionGroups';
@@ -48,6 +49,7 @@ export const ItemDetails = ({ item, categoryId }: { item?: MenuItem; categoryId?
         </Card>
         <Card>
           <FormSwitch form={form} name="taxInclusive" label={t('menu.taxInclusive')} />
+          <FormTaxClass form={form} name="taxClassId" none={t('menu.asCategory')} />
           <FormSwitch form={form} name="available" label={t('menu.available')} />
           <FormChoices form={form} name="route" label={t('menu.madeAt')} choices={routes} />
         </Card>

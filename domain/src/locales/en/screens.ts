@@ -24,5 +24,7 @@ export const screens = {
   Role: 'Role',
   Activity: 'Activity Log',
   Settings: 'Settings',
+  Pricing: 'Taxes and charges',
+  ReceiptSetup: 'Receipt details',
   Sync: 'Waiting changes',
 };

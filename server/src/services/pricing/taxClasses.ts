@@ -19,7 +19,7 @@ const taxClassChange = (record: TaxClass, action: ActivityAction): Effect & { re
 });
 
 export const refuseTakenName = (others: readonly { id: string; name: string }[], { id, name }: { id?: string; name?: string }): void => {
-  if (name && others.some(other => other.id !== id && isSameName(other.name, name))) throw invalidField('name', { code: 'name_in_use' });
+  if (name && others.some(other => other.id !== id && isSameName(other.name, name))) throw invalidField('name', { code: 'name_taken' });
 };
 
 export const createTaxClass = restaurantWrite<'createTaxClass'>(async ({ tx, restaurant, input, newId }) => {

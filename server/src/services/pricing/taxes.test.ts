@@ -83,7 +83,7 @@ describe('a tax class', () => {
   });
 
   it.each([
-    ['a name that is taken', { name: ' food ', taxes: [] }, 'name', 'name_in_use'],
+    ['a name that is taken', { name: ' food ', taxes: [] }, 'name', 'name_taken'],
     ['one tax twice for a type', { name: 'New', taxes: [GERMAN_VAT[0], { name: 'mwst', ratePct: 7 }] }, 'taxes.1.name', 'tax_twice'],
     ['a fourth decimal', { name: 'New', taxes: [{ name: 'QST', ratePct: 9.9751 }] }, 'taxes.0.ratePct', 'too_many_decimals'],
     ['a tax for no type', { name: 'New', taxes: [{ name: 'VAT', ratePct: 7, orderTypes: [] }] }, 'taxes.0.orderTypes', 'too_few'],

@@ -10,6 +10,7 @@ import { useFormat } from '../../../hooks/useFormat';
 import { space } from '../../../theme/tokens';
 import { themedStyles } from '../../../theme/useTheme';
 import { Payments } from '../../bill/Payments';
+import { LineDiscount } from '../../bill/LineDiscount';
 import { Totals } from '../../bill/Totals';
 import { LineBadge } from '../OrderBadge';
 
@@ -25,6 +26,7 @@ export const Items = ({ order }: { order: Order }): ReactElement => {
           <LineName line={line} />
           <Column gap="none" style={styles.figures}>
             <Text>{money(lineTotalMinor(line))}</Text>
+            <LineDiscount line={line} />
             <LineBadge orderId={order.id} line={line} />
           </Column>
         </Row>
