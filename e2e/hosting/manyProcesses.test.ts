@@ -56,6 +56,15 @@ const binDir = findPostgres();
     expect(await expectBooksToBalance(client, place)).toEqual([id]);
   });
 
+  it('never gives back more than was paid, whichever of 20 refunds come first', async () => {
+    const { id, version } = await place.openOrder([line(place.pie, 2)]);
+    await place.owner.call('settleOrder', { id, version, payments: [cash(2100)] });
+    const refund = () => place.owner.attempt('refundOrder', { id, newId: newId(), method: 'cash', amountMinor: 500, reason: 'Cold' });
+    expect(tally(await race(20, refund))).toEqual({ won: 4, refund_too_large: 16 });
+    expect(await place.owner.call('getOrder', { id })).toMatchObject({ refundedMinor: 2000 });
+    expect(await place.owner.call('report')).toMatchObject({ refundsMinor: 2000, paymentsByMethod: { cash: 100 } });
+  });
+
   it('gives one key, sent 50 times, one effect and one answer', async () => {
     const answers = await race(50, () => place.owner.attempt('createTable', { label: 'T1', seats: 2 }, { key: 'one' }));
     const { seq, tables } = await place.snapshot();

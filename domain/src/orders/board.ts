@@ -33,6 +33,8 @@ export const oldestFirst = (orders: readonly Order[], timeOf: (order: Order) => 
 const sectionOf = (order: Order, nowMs: number): BoardSection | null => {
   const stage = orderStage(order, nowMs);
   if (stage !== 'done' && stage !== 'cancelled') return stage;
+  // Money that is owed to a guest waits with the other money matters, until it has been given back.
+  if (order.dueMinor < 0) return 'to_pay';
   return nowMs - Date.parse(endedAt(order)) < RECENT_MS ? 'recent' : null;
 };
 

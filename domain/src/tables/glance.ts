@@ -2,6 +2,7 @@ import { unshownAt } from '../kitchen/arrival';
 import type { KitchenScreens } from '../kitchen/screens';
 import { latenessOf } from '../kitchen/tickets';
 import { sumOf } from '../money/arithmetic';
+import { overpaidMinor } from '../money/ledger';
 import { dishesIn, linesIn, unvoidedLines } from '../orders/lines';
 import { cookingSince, kitchenProgress, orderStage, waitingAtPass } from '../orders/progress';
 import type { Order } from '../records/order';
@@ -25,6 +26,10 @@ export interface Glance {
   table: Table;
   /** The table's own order and its second bills, taken together. */
   totalMinor: number;
+  paidMinor: number;
+  dueMinor: number;
+  /** What is owed to the guests of any of those bills. */
+  overpaidMinor: number;
   /** Since the party sat down, or null with none. */
   minutes: number | null;
   guests: number;
@@ -64,6 +69,9 @@ export const glanceAt = (table: Table, bills: readonly Order[], nowMs: number, t
   return {
     table,
     totalMinor: sumOf(bills, bill => bill.totalMinor),
+    paidMinor: sumOf(bills, bill => bill.paidMinor),
+    dueMinor: sumOf(bills, bill => bill.dueMinor),
+    overpaidMinor: sumOf(bills, overpaidMinor),
     minutes: since ? Math.max(0, Math.floor((nowMs - Date.parse(since)) / MINUTE_MS)) : null,
     guests: sumOf(bills, guestsOn),
     waiterId: bills[0]?.waiterId ?? null,

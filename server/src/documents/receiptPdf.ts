@@ -2,14 +2,13 @@ import type { FileAnswer } from '@pos/domain/api/file';
 import type { DocumentLanguage } from '@pos/domain/api/reports';
 import { describeBill, type BillDocument, type BillItem, type BillRow, type Wording } from '@pos/domain/documents/bill';
 import { describeRefund } from '@pos/domain/documents/refund';
-import { translator } from '@pos/domain/locales/translator';
-import { moneyFormatter } from '@pos/domain/money/currency';
 import type { LedgerRow } from '@pos/domain/records/ledger';
 import type { Order } from '@pos/domain/records/order';
 import type { Restaurant } from '@pos/domain/records/restaurant';
 import { fitted, gap, qrCode, QUIET_INK, row, rule, stack, type Block, type Cell } from './pdf/blocks';
 import { renderPdf } from './pdf/renderPdf';
 import type { TextStyle } from './pdf/typeset';
+import { wordingIn } from './wording';
 
 interface Receipt {
   restaurant: Restaurant;
@@ -78,11 +77,7 @@ function* billBlocks(bill: BillDocument, time: string, wording: Wording, trackin
 /** The bill of an unpaid order, or the receipt of a settled one. */
 export const receiptPdf = (receipt: Receipt): Promise<FileAnswer> => {
   const { restaurant, order, refund, lang, now, trackingUrl } = receipt;
-  const wording: Wording = {
-    t: translator(lang),
-    money: moneyFormatter(restaurant, lang),
-    number: value => value.toLocaleString(lang, { maximumFractionDigits: 3 }),
-  };
+  const wording = wordingIn(lang, restaurant);
   const whole = describeBill(receipt, wording);
   const bill = refund ? describeRefund(whole, order, refund, wording) : whole;
   const time = new Date(refund?.createdAt ?? order.settledAt ?? now).toLocaleString(lang, {

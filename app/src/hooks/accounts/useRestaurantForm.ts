@@ -14,7 +14,6 @@ import { useView } from '../useView';
 
 // The server alone judges the zone, since it may know other ones than this device does.
 const schema = restaurantInput
-  .omit({ cashRoundingMinor: true })
   .required()
   .extend({ taxRatePct: typedPercent.pipe(restaurantInput.shape.taxRatePct), timeZone: z.string() });
 
@@ -24,7 +23,7 @@ export const useNewRestaurantForm = (): RestaurantForm => {
   const { call, openRestaurant } = useSession();
   return useForm({
     schema,
-    initial: { name: '', currency: '', taxRatePct: '', outletType: 'dine_in', timeZone: deviceTimeZone(), dayStartsAt: DEFAULT_DAY_START },
+    initial: { name: '', currency: '', taxRatePct: '', cashRoundingMinor: 1, outletType: 'dine_in', timeZone: deviceTimeZone(), dayStartsAt: DEFAULT_DAY_START },
     onSubmit: async request => openRestaurant((await call('createRestaurant', request)).id),
   });
 };
@@ -35,11 +34,11 @@ export const useRestaurantDetailsForm = (): RestaurantForm => {
   const format = useFormat();
   const { show } = useToast();
   const restaurant = useView(view => view.restaurant);
-  const { name, currency, taxRatePct, outletType, timeZone, dayStartsAt } = restaurant;
+  const { name, currency, taxRatePct, cashRoundingMinor, outletType, timeZone, dayStartsAt } = restaurant;
   return useForm<z.input<typeof schema>, z.output<typeof schema>>({
     // The stored currency passes whatever it is, so that a wrong one does not block the other fields.
     schema: typed => (typed.currency === currency ? schema.extend({ currency: z.string() }) : schema),
-    initial: { name, currency, taxRatePct: format.number(taxRatePct), outletType, timeZone, dayStartsAt },
+    initial: { name, currency, taxRatePct: format.number(taxRatePct), cashRoundingMinor, outletType, timeZone, dayStartsAt },
     live: true,
     refusalFields: { currency_fixed: 'currency' },
     async onSubmit(_details, changes) {

@@ -1,5 +1,7 @@
 import { MINUTE_MS } from '@pos/domain/time/durations';
+import type { TFunction } from 'i18next';
 import { useTranslation } from 'react-i18next';
+import type { Format } from '../../locales/format';
 import { useColleagueName } from '../useColleagueName';
 import { useFormat } from '../useFormat';
 import type { TileState } from './useRoom';
@@ -26,6 +28,12 @@ export const initialsOf = (name: string): string =>
     .map(([letter]) => letter?.toUpperCase())
     .join('');
 
+/** Once a guest has paid, the table's figure is what is left to do. */
+const amountOf = (tile: Pick<TileState, `${'total' | 'paid' | 'due' | 'overpaid'}Minor`>, t: TFunction, { money }: Format): string => {
+  if (tile.overpaidMinor > 0) return t('payments.giveBackAmount', { amount: money(tile.overpaidMinor) });
+  return tile.paidMinor > 0 ? t('payments.dueAmount', { amount: money(tile.dueMinor) }) : money(tile.totalMinor);
+};
+
 export const useTileWords = ({ table, minutes, ready, sent, ...tile }: TileState): TileWords => {
   const { t } = useTranslation();
   const format = useFormat();
@@ -36,7 +44,7 @@ export const useTileWords = ({ table, minutes, ready, sent, ...tile }: TileState
   const flag = tile.flag ? t(`tables.flag.${tile.flag}`) : '';
   const words = {
     status: t(`tables.status.${table.status}`),
-    total: minutes === null ? '' : format.money(tile.totalMinor),
+    total: minutes === null ? '' : amountOf(tile, t, format),
     elapsed: minutes === null ? '' : format.duration(minutes * MINUTE_MS),
     flag: tile.unshownAt ? t('kitchen.unshownAt', { stations: tile.unshownAt }) : flag,
     progress: tile.isServed ? served : sent > 0 ? t('tables.progress', { ready, sent }) : '',

@@ -6,6 +6,7 @@ import { FormChoices, FormText } from '../../components/form/fields';
 import { FormSearch } from '../../components/form/FormSearch';
 import { useCurrencyChoices, useTimeZoneChoices } from '../../hooks/accounts/useRestaurantChoices';
 import type { RestaurantForm } from '../../hooks/accounts/useRestaurantForm';
+import { CashRoundingField } from './CashRoundingField';
 import { CODE_INPUT } from './inputKinds';
 
 /** Without `withZone`, the zone is the device's, and is asked for only once the server has refused that. */
@@ -27,6 +28,7 @@ export const RestaurantFields = ({ form, withZone }: { form: RestaurantForm; wit
         {...CODE_INPUT}
       />
       <FormText form={form} name="taxRatePct" label={t('accounts.taxRate')} inputMode="decimal" />
+      <CashRoundingField form={form} always={withZone} />
       <FormChoices form={form} name="outletType" label={t('accounts.outletType')} choices={outletTypes} />
       {(withZone || zone.invalid || zone.isDirty) && (
         <FormSearch

@@ -44,6 +44,7 @@ const SETTING_LABELS = {
   taxNumber: 'pricing.taxNumber',
   receiptFooter: 'pricing.footer',
   tipLines: 'pricing.tipLines',
+  cashRoundingMinor: 'accounts.cashRounding',
   outletType: 'accounts.outletType',
   timeZone: 'settings.timeZone',
   dayStartsAt: 'settings.dayStartsAt',

@@ -26,7 +26,7 @@ export const BarCard = ({ title, bars, note }: { title: string; bars: Bar[]; not
             <Text bold>{figure}</Text>
           </Row>
           <View style={styles.track}>
-            <View style={[styles.bar, { width: `${(100 * value) / largest}%` }]} />
+            <View style={[styles.bar, { width: `${(100 * Math.max(0, value)) / largest}%` }]} />
           </View>
         </Column>
       ))}

@@ -1,3 +1,4 @@
+import { chargeRowsOf, profitRowsOf, putRightRowsOf, takingsRowsOf, taxRowsOf } from '@pos/domain/documents/report';
 import { PAYMENT_METHODS } from '@pos/domain/records/ledger';
 import { ORDER_TYPES } from '@pos/domain/records/order';
 import type { Report } from '@pos/domain/records/report';
@@ -8,10 +9,12 @@ import { Card } from '../../components/Card';
 import { Column, Row } from '../../components/Stack';
 import { Text, type TextProps } from '../../components/Text';
 import { useFormat } from '../../hooks/useFormat';
+import { useWording } from '../../hooks/useWording';
 import { space } from '../../theme/tokens';
 import { useLayout } from '../../theme/useLayout';
 import { BarCard, type Bar } from './BarCard';
-import { ProfitCard } from './ProfitCard';
+import { Breakdowns } from './Breakdowns';
+import { RowsCard } from './RowsCard';
 
 /** Past this many characters a figure needs a tile of twice the width. */
 const LONG_FIGURE = 11;
@@ -52,6 +55,7 @@ export const ReportFigures = ({ report, stale }: { report: Report; stale: boolea
   const { t } = useTranslation();
   const { money, number } = useFormat();
   const { isTablet } = useLayout();
+  const wording = useWording();
   const moneyBar = (label: string, value: number): Bar => ({ label, value, figure: money(value) });
   return (
     <Column aria-busy={stale} style={stale && styles.stale}>
@@ -65,7 +69,9 @@ export const ReportFigures = ({ report, stale }: { report: Report; stale: boolea
       />
       <Column style={isTablet && styles.sideBySide}>
         <Column grow={isTablet}>
-          <ProfitCard report={report} />
+          <RowsCard title={t('reports.profit')} rows={profitRowsOf(report, wording)} note={report.discountMinor > 0 && t('reports.discounts', { amount: money(report.discountMinor) })} />
+{report.taxes.length > 1 && <RowsCard title={t('reports.taxByRate')} rows={taxRowsOf(report, wording)} />}
+<RowsCard title={t('reports.charges')} rows={chargeRowsOf(report, wording)} />
           <BarCard
             title={t('reports.salesByType')}
             bars={ORDER_TYPES.map(type => moneyBar(t(`common.orderType.${type}`), report.salesByType[type]))}
@@ -75,6 +81,7 @@ export const ReportFigures = ({ report, stale }: { report: Report; stale: boolea
             bars={PAYMENT_METHODS.map(method => moneyBar(t(`common.paymentMethod.${method}`), report.paymentsByMethod[method]))}
             note={report.tipsMinor > 0 && t('reports.tips', { amount: money(report.tipsMinor) })}
           />
+<RowsCard title={t('reports.takings')} rows={takingsRowsOf(report, wording)} />
         </Column>
         <Column grow={isTablet}>
           <BarCard
@@ -86,6 +93,8 @@ export const ReportFigures = ({ report, stale }: { report: Report; stale: boolea
             }))}
             note={t(report.topItems.length > 0 ? 'reports.topItemsHint' : 'reports.nothingSold')}
           />
+<RowsCard title={t('reports.putRight')} rows={putRightRowsOf(report, wording)} note={t('reports.putRightHint')} />
+<Breakdowns report={report} />
         </Column>
       </Column>
     </Column>

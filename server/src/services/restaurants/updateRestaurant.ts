@@ -12,13 +12,13 @@ export const updateRestaurant = restaurantWrite<'updateRestaurant'>(async ({ tx,
   const changes = changedColumns<Omit<typeof restaurant, 'keptDay'>>(restaurant, { ...restaurant, ...changesTo(restaurant, input) });
   if (!changes) return { result: restaurant };
 
-  // A step of one currency's coins means nothing in another.
-  if (changes.currency) changes.cashRoundingMinor = input.cashRoundingMinor ?? 1;
   const currencyDecimals = changes.currency ? decimalsOf(changes.currency) : restaurant.currencyDecimals;
   // A stored code that is no currency is a typing slip, and putting it right changes no amount.
   const isCorrection = !isCurrency(restaurant.currency) && currencyDecimals === restaurant.currencyDecimals;
   if (changes.currency && !isCorrection && (await hasOrders(tx, restaurant.id))) throw new Refusal('currency_fixed');
 
+  // A step in one size of minor unit means nothing in another.
+  if (currencyDecimals !== restaurant.currencyDecimals) changes.cashRoundingMinor = input.cashRoundingMinor ?? 1;
   if (currencyDecimals !== restaurant.currencyDecimals)
     await rewriteAmounts(tx, restaurant.id, minor => withDecimals(minor, restaurant.currencyDecimals, currencyDecimals));
   const movesTheDay = (changes.dayStartsAt || changes.timeZone) && (await hasOrders(tx, restaurant.id));

@@ -14,6 +14,8 @@ import { useCloseEmpty } from '../../../hooks/tables/useService';
 import { useFormat } from '../../../hooks/useFormat';
 import { useTimed } from '../../../hooks/useTimed';
 import { useCan } from '../../../hooks/useView';
+import { Due } from '../../bill/Due';
+import { Amount } from '../../orders/Amount';
 
 export type OpenBill = (screen: 'Order' | 'Bill', orderId: string) => void;
 
@@ -50,7 +52,7 @@ export const BillSummary = ({ bills, isPicked, onOpen, onDone }: Props): ReactEl
         {areSeveral && (
           <Column grow gap="none">
             <Text bold>{bill.label}</Text>
-            <Text size="sm">{format.money(bill.totalMinor)}</Text>
+            {bill.paidMinor > 0 ? <Amount order={bill} /> : <Text size="sm">{format.money(bill.totalMinor)}</Text>}
           </Column>
         )}
         {areSeveral ? way('Order', t('orders.step.edit'), 'soft') : way('Order', t('tables.details.open'), 'solid')}
@@ -67,6 +69,7 @@ export const BillSummary = ({ bills, isPicked, onOpen, onDone }: Props): ReactEl
           {format.money(sumOf(bills, bill => bill.totalMinor))}
         </Text>
       </Row>
+      <Due order={{ closedAt: null, paidMinor: sumOf(bills, bill => bill.paidMinor), dueMinor: sumOf(bills, bill => bill.dueMinor) }} />
       <Column gap="sm">
         {bills.map(waysOf)}
         {mayServe && close && (

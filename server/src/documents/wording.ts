@@ -1,0 +1,10 @@
+import type { DocumentLanguage } from '@pos/domain/api/reports';
+import type { Wording } from '@pos/domain/documents/bill';
+import { translator } from '@pos/domain/locales/translator';
+import { moneyFormatter, type Currency } from '@pos/domain/money/currency';
+
+export const wordingIn = (lang: DocumentLanguage, currency: Currency): Wording => ({
+  t: translator(lang),
+  money: moneyFormatter(currency, lang),
+  number: value => value.toLocaleString(lang, { maximumFractionDigits: 3 }),
+});
