@@ -3,6 +3,7 @@ import { isTicketLive } from '@pos/domain/kitchen/tickets';
 import { isOrderLive } from '@pos/domain/orders/status';
 import { loadOrders, ordersOf } from '../../server/src/repositories/orders';
 import { findTickets } from '../../server/src/repositories/tickets';
+import { checkMoney } from './moneyRules';
 import { maySee } from './witness';
 
 const plain = records => JSON.parse(JSON.stringify(Object.fromEntries(records.map(record => [record.id, record]))));
@@ -95,6 +96,7 @@ export const checkAfterDraining = async run => {
   await checkTaps(run);
   await checkStored(run);
   await checkStock(run);
+  await checkMoney(run);
   await checkActivity(run);
 };
 

@@ -2,7 +2,7 @@ import { PERMISSIONS } from '@pos/domain/access/permissions';
 import { insertMembership } from '../../server/src/repositories/memberships';
 import { insertRoles } from '../../server/src/repositories/roles';
 
-export const WAITER = ['orders.create', 'orders.discount', 'orders.void', 'bill.settle'];
+export const WAITER = ['orders.create', 'orders.discount', 'orders.void', 'bill.settle', 'bill.refund'];
 export const COOK = ['kitchen.update'];
 export const MANAGER = [...PERMISSIONS];
 

@@ -5,6 +5,7 @@ import { nameLines } from '@pos/domain/orders/namedLines';
 import { Refusal } from '@pos/domain/refusal';
 import { NoAnswer } from '../../app/src/services/api/apiClient';
 import { needsConnection } from '../../app/src/services/sync/outbox/entry';
+import { moneyIntents, MONEY_TAPS } from './moneyRules';
 import { tapInEditor } from './editorTaps';
 
 const ids = records => records.map(({ id }) => id);
@@ -84,10 +85,11 @@ const intents = ({ chance, items }, view, order, stationId) => {
       tableId: odds(0.2) ? table.id : null,
       lines: some(unvoidedLines(order)).map(line => ({ id: line.id, qty: between(1, line.qty) })),
     }),
+    ...moneyIntents(chance, view, order),
     settleOrder: () => ({
       id,
       sendUnsent: odds(0.8),
-      payments: [{ id: newId(), method: pick(['cash', 'card']), amountMinor: order.totalMinor + pick([0, 0, 0, 150, -1]) }],
+      payments: [{ id: newId(), method: pick(['cash', 'card']), amountMinor: Math.max(1, order.dueMinor) + pick([0, 0, 0, 150, -1]) }],
     }),
     bumpTicket: () =>
       (odds(0.4) && bumpFromBeforeCut()) || {
@@ -124,7 +126,8 @@ export const WAITER_TAPS = {
   moveOrder: 2,
   mergeOrders: 2,
   splitOrder: 3,
-  settleOrder: 4,
+  settleOrder: 2,
+  ...MONEY_TAPS,
 };
 export const COOK_TAPS = { bumpTicket: 6, bumpTicketLine: 3, acknowledgeVoids: 2, rushTicket: 1, markTicketShown: 1 };
 
@@ -165,8 +168,9 @@ export const tap = (run, device) => {
   const intent = intents(run, view, order ?? { lines: [] }, device.stationId)[name]();
   if (name === 'createOrder') device.edit(intent.id);
 
+  if (name === 'takePayment') return void witness.cashBook.follow(intent, device, engine.perform(name, intent)).catch(witness.fail);
   if (needsConnection({ name })) {
-    witness.sawFigures(name, intent, view);
+    if (!(name in MONEY_TAPS)) witness.sawFigures(name, intent, view);
     return void engine.perform(name, intent).catch(unlessRefused(run));
   }
   device.lastId = null;

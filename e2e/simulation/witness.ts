@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { checkKitchen } from './kitchenRules';
 import { createMeaning } from './meaningRules';
 import { checkAgainstMenu } from './menuRules';
+import { checkBalance, createCashBook } from './moneyRules';
 import { dishesIn, figuresOf, checkOrder, checkParty, checkTables, checkTickets } from './recordRules';
 
 const MAY_SEE = {
@@ -75,6 +76,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
     seenByPerson: new Set(),
     shownEntries: new Map(),
     meaning: createMeaning(),
+    cashBook: createCashBook(),
     askedAbout: new Set(),
     /** The ticket that each granted automatic claim was for, by the claim's key. */
     printsWon: new Map(),
@@ -138,6 +140,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
           `6: ${name} changed the dishes or their subtotal`
         );
       for (const order of orders) checkOrder(order, records.orders[order.id]);
+      for (const order of orders) checkBalance(order, records.orders[order.id]);
       checkAgainstMenu(call, orders, records);
       witness.records = afterEvents(records, events);
       witness.meaning.commit(entryIdOf(call), records, witness.records);

@@ -236,7 +236,10 @@ it('says "No network" offline, and "Checking payment" until a lost answer is kno
 
   await app.setOnline(true);
   const { call } = app.api;
-  app.api.call = (name, ...rest) => (name === 'takePayment' && app.api.setOnline(false), call(name, ...rest));
+  app.api.call = (name, ...rest) => {
+ if (name === 'takePayment') app.api.setOnline(false);
+ return call(name, ...rest);
+};
   await app.press('Settle');
   expect(screen.getByRole('button', { name: 'Checking payment' })).toBeDisabled();
   expect(screen.queryByText('No network')).toBeNull();

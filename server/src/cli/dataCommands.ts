@@ -5,10 +5,12 @@ import { copyDatabase } from '../db/backups/copyDatabase';
 import { copyToPostgres } from '../db/copyToPostgres';
 import { claimDataFolder, movedMarkOf, refuseStaleFile } from '../db/dataFolder';
 import { sizeOf } from '../db/disk';
+import type { DatabaseLocation } from '../db/database';
 import { openUpToDate } from '../db/openUpToDate';
 import { SetupError } from '../db/setupError';
 import { realWorld } from '../services/core/realWorld';
 import { restoreBackup } from '../services/upkeep/restoreBackup';
+import { rebuildAllTotals } from '../services/reports/rebuildTotals';
 import type { Settings } from './settings';
 
 const onSqliteOnly = ({ databaseUrl }: Settings, tool: string): void => {
@@ -55,6 +57,17 @@ export const restore = async (settings: Settings, from: string): Promise<string>
       .filter(Boolean)
       .join('\n');
   });
+};
+
+export const recount = (settings: Settings): Promise<string> => {
+  const { databaseUrl: url } = settings;
+  const work = async (location: DatabaseLocation): Promise<string> => {
+    const db = await openUpToDate(location, realWorld.now());
+    return `Counted ${await rebuildAllTotals(db).finally(() => db.destroy())} restaurant(s) again.`;
+  };
+  if (url) return work({ engine: 'postgres', url });
+  const file = existingSqliteFile(settings);
+  return withFolderClaimed(file, () => work({ engine: 'sqlite', file }));
 };
 
 export const moveToPostgres = async (settings: Settings): Promise<string> => {

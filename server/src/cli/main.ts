@@ -48,6 +48,9 @@ command('reset-password <email>', 'give an account a new random password, and pr
   .action(async (email: string, { stdin }: { stdin?: boolean }) =>
     say(await (await import('./resetPassword')).resetPasswordOf(settings(), email, stdin))
   );
+command('recount', "count the reports' sales and payments again from the orders").action(async () =>
+  say(await (await dataCommands()).recount(settings()))
+);
 command('move-to-postgres', 'copy everything in DATA_DIR to the empty database at DATABASE_URL').action(async () =>
   say(await (await dataCommands()).moveToPostgres(settings()))
 );

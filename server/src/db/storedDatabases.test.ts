@@ -4,9 +4,12 @@ import { describeOn } from '../../testing/engines';
 import { everythingStored } from '../../testing/everythingStored';
 import { card } from '../../testing/restaurant';
 import { RELEASES, shownBy, storedDatabase } from '../../testing/storedDatabase';
+import { rolesOf } from '../repositories/roles';
 import { answerCall } from '../services/answerCall';
 import { realWorld } from '../services/core/realWorld';
 import { closeDeps, openDeps } from '../services/openDeps';
+import { buildReport } from '../services/reports/buildReport';
+import { rebuildTotals } from '../services/reports/rebuildTotals';
 import { copyToPostgres } from './copyToPostgres';
 import { openDatabase } from './openDatabase';
 import { openUpToDate } from './openUpToDate';
@@ -60,6 +63,23 @@ describe.each(RELEASES)('the database of version %s', release => {
     const tables = Object.keys(rowsBefore).filter(table => !MAY_BE_REWRITTEN.includes(table));
     expect(tables).toContain('orders');
     expect(tables.filter(table => (rowsNow[MOVED_TO[table] ?? table]?.length ?? 0) < rowsBefore[table].length)).toEqual([]);
+  });
+
+  it('has the tips and takers of its payments, and totals that a count from the orders agrees with', async () => {
+    const { restaurant } = shown.snapshot;
+    const range = { from: shown.report.from, to: shown.report.to };
+    const migrated = await buildReport(deps.db, restaurant.id, range);
+    await deps.db.transaction().execute(tx => rebuildTotals(tx, restaurant));
+    expect(await buildReport(deps.db, restaurant.id, range)).toEqual(migrated);
+    expect(migrated).toMatchObject(shown.report);
+    const settles = rowsBefore.activity_entries.filter(({ action }) => action === 'order.settled');
+    const ledger = await deps.db.selectFrom('ledger').selectAll().execute();
+    expect(new Set(ledger.map(row => `${row.orderId} ${row.userId}`))).toEqual(new Set(settles.map(row => `${row.targetId} ${row.userId}`)));
+  });
+
+  it('gives the permission to refund to the roles that held every other', async () => {
+    const roles = await rolesOf(deps.db, shown.snapshot.restaurant.id);
+    expect(roles.flatMap(role => (role.permissions.includes('bill.refund') ? role.name : [])).sort()).toEqual(['Manager', 'Owner']);
   });
 
   it('signs its Owner in, shows what it showed, and settles an open bill', async () => {

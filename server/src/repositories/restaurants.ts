@@ -1,5 +1,6 @@
 import type { RecordKind } from '@pos/domain/api/endpoint';
 import type { Restaurant } from '@pos/domain/records/restaurant';
+import { found } from '@pos/domain/refusal';
 import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db } from '../db/database';
 import { insertRows } from './writeRows';
@@ -29,6 +30,11 @@ const updateSeq = compiledOnce((db, { id, by }: Params<{ id: string; by: number 
 /** Moves `seq`. The update also locks the restaurant until the transaction ends, on both databases. */
 export const moveSeq = async (db: Db, id: string, by: 1 | -1): Promise<Sequenced | undefined> =>
   sequenced((await updateSeq(db, { id, by }))[0]);
+
+/** Takes the same lock for work that no device need hear of. */
+export const lockRestaurant = async (db: Db, id: string): Promise<Restaurant> => found(sequenced((await updateSeq(db, { id, by: 0 }))[0])).restaurant;
+
+export const restaurantIds = async (db: Db): Promise<string[]> => (await db.selectFrom('restaurants').select('id').execute()).map(({ id }) => id);
 
 export const insertRestaurant = (db: Db, restaurant: Restaurant): Promise<void> =>
   insertRows(db, 'restaurants', [{ ...restaurant, keptDay: null, seq: 0 }]);

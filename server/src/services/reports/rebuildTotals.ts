@@ -2,6 +2,7 @@ import type { Restaurant } from '@pos/domain/records/restaurant';
 import type { Db } from '../../db/database';
 import { addToTotals, clearSalesTotals } from '../../repositories/dailyTotals';
 import { loadOrders, ordersOf } from '../../repositories/orders';
+import { lockRestaurant, restaurantIds } from '../../repositories/restaurants';
 
 const ORDERS_A_READ = 200;
 
@@ -17,4 +18,11 @@ export const rebuildTotals = async (tx: Db, restaurant: Restaurant): Promise<voi
       orders = await loadOrders(tx, ofDay.where('number', '>', orders.at(-1)?.number ?? 0));
     }
   }
+};
+
+/** Gives the number of restaurants. Each one's writes wait while it is counted. */
+export const rebuildAllTotals = async (db: Db): Promise<number> => {
+  const ids = await restaurantIds(db);
+  for (const id of ids) await db.transaction().execute(async tx => rebuildTotals(tx, await lockRestaurant(tx, id)));
+  return ids.length;
 };

@@ -4,7 +4,7 @@ import type { EngineContext } from '../engineContext';
 import { mayResend } from './conflicts';
 import { isAutomatic, isEdit, needsConnection, recordsMoney, type OutboxEntry } from './entry';
 import { afterMerge, asSecondBill, isSameParty, ontoHolder, sendsAfterSplit } from './redirects';
-import { whenAccepted, whenDropped, whenRefused, type Rewrite } from './rewrites';
+import { whenAccepted, whenDropped, whenMoneyMoved, whenRefused, type Rewrite } from './rewrites';
 
 export const applyRewrite = ({ outbox }: EngineContext, { stored, removed }: Rewrite): void => {
   const lastOfEach = stored.filter(entry => stored.findLast(({ id }) => id === entry.id) === entry);
@@ -13,10 +13,10 @@ export const applyRewrite = ({ outbox }: EngineContext, { stored, removed }: Rew
 
 export const takeAcceptance = (context: EngineContext, entry: OutboxEntry, order: Order, seq: number): void => {
   const { outbox, seen, events } = context;
-  // A row of the ledger carries no version, but moves it.
-  if (needsConnection(entry)) seen.advance(order.id, order.version);
-  if (!isEdit(entry)) return outbox.accept(entry, { seq, version: 0 });
-  const rewrite = whenAccepted(outbox.entries(), entry, order);
+  // A row of the ledger carries no version, but moves that of an open order.
+  const movesMoney = needsConnection(entry) && !isEdit(entry) && order.id === entry.orderId;
+  if (!isEdit(entry) && !movesMoney) return outbox.accept(entry, { seq, version: 0 });
+  const rewrite = (movesMoney ? whenMoneyMoved : whenAccepted)(outbox.entries(), entry, order);
   seen.advance(order.id, order.version);
   applyRewrite(context, rewrite);
   outbox.accept(entry, { seq, version: order.version });

@@ -114,6 +114,11 @@ export const whenAccepted = (entries: readonly OutboxEntry[], entry: OutboxEntry
   return { stored: [...repricedNote(entry, order), ...held, ...withNextVersion(entry, stillWaiting(later, held), order)] };
 };
 
+/** Edits that were made while this device's own payment was on its way have missed nothing but that. */
+export const whenMoneyMoved = (entries: readonly OutboxEntry[], entry: OutboxEntry, { id, version }: Order): Rewrite => ({
+  stored: waitingAfter(entries, entry).flatMap(edit => (edit.orderId === id && edit.version === version - 1 ? { ...edit, version } : [])),
+});
+
 /** The entry leaves with no effect, and nothing that was entered is lost. */
 export const whenDropped = (entries: readonly OutboxEntry[], entry: OutboxEntry): Rewrite => ({
   stored: withNextVersion(entry, waitingAfter(entries, entry)),

@@ -5,7 +5,7 @@ import { NoAnswer } from '../../api/apiClient';
 import { applyRewrite } from './answers';
 import { figuresOf } from './conflicts';
 import type { Engine } from '../engine';
-import { isAhead, isAutomatic, orderIdOf, recordsMoney, type Tap, type OutboxEntry } from './entry';
+import { isAhead, isAutomatic, needsConnection, orderIdOf, recordsMoney, type Tap, type OutboxEntry } from './entry';
 import { checkedTap, newEntry, withJoiningLines } from './newEntry';
 import { OUTBOX_LIMIT } from './outbox';
 import type { EngineContext } from '../engineContext';
@@ -15,9 +15,9 @@ import type { Sender } from './sender';
 import { tapsOnHolder } from './redirects';
 import { whenDropped } from './rewrites';
 
-/** Whether the link is live, and no edit of these orders is still to come back. */
+/** Whether the link is live, and no edit or payment of these orders is still to come back. */
 const isClear = ({ link, entries, confirmed }: ReplicaState, orderIds: readonly string[]): boolean =>
-  link === 'live' && !entries.some(entry => entry.chain && orderIds.includes(entry.orderId) && isAhead(entry, confirmed?.seq ?? 0));
+  link === 'live' && !entries.some(entry => (entry.chain || needsConnection(entry)) && orderIds.includes(entry.orderId) && isAhead(entry, confirmed?.seq ?? 0));
 
 /** The two ways in which a tap enters the outbox. */
 export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine, 'queue' | 'perform'> => {
@@ -65,7 +65,11 @@ export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine,
   };
 
   const send = async (entry: OutboxEntry): Promise<Order> => {
-    const [{ order, seq }] = await Promise.all([sender.answerTo(entry.id), store(entry)]);
+    const answer = sender.answerTo(entry.id);
+    // A lost answer is told only once the entry is stored, since the person is then promised that it is kept.
+    answer.catch(() => {});
+    await store(entry);
+    const { order, seq } = await answer;
     await replica.shown(seq);
     return order;
   };
