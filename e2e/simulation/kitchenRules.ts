@@ -85,8 +85,9 @@ const checkMarks = (call, before, after, records, now) => {
 
 /** A send takes the waiting lines that it names, held or not, and paying first takes them all. The timer starts then. */
 const checkNewTicket = ({ name, input }, ticket, order, now) => {
-  assert(name === 'sendOrder' || name === 'settleOrder', `10: ${name} made a ticket`);
-  const isAskedFor = line => name === 'settleOrder' || [line.id, ...line.joinedIds].some(id => input.lineIds.includes(id));
+  const settles = name === 'settleOrder' || (name === 'takePayment' && input.settle);
+  assert(name === 'sendOrder' || settles, `10: ${name} made a ticket`);
+  const isAskedFor = line => settles || [line.id, ...line.joinedIds].some(id => input.lineIds.includes(id));
   const due = order.lines.filter(line => !line.sentAt && !line.voidedAt && !line.servedAt && isAskedFor(line));
   assert.deepEqual(
     [ticket.createdAt, ticket.lines.map(line => [line.id, line.status])],

@@ -65,14 +65,14 @@ export const checkBalance = (order, before) => {
 
 /** The money that people took equals the ledger, and the ledger equals the report. */
 export const checkMoney = async ({ server, witness, office }) => {
-  const rows = await server.deps.db.selectFrom('ledger').selectAll().execute();
+  const rows = [...(await server.deps.db.selectFrom('ledger').selectAll().execute())];
   const inNotSaved = [...witness.shownEntries.values()].filter(({ status }) => status === 'refused').map(({ intent }) => intent.newId);
   const figuresOf = ({ method, amountMinor, tipMinor }) => [method, amountMinor, tipMinor];
   for (const [id, payment] of witness.cashBook.payments) {
     const stored = rows.filter(row => row.id === id).map(figuresOf);
     const mayBeMissing = payment.told !== 'taken' || inNotSaved.includes(id);
     const expected = payment.told === 'not' || (mayBeMissing && stored.length === 0) ? [] : [figuresOf(payment)];
-    assert.deepEqual(stored, expected, `11: the ledger disagrees with payment ${id}, which was ${payment.told}`);
+    assert.deepEqual(stored, expected, `14: the ledger disagrees with payment ${id}, which was ${payment.told}`);
   }
 
   const inMethod = method =>
@@ -94,6 +94,6 @@ export const checkMoney = async ({ server, witness, office }) => {
       sum(orders, order => (order.settledAt ? order.totalMinor : 0)),
       sum(orders, order => order.paidMinor - (order.settledAt ? order.totalMinor : 0)),
     ],
-    '11: the report disagrees with the ledger'
+    '14: the report disagrees with the ledger'
   );
 };

@@ -84,6 +84,21 @@ it('creates one restaurant from what people type, even if the first answer is lo
   ]);
 });
 
+it("proposes a currency's usual cash rounding, and asks nothing where there is none", async () => {
+  const app = await signedUp({ invitationWaiting: false });
+  const created = jest.fn(() => app.api.records.restaurant);
+  app.api.answer('createRestaurant', created);
+  await app.type('Restaurant name', 'Chez Sam');
+  await app.type('Tax rate (%)', '5');
+  await app.type('Currency code', 'usd');
+  expect(screen.queryByText('Round cash to')).toBeNull();
+  await app.type('Currency code', 'cad');
+  expect(screen.getByRole('radio', { name: '0.05' })).toBeChecked();
+  await app.press('Create restaurant');
+  await inRestaurant();
+  expect(created.mock.calls[0][0]).toMatchObject({ currency: 'CAD', cashRoundingMinor: 5 });
+});
+
 it('asks an invited newcomer for the code instead', async () => {
   const app = await signedUp({ invitationWaiting: true });
   app.api.answer('joinRestaurant', ({ joinCode }) => {

@@ -5,7 +5,7 @@ import type { Order } from '@pos/domain/records/order';
 import { useState } from 'react';
 import type { Intent } from '../../services/sync/outbox/entry';
 import { useBusinessDate } from '../useBusinessDate';
-import { useEngine } from '../useEngine';
+import { usePerform } from '../usePerform';
 import { useSession } from '../useSession';
 import { useNewId } from '../useStores';
 import { useTimed } from '../useTimed';
@@ -42,10 +42,10 @@ interface PutRight {
 
 /** One sheet makes one row of the ledger. Its id stays the same, so a second try after a lost answer gives nothing back twice. */
 export const usePutRight = (orderId: string): PutRight => {
-  const engine = useEngine();
+  const perform = usePerform();
   const [newId] = useState(useNewId());
   return {
-    correct: (id, changes) => engine.perform('correctPayment', { id, newId, orderId, ...changes }),
-    refund: refund => engine.perform('refundOrder', { id: orderId, newId, ...refund }),
+    correct: (id, changes) => perform('correctPayment', { id, newId, orderId, ...changes }),
+    refund: refund => perform('refundOrder', { id: orderId, newId, ...refund }),
   };
 };

@@ -33,7 +33,9 @@ export const PaymentSheet = ({ order, payment, onClose }: { order: Order; paymen
   const { correct, refund } = usePutRight(order.id);
   const mayRefund = useCan(['bill.refund']);
   const [{ fixes, slipLimitMinor }] = useState(usePaymentFixes(order, payment));
-  const [fix, setFix] = useState(!order.closedAt && fixes.includes('reverse') ? 'reverse' : (fixes[0] ?? 'tip'));
+  // On an open bill it is mostly a declined card, and later a wrong tap on Cash or the tip from a slip.
+  const likely = !order.closedAt ? 'reverse' : payment.method === 'cash' ? 'method' : 'tip';
+  const [fix, setFix] = useState(fixes.includes(likely) ? likely : (fixes[0] ?? likely));
   const otherMethods = PAYMENT_METHODS.filter(method => method !== payment.method);
   const typedTip = typedMinor(decimals).pipe(amountMinor);
   const needsReason = (tip: string): boolean =>

@@ -23,7 +23,8 @@ import { METHOD_ICONS } from './methodChoices';
 import { PaymentSheet } from './PaymentSheet';
 import { RefundSheet } from './RefundSheet';
 
-const LedgerLine = ({ row, children }: { row: LedgerRow; children?: ReactNode }): ReactElement => {
+/** `isAlone` is the one payment of a settled bill, which needs no telling apart. */
+const LedgerLine = ({ row, isAlone, children }: { row: LedgerRow; isAlone?: boolean; children?: ReactNode }): ReactElement => {
   const { t } = useTranslation();
   const { money, time } = useFormat();
   const nameOf = useColleagueName();
@@ -33,19 +34,20 @@ const LedgerLine = ({ row, children }: { row: LedgerRow; children?: ReactNode })
   const kind = row.reversed ? 'reversed' : isKept ? 'keptAsTip' : row.kind === 'refund' ? 'refund' : 'givenBack';
   const facts = [
     isPayment && row.tipMinor > 0 && t('payments.tipOf', { amount: money(row.tipMinor) }),
-    changeOfPayment(row) > 0 && t('payments.changeOf', { amount: money(changeOfPayment(row)) }),
+    changeOfPayment(row) > 0 && !isAlone && t('payments.changeOf', { amount: money(changeOfPayment(row)) }),
     row.reason,
-    nameOf(row.userId),
-    time(row.createdAt),
-  ];
+  ].filter(Boolean);
   return (
     <Row role="listitem" style={styles.line}>
       <Icon name={isPayment ? METHOD_ICONS[row.method] : 'undo'} size={20} tone="neutral" />
       <Column grow gap="none">
         <Text bold>{isPayment && !row.reversed ? method : t(`payments.rows.${kind}`, { method })}</Text>
-        <Text size="sm" tone="quiet">
-          {facts.filter(Boolean).join(' · ')}
-        </Text>
+        {facts.length > 0 && <Text size="sm">{facts.join(' · ')}</Text>}
+        {!isAlone && (
+          <Text size="xs" tone="quiet">
+            {`${nameOf(row.userId)} · ${time(row.createdAt)}`}
+          </Text>
+        )}
       </Column>
       <Text bold struck={row.reversed} tone={isPayment || isKept ? undefined : 'red'}>
         {money(isPayment || isKept ? row.amountMinor : -row.amountMinor)}
@@ -86,9 +88,9 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
         ) : (
           <Notice tone="red" message={giveBack} />
         ))}
-      <Column gap="xs" role="list" aria-label={t('payments.title')}>
+      <Column gap="sm" role="list" aria-label={t('payments.title')}>
         {payments.map(payment => (
-          <LedgerLine key={payment.madeOnOrderId + payment.id} row={payment}>
+          <LedgerLine key={payment.madeOnOrderId + payment.id} row={payment} isAlone={Boolean(order.settledAt) && order.ledger.length === 1}>
             {!payment.reversed && <FixButton order={order} payment={payment} onPress={() => setSheet(payment)} />}
           </LedgerLine>
         ))}
@@ -109,8 +111,7 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
       </Column>
       {mayRefund && !giveBack && refundableMinor(order) > 0 && (
         <Button
-          variant="text"
-          tone="red"
+          variant="text" tone="neutral"
           icon="undo"
           label={t('payments.refund')}
           onPress={() => setSheet('refund')}

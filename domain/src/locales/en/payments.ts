@@ -15,7 +15,7 @@ export const payments = {
   equally: 'Equal shares',
   sharesLeft: '{{shares}} shares to pay',
   byItem: 'By item',
-  chooseItems: 'Which items are they paying for?',
+  chooseItems: 'Items to pay for',
   payForThese: 'Ask for {{amount}}',
   payForAll: 'Ask for all that is due',
   itemsDue: 'These items',
