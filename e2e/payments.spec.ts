@@ -100,5 +100,8 @@ test('a wrong tap on Cash is put right from the order, and a dish is refunded wi
   await expect(pages[1].getByRole('list', { name: 'Payments' })).toContainText('Refund (Card)');
 
   const [download] = await Promise.all([owner.waitForEvent('download'), button(owner, 'Refund receipt').click()]);
-  expect([download.suggestedFilename().split('-')[0], readFileSync(await download.path(), 'latin1').slice(0, 4)]).toEqual(['refund', '%PDF']);
+  expect([download.suggestedFilename().split('-')[0], readFileSync(await download.path(), 'latin1').slice(0, 4)]).toEqual([
+    'refund',
+    '%PDF',
+  ]);
 });

@@ -44,7 +44,10 @@ export const createCashBook = () => {
     async follow(intent, device, answer) {
       const { engine } = device;
       payments.set(intent.newId, intent);
-      const error = await answer.then(() => null, failure => failure);
+      const error = await answer.then(
+        () => null,
+        failure => failure
+      );
       if (error && !(error instanceof Refusal || error instanceof NoAnswer)) throw error;
       // The bill reads "Checking payment", or the payment is in Not saved.
       const isKept = engine.store.getState().view?.outbox.some(entry => entry.intent.newId === intent.newId);
@@ -60,7 +63,12 @@ export const checkBalance = (order, before) => {
   assert(!order.closedAt || order.dueMinor <= 0, '6: a closed order is short');
   assert(order.refundedMinor <= (order.settledAt ? order.totalMinor : 0), '6: more was refunded than was sold');
   if (!order.mergedIntoId)
-    for (const row of before?.ledger ?? []) assert.deepEqual(order.ledger.find(({ id }) => id === row.id), row, '6: a row of the ledger changed');
+    for (const row of before?.ledger ?? [])
+      assert.deepEqual(
+        order.ledger.find(({ id }) => id === row.id),
+        row,
+        '6: a row of the ledger changed'
+      );
 };
 
 /** The money that people took equals the ledger, and the ledger equals the report. */

@@ -15,9 +15,11 @@ export const openTill = async (server, settings) => {
       for (const priceMinor of prices) lines.push(line(await place.addItem(`Dish ${newId()}`, priceMinor)));
       return place.openOrder(lines, more);
     },
-    take: ({ id }, method, amountMinor, more, person = owner) => person.attempt('takePayment', { id, newId: newId(), method, amountMinor, ...more }),
+    take: ({ id }, method, amountMinor, more, person = owner) =>
+      person.attempt('takePayment', { id, newId: newId(), method, amountMinor, ...more }),
     correct: ({ id }, changes, person = owner) => person.attempt('correctPayment', { id, newId: newId(), ...changes }),
-    refund: ({ id }, input, person = owner) => person.attempt('refundOrder', { id, newId: newId(), method: 'card', reason: 'Cold', ...input }),
+    refund: ({ id }, input, person = owner) =>
+      person.attempt('refundOrder', { id, newId: newId(), method: 'card', reason: 'Cold', ...input }),
     report: range => owner.call('report', range),
   };
 };

@@ -38,7 +38,7 @@ export const usePerform = (): Perform => {
       await engine.perform(name, intent);
     } catch (error) {
       unanswered = readView().outbox.find(
-        entry => entry.status === 'waiting' && entry.name === name && entry.orderId === intent.id && !earlierIds.includes(entry.id)
+        entry => entry.status === 'waiting' && entry.name === name && entry.intent.id === intent.id && !earlierIds.includes(entry.id)
       );
       if (!unanswered || !isOutcomeUnknown(error)) throw error;
     }

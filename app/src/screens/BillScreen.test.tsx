@@ -237,9 +237,9 @@ it('says "No network" offline, and "Checking payment" until a lost answer is kno
   await app.setOnline(true);
   const { call } = app.api;
   app.api.call = (name, ...rest) => {
- if (name === 'takePayment') app.api.setOnline(false);
- return call(name, ...rest);
-};
+    if (name === 'takePayment') app.api.setOnline(false);
+    return call(name, ...rest);
+  };
   await app.press('Settle');
   expect(screen.getByRole('button', { name: 'Checking payment' })).toBeDisabled();
   expect(screen.queryByText('No network')).toBeNull();

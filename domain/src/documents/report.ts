@@ -54,7 +54,10 @@ export const taxRowsOf = ({ taxes }: Report, wording: Wording): ReportRow[] =>
   taxes.map(tax => ({ label: taxLabelOf(tax, wording), minor: tax.taxMinor }));
 
 export const chargeRowsOf = ({ chargesMinor, gratuityMinor }: Report, { t }: Wording): ReportRow[] =>
-  unlessZero({ label: t('reports.otherCharges'), minor: chargesMinor - gratuityMinor }, { label: t('reports.gratuity'), minor: gratuityMinor });
+  unlessZero(
+    { label: t('reports.otherCharges'), minor: chargesMinor - gratuityMinor },
+    { label: t('reports.gratuity'), minor: gratuityMinor }
+  );
 
 const personOf = (name: string, { t }: Wording): string => (name === FORMER_STAFF ? t('common.formerStaff') : name);
 
@@ -75,7 +78,11 @@ export const breakdownsOf = (
   wording: Wording,
   { dayOf, dayStartsAt }: { dayOf(date: string): string; dayStartsAt: string }
 ): Record<(typeof BREAKDOWNS)[number], ReportRow[]> => {
-  const row = (label: string, sales: Omit<Report['byDay'][number], 'date'>): ReportRow => ({ label, minor: sales.salesMinor, count: sales.orderCount });
+  const row = (label: string, sales: Omit<Report['byDay'][number], 'date'>): ReportRow => ({
+    label,
+    minor: sales.salesMinor,
+    count: sales.orderCount,
+  });
   const sinceStart = (hour: number): number => (hour - parseInt(dayStartsAt, 10) + 24) % 24;
   return {
     byDay: byDay.map(day => row(dayOf(day.date), day)),

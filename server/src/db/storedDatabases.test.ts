@@ -74,7 +74,9 @@ describe.each(RELEASES)('the database of version %s', release => {
     expect(migrated).toMatchObject(shown.report);
     const settles = rowsBefore.activity_entries.filter(({ action }) => action === 'order.settled');
     const ledger = await deps.db.selectFrom('ledger').selectAll().execute();
-    expect(new Set(ledger.map(row => `${row.orderId} ${row.userId}`))).toEqual(new Set(settles.map(row => `${row.targetId} ${row.userId}`)));
+    expect(new Set(ledger.map(row => `${row.orderId} ${row.userId}`))).toEqual(
+      new Set(settles.map(row => `${row.targetId} ${row.userId}`))
+    );
   });
 
   it('gives the permission to refund to the roles that held every other', async () => {

@@ -1,5 +1,13 @@
 import type { DocumentLanguage } from '@pos/domain/api/reports';
-import { BREAKDOWNS, breakdownsOf, chargeRowsOf, putRightRowsOf, takingsRowsOf, taxRowsOf, type ReportRow } from '@pos/domain/documents/report';
+import {
+  BREAKDOWNS,
+  breakdownsOf,
+  chargeRowsOf,
+  putRightRowsOf,
+  takingsRowsOf,
+  taxRowsOf,
+  type ReportRow,
+} from '@pos/domain/documents/report';
 import { PAYMENT_METHODS } from '@pos/domain/records/ledger';
 import { ORDER_TYPES } from '@pos/domain/records/order';
 import type { Report } from '@pos/domain/records/report';

@@ -155,7 +155,7 @@ it('shows each permission its own lists and no others, in the snapshot and on th
   const [soup] = [await busy.addItem('Soup', 1000), await busy.addTable('T3'), await elsewhere.addItem('Not theirs', 1)];
   await busy.owner.call('recordPurchase', { id: busy.records.stock_items, qty: 10, totalCostMinor: 1 });
   await busy.owner.call('recordWastage', { id: busy.records.stock_items, qty: 10, reason: 'Damp' });
-  await busy.edit('settleOrder', await busy.openOrder([line(soup)], { customerPhone: '555 0100' }), { payments: [card(1050)] });
+  await busy.edit('settleOrder', await busy.openOrder([line(soup)], { customerPhone: '555 0100' }), { payments: [card(5000)] });
 
   for (const [index, permission] of PERMISSIONS.entries()) {
     const snapshot = await busy.snapshot(people[index]);

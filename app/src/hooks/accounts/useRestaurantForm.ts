@@ -13,9 +13,7 @@ import { useToast } from '../useToast';
 import { useView } from '../useView';
 
 // The server alone judges the zone, since it may know other ones than this device does.
-const schema = restaurantInput
-  .required()
-  .extend({ taxRatePct: typedPercent.pipe(restaurantInput.shape.taxRatePct), timeZone: z.string() });
+const schema = restaurantInput.required().extend({ taxRatePct: typedPercent.pipe(restaurantInput.shape.taxRatePct), timeZone: z.string() });
 
 export type RestaurantForm = Form<z.input<typeof schema>, z.output<typeof schema>>;
 
@@ -23,7 +21,15 @@ export const useNewRestaurantForm = (): RestaurantForm => {
   const { call, openRestaurant } = useSession();
   return useForm({
     schema,
-    initial: { name: '', currency: '', taxRatePct: '', cashRoundingMinor: 1, outletType: 'dine_in', timeZone: deviceTimeZone(), dayStartsAt: DEFAULT_DAY_START },
+    initial: {
+      name: '',
+      currency: '',
+      taxRatePct: '',
+      cashRoundingMinor: 1,
+      outletType: 'dine_in',
+      timeZone: deviceTimeZone(),
+      dayStartsAt: DEFAULT_DAY_START,
+    },
     onSubmit: async request => openRestaurant((await call('createRestaurant', request)).id),
   });
 };

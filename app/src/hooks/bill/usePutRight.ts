@@ -36,8 +36,8 @@ export const usePaymentFixes = (order: Order, payment: LedgerRow): PaymentFixes 
 };
 
 interface PutRight {
-  correct(paymentId: string, changes: Omit<Intent<'correctPayment'>, 'id' | 'newId'>): Promise<Order>;
-  refund(refund: Omit<Intent<'refundOrder'>, 'id' | 'newId'>): Promise<Order>;
+  correct(paymentId: string, changes: Omit<Intent<'correctPayment'>, 'id' | 'newId'>): Promise<void>;
+  refund(refund: Omit<Intent<'refundOrder'>, 'id' | 'newId'>): Promise<void>;
 }
 
 /** One sheet makes one row of the ledger. Its id stays the same, so a second try after a lost answer gives nothing back twice. */

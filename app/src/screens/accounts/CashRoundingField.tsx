@@ -22,6 +22,17 @@ export const CashRoundingField = ({ form, always }: { form: RestaurantForm; alwa
 
   if (!always && usual === 1) return null;
   const steps = [...new Set([1, usual, chosen, ...(always ? COMMON_STEPS_MINOR : [])])].sort((a, b) => a - b);
-  const choices = steps.map(value => ({ value, label: value === 1 ? t('accounts.noRounding') : toTypedAmount(value, decimalsOf(currency)) }));
-  return <FormChoices form={form} name="cashRoundingMinor" label={t('accounts.cashRounding')} hint={t('accounts.cashRoundingHint')} choices={choices} />;
+  const choices = steps.map(value => ({
+    value,
+    label: value === 1 ? t('accounts.noRounding') : toTypedAmount(value, decimalsOf(currency)),
+  }));
+  return (
+    <FormChoices
+      form={form}
+      name="cashRoundingMinor"
+      label={t('accounts.cashRounding')}
+      hint={t('accounts.cashRoundingHint')}
+      choices={choices}
+    />
+  );
 };

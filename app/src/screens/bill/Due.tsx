@@ -5,7 +5,11 @@ import { Column } from '../../components/Stack';
 import { AmountRow } from './AmountRow';
 
 /** Goes under an order's totals: what has been paid of an open bill, and what is left, or what is owed to the guest. */
-export const Due = ({ order: { closedAt, paidMinor, dueMinor } }: { order: Pick<Order, 'closedAt' | 'paidMinor' | 'dueMinor'> }): ReactElement | null => {
+export const Due = ({
+  order: { closedAt, paidMinor, dueMinor },
+}: {
+  order: Pick<Order, 'closedAt' | 'paidMinor' | 'dueMinor'>;
+}): ReactElement | null => {
   const { t } = useTranslation();
   if (dueMinor >= 0 && (closedAt || paidMinor === 0)) return null;
   return (

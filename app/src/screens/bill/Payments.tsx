@@ -90,7 +90,11 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
         ))}
       <Column gap="sm" role="list" aria-label={t('payments.title')}>
         {payments.map(payment => (
-          <LedgerLine key={payment.madeOnOrderId + payment.id} row={payment} isAlone={Boolean(order.settledAt) && order.ledger.length === 1}>
+          <LedgerLine
+            key={payment.madeOnOrderId + payment.id}
+            row={payment}
+            isAlone={Boolean(order.settledAt) && order.ledger.length === 1}
+          >
             {!payment.reversed && <FixButton order={order} payment={payment} onPress={() => setSheet(payment)} />}
           </LedgerLine>
         ))}
@@ -111,7 +115,8 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
       </Column>
       {mayRefund && !giveBack && refundableMinor(order) > 0 && (
         <Button
-          variant="text" tone="neutral"
+          variant="text"
+          tone="neutral"
           icon="undo"
           label={t('payments.refund')}
           onPress={() => setSheet('refund')}

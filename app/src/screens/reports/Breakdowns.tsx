@@ -23,12 +23,22 @@ export const Breakdowns = ({ report }: { report: Report }): ReactElement | null 
   const shown = BREAKDOWNS.filter(by => isOpen && (by !== 'byDay' || (report.from !== report.to && rows.byDay.length <= MOST_BARS)));
   return (
     <>
-      <Button variant="text" icon={isOpen ? 'expand-less' : 'expand-more'} aria-expanded={isOpen} label={t('reports.breakdowns')} onPress={() => setOpen(!isOpen)} />
+      <Button
+        variant="text"
+        icon={isOpen ? 'expand-less' : 'expand-more'}
+        aria-expanded={isOpen}
+        label={t('reports.breakdowns')}
+        onPress={() => setOpen(!isOpen)}
+      />
       {shown.map(by => (
         <BarCard
           key={by}
           title={t(`reports.${by}`)}
-          bars={rows[by].map(({ label, minor, count = 0 }) => ({ label: `${label} (${number(count)})`, value: minor, figure: money(minor) }))}
+          bars={rows[by].map(({ label, minor, count = 0 }) => ({
+            label: `${label} (${number(count)})`,
+            value: minor,
+            figure: money(minor),
+          }))}
         />
       ))}
     </>

@@ -69,9 +69,13 @@ export const ReportFigures = ({ report, stale }: { report: Report; stale: boolea
       />
       <Column style={isTablet && styles.sideBySide}>
         <Column grow={isTablet}>
-          <RowsCard title={t('reports.profit')} rows={profitRowsOf(report, wording)} note={report.discountMinor > 0 && t('reports.discounts', { amount: money(report.discountMinor) })} />
-{report.taxes.length > 1 && <RowsCard title={t('reports.taxByRate')} rows={taxRowsOf(report, wording)} />}
-<RowsCard title={t('reports.charges')} rows={chargeRowsOf(report, wording)} />
+          <RowsCard
+            title={t('reports.profit')}
+            rows={profitRowsOf(report, wording)}
+            note={report.discountMinor > 0 && t('reports.discounts', { amount: money(report.discountMinor) })}
+          />
+          {report.taxes.length > 1 && <RowsCard title={t('reports.taxByRate')} rows={taxRowsOf(report, wording)} />}
+          <RowsCard title={t('reports.charges')} rows={chargeRowsOf(report, wording)} />
           <BarCard
             title={t('reports.salesByType')}
             bars={ORDER_TYPES.map(type => moneyBar(t(`common.orderType.${type}`), report.salesByType[type]))}
@@ -81,7 +85,7 @@ export const ReportFigures = ({ report, stale }: { report: Report; stale: boolea
             bars={PAYMENT_METHODS.map(method => moneyBar(t(`common.paymentMethod.${method}`), report.paymentsByMethod[method]))}
             note={report.tipsMinor > 0 && t('reports.tips', { amount: money(report.tipsMinor) })}
           />
-<RowsCard title={t('reports.takings')} rows={takingsRowsOf(report, wording)} />
+          <RowsCard title={t('reports.takings')} rows={takingsRowsOf(report, wording)} />
         </Column>
         <Column grow={isTablet}>
           <BarCard
@@ -93,8 +97,8 @@ export const ReportFigures = ({ report, stale }: { report: Report; stale: boolea
             }))}
             note={t(report.topItems.length > 0 ? 'reports.topItemsHint' : 'reports.nothingSold')}
           />
-<RowsCard title={t('reports.putRight')} rows={putRightRowsOf(report, wording)} note={t('reports.putRightHint')} />
-<Breakdowns report={report} />
+          <RowsCard title={t('reports.putRight')} rows={putRightRowsOf(report, wording)} note={t('reports.putRightHint')} />
+          <Breakdowns report={report} />
         </Column>
       </Column>
     </Column>

@@ -28,9 +28,9 @@ export const accounts = {
   currencyHint: 'Search by name or code. It is fixed once there is an order.',
   timeZoneHint: 'Search by city or country, in English.',
   taxRate: 'Tax rate (%)',
-cashRounding: "Round cash to",
-noRounding: "No rounding",
-cashRoundingHint: "Only the cash that closes a bill. Totals, tax and cards stay exact.",
+  cashRounding: 'Round cash to',
+  noRounding: 'No rounding',
+  cashRoundingHint: 'Only the cash that closes a bill. Totals, tax and cards stay exact.',
   outletType: 'Outlet type',
   outletTypes: { cafe: 'Café', dine_in: 'Dine-in', cloud_kitchen: 'Cloud kitchen', food_truck: 'Food truck' },
 };

@@ -7,7 +7,10 @@ import { openUpToDate } from '../openUpToDate';
 it("gives a 0.1.0 order's tip to its last payments that were not cash, and keeps its change", async () => {
   const database = await storedDatabase('0.1.0');
   const old = await openDatabase(database.location);
-  const { rows } = await sql`select id, "restaurantId", "settledAt", "totalMinor" from orders where "totalMinor" > 500 and "settledAt" is not null`.execute(old);
+  const { rows } =
+    await sql`select id, "restaurantId", "settledAt", "totalMinor" from orders where "totalMinor" > 500 and "settledAt" is not null`.execute(
+      old
+    );
   const [{ id: orderId, restaurantId, settledAt: createdAt, totalMinor }] = rows;
   const payments = [
     { id: 'payment-1', method: 'card', amountMinor: totalMinor + 200, tenderedMinor: null },
@@ -15,7 +18,10 @@ it("gives a 0.1.0 order's tip to its last payments that were not cash, and keeps
     { id: 'payment-3', method: 'cash', amountMinor: 0, tenderedMinor: 700 },
   ];
   await old.deleteFrom('payments').where('orderId', '=', orderId).execute();
-  await old.insertInto('payments').values(payments.map((payment, position) => ({ ...payment, position, orderId, restaurantId, createdAt }))).execute();
+  await old
+    .insertInto('payments')
+    .values(payments.map((payment, position) => ({ ...payment, position, orderId, restaurantId, createdAt })))
+    .execute();
   await old.updateTable('orders').set({ tipMinor: 500, changeMinor: 700 }).where('id', '=', orderId).execute();
   await old.destroy();
 

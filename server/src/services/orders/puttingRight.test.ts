@@ -45,7 +45,9 @@ describe('a correction', () => {
     const { till, cashier, order, payment } = await paidByCashier('cash');
     server.advance(DAY_MS);
     expect(await till.correct(payment, { method: 'card', reason: 'Wrong button' }, cashier)).toMatchObject(FORBIDDEN);
-    expect((await till.correct(payment, { method: 'card', reason: 'Wrong button' })).body.payments).toMatchObject([{ method: 'card', tenderedMinor: null }]);
+    expect((await till.correct(payment, { method: 'card', reason: 'Wrong button' })).body.payments).toMatchObject([
+      { method: 'card', tenderedMinor: null },
+    ]);
     expect(await till.report({ to: '2027-01-15' })).toMatchObject({
       paymentsByMethod: { cash: 0, card: 2000 },
       putRight: [{ userId: till.owner.user.id, kind: 'correction', count: 1, amountMinor: 2000 }],
@@ -93,7 +95,9 @@ describe('a correction', () => {
     const first = await settle(till);
     expect((await till.correct(payment, { tipMinor: 100 })).body).toMatchObject({ id: first.id, tipMinor: 100 });
     const second = await settle(till);
-    expect(await till.correct(payment, { tipMinor: 200 })).toMatchObject(refused(400, 'invalid', { fields: { orderId: expect.any(String) } }));
+    expect(await till.correct(payment, { tipMinor: 200 })).toMatchObject(
+      refused(400, 'invalid', { fields: { orderId: expect.any(String) } })
+    );
     expect((await till.correct(payment, { tipMinor: 200, orderId: second.id })).body).toMatchObject({ id: second.id, tipMinor: 200 });
   });
 });
@@ -111,20 +115,38 @@ describe('a refund', () => {
     const { body: once } = await till.refund(order, { lines });
     expect(once).toMatchObject({ refundedMinor: 1760, dueMinor: 0, refunds: [{ method: 'card', amountMinor: 1760 }] });
     expect((await till.refund(order, { lines, newId: once.refunds[0].id })).body).toEqual(once);
-    expect(await till.report()).toMatchObject({ salesMinor: 7040, refundsMinor: 1760, taxMinor: 480, netSalesMinor: 4800, grossProfitMinor: 4800 });
+    expect(await till.report()).toMatchObject({
+      salesMinor: 7040,
+      refundsMinor: 1760,
+      taxMinor: 480,
+      netSalesMinor: 4800,
+      grossProfitMinor: 4800,
+    });
 
-    for (const tooMuch of [{ lines }, { amountMinor: 5281 }]) expect(await till.refund(order, tooMuch)).toMatchObject(refused(422, 'refund_too_large'));
+    for (const tooMuch of [{ lines }, { amountMinor: 5281 }])
+      expect(await till.refund(order, tooMuch)).toMatchObject(refused(422, 'refund_too_large'));
     server.advance(DAY_MS);
     expect((await till.refund(order, { method: 'cash' })).body.refunds[1].amountMinor).toBe(5280);
     expect(await till.refund(order, { amountMinor: 1 })).toMatchObject(refused(422, 'refund_too_large'));
-    expect(await till.report()).toMatchObject({ salesMinor: 0, refundsMinor: 5280, netSalesMinor: -4800, paymentsByMethod: { cash: -5280 } });
+    expect(await till.report()).toMatchObject({
+      salesMinor: 0,
+      refundsMinor: 5280,
+      netSalesMinor: -4800,
+      paymentsByMethod: { cash: -5280 },
+    });
     expect(await till.report({ from: '2027-01-15' })).toMatchObject({ netSalesMinor: 0, taxMinor: 0, taxes: [], tipsMinor: 500 });
   });
 
   it('takes each tax, the charges and the gratuity out of the report, piece by piece and to the cent', async () => {
     const till = await openTill(server, { taxRatePct: 8.25, cashRoundingMinor: 5 });
     const { call } = till.owner;
-    const { id: taxClassId } = await call('createTaxClass', { name: 'Quebec', taxes: [{ name: 'GST', ratePct: 5 }, { name: 'QST', ratePct: 9.975 }] });
+    const { id: taxClassId } = await call('createTaxClass', {
+      name: 'Quebec',
+      taxes: [
+        { name: 'GST', ratePct: 5 },
+        { name: 'QST', ratePct: 9.975 },
+      ],
+    });
     await call('createCharge', { name: 'Gratuity', orderTypes: ['takeaway'], pct: 18, gratuity: true });
     await call('createCharge', { name: 'Boxes', orderTypes: ['takeaway'], amountMinor: 199, taxClassId });
     const wine = await till.addItem('Wine', 733, { taxClassId, taxInclusive: true });
@@ -132,12 +154,24 @@ describe('a refund', () => {
     const paid = await till.edit('settleOrder', order, { payments: [cash(20_000)] });
     expect(paid.roundingMinor).not.toBe(0);
     const sold = await till.report();
-    expect(sold).toMatchObject({ gratuityMinor: 1656, chargesMinor: 1855, taxes: [{ name: 'GST' }, { name: '', ratePct: 8.25 }, { name: 'QST' }] });
+    expect(sold).toMatchObject({
+      gratuityMinor: 1656,
+      chargesMinor: 1855,
+      taxes: [{ name: 'GST' }, { name: '', ratePct: 8.25 }, { name: 'QST' }],
+    });
 
     const [wines, pies] = order.lines.map(({ id }) => qty => ({ lines: [{ id, qty }] }));
-    for (const piece of [wines(1), { amountMinor: 1001 }, pies(2), wines(2), { amountMinor: 1 }, pies(5)]) expect((await till.refund(order, piece)).status).toBe(200);
+    for (const piece of [wines(1), { amountMinor: 1001 }, pies(2), wines(2), { amountMinor: 1 }, pies(5)])
+      expect((await till.refund(order, piece)).status).toBe(200);
     expect((await till.current(order)).refundedMinor).toBe(paid.totalMinor + paid.roundingMinor);
-    expect(await till.report()).toMatchObject({ netSalesMinor: 0, taxes: [], gratuityMinor: 0, chargesMinor: 0, heldMinor: 0, salesMinor: sold.salesMinor });
+    expect(await till.report()).toMatchObject({
+      netSalesMinor: 0,
+      taxes: [],
+      gratuityMinor: 0,
+      chargesMinor: 0,
+      heldMinor: 0,
+      salesMinor: sold.salesMinor,
+    });
   });
 
   it('gives back the excess first', async () => {

@@ -42,7 +42,10 @@ it('asks for 1000 back after cash 4000 and a void down to 3000, which is no refu
   const till = await openTill(server);
   const [order, cashier] = [await till.billOf([3000, 2200]), await till.addMember(CASHIER)];
   await till.take(order, 'cash', 4000);
-  expect(await till.edit('voidLine', order, { lineId: order.lines[1].id, reason: 'Wrong' })).toMatchObject({ dueMinor: -1000, changeMinor: 0 });
+  expect(await till.edit('voidLine', order, { lineId: order.lines[1].id, reason: 'Wrong' })).toMatchObject({
+    dueMinor: -1000,
+    changeMinor: 0,
+  });
   expect(await till.refund(order, { method: 'card' }, cashier)).toMatchObject(refused(403, 'forbidden'));
   expect(await till.refund(order, { method: 'cash', giveBack: 'tip' }, cashier)).toMatchObject(refused(403, 'forbidden'));
   expect(await till.refund(order, { method: 'cash', amountMinor: 1001 })).toMatchObject(refused(422, 'refund_too_large'));
@@ -67,7 +70,11 @@ it('keeps a payment that arrives after a colleague has settled, and shows the or
   expect((await till.refund(order, { giveBack: 'excess' })).body).toMatchObject({ dueMinor: 0, refundedMinor: 0 });
   expect(await till.refund(order, { giveBack: 'excess', amountMinor: 2100 })).toMatchObject(refused(422, 'refund_too_large'));
   expect((await till.snapshot()).orders).toEqual([]);
-  expect(await till.report({ from: '2027-01-15' })).toMatchObject({ salesMinor: 2100, heldMinor: 0, paymentsByMethod: { cash: 2100, card: 0 } });
+  expect(await till.report({ from: '2027-01-15' })).toMatchObject({
+    salesMinor: 2100,
+    heldMinor: 0,
+    paymentsByMethod: { cash: 2100, card: 0 },
+  });
 });
 
 it('keeps a payment on a cancelled order, which can become a tip', async () => {
@@ -94,7 +101,10 @@ it('settles with a payment only when asked to, and when that leaves nothing due'
   const till = await openTill(server);
   const order = await till.billOf([1000]);
   expect((await till.take(order, 'card', 999, { settle: true })).body.status).toBe('open');
-  expect((await till.take(order, 'card', 1, { settle: true })).body).toMatchObject({ status: 'settled', lines: [{ kitchenStatus: 'new' }] });
+  expect((await till.take(order, 'card', 1, { settle: true })).body).toMatchObject({
+    status: 'settled',
+    lines: [{ kitchenStatus: 'new' }],
+  });
 });
 
 it('refuses a split that would leave a bill overpaid, and cancelling an order that holds money', async () => {
@@ -102,7 +112,12 @@ it('refuses a split that would leave a bill overpaid, and cancelling an order th
   const order = await till.billOf([3000, 2000, 500]);
   await till.take(order, 'card', 4000);
   const split = async index =>
-    till.owner.attempt('splitOrder', { id: order.id, version: (await till.current(order)).version, newOrderId: newId(), lines: [{ id: order.lines[index].id, qty: 1 }] });
+    till.owner.attempt('splitOrder', {
+      id: order.id,
+      version: (await till.current(order)).version,
+      newOrderId: newId(),
+      lines: [{ id: order.lines[index].id, qty: 1 }],
+    });
   expect(await split(1)).toMatchObject(refused(422, 'has_payments'));
   expect((await split(2)).body).toMatchObject({ dueMinor: 1000 });
   await expect(till.edit('cancelOrder', order, { reason: 'Left' })).rejects.toThrow('has_payments');
@@ -131,8 +146,13 @@ describe('cash rounding', () => {
     for (const payment of [cash(2086, 5000), cash(2085, 5000), cash(5000)])
       expect(await till.edit('settleOrder', await till.billOf([2086]), { payments: [payment] })).toMatchObject(ROUNDED);
     for (const amountMinor of [2085, 2086])
-      expect((await till.take(await till.billOf([2086]), 'cash', amountMinor, { tenderedMinor: 5000, settle: true })).body).toMatchObject(ROUNDED);
-    expect((await till.take(await till.billOf([2086]), 'card', 2086, { settle: true })).body).toMatchObject({ roundingMinor: 0, dueMinor: 0 });
+      expect((await till.take(await till.billOf([2086]), 'cash', amountMinor, { tenderedMinor: 5000, settle: true })).body).toMatchObject(
+        ROUNDED
+      );
+    expect((await till.take(await till.billOf([2086]), 'card', 2086, { settle: true })).body).toMatchObject({
+      roundingMinor: 0,
+      dueMinor: 0,
+    });
     expect(await till.report()).toMatchObject({ salesMinor: 12_516, roundingMinor: -5, paymentsByMethod: { cash: 10_425, card: 2086 } });
   });
 

@@ -17,12 +17,22 @@ it('prints what is paid and due, the rounding, and a refund on a receipt of its 
   await till.take(order, 'cash', 4000, { tenderedMinor: 5000, settle: true });
   const { refunds } = (await till.refund(order, { lines: [{ id: order.lines[1].id, qty: 1 }] })).body;
   expect(await printed()).toEqual(having(['Cash rounding -$0.01', 'Cash $50.00', 'Change $10.00', 'Refund (Card) -$22.50']));
-  expect(await printed(refunds[0].id)).toEqual(having(['Refund receipt', 'Reason Cold', 'Refunded $22.50', 'Includes Tax 10% $2.00', 'Card $22.50']));
+  expect(await printed(refunds[0].id)).toEqual(
+    having(['Refund receipt', 'Reason Cold', 'Refunded $22.50', 'Includes Tax 10% $2.00', 'Card $22.50'])
+  );
   expect((await till.owner.attempt('receipt', { id: order.id, refundId: 'no-such-refund' })).status).toBe(404);
 
   expect(readPdf(await till.report({ format: 'pdf' }))).toEqual(
     having(['Refunds $22.50', 'Tax 10% $6.00', 'Service and fees $1.51', 'Cash rounding -$0.01', 'Payments $72.50', '18:00–19:00 1 $90.01'])
   );
   const rows = (await readXlsx(await till.report({ format: 'xlsx' }))).map(row => row.slice(0, 2));
-  expect(rows).toEqual(having([['Refunds', 22.5], ['Tax 10%', 6], ['Service and fees', 1.51], ['Cash rounding', -0.01], ['Payments', 72.5]]));
+  expect(rows).toEqual(
+    having([
+      ['Refunds', 22.5],
+      ['Tax 10%', 6],
+      ['Service and fees', 1.51],
+      ['Cash rounding', -0.01],
+      ['Payments', 72.5],
+    ])
+  );
 });

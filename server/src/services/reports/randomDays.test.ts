@@ -55,7 +55,10 @@ const stepsOf = ({ till, chance: { pick, between, odds }, items, bills, books })
       const lines = items.filter((_item, index) => index === 0 || odds(0.5)).map(item => ({ ...line(item, between(1, 3)), item }));
       const order = await till.openOrder(lines.map(({ item: _item, ...rest }) => rest));
       if (pct) await till.edit('discountOrder', order, { discountPct: pct });
-      newBill(order.id, lines.map(({ id, qty, item }) => ({ id, qty, price: item.priceMinor, pct })));
+      newBill(
+        order.id,
+        lines.map(({ id, qty, item }) => ({ id, qty, price: item.priceMinor, pct }))
+      );
     },
     async pay(bill = pick(odds(0.9) ? open() : bills)) {
       if (!bill) return;
@@ -139,58 +142,62 @@ const stepsOf = ({ till, chance: { pick, between, odds }, items, bills, books })
 
 const WEIGHTS = { open: 5, pay: 9, settle: 1, correct: 2, void: 2, merge: 2, split: 2, giveBack: 2, refundDish: 1, refundAmount: 1 };
 
-it.each([1, 2, 3, 4])('matches books kept apart over random days of seed %i, also when counted again from the orders', async seed => {
-  const chance = chanceFrom(seed);
-  const till = await openTill(server, { taxRatePct: 8.25, cashRoundingMinor: 5 });
-  const items = [];
-  for (const name of ['Soup', 'Fish', 'Cake']) items.push(await till.addItem(name, 100 * chance.between(3, 40)));
-  const [bills, days] = [[], DAYS.map(blankDay)];
-  const books = {
-    settled(bill) {
-      bill.settled = true;
-      books.today.sales += totalOf(bill);
-      books.today.orders += 1;
-    },
-  };
-  const steps = stepsOf({ till, chance, items, bills, books });
-  for (const [index, date] of DAYS.entries()) {
-    books.today = days[index];
-    for (let step = 0; step < STEPS_A_DAY; step++) {
-      server.setTime(new Date(Date.parse(`${date}T10:00:00Z`) + step * 300_000).toISOString());
-      await steps[chance.weighted(WEIGHTS)]();
+it.each([1, 2, 3, 4])(
+  'matches books kept apart over random days of seed %i, also when counted again from the orders',
+  async seed => {
+    const chance = chanceFrom(seed);
+    const till = await openTill(server, { taxRatePct: 8.25, cashRoundingMinor: 5 });
+    const items = [];
+    for (const name of ['Soup', 'Fish', 'Cake']) items.push(await till.addItem(name, 100 * chance.between(3, 40)));
+    const [bills, days] = [[], DAYS.map(blankDay)];
+    const books = {
+      settled(bill) {
+        bill.settled = true;
+        books.today.sales += totalOf(bill);
+        books.today.orders += 1;
+      },
+    };
+    const steps = stepsOf({ till, chance, items, bills, books });
+    for (const [index, date] of DAYS.entries()) {
+      books.today = days[index];
+      for (let step = 0; step < STEPS_A_DAY; step++) {
+        server.setTime(new Date(Date.parse(`${date}T10:00:00Z`) + step * 300_000).toISOString());
+        await steps[chance.weighted(WEIGHTS)]();
+      }
     }
-  }
-  await steps.finishRefunds();
+    await steps.finishRefunds();
 
-  for (const bill of bills)
-    expect(await till.current(bill)).toMatchObject({
-      totalMinor: totalOf(bill),
-      paidMinor: bill.paid,
-      dueMinor: dueOn(bill),
-      tipMinor: bill.tips,
-      refundedMinor: bill.refunded,
+    for (const bill of bills)
+      expect(await till.current(bill)).toMatchObject({
+        totalMinor: totalOf(bill),
+        paidMinor: bill.paid,
+        dueMinor: dueOn(bill),
+        tipMinor: bill.tips,
+        refundedMinor: bill.refunded,
+      });
+    for (const [index, { sales, orders, tips, rounding, refunds, ...paymentsByMethod }] of days.entries())
+      expect(await till.report({ to: DAYS[index] })).toMatchObject({
+        salesMinor: sales,
+        orderCount: orders,
+        tipsMinor: tips,
+        roundingMinor: rounding,
+        refundsMinor: refunds,
+        paymentsByMethod,
+      });
+
+    const report = await till.report({ from: DAYS[0] });
+    const kept = bills.filter(bill => bill.settled && bill.refunded === 0);
+    expect(report).toMatchObject({
+      taxMinor: sum(kept, taxOf),
+      netSalesMinor: sum(kept, bill => sum(bill.dishes, netOf)),
+      heldMinor: sum(bills, bill => (bill.settled ? -dueOn(bill) : bill.paid - bill.rounding)),
     });
-  for (const [index, { sales, orders, tips, rounding, refunds, ...paymentsByMethod }] of days.entries())
-    expect(await till.report({ to: DAYS[index] })).toMatchObject({
-      salesMinor: sales,
-      orderCount: orders,
-      tipsMinor: tips,
-      roundingMinor: rounding,
-      refundsMinor: refunds,
-      paymentsByMethod,
-    });
+    expect([kept.length > 0, report.refundsMinor > 0, report.tipsMinor > 0]).toEqual([true, true, true]);
+    for (const parts of [report.byDay, report.byHour, report.byWaiter]) expect(sum(parts, part => part.salesMinor)).toBe(report.salesMinor);
 
-  const report = await till.report({ from: DAYS[0] });
-  const kept = bills.filter(bill => bill.settled && bill.refunded === 0);
-  expect(report).toMatchObject({
-    taxMinor: sum(kept, taxOf),
-    netSalesMinor: sum(kept, bill => sum(bill.dishes, netOf)),
-    heldMinor: sum(bills, bill => (bill.settled ? -dueOn(bill) : bill.paid - bill.rounding)),
-  });
-  expect([kept.length > 0, report.refundsMinor > 0, report.tipsMinor > 0]).toEqual([true, true, true]);
-  for (const parts of [report.byDay, report.byHour, report.byWaiter]) expect(sum(parts, part => part.salesMinor)).toBe(report.salesMinor);
-
-  await server.deps.db.updateTable('daily_figures').set({ amountMinor: 1 }).where('restaurantId', '=', till.id).execute();
-  await rebuildAllTotals(server.deps.db);
-  expect(await till.report({ from: DAYS[0] })).toEqual(report);
-}, 120_000);
+    await server.deps.db.updateTable('daily_figures').set({ amountMinor: 1 }).where('restaurantId', '=', till.id).execute();
+    await rebuildAllTotals(server.deps.db);
+    expect(await till.report({ from: DAYS[0] })).toEqual(report);
+  },
+  120_000
+);

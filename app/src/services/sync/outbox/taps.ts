@@ -17,7 +17,10 @@ import { whenDropped } from './rewrites';
 
 /** Whether the link is live, and no edit or payment of these orders is still to come back. */
 const isClear = ({ link, entries, confirmed }: ReplicaState, orderIds: readonly string[]): boolean =>
-  link === 'live' && !entries.some(entry => (entry.chain || needsConnection(entry)) && orderIds.includes(entry.orderId) && isAhead(entry, confirmed?.seq ?? 0));
+  link === 'live' &&
+  !entries.some(
+    entry => (entry.chain || needsConnection(entry)) && orderIds.includes(entry.orderId) && isAhead(entry, confirmed?.seq ?? 0)
+  );
 
 /** The two ways in which a tap enters the outbox. */
 export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine, 'queue' | 'perform'> => {
