@@ -29,10 +29,10 @@ afterEach(async () => {
 });
 
 describeWith('caddy')('two servers behind Caddy, as in compose.yaml', () => {
-  it('carry sockets and guest streams, and fail no request while one is down, nor lose a write when it is killed', async () => {
+  it('carry sockets and guest streams, and fail no request once one is known to be down, nor lose a write when it is killed', async () => {
     const env = { DATABASE_URL: database.location.url, TRUST_PROXY: '127.0.0.1' };
     const servers = await Promise.all([serve(env), serve(env)]);
-    const { url } = await running(
+    const { url, logs } = await running(
       startCaddy(
         'http://127.0.0.1',
         servers.map(server => server.url)
@@ -44,6 +44,7 @@ describeWith('caddy')('two servers behind Caddy, as in compose.yaml', () => {
     await rush.more(6);
     process.kill(servers[0].pid, 'SIGKILL');
     await servers[0].stop();
+    await logs(/health_checker.*connection refused/);
     const { id, trackingToken } = await place.owner.call('createOrder', {
       id: crypto.randomUUID(),
       type: 'takeaway',

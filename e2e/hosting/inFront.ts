@@ -7,23 +7,25 @@ import { join, resolve } from 'node:path';
 import { findProgram } from '../../scripts/programs';
 import { freePort, unprivilegedUser } from '../../scripts/throwawayPostgres';
 
-/** Runs a program in `dir` until its log says that it is ready, and gives the function that stops it and removes `dir`. */
+/** Runs a program in `dir` until its log says that it is ready. `stop` also removes `dir`. */
 const startProgram = async (name, args, dir, ready, options) => {
   const child = spawn(findProgram(name), args, { cwd: dir, stdio: ['ignore', 'ignore', 'pipe'], ...options });
   const exited = once(child, 'exit');
   let log = '';
-  await new Promise((started, failed) => {
-    child.stderr.on('data', chunk => {
-      log = (log + chunk).slice(-10_000);
-      if (ready.test(log)) started();
-    });
-    void exited.then(() => failed(new Error(`${name} ended before it was ready:\n${log}`)));
-  });
-  return async () => {
+  child.stderr.on('data', chunk => (log += chunk));
+  const logs = async pattern => {
+    while (!pattern.test(log)) {
+      if (child.exitCode !== null || child.signalCode) throw new Error(`${name} ended:\n${log}`);
+      await Promise.race([once(child.stderr, 'data'), exited]);
+    }
+  };
+  await logs(ready);
+  const stop = async () => {
     child.kill('SIGKILL');
     await exited;
     rmSync(dir, { recursive: true, force: true });
   };
+  return { logs, stop };
 };
 
 const ONLY_THIS_MACHINE = `{
@@ -42,8 +44,8 @@ export const startCaddy = async (site, serverUrls) => {
   writeFileSync(join(dir, 'Caddyfile'), `${ONLY_THIS_MACHINE}\nimport ${resolve('Caddyfile')}\n`);
   const env = { HOME: dir, XDG_DATA_HOME: dir, ADDRESS: url, SERVERS: serverUrls.map(server => new URL(server).host).join(' ') };
   const ready = site.startsWith('https') ? /certificate obtained successfully/ : /serving initial configuration/;
-  const stop = await startProgram('caddy', ['run'], dir, ready, { env });
-  return { url, stop, issuerCertificate: () => readFileSync(join(dir, 'caddy/pki/authorities/local/intermediate.crt')) };
+  const caddy = await startProgram('caddy', ['run'], dir, ready, { env });
+  return { ...caddy, url, issuerCertificate: () => readFileSync(join(dir, 'caddy/pki/authorities/local/intermediate.crt')) };
 };
 
 /** PgBouncer with its default settings, but for the mode and any `more`. */
@@ -56,5 +58,5 @@ export const startPgBouncer = async (databaseUrl, mode, more = []) => {
   settings.push('listen_addr = 127.0.0.1', `listen_port = ${url.port}`, 'unix_socket_dir =', 'auth_type = trust', 'auth_file = users');
   writeFileSync(join(dir, 'users'), `"${url.username}" ""\n`);
   writeFileSync(join(dir, 'pgbouncer.ini'), `${settings.join('\n')}\n`);
-  return { url: url.href, stop: await startProgram('pgbouncer', ['pgbouncer.ini'], dir, /process up/, unprivilegedUser()) };
+  return { url: url.href, ...(await startProgram('pgbouncer', ['pgbouncer.ini'], dir, /process up/, unprivilegedUser())) };
 };

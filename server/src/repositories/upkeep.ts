@@ -15,8 +15,10 @@ export const writeFact = async (db: Db, name: Fact, value: string): Promise<void
 };
 
 /** When the last change in any restaurant was made. */
-export const lastChangeAt = async (db: Db): Promise<string | undefined> =>
-  (await db.selectFrom('activity_entries').select('createdAt').orderBy('position', 'desc').limit(1).executeTakeFirst())?.createdAt;
+export const lastChangeAt = async (db: Db): Promise<string | undefined> => {
+  const last = db.selectFrom('activity_entries').select(eb => eb.fn.max('position').as('position'));
+  return (await db.selectFrom('activity_entries').select('createdAt').where('position', '=', last).executeTakeFirst())?.createdAt;
+};
 
 export const restaurantIds = async (db: Db, limit = Number.MAX_SAFE_INTEGER): Promise<string[]> =>
   (await db.selectFrom('restaurants').select('id').limit(limit).execute()).map(({ id }) => id);
