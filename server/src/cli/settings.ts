@@ -3,7 +3,7 @@ import envPaths from 'env-paths';
 import { z } from 'zod';
 import type { DatabaseLocation } from '../db/database';
 import { SetupError } from '../db/setupError';
-import { DEFAULT_RATE_PER_MINUTE } from '../routes/allowances';
+import { DEFAULT_RATE_PER_MINUTE } from '../routes/limitRequests';
 
 const whole = z.string().regex(/^\d+$/).transform(Number);
 const origin = z

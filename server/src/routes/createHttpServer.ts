@@ -1,13 +1,12 @@
 import compress from '@fastify/compress';
+import Fastify, { type FastifyInstance, type FastifyServerOptions } from 'fastify';
 import { LIMITS } from '@pos/domain/limits';
 import { Refusal } from '@pos/domain/refusal';
-import Fastify, { type FastifyInstance, type FastifyServerOptions } from 'fastify';
 import type { Deps } from '../services/core/deps';
-import { allowancesAt } from './allowances';
 import { apiRoutes } from './apiRoutes';
 import { guestRoutes } from './guestRoutes';
 import { acceptJson } from './jsonBody';
-import { limitRequests } from './limitRequests';
+import { allowancesAt, limitRequests } from './limitRequests';
 import { liveRoute } from './liveRoute';
 import { refuseOldIosApp } from './oldApps';
 import { securityHeaders } from './securityHeaders';

@@ -2,7 +2,7 @@ import { DAY_MS } from '@pos/domain/time/durations';
 import { DELIVERY, openCounter } from '../../testing/orderSteps';
 import { testServer } from '../../testing/testServer';
 import { closeDeps, openDeps } from '../services/openDeps';
-import { allowancesAt, DEFAULT_RATE_PER_MINUTE } from './allowances';
+import { allowancesAt, DEFAULT_RATE_PER_MINUTE } from './limitRequests';
 import { createHttpServer } from './createHttpServer';
 
 const server = testServer();

@@ -3,7 +3,27 @@ import type { RateClass } from '@pos/domain/api/endpoint';
 import { Refusal } from '@pos/domain/refusal';
 import { HOUR_MS, MINUTE_MS } from '@pos/domain/time/durations';
 import type { FastifyInstance } from 'fastify';
-import type { Allowances } from './allowances';
+
+export const DEFAULT_RATE_PER_MINUTE = 6000;
+
+/** What each limit is at the default rate. `sockets` counts those that are open, `signUp` an hour, and the others a minute. */
+const AT_DEFAULT_RATE = {
+  staff: 6000,
+  pages: 6000,
+  guest: 1500,
+  costly: 300,
+  signUp: 100,
+  sockets: 1000,
+  socketMessages: 300,
+};
+
+export type Allowances = typeof AT_DEFAULT_RATE;
+
+/** One setting scales every limit, and 0 lifts them. */
+export const allowancesAt = (ratePerMinute: number): Allowances => {
+  const scaled = (usual: number): number => (ratePerMinute === 0 ? Infinity : Math.ceil((usual * ratePerMinute) / DEFAULT_RATE_PER_MINUTE));
+  return Object.fromEntries(Object.entries(AT_DEFAULT_RATE).map(([name, usual]) => [name, scaled(usual)])) as Allowances;
+};
 
 declare module 'fastify' {
   interface FastifyContextConfig {

@@ -5,7 +5,7 @@ import type { FastifyInstance } from 'fastify';
 import { TRY_AGAIN_CLOSE_CODE } from '../live/hub';
 import type { Deps } from '../services/core/deps';
 import { openLive } from '../services/openLive';
-import type { Allowances } from './allowances';
+import type { Allowances } from './limitRequests';
 import { guardSocket, type GuardedSocket } from './guardSocket';
 import { isOurAppsSocket } from './oldApps';
 
@@ -43,8 +43,8 @@ export const liveRoute = async (app: FastifyInstance, deps: Deps, allowances: Al
 
   app.get<{ Querystring: { restaurant?: unknown } }>('/live', { websocket: true, config: { rate: 'staff' } }, (socket, request) => {
     const address = normalizeIP(request.ip ?? '');
-    const neighbours = byAddress.get(address) ?? new Set();
-    if (neighbours.size >= allowances.sockets) return socket.close(TRY_AGAIN_CLOSE_CODE);
+    const fromThisAddress = byAddress.get(address) ?? new Set();
+    if (fromThisAddress.size >= allowances.sockets) return socket.close(TRY_AGAIN_CLOSE_CODE);
 
     const deadline = setTimeout(() => socket.close(SIGNED_OUT_CLOSE_CODE), GREETING_TIMEOUT_MS);
     const guarded = guardSocket(socket, allowances.socketMessages, text => {
@@ -52,17 +52,17 @@ export const liveRoute = async (app: FastifyInstance, deps: Deps, allowances: Al
       void connection.receive(parsed(text));
     });
     const connection = openLive(deps, request.query.restaurant, guarded, isOurAppsSocket(request));
-    // A timer of its own: thousands of sockets beating at one moment would hold up every write.
+    // Each socket has its own timer, since thousands of heartbeats at one moment would hold up every write.
     const beat = setInterval(() => {
       connection.heartbeat();
       guarded.tick();
     }, HEARTBEAT_MS);
-    byAddress.set(address, neighbours.add(guarded));
+    byAddress.set(address, fromThisAddress.add(guarded));
     socket.on('close', () => {
       clearTimeout(deadline);
       clearInterval(beat);
-      neighbours.delete(guarded);
-      if (neighbours.size === 0) byAddress.delete(address);
+      fromThisAddress.delete(guarded);
+      if (fromThisAddress.size === 0) byAddress.delete(address);
       connection.closed();
     });
   });

@@ -7,8 +7,8 @@ export type Pool = Piscina<Task, TaskOutcome>;
 const WORKERS = 2;
 const IDLE_MS = 15_000;
 
-export const createPool = (): Pool =>
-  new Piscina({
+export const createPool = (): Pool => {
+  const pool: Pool = new Piscina({
     filename: new URL(process.env.BUNDLED_WORKER ?? './workerFromSource.js', import.meta.url).href,
     name: 'runTask',
     minThreads: 0,
@@ -20,3 +20,7 @@ export const createPool = (): Pool =>
     // A job that outgrows this ends its own worker, and not the server.
     resourceLimits: { maxOldGenerationSizeMb: 256, maxYoungGenerationSizeMb: 8 },
   });
+  // A worker that fails between jobs is replaced. With no listener, its error would end the server.
+  pool.on('error', () => {});
+  return pool;
+};

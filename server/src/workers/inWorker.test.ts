@@ -1,3 +1,4 @@
+import { setImmediate } from 'node:timers/promises';
 import { closeWorkers, inWorker, JOBS_WAITING_AT_MOST } from './inWorker';
 
 const layout = {
@@ -27,4 +28,11 @@ it("refuses a restaurant's jobs past its queue, and does not keep another restau
 it("passes on a job's fault, and carries on", async () => {
   await expect(inWorker('one', 'reportPdf', null)).rejects.toMatchObject({ name: 'TypeError' });
   expect(await inWorker('one', 'reportPdf', layout)).toMatchObject({ mediaType: 'application/pdf' });
+});
+
+it('holds up no shutdown for the jobs that are left', async () => {
+  const jobs = Promise.allSettled([1, 2, 3].map(() => inWorker('one', 'reportPdf', layout)));
+  await setImmediate();
+  await closeWorkers();
+  expect((await jobs).at(-1).status).toBe('rejected');
 });

@@ -38,9 +38,10 @@ export const inWorker = async <N extends JobName>(
   }
 };
 
-/** Lets the jobs under way finish, and ends the workers. A later job starts new ones. */
+/** Ends the workers, and fails the jobs that are left: at a shutdown, their callers have gone. A later job starts new workers. */
 export const closeWorkers = async (): Promise<void> => {
   const closing = pool;
   pool = undefined;
-  await (await closing)?.close();
+  for (const { turn } of queues.values()) turn.cancel();
+  await (await closing)?.destroy();
 };

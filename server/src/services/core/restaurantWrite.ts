@@ -13,7 +13,7 @@ import { checkedInput, success, type UseCase } from './call';
 import type { Deps, World } from './deps';
 import { once } from './once';
 
-/** A write's view of the world. It has the transaction and no pool, so it cannot step outside its lock. */
+/** What a write works with. It has the transaction and not the pool, so every query runs under its lock. */
 export interface WriteScope extends Pick<World, 'newId' | 'newToken'> {
   tx: Db;
   restaurant: Restaurant;
@@ -53,7 +53,7 @@ export const underRestaurantLock = async <T>(
       commit = { seq, events: effect.events };
       return seq;
     });
-    // Taking the lock moved `seq`, which saves nearly every write a statement. The others give it back.
+    // One statement took the lock and raised `seq`. The rare write that changed nothing lowers it again.
     await (commit ? bus.stage(tx, restaurantId, commit, now) : moveSeq(tx, restaurantId, -1));
     return done;
   };
