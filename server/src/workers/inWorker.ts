@@ -38,6 +38,9 @@ export const inWorker = async <N extends JobName>(
   }
 };
 
+/** The owner of the jobs that feed a restaurant's live screens, which must not wait behind its exports. */
+export const screensOf = (restaurantId: string): string => `screens of ${restaurantId}`;
+
 /** Ends the workers, and fails the jobs that are left: at a shutdown, their callers have gone. A later job starts new workers. */
 export const closeWorkers = async (): Promise<void> => {
   const closing = pool;

@@ -26,7 +26,7 @@ export const restaurantRead =
     await authorise(deps.db, call, endpoint, member);
     const { restaurant } = found(await findRestaurant(deps.db, restaurantId));
     const input = checkedInput<InputOf<N>>(call, endpoint);
-    const endTurn = await deps.takeTurn(`reads of ${restaurantId}`);
+    const endTurn = await deps.takeTurn(restaurantId, 'read');
     // A read that has to wait, as for a worker, lets the next one start.
     setImmediate(endTurn);
     return success(endpoint, await read({ ...deps, session, member, restaurant, input }).finally(endTurn));

@@ -57,7 +57,7 @@ export const underRestaurantLock = async <T>(
     await (commit ? bus.stage(tx, restaurantId, commit, now) : moveSeq(tx, restaurantId, -1));
     return done;
   };
-  const endTurn = await deps.takeTurn(`writes of ${restaurantId}`);
+  const endTurn = await deps.takeTurn(restaurantId, 'write');
   // The turn ends before the commit, so that the next write can share its sync to disk.
   const result = await db
     .transaction()

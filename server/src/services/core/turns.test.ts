@@ -9,7 +9,7 @@ it("lets another restaurant's call in among a flood that never waits for anythin
   const takeTurn = createTurns({ engine: 'sqlite', file: 'pos.sqlite' });
   const ran = [];
   const call = async restaurant => {
-    const endTurn = await takeTurn(restaurant);
+    const endTurn = await takeTurn(restaurant, 'write');
     spin(5);
     ran.push(restaurant);
     endTurn();
@@ -21,10 +21,10 @@ it("lets another restaurant's call in among a flood that never waits for anythin
 
 it("runs one restaurant's calls one at a time, even when a turn is ended twice", async () => {
   const takeTurn = createTurns({ engine: 'postgres', url: '' });
-  const endFirst = await takeTurn('one');
+  const endFirst = await takeTurn('one', 'write');
   const started = [];
-  for (const call of ['second', 'third']) void takeTurn('one').then(() => started.push(call));
-  void takeTurn('other').then(() => started.push('other'));
+  for (const call of ['second', 'third']) void takeTurn('one', 'write').then(() => started.push(call));
+  void takeTurn('other', 'write').then(() => started.push('other'));
   await setImmediate();
   endFirst();
   endFirst();

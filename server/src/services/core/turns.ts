@@ -5,9 +5,10 @@ import type { DatabaseLocation } from '../../db/database';
 
 /** The longest that one restaurant's calls run before other restaurants' are let in. */
 const SLICE_MS = 20;
+const LONGEST_REST_MS = 200;
 
-/** Waits until the calls ahead in this queue are done, and gives the function that ends this one's turn. It may be called twice. */
-export type TakeTurn = (queue: string) => Promise<() => void>;
+/** Waits until the restaurant's earlier calls of this kind are done, and gives the function that ends this one's turn. It may be called twice. */
+export type TakeTurn = (restaurantId: string, kind: 'read' | 'write') => Promise<() => void>;
 
 /**
  * Has a restaurant's calls wait for each other here, where they cost nothing. On PostgreSQL they would each hold one of the
@@ -16,35 +17,43 @@ export type TakeTurn = (queue: string) => Promise<() => void>;
 export const createTurns = (location: DatabaseLocation): TakeTurn => {
   const holdsThread = location.engine === 'sqlite' && location.file !== ':memory:';
   const locks = new Map<string, Mutex>();
-  /** When each queue first ran in this turn of the event loop. */
+  /** When each restaurant first ran in this turn of the event loop. */
   const sliceStarts = new Map<string, number>();
+  const rests = new Map<string, Promise<void>>();
 
-  const waitForSlice = async (queue: string): Promise<void> => {
-    while (performance.now() - (sliceStarts.get(queue) ?? Infinity) > SLICE_MS) await nextLoopTurn();
-    if (sliceStarts.has(queue)) return;
-    sliceStarts.set(queue, performance.now());
-    setImmediate(() => sliceStarts.delete(queue));
+  const mustWait = (restaurantId: string): boolean =>
+    rests.has(restaurantId) || performance.now() - (sliceStarts.get(restaurantId) ?? Infinity) > SLICE_MS;
+
+  const waitForSlice = async (restaurantId: string): Promise<void> => {
+    while (mustWait(restaurantId)) await (rests.get(restaurantId) ?? nextLoopTurn());
+    if (sliceStarts.has(restaurantId)) return;
+    sliceStarts.set(restaurantId, performance.now());
+    setImmediate(() => sliceStarts.delete(restaurantId));
   };
 
-  return async queue => {
+  /** After a call that overran the slice, the others get as long as it took. Its commit and its answer, which follow it, count too. */
+  const rest = async (restaurantId: string, startedAt: number): Promise<void> => {
+    await nextLoopTurn();
+    await sleep(Math.min(performance.now() - startedAt, LONGEST_REST_MS));
+    rests.delete(restaurantId);
+  };
+
+  return async (restaurantId, kind) => {
+    const queue = `${kind} ${restaurantId}`;
     const lock = locks.get(queue) ?? new Mutex();
     locks.set(queue, lock);
     const unlock = await lock.acquire();
-    if (holdsThread) await waitForSlice(queue);
+    if (holdsThread) await waitForSlice(restaurantId);
     const startedAt = performance.now();
     let hasEnded = false;
 
-    const letNextIn = (): void => {
-      unlock();
-      if (!lock.isLocked()) locks.delete(queue);
-    };
     return () => {
       if (hasEnded) return;
       hasEnded = true;
-      const tookMs = performance.now() - startedAt;
-      // A call that overran the slice gives the others as long as it took.
-      if (holdsThread && tookMs > SLICE_MS) void sleep(tookMs).then(letNextIn);
-      else letNextIn();
+      const overran = holdsThread && performance.now() - startedAt > SLICE_MS;
+      if (overran && !rests.has(restaurantId)) rests.set(restaurantId, rest(restaurantId, startedAt));
+      unlock();
+      if (!lock.isLocked()) locks.delete(queue);
     };
   };
 };

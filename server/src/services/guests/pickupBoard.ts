@@ -5,7 +5,7 @@ import { found } from '@pos/domain/refusal';
 import { deletePickupLink, findPickupToken, restaurantOfLink, savePickupLink } from '../../repositories/guests';
 import { findRestaurant } from '../../repositories/restaurants';
 import { isLongToLoad } from '../../repositories/snapshotSize';
-import { inWorker } from '../../workers/inWorker';
+import { inWorker, screensOf } from '../../workers/inWorker';
 import { publicCall } from '../core/accountCalls';
 import type { Deps } from '../core/deps';
 import { restaurantRead } from '../core/restaurantRead';
@@ -15,7 +15,7 @@ import { readPickupNumbers } from './pickupNumbers';
 export const readPickupBoard = async ({ db, location, now }: Deps, pickupToken: string): Promise<OutputOf<'pickupBoard'>> => {
   const { restaurant } = found(await findRestaurant(db, found(await restaurantOfLink(db, 'pickup', pickupToken))));
   const numbers = (await isLongToLoad(db, restaurant.id, now(), { orders: 'all' }))
-    ? await inWorker(restaurant.id, 'manyPickupNumbers', location, restaurant, now())
+    ? await inWorker(screensOf(restaurant.id), 'manyPickupNumbers', location, restaurant, now())
     : await readPickupNumbers(db, restaurant, now());
   return { restaurantName: restaurant.name, ...numbers };
 };

@@ -1,4 +1,4 @@
-import { inWorker } from '../../workers/inWorker';
+import { inWorker, screensOf } from '../../workers/inWorker';
 import type { Deps } from '../core/deps';
 import type { Head, ZippedSnapshot } from './snapshotLists';
 
@@ -8,8 +8,7 @@ const SHARED_FOR_MS = 5000;
 const builds = new Map<string, Promise<ZippedSnapshot>>();
 
 const build = ({ location, now }: Deps, key: string, head: Head): Promise<ZippedSnapshot> => {
-  // A queue apart from the restaurant's other jobs: a kitchen must not wait behind an export.
-  const building = inWorker(`snapshots of ${head.restaurant.id}`, 'zippedSnapshot', location, { ...head, serverTime: now() });
+  const building = inWorker(screensOf(head.restaurant.id), 'zippedSnapshot', location, { ...head, serverTime: now() });
   const forget = (): void => {
     if (builds.get(key) === building) builds.delete(key);
   };
