@@ -46,20 +46,14 @@ export const searchOrders = async (
     const anyLine = eb.selectFrom('order_lines').select('id').whereRef('orderId', '=', 'orders.id').where('removed', '=', false).limit(1);
     return eb('status', '!=', 'cancelled').or(anyLine, 'is not', null);
   });
-  const newestFirst = listed.orderBy('businessDate', 'desc').orderBy('number', 'desc');
-  const matches = await db
-    .selectFrom(
-      newestFirst
-        .select(['id', 'businessDate', 'number'])
-        .limit(limit + 1)
-        .as('match')
-    )
+  const matches = await listed
     .select(eb => [
       'id',
-      eb.selectFrom('order_lines').select(db.fn.countAll<number>().as('count')).whereRef('orderId', '=', 'match.id').as('lines'),
+      eb.selectFrom('order_lines').select(db.fn.countAll<number>().as('count')).whereRef('orderId', '=', 'orders.id').as('lines'),
     ])
     .orderBy('businessDate', 'desc')
     .orderBy('number', 'desc')
+    .limit(limit + 1)
     .execute();
   const ids: string[] = [];
   let lines = 0;
