@@ -1,7 +1,8 @@
-import { DAY_MS, HOUR_MS } from '@pos/domain/time/durations';
+import { DAY_MS, HOUR_MS, isoAfter } from '@pos/domain/time/durations';
 import { card, line, newId, openRestaurant, PASSWORD } from '../../../testing/restaurant';
 import { testServer } from '../../../testing/testServer';
-import { keepHouse } from '../housekeeping';
+import { deleteOlderThan } from '../../repositories/expired';
+import { OUTCOMES_KEPT_MS } from './storedAnswers';
 
 const server = testServer();
 
@@ -63,7 +64,7 @@ it('answers for 30 days after each tap, and never takes effect twice after that'
   const [name, input, { key }] = taps[1].request;
   const repeatAfter = async ms => {
     server.advance(ms);
-    await keepHouse(server.deps, () => {});
+    await deleteOlderThan(server.deps.db, 'outcomes', isoAfter(server.deps.now(), -OUTCOMES_KEPT_MS));
     const { token } = await server.call('signIn', { email: place.owner.user.email, password: PASSWORD });
     return (await server.attempt(name, input, { token, key })).body;
   };
