@@ -48,7 +48,15 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
   };
   const addToMenu = (list, fields) => add({ type: 'menu.changed', list }, fields);
   const addCategory = (name, more = {}) =>
-    addToMenu('categories', { name, sort: all('categories').length, taxClassId: null, stationId: null, noPrep: false, ...more });
+    addToMenu('categories', {
+      name,
+      sort: all('categories').length,
+      taxClassId: null,
+      course: null,
+      stationId: null,
+      noPrep: false,
+      ...more,
+    });
 
   return {
     records,
@@ -63,6 +71,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
         priceMinor,
         taxInclusive: false,
         taxClassId: null,
+        course: null,
         available: true,
         stationId: null,
         noPrep: false,

@@ -15,6 +15,8 @@ export const LIMITS = {
   tableLabelLength: 10,
   areaLength: 30,
   qty: 999,
+  courses: 9,
+  seats: 99,
   linesPerOrder: 500,
   choicesPerOrder: 2000,
   /** A tap on one of a table's bills reads them all. */

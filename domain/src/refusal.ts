@@ -69,6 +69,8 @@ export const REFUSALS = {
   too_many_lines: [422, 'An order holds at most {{max}} lines'],
   subtotal_too_large: [422, 'The subtotal would be over the limit of {{max}} minor units'],
   line_sent: [422, '{{name}} is already in the kitchen. Void it instead'],
+  line_served: [422, '{{name}} has already been served'],
+  line_not_sent: [422, '{{name}} has not been sent to the kitchen yet'],
   line_moved: [422, 'Moved to {{label}} before it was sent'],
   line_voided: [422, '{{name}} is already voided'],
   nothing_to_send: [422, 'Nothing new to send'],

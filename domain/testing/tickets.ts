@@ -26,6 +26,13 @@ export const dish = (name, more = {}) => ({
   noPrep: false,
   status: more.readyAt ? 'ready' : 'new',
   readyAt: null,
+  course: null,
+  seat: null,
+  remake: false,
+  remakeReason: null,
+  changedAt: null,
+  changeSeenAt: null,
+  changeSeenBy: [],
   voidedAt: null,
   voidSeenAt: null,
   voidSeenBy: [],
@@ -38,5 +45,9 @@ export const dish = (name, more = {}) => ({
 
 export const ticketOf = (lines, more = {}) => {
   const ticket = { id: 'ticket', label: 'T1', orderType: 'dine_in', orderNumber: 1, seq: 1, status: 'new', rush: false, printCount: 0 };
-  return withTicketLines({ ...ticket, createdAt: minute(0), readyAt: null, shownAt: null, ...more }, lines, minute(0));
+  return withTicketLines(
+    { ...ticket, createdAt: minute(0), readyAt: null, shownAt: null, guests: null, note: null, toCome: [], ...more },
+    lines,
+    minute(0)
+  );
 };

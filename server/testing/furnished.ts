@@ -111,6 +111,7 @@ export const furnishedRestaurant = async server => {
     stepDelivery: { status: 'out_for_delivery' },
     splitOrder: { lines: [{ id: sentLine.id, qty: 1 }] },
     sendOrder: { lineIds: [unsentLine.id] },
+    remakeLine: { lineId: sentLine.id, newId: newId() },
     skipKitchen: { lineIds: [unsentLine.id] },
     bumpTicket: { lineIds: [sentLine.id] },
     editRecipe: { stockItemId: flour.id, qtyPerPortion: 2 },

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { idOnly, name, priceMinor, recordId } from '../input/fields';
+import { course, idOnly, name, priceMinor, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
 import { categoryRecord, menuItemRecord } from '../records/menu';
@@ -12,6 +12,7 @@ export const categoryInput = z.object({
   name,
   sort: z.int().min(-1_000_000).max(1_000_000).optional(),
   taxClassId: recordId.nullish(),
+  course: course.nullish(),
   ...routing,
 });
 
@@ -42,6 +43,7 @@ export const menuItemInput = z.object({
   priceMinor,
   taxInclusive: z.boolean().optional(),
   taxClassId: recordId.nullish(),
+  course: course.nullish(),
   available: z.boolean().optional(),
   ...routing,
   optionGroups: z.array(optionGroupInput).max(LIMITS.optionGroups).refine(hasDistinctIds, reporting('repeated')).optional(),

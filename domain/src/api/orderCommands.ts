@@ -3,6 +3,7 @@ import { PRINT_BILLS, type Need } from '../access/permissions';
 import {
   amountMinor,
   clientId,
+  course,
   decimal,
   idOnly,
   listById,
@@ -10,6 +11,7 @@ import {
   optionalText,
   qty,
   reason,
+  seat,
   seenLines,
   recordId,
   version,
@@ -43,6 +45,8 @@ const newLineInput = z.object({
     .array(recordId)
     .max(LIMITS.optionGroups * LIMITS.choicesPerGroup)
     .optional(),
+  course: course.nullish().describe("By default the item's. Null goes at once"),
+  seat: seat.nullish(),
   held: z.boolean().optional(),
   /** More of this unsent line. If that has been sent or changed meanwhile, the dish goes on a like line, or on one of its own. */
   joins: recordId.optional(),
@@ -55,6 +59,7 @@ export const orderDetailsInput = z.object({
   customerName: optionalText(LIMITS.nameLength).optional(),
   customerPhone: optionalText(40).optional(),
   deliveryAddress: optionalText(LIMITS.noteLength).optional(),
+  note: optionalText(LIMITS.noteLength).optional(),
 });
 
 export const requireDeliveryDetails = (order: z.output<typeof orderDetailsInput> & { type: string }, context: z.RefinementCtx): void => {
@@ -92,6 +97,7 @@ export const orderCommandEndpoints = {
         tableId: recordId.nullish(),
         originTableId: recordId.nullish(),
         lines: listById(newLineInput, LIMITS.linesPerOrder).optional(),
+        send: z.boolean().optional().describe('Also sends the lines, in the same commit'),
       })
       .superRefine((order, context) => {
         if (order.type !== 'dine_in' && (order.tableId || order.originTableId))
@@ -102,7 +108,7 @@ export const orderCommandEndpoints = {
   },
   editOrder: {
     ...onOrder,
-    summary: 'Set the type, the guests, the waiter or the customer details. `tableId` seats an order that becomes dine-in',
+    summary: 'Set the type, the guests, the waiter, the note or the customer details. `tableId` seats an order that becomes dine-in',
     method: 'PATCH',
     path: '/orders/:id',
     input: edit.extend({
@@ -120,10 +126,13 @@ export const orderCommandEndpoints = {
   },
   editLine: {
     ...onOrder,
-    summary: 'Change an unsent line',
+    summary: 'Change an unsent line, or the note or the seat of a sent one',
     method: 'PATCH',
     path: '/orders/:id/lines/:lineId',
-    input: edit.extend({ lineId: recordId, ...newLineInput.pick({ qty: true, note: true, choiceIds: true, held: true }).partial().shape }),
+    input: edit.extend({
+      lineId: recordId,
+      ...newLineInput.pick({ qty: true, note: true, choiceIds: true, held: true, course: true, seat: true }).partial().shape,
+    }),
   },
   removeLine: {
     ...onOrder,
@@ -133,9 +142,25 @@ export const orderCommandEndpoints = {
   },
   sendOrder: {
     ...onOrder,
-    summary: 'Make one ticket from unsent lines. Naming held lines fires them',
+    summary:
+      'Make one ticket. At a table it takes the lines with no course and the lowest course, and holds the rest. Named lines always go',
     path: '/orders/:id/send',
-    input: edit.extend({ lineIds: lineIds.optional() }),
+    input: edit.extend({
+      lineIds: lineIds.optional(),
+      holdLineIds: lineIds.optional().describe('Unsent lines to hold in the same commit'),
+    }),
+  },
+  fireOrder: {
+    ...onOrder,
+    summary: 'Send the held lines of one course, by default the next',
+    path: '/orders/:id/fire',
+    input: edit.extend({ course: course.nullish() }),
+  },
+  remakeLine: {
+    ...onOrder,
+    summary: 'Send a dish again, marked and free, also on an order that was paid first',
+    path: '/orders/:id/lines/:lineId/remake',
+    input: edit.extend({ lineId: recordId, newId: clientId, reason, qty: qty.optional() }),
   },
   skipKitchen: {
     ...onOrder,

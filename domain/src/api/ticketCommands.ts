@@ -29,11 +29,16 @@ export const ticketCommandEndpoints = {
   },
   acknowledgeVoids: {
     ...onTicket,
-    summary: 'Record that a cook has seen struck-through lines, or with recall take that back',
+    summary: 'Record that a cook has seen struck-through or changed lines, or with recall take that back',
     path: '/tickets/:id/acknowledge',
     input: z.object({
       id: recordId,
       ...someLines,
+      changes: z
+        .array(z.object({ id: recordId, changedAt: z.iso.datetime() }))
+        .max(LIMITS.linesPerOrder)
+        .optional()
+        .describe('The changes that the cook saw. With this, `lineIds` names only voids, and a later change stays unconfirmed'),
       screen: recordId.optional().describe('A station\'s id, or "pass". Left out, the lines are confirmed for every screen'),
       recall: z.boolean().optional(),
     }),

@@ -7,7 +7,7 @@ import type { MenuItem } from '../records/menu';
 import type { Order, OrderLine } from '../records/order';
 import { Refusal } from '../refusal';
 import type { Records } from './command';
-import { orderEdit, refuseIfDispatched } from './orderEdit';
+import { orderEdit, refuseIfDispatched, type Edit } from './orderEdit';
 
 export type NewLine = InputOf<'addLines'>['lines'][number];
 
@@ -25,8 +25,29 @@ const dishFor = (records: Records, line: NewLine): Dish & Pick<OrderLine, 'taxes
 
 const JOINED_IDS_KEPT = 20;
 
-const unknownLines = (records: Records, order: Order, lines: readonly NewLine[]): NewLine[] =>
+export const unknownLines = <L extends { id: string }>(records: Records, order: Order, lines: readonly L[]): L[] =>
   lines.filter(({ id }) => !records.usedLineIds?.has(id) && !order.lines.some(line => answersTo(line, id)));
+
+/** How a line stands before the kitchen has had it. */
+export const NOT_SENT = {
+  joinedIds: [],
+  cutFromId: null,
+  qtyBeforeCut: null,
+  ticketId: null,
+  sentAt: null,
+  shownAt: null,
+  kitchenStatus: null,
+  readyAt: null,
+  servedAt: null,
+  changedAt: null,
+  changeSeenAt: null,
+  changeSeenBy: [],
+  voidedAt: null,
+  voidReason: null,
+  voidSeenAt: null,
+  voidSeenBy: [],
+  wasted: false,
+} satisfies Partial<OrderLine>;
 
 const orderLineOf = (records: Records, order: Order, line: NewLine): OrderLine => ({
   id: line.id,
@@ -34,23 +55,13 @@ const orderLineOf = (records: Records, order: Order, line: NewLine): OrderLine =
   position: nextPosition(order),
   ...dishFor(records, line),
   ...NOT_DISCOUNTED,
-  joinedIds: [],
+  ...NOT_SENT,
   qty: line.qty,
-  cutFromId: null,
-  qtyBeforeCut: null,
   note: line.note ?? '',
+  seat: line.seat ?? null,
   held: line.held ?? false,
-  ticketId: null,
-  sentAt: null,
-  shownAt: null,
-  kitchenStatus: null,
-  readyAt: null,
-  servedAt: null,
-  voidedAt: null,
-  voidReason: null,
-  voidSeenAt: null,
-  voidSeenBy: [],
-  wasted: false,
+  remakeOfId: null,
+  remakeReason: null,
 });
 
 const withLine = (order: Order, added: OrderLine, joins: string | undefined): Order => {
@@ -72,11 +83,13 @@ export const withNewLines = (records: Records, order: Order, lines: readonly New
   return { order: grown, added: describeLines(added) };
 };
 
+export const linesAdded = (records: Records, order: Order, lines: readonly NewLine[]): Edit => {
+  refuseIfDispatched(order);
+  const { order: grown, added } = withNewLines(records, order, lines);
+  return { order: grown, action: 'lines.added', detail: { lines: added } };
+};
+
 export const addLines = orderEdit<'addLines'>(
-  ({ records, order, input }) => {
-    refuseIfDispatched(order);
-    const { order: grown, added } = withNewLines(records, order, input.lines);
-    return { order: grown, action: 'lines.added', detail: { lines: added } };
-  },
+  ({ records, order, input }) => linesAdded(records, order, input.lines),
   ({ records, order, input }) => unknownLines(records, order, input.lines).length === 0
 );

@@ -42,7 +42,9 @@ export interface CommandRule<N extends CommandName> {
   /** The values that the command replaces, by the name of the input's field. Without this, it only adds. */
   overwrites?(intent: CheckedIntent<N>, order: Order): Record<string, unknown>;
   /** The lines that are meant when `lineIds` is left out. A device names them at the tap, so that waiting does not change the meaning. */
-  impliedLineIds?(intent: CheckedIntent<N>, order: Pick<Order, 'lines'>): string[];
+  impliedLines?(intent: CheckedIntent<N>, order: Pick<Order, 'type' | 'lines'>): { lineIds: string[]; holdLineIds?: string[] };
+  /** The lines that it puts on a new ticket. A device asks before it sends one that has waited long. */
+  sends?(intent: CheckedIntent<N>): readonly string[];
   /** What the server must load besides the record that `id` names. */
   reach?(input: InputOf<N>): Reach;
   /**

@@ -1,5 +1,5 @@
 import type { InputOf } from '../api/endpoints';
-import { linesIn } from '../orders/lines';
+import { planSend } from '../orders/courses';
 import { withRecords } from '../records/byId';
 import { addLines } from './addLines';
 import { cancelOrder } from './cancelOrder';
@@ -14,7 +14,8 @@ import { mergeOrders } from './mergeOrders';
 import { moveOrder } from './moveOrder';
 import { printBill } from './printBill';
 import { refundOrder } from './refundOrder';
-import { sendOrder, skipKitchen } from './sendOrder';
+import { remakeLine } from './remakeLine';
+import { fireOrder, sendOrder, skipKitchen } from './sendOrder';
 import { servableLines, serveLines } from './serveLines';
 import { settleOrder } from './settleOrder';
 import { splitOrder } from './splitOrder';
@@ -62,7 +63,18 @@ const COMMANDS = {
   addLines: { ...TAKING, run: addLines, reach: ({ lines }) => ({ lines }) },
   editLine: { ...TAKING, run: editLine, reach: ({ lineId }) => ({ lines: [{ id: lineId }] }), overwrites: overwrittenOnLine },
   removeLine: { ...TAKING, run: removeLine, overwrites: overwrittenOnLine },
-  sendOrder: { ...TAKING, run: sendOrder, impliedLineIds: (_intent, order) => idsOf(linesIn(order, 'unsent')) },
+  sendOrder: {
+    ...TAKING,
+    run: sendOrder,
+    impliedLines(_intent, order) {
+      const { going, holding } = planSend(order);
+      return { lineIds: idsOf(going), ...(holding.length > 0 && { holdLineIds: idsOf(holding) }) };
+    },
+    sends: ({ lineIds = [] }) => lineIds,
+  },
+  // A device fires through `sendOrder`, naming the held lines that the waiter saw.
+  fireOrder: { ...DECIDING, run: fireOrder },
+  remakeLine: { ...TAKING, run: remakeLine, reach: ({ newId }) => ({ lines: [{ id: newId }] }), sends: ({ newId }) => [newId] },
   skipKitchen: { ...TAKING, run: skipKitchen },
 
   discountOrder: { ...DECIDING, run: discountOrder },
@@ -88,7 +100,7 @@ const COMMANDS = {
     ...ORDER_PROGRESS,
     run: serveLines,
     reach: ({ seenLines }) => ({ seenLines }),
-    impliedLineIds: (intent, order) => idsOf(servableLines(order, intent)),
+    impliedLines: (intent, order) => ({ lineIds: idsOf(servableLines(order, intent)) }),
   },
   printBill: { ...ORDER_PROGRESS, run: printBill },
 

@@ -1,10 +1,13 @@
 import { NOTHING_PAID } from '../money/ledger';
+import { planSend } from '../orders/courses';
+import { linesIn } from '../orders/lines';
 import type { Order, OrderType } from '../records/order';
-import { addLines, withNewLines } from './addLines';
+import { linesAdded, unknownLines, withNewLines } from './addLines';
 import { withCharges } from './charges';
-import type { Command, Records, Moment } from './command';
-import { changeOf } from './orderEdit';
+import type { Change, Command, Records, Moment } from './command';
+import { changeOf, nextVersionOf, type Edit } from './orderEdit';
 import { asSecondBill, atFreeTable } from './seating';
+import { sent } from './sendOrder';
 
 export const blankOrder = (records: Records, id: string, type: OrderType, moment: Moment): Order => ({
   id,
@@ -23,6 +26,7 @@ export const blankOrder = (records: Records, id: string, type: OrderType, moment
   customerName: null,
   customerPhone: null,
   deliveryAddress: null,
+  note: null,
   trackingToken: type === 'dine_in' ? null : moment.newToken(),
   taxRatePct: records.restaurant.taxRatePct,
   discountPct: null,
@@ -55,9 +59,21 @@ export const blankOrder = (records: Records, id: string, type: OrderType, moment
   ...NOTHING_PAID,
 });
 
-export const createOrder: Command<'createOrder'> = (records, { id, type, tableId, originTableId, lines = [], ...details }, moment) => {
+export const createOrder: Command<'createOrder'> = (
+  records,
+  { id, type, tableId, originTableId, lines = [], send, ...details },
+  moment
+) => {
   const existing = records.orders[id];
-  if (existing) return addLines(records, { id, version: existing.version, lines }, moment);
+  const finish = (edit: Edit): Change => {
+    const sends = send && linesIn(edit.order, 'unsent').length > 0;
+    const { order, ticket } = sends ? sent(edit.order, planSend(edit.order), moment) : edit;
+    return changeOf(records, { ...edit, order, ticket }, moment.now);
+  };
+  if (existing) {
+    if (unknownLines(records, existing, lines).length === 0) return null;
+    return finish(linesAdded(records, nextVersionOf(existing, existing.version), lines));
+  }
 
   const opened: Order = {
     ...blankOrder(records, id, type, moment),
@@ -66,7 +82,8 @@ export const createOrder: Command<'createOrder'> = (records, { id, type, tableId
     customerName: details.customerName ?? null,
     customerPhone: details.customerPhone ?? null,
     deliveryAddress: details.deliveryAddress ?? null,
+    note: details.note ?? null,
   };
   const { order, added } = withNewLines(records, withCharges(records, opened), lines);
-  return changeOf(records, { order, action: 'order.opened', detail: { type, lines: added } }, moment.now);
+  return finish({ order, action: 'order.opened', detail: { type, lines: added } });
 };

@@ -5,7 +5,8 @@ import { patched } from '../records/byId';
 import type { Order } from '../records/order';
 import { invalidField, Refusal } from '../refusal';
 import { withCharges } from './charges';
-import { orderEdit, refuseIfDispatched, type Edit } from './orderEdit';
+import { withOrderNote } from './lateNotes';
+import { orderEdit, refuseIfDispatched, type Edit, type EditContext } from './orderEdit';
 import { withType } from './orderType';
 
 type Detail = Exclude<keyof InputOf<'editOrder'>, 'id' | 'version'>;
@@ -21,12 +22,13 @@ const changesOf = (before: Order, after: Order, fields: string[]): Activity['det
       ])
   );
 
-export const editOrder = orderEdit<'editOrder'>(({ records, order, input, moment }): Edit => {
+const applyDetails = ({ records, order, input, moment }: EditContext<'editOrder'>): Edit => {
   const { id: _id, version: _version, type = order.type, tableId, ...details } = input;
   const isRetyped = type !== order.type;
   const retyped = isRetyped ? withType(records, order, { type, tableId }, moment) : order;
+  const noted = details.note === undefined ? retyped : withOrderNote(retyped, details.note, moment.now);
   // A new count is of all who are at the table now.
-  const counted = patched(retyped, { ...details, inheritedGuests: details.guests === undefined ? undefined : null });
+  const counted = patched(noted, { ...details, inheritedGuests: details.guests === undefined ? undefined : null });
   const edited = isRetyped || counted.guests !== order.guests ? withCharges(records, counted) : counted;
   for (const field of DELIVERY_DETAILS.filter(name => isRetyped || edited[name] !== order[name])) {
     refuseIfDispatched(order);
@@ -38,4 +40,9 @@ export const editOrder = orderEdit<'editOrder'>(({ records, order, input, moment
   if (isRetyped) return { order: edited, action: `order.made_${type}`, detail };
   if (!isHandedOver) return { order: edited, action: 'order.edited', detail: { guests: edited.guests, ...detail } };
   return { order: edited, action: 'order.reassigned', detail };
-});
+};
+
+const setsOnlyNote = ({ input: { id: _id, version: _version, note, ...others } }: EditContext<'editOrder'>): boolean =>
+  note !== undefined && Object.values(others).every(value => value === undefined);
+
+export const editOrder = orderEdit<'editOrder'>(applyDetails, undefined, setsOnlyNote);

@@ -1,20 +1,25 @@
 import { inLedgerOrder } from '../money/ledger';
 import { mergedMoney } from '../money/mergeAndSplit';
 import { nextPosition } from '../orders/lines';
+import { notesTogether } from '../orders/notes';
 import { mergedNamesOf } from '../orders/search';
 import type { Order } from '../records/order';
 import { found, Refusal } from '../refusal';
 import { seatedSince, tableIdOf } from '../tables/bills';
 import { withCharges } from './charges';
+import { withOrderNote } from './lateNotes';
 import { nextVersionOf, orderEdit } from './orderEdit';
 import { asSecondBills, followersOf } from './seating';
 
 export const canMerge = (a: Order, b: Order): boolean =>
   a.id !== b.id && !a.closedAt && !b.closedAt && a.type === b.type && a.type !== 'delivery' && a.taxRatePct === b.taxRatePct;
 
-export const mergeOrders = orderEdit<'mergeOrders'>(({ records, order, input, moment }) => {
-  const from = nextVersionOf(found(records.orders[input.fromOrderId]), input.fromVersion);
-  if (!canMerge(order, from)) throw new Refusal('cannot_merge');
+export const mergeOrders = orderEdit<'mergeOrders'>(({ records, order: staying, input, moment }) => {
+  const leaving = nextVersionOf(found(records.orders[input.fromOrderId]), input.fromVersion);
+  if (!canMerge(staying, leaving)) throw new Refusal('cannot_merge');
+  const note = notesTogether([staying.note, leaving.note]);
+  const order = withOrderNote(staying, note, moment.now);
+  const from = withOrderNote(leaving, note, moment.now);
   const offset = nextPosition(order);
   const absorbsItsTable = from.tableId !== null && from.tableId === order.originTableId;
   const tableId = tableIdOf(order);

@@ -1,9 +1,11 @@
 import type { InputOf } from '../api/endpoints';
 import { discountsCut } from '../money/discounts';
+import { CLOSED_GRACE_MS } from '../orders/status';
 import type { Activity, ActivityAction } from '../records/activity';
 import type { Order, OrderLine } from '../records/order';
 import type { Ticket } from '../records/ticket';
 import { found, invalidField, Refusal } from '../refusal';
+import { isoAfter } from '../time/durations';
 import type { Change, Command, Moment, OrderCommandName, Records } from './command';
 import { reconcile } from './reconcile';
 
@@ -19,7 +21,7 @@ export interface Edit {
   detail?: Activity['detail'];
 }
 
-interface EditContext<N extends OrderCommandName> {
+export interface EditContext<N extends OrderCommandName> {
   records: Records;
   order: Order;
   input: InputOf<N>;
@@ -33,22 +35,33 @@ export const changeOf = (records: Records, { order, other, followers = [], ticke
 };
 
 /** The order at its next version, if it is unclosed and the editor saw the present one. */
-export const nextVersionOf = (order: Order, seenVersion: number): Order => {
-  if (order.closedAt) throw new Refusal('order_closed', { mergedIntoId: order.mergedIntoId ?? undefined });
+export const nextVersionOf = (order: Order, seenVersion: number, mayBeClosed = false): Order => {
+  if (order.closedAt && !mayBeClosed) throw new Refusal('order_closed', { mergedIntoId: order.mergedIntoId ?? undefined });
   if (order.version !== seenVersion) throw new Refusal('stale_version', { order });
   return { ...order, version: order.version + 1 };
 };
 
 type VersionedName = { [N in OrderCommandName]: InputOf<N> extends { version: number } ? N : never }[OrderCommandName];
 
-/** A person's edit of an order. It is checked for being a repeat, then for a closed order, then for the version. */
+/** Whether an order was paid so lately that its tickets can still be on the board. */
+export const isJustPaid = ({ settledAt }: Pick<Order, 'settledAt'>, now: string): boolean =>
+  settledAt !== null && now < isoAfter(settledAt, CLOSED_GRACE_MS);
+
+type Check<N extends OrderCommandName> = (context: EditContext<N>) => boolean;
+
+/**
+ * A person's edit of an order. It is checked for being a repeat, then for a closed order, then for the version.
+ * An edit that `isForKitchen` moves no money, so it is also taken on an order that was paid first.
+ */
 export const orderEdit =
-  <N extends VersionedName>(apply: (context: EditContext<N>) => Edit, isRepeat?: (context: EditContext<N>) => boolean): Command<N> =>
+  <N extends VersionedName>(apply: (context: EditContext<N>) => Edit, isRepeat?: Check<N>, isForKitchen?: Check<N>): Command<N> =>
   (records, input, moment) => {
     const { id, version } = input as { id: string; version: number };
     const order = found(records.orders[id]);
-    if (isRepeat?.({ records, order, input, moment })) return null;
-    return changeOf(records, apply({ records, order: nextVersionOf(order, version), input, moment }), moment.now);
+    const context = { records, order, input, moment };
+    if (isRepeat?.(context)) return null;
+    const mayBeClosed = isJustPaid(order, moment.now) && isForKitchen?.(context);
+    return changeOf(records, apply({ ...context, order: nextVersionOf(order, version, mayBeClosed) }), moment.now);
   };
 
 export const unvoidedLine = (order: Order, lineId: string): OrderLine => {

@@ -15,6 +15,8 @@ export const withType = (records: Records, order: Order, { type, tableId }: NewT
   return {
     ...order,
     type,
+    // A bag leaves whole, so no course waits for its turn.
+    lines: eatsIn ? order.lines : order.lines.map(line => (line.held && line.course ? { ...line, held: false } : line)),
     ...(eatsIn && tableId ? atFreeTable(records, tableId) : { tableId: null, originTableId: null }),
     seatedAt: eatsIn ? moment.now : null,
     inheritedGuests: null,

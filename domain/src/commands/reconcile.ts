@@ -1,15 +1,16 @@
-import { isSent, ticketLineOf, withTicketLines } from '../kitchen/tickets';
+import { heldDishesOf, isSent, ticketLineOf, withTicketLines } from '../kitchen/tickets';
 import { LIMITS } from '../limits';
 import { balanceOf } from '../money/ledger';
 import { orderTotals } from '../money/totals';
 import { numberLabel } from '../orders/label';
 import { inLineOrder, unvoidedLines } from '../orders/lines';
+import { notesTogether } from '../orders/notes';
 import { canBecome, cookingStatus } from '../orders/status';
 import { keptIfEqual, keptIfSame, patched } from '../records/byId';
 import type { Order } from '../records/order';
 import type { Ticket, TicketLine } from '../records/ticket';
 import { Refusal } from '../refusal';
-import { tableIdOf } from '../tables/bills';
+import { guestsOn, tableIdOf } from '../tables/bills';
 import type { Changed, Records } from './command';
 import { seatParties } from './seating';
 
@@ -43,7 +44,14 @@ const derivedOrder = (records: Records, order: Order, now: string): Order => {
 
 const sameOrNew = (earlier: TicketLine | undefined, line: TicketLine): TicketLine =>
   // A sent line's options never change, so the earlier list stands for the new one.
-  earlier ? patched(earlier, { ...line, options: earlier.options, voidSeenBy: keptIfEqual(earlier.voidSeenBy, line.voidSeenBy) }) : line;
+  earlier
+    ? patched(earlier, {
+        ...line,
+        options: earlier.options,
+        changeSeenBy: keptIfEqual(earlier.changeSeenBy, line.changeSeenBy),
+        voidSeenBy: keptIfEqual(earlier.voidSeenBy, line.voidSeenBy),
+      })
+    : line;
 
 const derivedTicket = (records: Records, ticket: Ticket, orders: readonly Order[], now: string): Ticket => {
   const earlier = new Map(ticket.lines.map(line => [line.id, line]));
@@ -58,9 +66,20 @@ const derivedTicket = (records: Records, ticket: Ticket, orders: readonly Order[
   // The ticket stays with its order while any of its dishes does, and otherwise follows them.
   const due = unvoidedLines({ lines });
   const ownerId = due.some(line => line.orderId === ticket.orderId) ? ticket.orderId : ((due[0] ?? lines[0])?.orderId ?? ticket.orderId);
-  const owner = orders.find(order => order.id === ownerId) ?? records.orders[ownerId];
+  const orderOf = (id: string): Order | undefined => orders.find(order => order.id === id) ?? records.orders[id];
+  const owner = orderOf(ownerId);
+  const sharerIds = [...new Set([ownerId, ...due.map(line => line.orderId)])];
   const heading = owner
-    ? { orderId: owner.id, label: owner.label, orderNumber: owner.number, orderType: owner.type, waiterId: owner.waiterId }
+    ? {
+        orderId: owner.id,
+        label: owner.label,
+        orderNumber: owner.number,
+        orderType: owner.type,
+        waiterId: owner.waiterId,
+        guests: guestsOn(owner) || null,
+        note: notesTogether(sharerIds.map(id => orderOf(id)?.note ?? null)),
+        toCome: keptIfEqual(ticket.toCome, heldDishesOf(owner)),
+      }
     : {};
   return withTicketLines(patched(ticket, heading), lines, now);
 };

@@ -1,11 +1,12 @@
+import { heldIn, nextCourseOf, planSend, type SendPlan } from '../orders/courses';
 import { answersTo, describeLines, isSkipped, linesIn, withLines } from '../orders/lines';
 import type { Order, OrderLine } from '../records/order';
 import type { Ticket } from '../records/ticket';
 import { Refusal } from '../refusal';
 import type { Moment } from './command';
-import { orderEdit } from './orderEdit';
+import { orderEdit, type Edit } from './orderEdit';
 
-/** Puts lines on a new ticket. The ticket's own lines and status follow from the order's. */
+/** Puts lines on a new ticket. The ticket's own lines, heading and status follow from the order's. */
 export const withTicketFor = (
   order: Order,
   lines: readonly OrderLine[],
@@ -22,6 +23,9 @@ export const withTicketFor = (
     orderType: order.type,
     waiterId: order.waiterId,
     sentBy: userId,
+    guests: null,
+    note: null,
+    toCome: [],
     rush: false,
     createdAt: now,
     readyAt: null,
@@ -43,21 +47,39 @@ export const withTicketFor = (
   return { order: { ...sent, ticketCount: ticket.seq }, ticket };
 };
 
-export const sendOrder = orderEdit<'sendOrder'>(({ order, input: { lineIds }, moment }) => {
-  const lines = lineIds
-    ? linesIn(order, 'unsent', 'held').filter(line => lineIds.some(id => answersTo(line, id)))
-    : linesIn(order, 'unsent');
-  if (lines.length === 0) throw new Refusal('nothing_to_send');
+/** Sends some lines and holds others. */
+export const sent = (order: Order, { going, holding }: SendPlan, moment: Moment): Edit => {
+  if (going.length + holding.length === 0) throw new Refusal('nothing_to_send');
+  const held = withLines(order, holding, line => ({ ...line, held: true }));
+  if (going.length === 0) return { order: held, action: 'lines.held', detail: { lines: describeLines(holding) } };
   return {
-    ...withTicketFor(order, lines, moment),
+    ...withTicketFor(held, going, moment),
     action: 'order.sent',
-    detail: { round: order.ticketCount + 1, lines: describeLines(lines) },
+    detail: { round: order.ticketCount + 1, lines: describeLines(going) },
   };
+};
+
+const named = (lines: readonly OrderLine[], ids: readonly string[]): OrderLine[] =>
+  lines.filter(line => ids.some(id => answersTo(line, id)));
+
+export const sendOrder = orderEdit<'sendOrder'>(({ order, input: { lineIds, holdLineIds = [] }, moment }) => {
+  const asked = named(linesIn(order, 'unsent'), holdLineIds);
+  if (!lineIds) {
+    const { going, holding } = planSend({ ...order, lines: order.lines.filter(line => !asked.includes(line)) });
+    return sent(order, { going, holding: [...asked, ...holding] }, moment);
+  }
+  const going = named(linesIn(order, 'unsent', 'held'), lineIds);
+  return sent(order, { going, holding: asked.filter(line => !going.includes(line)) }, moment);
+});
+
+export const fireOrder = orderEdit<'fireOrder'>(({ order, input: { course }, moment }) => {
+  const going = course === undefined ? (nextCourseOf(order)?.lines ?? []) : heldIn(order, course);
+  return sent(order, { going, holding: [] }, moment);
 });
 
 export const skipKitchen = orderEdit<'skipKitchen'>(({ order, input: { lineIds, skipped = true }, moment }) => {
   const candidates = skipped ? linesIn(order, 'unsent', 'held') : linesIn(order, 'served').filter(isSkipped);
-  const lines = candidates.filter(line => lineIds.some(id => answersTo(line, id)));
+  const lines = named(candidates, lineIds);
   if (lines.length === 0) throw new Refusal('nothing_to_send');
   return {
     order: withLines(order, lines, line => ({ ...line, held: false, servedAt: skipped ? moment.now : null })),

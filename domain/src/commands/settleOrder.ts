@@ -44,7 +44,7 @@ export const settleOrder = orderEdit<'settleOrder'>(
     );
     return settled(paid, moment, input.sendUnsent);
   },
-  // A settle with no payments has no ids to be known by. A closed order's version stands still, so that tells.
+  // A settle with no payments has no ids to be known by. The version that it closed at tells.
   ({ order, input: { payments, version } }) =>
     order.status === 'settled' &&
     (payments.length > 0 ? payments.every(({ id }) => hasRow(order, id)) : order.ledger.length === 0 || version === order.version - 1)

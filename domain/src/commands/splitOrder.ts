@@ -6,6 +6,7 @@ import { seatedSince, tableIdOf } from '../tables/bills';
 import type { Command, Records } from './command';
 import { blankOrder } from './createOrder';
 import { cutLine, orderEdit, unvoidedLine } from './orderEdit';
+import { withTheirRemakes } from './remakeLine';
 import { asSecondBill, atFreeTable } from './seating';
 
 const placeOfNewBill = (records: Records, order: Order, tableId: string | null | undefined): Partial<Order> => {
@@ -18,8 +19,9 @@ const placeOfNewBill = (records: Records, order: Order, tableId: string | null |
 const split = orderEdit<'splitOrder'>(({ records, order, input, moment }) => {
   if (order.type === 'delivery') throw new Refusal('cannot_split');
   if (records.orders[input.newOrderId]) throw invalidField('newOrderId', { code: 'repeated' });
-  const cuts = new Map(input.lines.map(({ id, qty }) => [id, cutLine(unvoidedLine(order, id), qty, moment.newId)]));
-  const remaining = withLines(order, input.lines, line => cuts.get(line.id)?.left ?? []);
+  const leaving = withTheirRemakes(order, input.lines);
+  const cuts = new Map(leaving.map(({ id, qty }) => [id, cutLine(unvoidedLine(order, id), qty, moment.newId)]));
+  const remaining = withLines(order, leaving, line => cuts.get(line.id)?.left ?? []);
   if (unvoidedLines(remaining).length === 0) throw new Refusal('nothing_left');
 
   const { kept, moved } = splitMoney(order, remaining.lines, inLineOrder([...cuts.values()].map(({ taken }) => taken)));
@@ -29,6 +31,7 @@ const split = orderEdit<'splitOrder'>(({ records, order, input, moment }) => {
       ...blankOrder(records, input.newOrderId, order.type, moment),
       ...placeOfNewBill(records, order, input.tableId),
       waiterId: order.waiterId,
+      note: order.note,
       seatedAt: order.type === 'dine_in' ? seatedSince(order) : null,
       taxRatePct: order.taxRatePct,
       ...moved,

@@ -24,7 +24,7 @@ export const ticketChange = (ticket: Ticket, action: ActivityAction): Change => 
 });
 
 /** What the kitchen can change on a line. */
-type Progress = Partial<Pick<TicketLine, 'status' | 'readyAt' | 'shownAt' | 'voidSeenAt' | 'voidSeenBy'>>;
+type Progress = Partial<Pick<TicketLine, 'status' | 'readyAt' | 'shownAt' | 'voidSeenAt' | 'voidSeenBy' | 'changeSeenAt' | 'changeSeenBy'>>;
 
 interface LinesEdit {
   ticket: Ticket;

@@ -1,9 +1,9 @@
+import type { InputOf } from '../api/endpoints';
 import { linesMovedBy } from '../kitchen/bumps';
 import { stationsShowing } from '../kitchen/screens';
 import { PASS } from '../kitchen/stations';
-import { isUnseenVoid } from '../kitchen/tickets';
 import { linesMeant } from '../orders/namedLines';
-import type { TicketLine } from '../records/ticket';
+import type { Ticket, TicketLine } from '../records/ticket';
 import { found } from '../refusal';
 import type { Command } from './command';
 import { ticketChange, ticketLinesChange } from './ticketChange';
@@ -21,32 +21,50 @@ export const bumpTicketLine: Command<'bumpTicketLine'> = (records, { id, ...bump
   return bumpTicket(records, { ...bump, id: ticket.id, lineIds: [id] }, moment);
 };
 
-type VoidMarks = Pick<TicketLine, 'voidSeenAt' | 'voidSeenBy'>;
+/** Who has confirmed a line's void, or else its latest change. */
+interface Seen {
+  at: string | null;
+  by: string[];
+}
 
-/** A screen confirms a void for itself. It is seen once every station that shows it has done so. With no screen named, it is seen at once. */
-export const acknowledgeVoids: Command<'acknowledgeVoids'> = (records, { id, lineIds, screen: named, recall }, { now }) => {
-  const ticket = found(records.tickets[id]);
+const seenOf = (line: TicketLine): Seen =>
+  line.voidedAt ? { at: line.voidSeenAt, by: line.voidSeenBy } : { at: line.changeSeenAt, by: line.changeSeenBy };
+
+const marksOf = (line: TicketLine, { at, by }: Seen): Partial<TicketLine> =>
+  line.voidedAt ? { voidSeenAt: at, voidSeenBy: by } : { changeSeenAt: at, changeSeenBy: by };
+
+const voidsAndChangesMeant = (ticket: Ticket, { lineIds, changes }: InputOf<'acknowledgeVoids'>): TicketLine[] => {
+  const named = linesMeant(ticket.lines, { lineIds });
+  const isChangeMeant = (line: TicketLine): boolean =>
+    changes ? changes.some(({ id, changedAt }) => id === line.id && changedAt === line.changedAt) : named.includes(line);
+  return ticket.lines.filter(line => (line.voidedAt ? named.includes(line) : line.changedAt && isChangeMeant(line)));
+};
+
+/**
+ * A screen confirms a void or a change for itself. It is seen once every station that shows it has done so.
+ * With no screen named, it is seen at once.
+ */
+export const acknowledgeVoids: Command<'acknowledgeVoids'> = (records, input, { now }) => {
+  const ticket = found(records.tickets[input.id]);
   const { stations = {}, kitchenScreens = {} } = records;
   // A screen whose station was deleted has become the pass.
-  const screen = named && (stations[named]?.id ?? PASS);
-  const voids = linesMeant(ticket.lines, { lineIds }).filter(line => line.voidedAt);
+  const screen = input.screen && (stations[input.screen]?.id ?? PASS);
+  const meant = voidsAndChangesMeant(ticket, input);
 
-  if (recall) {
-    const lines = voids.filter(line => (screen ? line.voidSeenBy.includes(screen) : line.voidSeenAt));
-    const unconfirmed = (line: TicketLine): VoidMarks => ({
-      voidSeenAt: null,
-      voidSeenBy: line.voidSeenBy.filter(other => screen && other !== screen),
-    });
+  if (input.recall) {
+    const lines = meant.filter(line => (screen ? seenOf(line).by.includes(screen) : seenOf(line).at));
+    const unconfirmed = (line: TicketLine): Partial<TicketLine> =>
+      marksOf(line, { at: null, by: seenOf(line).by.filter(other => screen && other !== screen) });
     return ticketLinesChange(records, { ticket, lines, progressOf: unconfirmed, action: 'ticket.unacknowledged' }, now);
   }
 
-  const confirmed = (line: TicketLine): VoidMarks => {
-    if (!screen) return { voidSeenAt: now, voidSeenBy: line.voidSeenBy };
-    const voidSeenBy = [...line.voidSeenBy, screen];
-    const isSeen = stationsShowing(line, { stations, kitchenScreens }, Date.parse(now)).every(station => voidSeenBy.includes(station.id));
-    return { voidSeenAt: isSeen ? now : null, voidSeenBy };
+  const confirmed = (line: TicketLine): Partial<TicketLine> => {
+    if (!screen) return marksOf(line, { ...seenOf(line), at: now });
+    const by = [...seenOf(line).by, screen];
+    const isSeen = stationsShowing(line, { stations, kitchenScreens }, Date.parse(now)).every(station => by.includes(station.id));
+    return marksOf(line, { at: isSeen ? now : null, by });
   };
-  const lines = voids.filter(line => isUnseenVoid(line) && !(screen && line.voidSeenBy.includes(screen)));
+  const lines = meant.filter(line => !seenOf(line).at && !(screen && seenOf(line).by.includes(screen)));
   return ticketLinesChange(records, { ticket, lines, progressOf: confirmed, action: 'ticket.acknowledged' }, now);
 };
 

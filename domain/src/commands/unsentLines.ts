@@ -1,3 +1,4 @@
+import type { InputOf } from '../api/endpoints';
 import { discountsCut } from '../money/discounts';
 import { withLines } from '../orders/lines';
 import { refuseIfUnavailable, withChoices } from '../orders/pricing';
@@ -5,12 +6,15 @@ import { patched } from '../records/byId';
 import type { Order, OrderLine } from '../records/order';
 import { Refusal } from '../refusal';
 import { menuItemOf } from './addLines';
-import { orderEdit, unvoidedLine } from './orderEdit';
+import { asChanged } from './lateNotes';
+import { orderEdit, refuseIfDispatched, unvoidedLine, type Edit } from './orderEdit';
 
 export interface LineChoices {
   qty: number;
   note: string;
   held: boolean;
+  course: number | null;
+  seat: number | null;
   choiceIds: string[];
 }
 
@@ -20,14 +24,42 @@ const unsentLine = (order: Order, lineId: string): OrderLine => {
   return line;
 };
 
-export const editLine = orderEdit<'editLine'>(({ records, order, input: { lineId, qty, note, held, choiceIds } }) => {
-  const line = unsentLine(order, lineId);
-  if (qty && qty > line.qty) refuseIfUnavailable(menuItemOf(records, line), line.id);
-  const chosen = choiceIds ? withChoices(line, menuItemOf(records, line), choiceIds) : line;
-  const discounts = qty && qty < line.qty ? discountsCut(line, qty).left : {};
-  const edited = patched(chosen, { ...discounts, qty, held, note: note === null ? '' : note });
-  return { order: withLines(order, [line], () => edited), action: 'line.edited', detail: { line: line.nameSnapshot, qty: edited.qty } };
-});
+type LineEdit = Omit<InputOf<'editLine'>, 'id' | 'version'>;
+
+/** Whether an edit is of a line that is past being unsent, and changes only what can still change: its note and its seat. */
+const isLateEdit = (order: Order, { lineId, note, seat, ...edit }: LineEdit): boolean => {
+  const line = order.lines.find(({ id }) => id === lineId);
+  if (!line || !(line.sentAt ?? line.servedAt) || (note === undefined && seat === undefined)) return false;
+  const present = choicesOf(line);
+  return (['qty', 'held', 'course', 'choiceIds'] as const).every(
+    field => edit[field] === undefined || String(edit[field]) === String(present[field])
+  );
+};
+
+const editedLate = (order: Order, { lineId, note, seat }: LineEdit, now: string): Edit => {
+  const line = unvoidedLine(order, lineId);
+  const edited = patched(line, { seat, note: note === null ? '' : note });
+  const detail = { line: line.nameSnapshot, qty: line.qty };
+  if (edited.note === line.note) return { order: withLines(order, [line], () => edited), action: 'line.edited', detail };
+  refuseIfDispatched(order);
+  if (line.servedAt) throw new Refusal('line_served', { params: { name: line.nameSnapshot } });
+  return { order: withLines(order, [line], () => asChanged(edited, now)), action: 'line.noted', detail: { ...detail, note: edited.note } };
+};
+
+export const editLine = orderEdit<'editLine'>(
+  ({ records, order, input, moment }) => {
+    if (isLateEdit(order, input)) return editedLate(order, input, moment.now);
+    const { lineId, qty, note, held, course, seat, choiceIds } = input;
+    const line = unsentLine(order, lineId);
+    if (qty && qty > line.qty) refuseIfUnavailable(menuItemOf(records, line), line.id);
+    const chosen = choiceIds ? withChoices(line, menuItemOf(records, line), choiceIds) : line;
+    const discounts = qty && qty < line.qty ? discountsCut(line, qty).left : {};
+    const edited = patched(chosen, { ...discounts, qty, held, course, seat, note: note === null ? '' : note });
+    return { order: withLines(order, [line], () => edited), action: 'line.edited', detail: { line: line.nameSnapshot, qty: edited.qty } };
+  },
+  undefined,
+  ({ order, input }) => isLateEdit(order, input)
+);
 
 export const removeLine = orderEdit<'removeLine'>(({ order, input }) => {
   const line = unsentLine(order, input.lineId);
@@ -35,10 +67,12 @@ export const removeLine = orderEdit<'removeLine'>(({ order, input }) => {
 });
 
 /** What a person can edit on a line, under the names that `editLine` takes. */
-export const choicesOf = ({ qty, note, held, options }: OrderLine): LineChoices => ({
+export const choicesOf = ({ qty, note, held, course, seat, options }: OrderLine): LineChoices => ({
   qty,
   note,
   held,
+  course,
+  seat,
   choiceIds: options.map(({ id }) => id),
 });
 

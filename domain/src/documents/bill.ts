@@ -2,7 +2,7 @@ import type { TFunction } from 'i18next';
 import { percentOf, sumOf } from '../money/arithmetic';
 import { lineTotalMinor, ownDiscountMinor } from '../money/discounts';
 import type { Rate } from '../money/taxes';
-import { unvoidedLines } from '../orders/lines';
+import { soldLines } from '../orders/lines';
 import type { Order, OrderLine } from '../records/order';
 import type { Restaurant } from '../records/restaurant';
 
@@ -59,7 +59,7 @@ export const lineDiscountText = (line: OrderLine, { t, money }: Wording): string
 
 /** A cancelled order shows what was struck through. */
 export const billItemsOf = (order: Order, wording: Wording): BillItem[] =>
-  (order.status === 'cancelled' ? order.lines : unvoidedLines(order)).map(line => ({
+  (order.status === 'cancelled' ? order.lines.filter(line => !line.remakeOfId) : soldLines(order)).map(line => ({
     id: line.id,
     qty: line.qty,
     name: line.nameSnapshot,

@@ -33,6 +33,8 @@ export const name = text(LIMITS.nameLength, 1);
 export const note = text(LIMITS.noteLength);
 export const reason = text(LIMITS.noteLength, 1);
 export const qty = z.int().min(1).max(LIMITS.qty);
+export const course = z.int().min(1).max(LIMITS.courses);
+export const seat = z.int().min(1).max(LIMITS.seats);
 /** See `linesMeant`. */
 export const seenLines = z
   .array(z.object({ id: recordId, qty }))

@@ -2,27 +2,29 @@ import { unvoidedLines } from '../orders/lines';
 import type { Ticket } from '../records/ticket';
 import { compareText } from '../sorting';
 import { isoAfter } from '../time/durations';
-import { linesAt, outstanding, unseenVoidsAt, type Viewpoint } from './stations';
+import { linesAt, outstanding, unseenChangesAt, unseenVoidsAt, type Viewpoint } from './stations';
 import { earliest, latestIfAll, READY_TICKET_STAYS_MS, statusOfLines, ticketLiveUntil } from './tickets';
 
 /** Where one screen puts one ticket. */
 export interface Placement {
   ticket: Ticket;
-  /** `cooking` has a dish to make or a void to acknowledge. `away` has no dish for this screen. */
+  /** `cooking` has a dish to make or a void or a change to acknowledge. `away` has no dish for this screen. */
   place: 'cooking' | 'ready' | 'away';
   /** When this screen's part became ready. */
   readyAt: string | null;
   /** When it leaves this screen, or null while that is not known. */
   until: string | null;
   unseenVoidIds: string[];
+  unseenChangeIds: string[];
 }
 
 export const placementOf = (ticket: Ticket, viewpoint: Viewpoint): Placement => {
   const lines = linesAt(ticket, viewpoint);
   const unseenVoidIds = unseenVoidsAt(lines, viewpoint).map(line => line.id);
+  const unseenChangeIds = unseenChangesAt(lines, viewpoint).map(line => line.id);
   const until = ticketLiveUntil(ticket);
-  const placement = { ticket, unseenVoidIds, until, readyAt: null };
-  if (unseenVoidIds.length > 0 || outstanding(lines).length > 0) return { ...placement, place: 'cooking' };
+  const placement = { ticket, unseenVoidIds, unseenChangeIds, until, readyAt: null };
+  if (unseenVoidIds.length + unseenChangeIds.length > 0 || outstanding(lines).length > 0) return { ...placement, place: 'cooking' };
   if (statusOfLines(lines) === null) return { ...placement, place: 'away' };
   const lastDishReadyAt = latestIfAll(unvoidedLines({ lines }).map(line => line.readyAt));
   const readyAt = viewpoint.stationId ? lastDishReadyAt : (ticket.readyAt ?? lastDishReadyAt);
@@ -50,13 +52,14 @@ export const boardOf = (placements: readonly Placement[], now: string): Board =>
   };
 };
 
-/** The sound for each ticket, rush and void on a board, under a stable key. A screen plays the sound of each key that is new to it. */
+/** The sound for each ticket, rush, void and change on a board, under a stable key. A screen plays the sound of each key that is new to it. */
 export const signalsOf = ({ cooking }: Pick<Board, 'cooking'>): Map<string, 'ticket' | 'void'> => {
   const signals = new Map<string, 'ticket' | 'void'>();
-  for (const { ticket, unseenVoidIds } of cooking) {
+  for (const { ticket, unseenVoidIds, unseenChangeIds } of cooking) {
     signals.set(ticket.id, 'ticket');
     if (ticket.rush) signals.set(`rush ${ticket.id}`, 'ticket');
     for (const lineId of unseenVoidIds) signals.set(`void ${lineId}`, 'void');
+    for (const { id, changedAt } of ticket.lines) if (unseenChangeIds.includes(id)) signals.set(`change ${ticket.id} ${changedAt}`, 'void');
   }
   return signals;
 };

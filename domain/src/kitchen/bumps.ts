@@ -1,8 +1,9 @@
+import type { InputOf } from '../api/endpoints';
 import { unvoidedLines } from '../orders/lines';
 import { linesMeant, nameLines, type NamedLines } from '../orders/namedLines';
 import { KITCHEN_STATUSES, type KitchenStatus } from '../records/order';
 import type { Ticket, TicketLine } from '../records/ticket';
-import { linesAt, outstanding, ownDishesFirst, PASS, unseenVoidsAt, type Viewpoint } from './stations';
+import { linesAt, outstanding, ownDishesFirst, PASS, unseenChangesAt, unseenVoidsAt, type Viewpoint } from './stations';
 import { statusOfLines } from './tickets';
 
 /** A tap this soon after a dish became ready was meant to make it ready: a double tap, or a second cook's. */
@@ -35,10 +36,13 @@ export interface Move {
 
 const moveOf = (does: Move['does'], lines: readonly TicketLine[]): Move | null => (lines.length > 0 ? { does, lines } : null);
 
-/** A card's main button: it confirms voids while there are any, and otherwise makes this screen's dishes ready. */
+const confirmMove = (lines: readonly TicketLine[], viewpoint: Viewpoint): Move | null =>
+  moveOf('acknowledge', [...unseenVoidsAt(lines, viewpoint), ...unseenChangesAt(lines, viewpoint)]);
+
+/** A card's main button: it confirms voids and changes while there are any, and otherwise makes this screen's dishes ready. */
 export const finishMove = (ticket: Ticket, viewpoint: Viewpoint): Move | null => {
   const lines = linesAt(ticket, viewpoint);
-  return moveOf('acknowledge', unseenVoidsAt(lines, viewpoint)) ?? moveOf('ready', ownDishesFirst(outstanding(lines), viewpoint));
+  return confirmMove(lines, viewpoint) ?? moveOf('ready', ownDishesFirst(outstanding(lines), viewpoint));
 };
 
 /** A tap on a card's heading: one step on. */
@@ -46,12 +50,13 @@ export const stepMove = (ticket: Ticket, viewpoint: Viewpoint): Move | null => {
   const lines = linesAt(ticket, viewpoint);
   const due = ownDishesFirst(outstanding(lines), viewpoint);
   const isNew = statusOfLines(ownDishesFirst(unvoidedLines({ lines }), viewpoint)) === 'new';
-  return moveOf(isNew ? 'preparing' : 'ready', due) ?? moveOf('acknowledge', unseenVoidsAt(lines, viewpoint));
+  return moveOf(isNew ? 'preparing' : 'ready', due) ?? confirmMove(lines, viewpoint);
 };
 
-/** A tap on one dish: one step on, or back from ready. On a void, it confirms that. */
+/** A tap on one dish: one step on, or back from ready. On a void or a change, it confirms that. */
 export const dishMove = (line: TicketLine, viewpoint: Viewpoint, nowMs: number): Move | null => {
-  if (line.voidedAt) return moveOf('acknowledge', unseenVoidsAt([line], viewpoint));
+  const confirms = confirmMove([line], viewpoint);
+  if (confirms || line.voidedAt) return confirms;
   if (!line.readyAt) return moveOf(line.status === 'new' ? 'preparing' : 'ready', [line]);
   return canGoBack(line) && nowMs - Date.parse(line.readyAt) >= PUT_BACK_AFTER_MS ? moveOf('recall', [line]) : null;
 };
@@ -65,12 +70,13 @@ export const recallMove = (ticket: Ticket, viewpoint: Viewpoint): Move | null =>
 
 /** A command on a ticket, without the ticket's id. */
 export type TicketTap =
-  { name: 'bumpTicket'; intent: Bump } | { name: 'acknowledgeVoids'; intent: { lineIds: string[]; screen: string; recall?: boolean } };
+  { name: 'bumpTicket'; intent: Bump } | { name: 'acknowledgeVoids'; intent: Omit<InputOf<'acknowledgeVoids'>, 'id'> };
 
-const acknowledgement = (lines: readonly TicketLine[], { stationId }: Viewpoint, recall?: true): TicketTap => ({
-  name: 'acknowledgeVoids',
-  intent: { lineIds: lines.map(line => line.id), screen: stationId ?? PASS, recall },
-});
+const acknowledgement = (lines: readonly TicketLine[], { stationId }: Viewpoint, recall?: true): TicketTap => {
+  const lineIds = lines.filter(line => line.voidedAt).map(line => line.id);
+  const changes = lines.flatMap(({ id, changedAt, voidedAt }) => (changedAt && !voidedAt ? { id, changedAt } : []));
+  return { name: 'acknowledgeVoids', intent: { lineIds, ...(changes.length > 0 && { changes }), screen: stationId ?? PASS, recall } };
+};
 
 /** The command for a move. It names its lines, so that it touches no other station's. */
 export const tapFor = ({ does, lines }: Move, viewpoint: Viewpoint): TicketTap => {
@@ -85,7 +91,9 @@ export const tapFor = ({ does, lines }: Move, viewpoint: Viewpoint): TicketTap =
  */
 export const undoOf = ({ does, lines }: Move, ticket: Ticket, viewpoint: Viewpoint): { taps: TicketTap[]; lines: TicketLine[] } | null => {
   if (does === 'acknowledge') {
-    const confirmed = linesMeant(ticket.lines, nameLines(lines)).filter(line => line.voidSeenBy.includes(viewpoint.stationId ?? PASS));
+    const confirmed = linesMeant(ticket.lines, nameLines(lines)).filter(line =>
+      (line.voidedAt ? line.voidSeenBy : line.changeSeenBy).includes(viewpoint.stationId ?? PASS)
+    );
     return confirmed.length > 0 ? { taps: [acknowledgement(confirmed, viewpoint, true)], lines: confirmed } : null;
   }
   const back = does === 'recall' ? ({ from: 'preparing' } as const) : { from: does, recall: true };

@@ -4,7 +4,7 @@ import type { ById } from '../records/byId';
 import type { Station } from '../records/menu';
 import type { Ticket, TicketLine } from '../records/ticket';
 import { inMenuOrder } from '../sorting';
-import { isUnseenVoid } from './tickets';
+import { isUnseenChange, isUnseenVoid } from './tickets';
 
 /** Where a kitchen screen stands: at one station, or at the pass, which sees everything. */
 export interface Viewpoint {
@@ -46,6 +46,10 @@ export const ownDishesFirst = (lines: readonly TicketLine[], { stationId }: View
 /** The voids that this screen has still to confirm. */
 export const unseenVoidsAt = (lines: readonly TicketLine[], { stationId }: Pick<Viewpoint, 'stationId'>): TicketLine[] =>
   lines.filter(line => isUnseenVoid(line) && !line.voidSeenBy.includes(stationId ?? PASS));
+
+/** The late notes that this screen has still to confirm. */
+export const unseenChangesAt = (lines: readonly TicketLine[], { stationId }: Pick<Viewpoint, 'stationId'>): TicketLine[] =>
+  lines.filter(line => isUnseenChange(line) && !line.changeSeenBy.includes(stationId ?? PASS));
 
 export const outstanding = (lines: readonly TicketLine[]): TicketLine[] => unvoidedLines({ lines }).filter(line => line.status !== 'ready');
 

@@ -1,8 +1,9 @@
-import { unvoidedLines } from '../orders/lines';
+import { byCourse } from '../orders/courses';
+import { linesIn, unvoidedLines } from '../orders/lines';
 import { CLOSED_GRACE_MS } from '../orders/status';
 import { patched } from '../records/byId';
 import type { KitchenStatus, Order, OrderLine } from '../records/order';
-import type { Ticket, TicketLine } from '../records/ticket';
+import type { HeldDish, Ticket, TicketLine } from '../records/ticket';
 import { isoAfter, MINUTE_MS } from '../time/durations';
 
 export const READY_TICKET_STAYS_MS = 10 * MINUTE_MS;
@@ -28,14 +29,27 @@ export const ticketLineOf = (line: SentLine, order: Pick<Order, 'label' | 'close
   options: line.options.map(option => option.name),
   stationId: line.stationId,
   noPrep: line.noPrep,
+  course: line.course,
+  seat: line.seat,
+  remake: line.remakeOfId !== null,
+  remakeReason: line.remakeReason,
   status: line.kitchenStatus,
   shownAt: line.shownAt,
   readyAt: line.readyAt,
   handedOverAt: line.servedAt ?? order.dispatchedAt,
+  changedAt: line.changedAt,
+  changeSeenAt: line.changeSeenAt,
+  changeSeenBy: line.changeSeenBy,
   voidedAt: line.voidedAt,
   voidSeenAt: line.voidSeenAt,
   voidSeenBy: line.voidSeenBy,
 });
+
+export const heldDishesOf = (order: Pick<Order, 'lines'>): HeldDish[] =>
+  linesIn(order, 'held')
+    .filter(line => !line.noPrep)
+    .sort(byCourse)
+    .map(({ id, menuItemId, nameSnapshot, qty, course, stationId }) => ({ id, menuItemId, name: nameSnapshot, qty, course, stationId }));
 
 /** The status of some lines taken together, or null when all are struck through. A dish that needs no preparation does not start a ticket. */
 export const statusOfLines = (lines: readonly TicketLine[]): KitchenStatus | null => {
@@ -53,6 +67,10 @@ export const withTicketLines = (ticket: Ticket, lines: TicketLine[], now: string
 /** A void that some screen has still to confirm. */
 export const isUnseenVoid = (line: TicketLine): line is TicketLine & { voidedAt: string } => line.voidedAt !== null && !line.voidSeenAt;
 
+/** A late note that some screen has still to confirm, on a dish that has not left the kitchen. */
+export const isUnseenChange = (line: TicketLine): line is TicketLine & { changedAt: string } =>
+  Boolean(line.changedAt) && !line.changeSeenAt && !line.voidedAt && !line.handedOverAt;
+
 export const earliest = (times: (string | null)[]): string | null => times.filter(time => time !== null).sort()[0] ?? null;
 
 /** The latest of some times, or null if any is missing. */
@@ -65,7 +83,11 @@ export const ticketLiveUntil = ({ lines, readyAt }: Pick<Ticket, 'lines' | 'read
   // A void waits for a cook to see it, but one made after the ticket has left, as at the till, does not bring it back.
   const voidWaits = lines.some(line => isUnseenVoid(line) && readyEnd && line.voidedAt < readyEnd);
   const cancellationSeenAt = latestIfAll(lines.map(line => line.voidSeenAt));
-  return earliest([voidWaits ? null : readyEnd, cancellationSeenAt, closedAt && isoAfter(closedAt, CLOSED_GRACE_MS)]);
+  return earliest([
+    voidWaits || lines.some(isUnseenChange) ? null : readyEnd,
+    cancellationSeenAt,
+    closedAt && isoAfter(closedAt, CLOSED_GRACE_MS),
+  ]);
 };
 
 export const isTicketLive = (ticket: Ticket, now: string): boolean => {

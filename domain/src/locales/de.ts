@@ -2,6 +2,7 @@ import accounts from './de/accounts.json';
 import activity from './de/activity.json';
 import bill from './de/bill.json';
 import common from './de/common.json';
+import courses from './de/courses.json';
 import editor from './de/editor.json';
 import home from './de/home.json';
 import kitchen from './de/kitchen.json';
@@ -26,6 +27,7 @@ export const de = {
   activity,
   bill,
   common,
+  courses,
   editor,
   home,
   kitchen,

@@ -1,5 +1,6 @@
 import { activity } from './en/activity';
 import { bill } from './en/bill';
+import { courses } from './en/courses';
 import { editor } from './en/editor';
 import { home } from './en/home';
 import { kitchen } from './en/kitchen';
@@ -21,6 +22,7 @@ export const en = {
   ...signInWords,
   activity,
   bill,
+  courses,
   editor,
   home,
   kitchen,

@@ -2,6 +2,7 @@ import accounts from './es/accounts.json';
 import activity from './es/activity.json';
 import bill from './es/bill.json';
 import common from './es/common.json';
+import courses from './es/courses.json';
 import editor from './es/editor.json';
 import home from './es/home.json';
 import kitchen from './es/kitchen.json';
@@ -26,6 +27,7 @@ export const es = {
   activity,
   bill,
   common,
+  courses,
   editor,
   home,
   kitchen,

@@ -2,6 +2,7 @@ import accounts from './fr/accounts.json';
 import activity from './fr/activity.json';
 import bill from './fr/bill.json';
 import common from './fr/common.json';
+import courses from './fr/courses.json';
 import editor from './fr/editor.json';
 import home from './fr/home.json';
 import kitchen from './fr/kitchen.json';
@@ -26,6 +27,7 @@ export const fr = {
   activity,
   bill,
   common,
+  courses,
   editor,
   home,
   kitchen,

@@ -1,3 +1,4 @@
+import { soldLines } from '../orders/lines';
 import type { Order, OrderLine } from '../records/order';
 import { percentOf, scaleRounded, shareOut, sumOf } from './arithmetic';
 import { ratesFor, taxKeyOf } from './taxes';
@@ -92,9 +93,9 @@ const billDiscountSharesOf = (bill: DiscountedBill): Map<OrderLine, number> => {
   );
 };
 
-/** All that comes off each unvoided line: its own discount, and its share of this bill's or of an earlier bill's. */
+/** All that comes off each line that is sold: its own discount, and its share of this bill's or of an earlier bill's. */
 export const lineDiscountsOf = (bill: DiscountedBill): Map<OrderLine, number> => {
   const shares = billDiscountSharesOf(bill);
   const shareOf = (line: OrderLine): number => Math.min(line.carriedDiscountMinor ?? shares.get(line) ?? 0, afterOwnDiscountMinor(line));
-  return new Map(bill.lines.filter(line => !line.voidedAt).map(line => [line, ownDiscountMinor(line) + shareOf(line)]));
+  return new Map(soldLines(bill).map(line => [line, ownDiscountMinor(line) + shareOf(line)]));
 };

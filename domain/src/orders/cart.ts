@@ -6,15 +6,16 @@ import type { Dish } from './pricing';
 
 type Lines = Pick<Order, 'lines'>;
 
-type Wanted = Dish & Pick<OrderLine, 'qty' | 'note' | 'held'>;
+type Wanted = Dish & Pick<OrderLine, 'qty' | 'note' | 'held' | 'seat'>;
 
-const madeAs = ({ menuItemId, options, note }: Wanted): string => JSON.stringify([menuItemId, options.map(option => option.id), note]);
+const madeAs = ({ menuItemId, options, note, course, seat }: Wanted): string =>
+  JSON.stringify([menuItemId, options.map(option => option.id), note, course, seat]);
 
 const soldAs = ({ nameSnapshot, unitPriceMinor, taxInclusive }: Dish): string =>
   JSON.stringify([nameSnapshot, unitPriceMinor, taxInclusive]);
 
 /**
- * The unsent line that more of a dish joins: one with the same choices, note and price, and with room for it.
+ * The unsent line that more of a dish joins: one with the same choices, note, course, seat and price, and with room for it.
  * A line that was asked for by its id keeps its price, even if the menu's has changed since.
  */
 export const lineToJoin = (order: Lines, wanted: Wanted, askedId?: string): OrderLine | undefined => {

@@ -27,6 +27,10 @@ export const answersTo = (line: OrderLine, id: string): boolean => line.id === i
 export const unvoidedLines = <L extends { voidedAt: string | null }>({ lines }: { lines: readonly L[] }): L[] =>
   lines.filter(line => !line.voidedAt);
 
+/** The lines that the guest pays for and that count as sales. A remake is neither. */
+export const soldLines = ({ lines }: { lines: readonly OrderLine[] }): OrderLine[] =>
+  lines.filter(line => !line.voidedAt && !line.remakeOfId);
+
 /** How many portions some lines come to. */
 export const dishesIn = (lines: readonly { qty: number }[]): number => sumOf(lines, line => line.qty);
 

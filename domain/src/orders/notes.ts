@@ -30,6 +30,12 @@ export const noteHas = (note: string, part: string): boolean => partsOf(note).ma
 export const notesJoined = (first: string, second: string): string =>
   [...partsOf(first), ...partsOf(second).filter(part => !noteHas(first, part))].join(', ');
 
+/** The notes of some orders as one, so that none is lost when they share a bill or a ticket. */
+export const notesTogether = (notes: readonly (string | null)[]): string | null => {
+  const written = [...new Set(notes)].filter(note => note !== null);
+  return written.length > 0 ? written.reduce(notesJoined) : null;
+};
+
 export const noteToggling = (note: string, part: string): string => {
   const others = partsOf(note).filter(other => foldForSearch(other) !== foldForSearch(part));
   return (noteHas(note, part) ? others : [...others, part]).join(', ');

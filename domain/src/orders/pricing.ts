@@ -2,8 +2,12 @@ import { sumOf } from '../money/arithmetic';
 import type { MenuCategory, MenuItem } from '../records/menu';
 import type { OrderLine } from '../records/order';
 import { Refusal } from '../refusal';
+import { courseOfItem } from './courses';
 
-export type Dish = Pick<OrderLine, 'menuItemId' | 'nameSnapshot' | 'unitPriceMinor' | 'taxInclusive' | 'options' | 'stationId' | 'noPrep'>;
+export type Dish = Pick<
+  OrderLine,
+  'menuItemId' | 'nameSnapshot' | 'unitPriceMinor' | 'taxInclusive' | 'options' | 'stationId' | 'noPrep' | 'course'
+>;
 
 export const needsChoice = (item: MenuItem): boolean => item.optionGroups.some(group => group.minChoices > 0);
 
@@ -17,6 +21,7 @@ export const lowestPriceMinor = ({ priceMinor, optionGroups }: MenuItem): number
 interface Choosing {
   id: string;
   choiceIds?: readonly string[];
+  course?: number | null;
 }
 
 export const refuseIfUnavailable = (item: MenuItem, lineId: string): void => {
@@ -64,5 +69,6 @@ export const dishOf = (item: MenuItem, category: MenuCategory | undefined, line:
     options,
     stationId,
     noPrep,
+    course: line.course === undefined ? courseOfItem(item, category) : line.course,
   };
 };

@@ -12,6 +12,8 @@ export const categoryRecord = z.object({
   name: z.string(),
   sort: int,
   taxClassId: maybeId,
+  /** Null for what goes to the kitchen at once, such as drinks. */
+  course: int.nullable(),
   ...routing,
   deletedAt: maybeTime,
 });
@@ -34,6 +36,8 @@ export const menuItemRecord = z.object({
   taxInclusive: z.boolean(),
   /** With none it follows its category, and then the restaurant's rate. */
   taxClassId: maybeId,
+  /** With none it follows its category. */
+  course: int.nullable(),
   available: z.boolean(),
   ...routing,
   optionGroups: z.array(optionGroupRecord),

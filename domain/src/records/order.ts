@@ -35,6 +35,10 @@ const orderLineRecord = z.object({
   joinedIds: z.array(id),
   stationId: maybeId,
   noPrep: z.boolean(),
+  /** Null for what goes at once. */
+  course: int.nullable(),
+  /** Null for a dish that is the table's. */
+  seat: int.nullable(),
   /** Kept back for a later course. */
   held: z.boolean(),
   ticketId: maybeId,
@@ -44,6 +48,13 @@ const orderLineRecord = z.object({
   kitchenStatus: z.enum(KITCHEN_STATUSES).nullable(),
   readyAt: maybeTime,
   servedAt: maybeTime,
+  /** When its note, or its order's, last changed while the kitchen had it. That is confirmed as a void is. */
+  changedAt: maybeTime,
+  changeSeenAt: maybeTime,
+  changeSeenBy: z.array(id),
+  /** The line that this one makes again. A remake is free, and is not a sale. */
+  remakeOfId: maybeId,
+  remakeReason: maybeText,
   voidedAt: maybeTime,
   voidReason: maybeText,
   /** When every station that shows it had confirmed the void. */
@@ -76,6 +87,8 @@ export const orderRecord = z.object({
   customerName: maybeText,
   customerPhone: maybeText,
   deliveryAddress: maybeText,
+  /** For the kitchen, about the whole order. */
+  note: maybeText,
   trackingToken: maybeText,
   taxRatePct: z.number(),
   /** The bill's discount as it was typed: a percentage or an amount. */

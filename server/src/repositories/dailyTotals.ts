@@ -1,6 +1,6 @@
 import { sumOf } from '@pos/domain/money/arithmetic';
 import { lineTotalMinor } from '@pos/domain/money/totals';
-import { dishesIn, unvoidedLines } from '@pos/domain/orders/lines';
+import { dishesIn, soldLines } from '@pos/domain/orders/lines';
 import type { LedgerRow } from '@pos/domain/records/ledger';
 import type { Order } from '@pos/domain/records/order';
 import type { Restaurant } from '@pos/domain/records/restaurant';
@@ -43,14 +43,14 @@ const addToItemSales = compiledOnce((db, rows: Params<Tables['item_sales'][]>) =
 const monthOf = (date: string): string => `month ${date.slice(0, 7)}`;
 
 const addDishes = async (db: Db, order: Order, date: string): Promise<void> => {
-  const dishes = [...groupedBy(unvoidedLines(order), line => line.menuItemId)].map(([menuItemId, lines]) => ({
+  const dishes = [...groupedBy(soldLines(order), line => line.menuItemId)].map(([menuItemId, lines]) => ({
     restaurantId: order.restaurantId,
     menuItemId,
     qty: dishesIn(lines),
     salesMinor: sumOf(lines, lineTotalMinor),
   }));
   const rows = [date, monthOf(date)].flatMap(period => dishes.map(dish => ({ period, ...dish })));
-  await addToItemSales(db, rows);
+  if (rows.length > 0) await addToItemSales(db, rows);
 };
 
 /** Counts an order's sale, some rows of its ledger, or both. Gives the days whose totals have moved. */

@@ -13,6 +13,7 @@ export const saveLines = async (db: Db, restaurantId: string, before: readonly O
     removed: false,
     ...line,
     voidSeenBy: JSON.stringify(line.voidSeenBy),
+    changeSeenBy: JSON.stringify(line.changeSeenBy),
     options: JSON.stringify(line.options),
     taxes: line.taxes && JSON.stringify(line.taxes),
     joinedIds: JSON.stringify(line.joinedIds),

@@ -1,14 +1,14 @@
 import { ticketLineOf, ticketLiveUntil, type SentLine } from '@pos/domain/kitchen/tickets';
 import { inLineOrder } from '@pos/domain/orders/lines';
 import type { Ticket } from '@pos/domain/records/ticket';
-import type { SelectQueryBuilder } from 'kysely';
+import type { Insertable, Selectable, SelectQueryBuilder } from 'kysely';
 import { compiledOnce, type Params, type ValueOrParam } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { NO_END } from '../db/tables/service';
 import { among, groupedBy } from './rows';
 import { saveRow } from './writeRows';
 
-type TicketRow = Tables['tickets'];
+type TicketRow = Selectable<Tables['tickets']>;
 type TicketQuery = SelectQueryBuilder<Tables, 'tickets', object>;
 
 const ticketsOf = (db: Db, restaurantId: ValueOrParam<string>): TicketQuery =>
@@ -55,9 +55,10 @@ export const latestTicketTimes = (db: Db, restaurantId: string, count: number): 
     .limit(count)
     .execute();
 
-const ticketRow = ({ lines, ...ticket }: Ticket): TicketRow => ({
+const ticketRow = ({ lines, ...ticket }: Ticket): Insertable<Tables['tickets']> => ({
   liveUntil: ticketLiveUntil({ lines, readyAt: ticket.readyAt }) ?? NO_END,
   ...ticket,
+  toCome: JSON.stringify(ticket.toCome),
 });
 
 export const saveTicket = (db: Db, before: Ticket | undefined, ticket: Ticket): Promise<void> =>

@@ -1,5 +1,6 @@
 import { choicesOf, type LineChoices } from '@pos/domain/commands/unsentLines';
 import { lineToJoin } from '@pos/domain/orders/cart';
+import { courseOfItem } from '@pos/domain/orders/courses';
 import { dishOf } from '@pos/domain/orders/pricing';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import { found, Refusal } from '@pos/domain/refusal';
@@ -10,11 +11,11 @@ import type { View } from '../sync/replica/view';
 /** An order that is not written yet. Its first line or guest count creates it, so an abandoned one leaves no trace and uses no number. */
 export type Draft = Pick<Order, 'type'> & Partial<Pick<Order, 'tableId' | 'customerName' | 'customerPhone' | 'deliveryAddress'>>;
 
-export const PLAIN: LineChoices = { qty: 1, note: '', held: false, choiceIds: [] };
+export const PLAIN: LineChoices = { qty: 1, note: '', held: false, course: null, seat: null, choiceIds: [] };
 
 /** What a waiter does to an order, each as the command that keeps its meaning while it waits. All reject when refused. */
 export interface OrderTaps {
-  add(itemId: string, choices?: LineChoices): Promise<void>;
+  add(itemId: string, choices?: Partial<LineChoices>): Promise<void>;
   /** One more like a line, on that line for as long as it is unsent. */
   oneMore(line: OrderLine): Promise<void>;
   oneFewer(line: OrderLine): Promise<void>;
@@ -65,12 +66,13 @@ export const createOrderTaps = ({ engine, newId, orderId: id, draft }: Editing):
   return {
     change,
     remove,
-    async add(menuItemId, choices = PLAIN) {
-      const { orders, menuItems } = view();
-      const line = { id: newId(), menuItemId, ...choices };
+    async add(menuItemId, choices) {
+      const { orders, menuItems, categories } = view();
+      const item = found(menuItems[menuItemId]);
+      const line = { id: newId(), menuItemId, ...PLAIN, course: courseOfItem(item, categories[item.categoryId]), ...choices };
       const order = orders[id];
       if (!order) return create({ lines: [line] });
-      const joins = lineToJoin(order, { ...dishOf(found(menuItems[menuItemId]), undefined, line), ...choices })?.id;
+      const joins = lineToJoin(order, { ...dishOf(item, undefined, line), ...line })?.id;
       await engine.queue('addLines', { id, lines: [{ ...line, joins }] });
     },
     oneMore: line =>

@@ -25,8 +25,11 @@ export interface ServiceTables {
     ledgerLength: number;
   };
   /** A sent line is also its ticket's line. A removed line keeps its row, so that its id is never taken for new. */
-  order_lines: WithJson<OrderLine, 'joinedIds' | 'options' | 'taxes' | 'voidSeenBy'> & { restaurantId: string; removed: boolean };
-  tickets: Omit<Ticket, 'lines'> & { liveUntil: string };
+  order_lines: WithJson<OrderLine, 'joinedIds' | 'options' | 'taxes' | 'voidSeenBy' | 'changeSeenBy'> & {
+    restaurantId: string;
+    removed: boolean;
+  };
+  tickets: WithJson<Omit<Ticket, 'lines'>, 'toCome'> & { liveUntil: string };
 }
 
 export interface GuestTables {

@@ -1,5 +1,5 @@
 import type { LiveEvent } from '@pos/domain/live/messages';
-import { unvoidedLines } from '@pos/domain/orders/lines';
+import { soldLines } from '@pos/domain/orders/lines';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import { ingredientsOf } from '../../repositories/recipes';
 import { reportChanged } from '../reports/reportChanged';
@@ -20,12 +20,12 @@ const takeOut = async (scope: StockScope, lines: readonly OrderLine[], cause: Ca
 
 /** What a settled order used. A dish that was on the house counts like any other. */
 export const consumeStock = (scope: StockScope, order: Order): Promise<LiveEvent[]> =>
-  takeOut(scope, unvoidedLines(order), { kind: 'consumption', orderId: order.id });
+  takeOut(scope, soldLines(order), { kind: 'consumption', orderId: order.id });
 
-/** What went into dishes that were made and then struck off an order, all at once and for one reason. */
+/** What went into dishes that were made and then struck off an order or made again, all at once and for one reason. */
 export const wasteStock = async (scope: StockScope, lines: readonly OrderLine[]): Promise<LiveEvent[]> => {
   const [first] = lines;
   if (!first) return [];
-  const events = await takeOut(scope, lines, { kind: 'wastage', orderId: first.orderId, reason: first.voidReason });
+  const events = await takeOut(scope, lines, { kind: 'wastage', orderId: first.orderId, reason: first.voidReason ?? first.remakeReason });
   return events.length > 0 ? [...events, reportChanged(scope)] : [];
 };

@@ -72,6 +72,9 @@ export const isEdit = ({ name }: Pick<Tap, 'name'>): boolean => ruleOf(name).con
 export const addsLines = (entry: OutboxEntry): entry is OutboxEntry<'createOrder' | 'addLines'> =>
   entry.name === 'createOrder' || entry.name === 'addLines';
 
+/** The lines that a tap puts on a new ticket. */
+export const linesSentBy = ({ name, intent }: Tap): readonly string[] => ruleOf(name).sends?.(intent) ?? [];
+
 /** Not a tap, but word of what became of one. The server has the work. */
 export const isNote = ({ status }: OutboxEntry): boolean => status === 'secondBill' || status === 'repriced';
 

@@ -30,8 +30,8 @@ export const checkedTap = (view: View, name: CommandName, raw: object): Tap => {
   if (problems) throw new Refusal('invalid', { problems });
   // Through JSON, so that the request is the same to the letter after a restart.
   const tap: Tap = JSON.parse(JSON.stringify({ name, intent: { ...value, version: undefined, fromVersion: undefined } }));
-  const implied = ruleOf(name).impliedLineIds?.(tap.intent, view.orders[tap.intent.id] ?? { lines: [] });
-  if (implied) (tap.intent as { lineIds?: string[] }).lineIds ??= implied;
+  if (!('lineIds' in tap.intent))
+    Object.assign(tap.intent, ruleOf(name).impliedLines?.(tap.intent, view.orders[tap.intent.id] ?? { type: 'takeaway', lines: [] }));
   if ('seenLines' in endpoint.input.shape) addSeenLines(view, tap.intent);
   return tap;
 };
@@ -65,11 +65,14 @@ const dishesOf = (tap: Tap, orders: (Order | undefined)[], ticket: Ticket | unde
  */
 export const withJoiningLines = (tap: Tap, entries: readonly OutboxEntry[]): Tap => {
   if (tap.name !== 'sendOrder' && tap.name !== 'skipKitchen') return tap;
-  const { lineIds = [] } = tap.intent;
   const waiting = entries.filter(entry => entry.status === 'waiting' || entry.status === 'accepted');
   const added = waiting.flatMap(entry => (addsLines(entry) ? (entry.intent.lines ?? []) : []));
-  const joining = added.filter(({ joins }) => joins && lineIds.includes(joins)).map(line => line.id);
-  return { ...tap, intent: { ...tap.intent, lineIds: [...new Set([...lineIds, ...joining])].slice(0, LIMITS.linesPerOrder) } } as Tap;
+  const withJoining = (ids: readonly string[] = []): string[] => {
+    const joining = added.filter(({ joins }) => joins && ids.includes(joins)).map(line => line.id);
+    return [...new Set([...ids, ...joining])].slice(0, LIMITS.linesPerOrder);
+  };
+  const holds = 'holdLineIds' in tap.intent && { holdLineIds: withJoining(tap.intent.holdLineIds) };
+  return { ...tap, intent: { ...tap.intent, lineIds: withJoining(tap.intent.lineIds), ...holds } } as Tap;
 };
 
 const subjectOf = (order: Order | undefined, ticket: Ticket | undefined): Subject => {

@@ -3,7 +3,7 @@ import { Refusal } from '@pos/domain/refusal';
 import { MINUTE_MS } from '@pos/domain/time/durations';
 import { NoAnswer } from '../../api/apiClient';
 import { applyRewrite, takeAcceptance, takeRefusal } from './answers';
-import { keyOf, requestFor, type OutboxEntry } from './entry';
+import { keyOf, linesSentBy, requestFor, type OutboxEntry } from './entry';
 import type { EngineContext } from '../engineContext';
 import { backoffMs, createTimer } from '../timer';
 import { whenOverdue } from './rewrites';
@@ -61,9 +61,8 @@ export const createSender = (context: EngineContext): Sender => {
 
   /** A send whose lines the server already shows as sent has arrived, and only its answer is missing. */
   const isOverdue = (entry: OutboxEntry): boolean =>
-    entry.name === 'sendOrder' &&
     replica.now() - entry.tappedAt >= OVERDUE_MS &&
-    Boolean(replica.view().unconfirmed[entry.orderId]?.sendingLineIds.some(id => entry.intent.lineIds?.includes(id)));
+    Boolean(replica.view().unconfirmed[entry.orderId]?.sendingLineIds.some(id => linesSentBy(entry).includes(id)));
 
   const setBack = ({ orderId }: OutboxEntry, error: unknown): void => {
     const failures = (setbacks.get(orderId)?.failures ?? 0) + 1;
