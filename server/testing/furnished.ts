@@ -18,10 +18,10 @@ export const furnishedRestaurant = async server => {
   const station = await call('createStation', { name: 'Grill' });
   const taxes = [{ name: 'VAT', ratePct: 19, orderTypes: ['dine_in'] }];
   const taxClass = await call('createTaxClass', { name: 'Food', taxes });
-  const charge = await call('createCharge', { name: 'Service', orderTypes: ['takeaway'], pct: 10 });
-  const takeaway = await place.openOrder([line(pie)]);
+  const charge = await call('createCharge', { name: 'Service', orderTypes: ['takeaway'], minGuests: 6, pct: 10 });
+  const takeaway = await place.openOrder([line(pie)], { guests: 6 });
   const payment = card(50);
-  await call('takePayment', { ...payment, id: takeaway.id, newId: payment.id });
+  const partPaid = await call('takePayment', { ...payment, id: takeaway.id, newId: payment.id });
 
   const records = {
     restaurants: place.id,
@@ -102,7 +102,7 @@ export const furnishedRestaurant = async server => {
     updateCharge: { amountMinor: undefined },
     discountOrder: { discountMinor: 100 },
     discountLine: { discountPct: 100 },
-    waiveCharge: { id: takeaway.id, version: takeaway.version, chargeId: charge.id },
+    waiveCharge: { id: takeaway.id, version: partPaid.version, chargeId: charge.id },
     voidLine: { lineId: sentLine.id },
     cancelOrder: { id: otherOrder.id, version: otherOrder.version },
     takePayment: { newId: newId(), lines: undefined },
