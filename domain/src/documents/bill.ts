@@ -179,7 +179,10 @@ export const describeBill = ({ restaurant, order, waiterName }: Printing, wordin
     items: billItemsOf(order, wording),
     totals: totalRowsOf(order, wording),
     payments: paymentRowsOf(order, wording),
-    blanks: restaurant.tipLines && asksForTip(order) ? [t(order.gratuityMinor > 0 ? 'documents.additionalTip' : 'documents.tip'), t('documents.totalWithTip'), t('documents.signature')] : [],
+    blanks:
+      restaurant.tipLines && asksForTip(order)
+        ? [t(order.gratuityMinor > 0 ? 'documents.additionalTip' : 'documents.tip'), t('documents.totalWithTip'), t('documents.signature')]
+        : [],
     footer: [...closing, ...linesOfText(receiptFooter)],
   };
 };

@@ -13,7 +13,12 @@ export const toMajor = (minor: number, decimals: number): number => minor / 10 *
 /** An amount as it stands in a text field, with no symbol and no grouping. */
 export const toTypedAmount = (minor: number, decimals: number): string => toMajor(minor, decimals).toFixed(decimals);
 
-export const moneyFormatter = ({ currency, currencyDecimals }: Currency, locale: string, extraPlaces = 0, currencyDisplay: 'symbol' | 'narrowSymbol' = 'symbol'): ((minor: number) => string) => {
+export const moneyFormatter = (
+  { currency, currencyDecimals }: Currency,
+  locale: string,
+  extraPlaces = 0,
+  currencyDisplay: 'symbol' | 'narrowSymbol' = 'symbol'
+): ((minor: number) => string) => {
   const format = new Intl.NumberFormat(locale, {
     style: 'currency',
     currency,

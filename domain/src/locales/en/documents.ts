@@ -13,7 +13,7 @@ export const documents = {
   tip: 'Tip',
   change: 'Change',
   taxNumber: 'Tax no. {{number}}',
-additionalTip: "Additional tip",
+  additionalTip: 'Additional tip',
   totalWithTip: 'Total with tip',
   signature: 'Signature',
   unpaid: 'Not paid yet',

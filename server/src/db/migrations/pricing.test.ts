@@ -7,7 +7,12 @@ import { openUpToDate } from '../openUpToDate';
 it('gives each order of 0.1.0 its row of tax, and leaves a bill at 100% off free', async () => {
   const database = await storedDatabase('0.1.0');
   const old = await openDatabase(database.location);
-  const { id } = await old.selectFrom('orders').select('id').where('closedAt', 'is', null).where('totalMinor', '>', 0).executeTakeFirstOrThrow();
+  const { id } = await old
+    .selectFrom('orders')
+    .select('id')
+    .where('closedAt', 'is', null)
+    .where('totalMinor', '>', 0)
+    .executeTakeFirstOrThrow();
   await old
     .updateTable('orders')
     .set(eb => ({ discountPct: 100, discountMinor: eb.ref('subtotalMinor'), taxMinor: 0, includedTaxMinor: 0, totalMinor: 0 }))

@@ -15,7 +15,13 @@ const open = async (settings, details) => {
 };
 
 it("prints a bar's letterhead, a comp without its reason, each charge and tax, and lines to sign", async () => {
-  const details = { address: '412 Congress Ave\r\n Austin ', phone: '555 0142', taxNumber: '12-345', receiptFooter: 'Come again', tipLines: true };
+  const details = {
+    address: '412 Congress Ave\r\n Austin ',
+    phone: '555 0142',
+    taxNumber: '12-345',
+    receiptFooter: 'Come again',
+    tipLines: true,
+  };
   const bar = await open({ taxRatePct: 8.25 }, details);
   await bar.owner.call('createCharge', { name: 'Gratuity', pct: 18, gratuity: true, orderTypes: ['dine_in'] });
   const lager = await bar.addItem('Lager', 700, await bar.inClass('Alcohol', { name: 'Liquor tax', ratePct: 10.25 }));
@@ -38,7 +44,13 @@ it('prints each included tax with its net amount, and nothing to sign for cash',
   const order = await cafe.edit('settleOrder', await cafe.openOrder([line(cake), line(coffee)]), { payments: [cash(920)] });
   const text = await cafe.print(order, 'de');
   expect(text[1]).toBe('USt-IdNr. DE123456789');
-  expect(text.slice(-5)).toEqual(['Summe 9,20 €', 'inkl. MwSt 7 % auf 5,98 € 0,42 €', 'inkl. MwSt 19 % auf 2,35 € 0,45 €', 'Bar 9,20 €', 'Vielen Dank']);
+  expect(text.slice(-5)).toEqual([
+    'Summe 9,20 €',
+    'inkl. MwSt 7 % auf 5,98 € 0,42 €',
+    'inkl. MwSt 19 % auf 2,35 € 0,45 €',
+    'Bar 9,20 €',
+    'Vielen Dank',
+  ]);
 });
 
 it("prints two taxes on one amount, with the currency's local sign", async () => {
