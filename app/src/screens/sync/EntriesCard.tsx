@@ -5,7 +5,7 @@ import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { useEntriesOf, useOrderName, type OutboxEntry } from '../../hooks/sync/useOutbox';
 import { useFormat } from '../../hooks/useFormat';
-import { actionOf, detailsOf } from './describeTap';
+import { actionOf, detailsOf, withRepeatsCounted } from './describeTap';
 
 /** One order's entries, tap by tap, over what can be done about them. */
 export const EntriesCard = ({ entries, children }: { entries: readonly OutboxEntry[]; children?: ReactNode }): ReactElement => {
@@ -14,7 +14,7 @@ export const EntriesCard = ({ entries, children }: { entries: readonly OutboxEnt
   const name = useOrderName(entries);
   return (
     <Card role="group" aria-label={name} title={name}>
-      {entries.map(entry => (
+      {withRepeatsCounted(entries).map(entry => (
         <Column key={entry.id} gap="none">
           <Row spread>
             <Column grow>

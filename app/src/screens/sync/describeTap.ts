@@ -8,6 +8,24 @@ export const actionOf = ({ name, intent }: OutboxEntry, t: TFunction): string =>
   return t(`activity.taps.${name === 'serveLines' && intent.served === false ? 'unserveLines' : name}`);
 };
 
+/** Further taps on a dish are listed as its quantity, with the tap that added it. */
+export const withRepeatsCounted = (entries: readonly OutboxEntry[]): OutboxEntry[] => {
+  const listed: OutboxEntry[] = [];
+  for (const entry of entries) {
+    const [more] = entry.name === 'addLines' && entry.intent.lines.length === 1 ? entry.intent.lines : [];
+    const first = listed.at(-1);
+    const isRepeat =
+      more && (first?.name === 'addLines' || first?.name === 'createOrder') && first.dishes.some(({ id }) => id === more.joins);
+    if (!isRepeat) listed.push(entry);
+    else
+      listed[listed.length - 1] = {
+        ...first,
+        dishes: first.dishes.map(dish => (dish.id === more.joins ? { ...dish, qty: dish.qty + more.qty } : dish)),
+      };
+  }
+  return listed;
+};
+
 export const dishText = (
   { qty, name, options = [] }: Omit<OutboxEntry['dishes'][number], 'id'>,
   note: string | null | undefined,
