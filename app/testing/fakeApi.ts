@@ -95,6 +95,7 @@ export const createFakeApi = ({ permissions, restaurant: settings, now: nowMs = 
       restaurant.emit({ type: 'screen.changed', record });
       return record;
     },
+    listDishTimes: () => ({ dishes: [] }),
     listEstimates: () => ({ estimates: [] }),
     createCategory: ({ name, ...more }) => restaurant.addCategory(name, more),
     createMenuItem: ({ name, priceMinor, ...more }) =>

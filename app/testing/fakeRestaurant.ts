@@ -63,7 +63,8 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
     /** Stores the records of these events, and pushes them as one commit. */
     emit,
     addCategory,
-    addStation: (name, more = {}) => addToMenu('stations', { name, sort: all('stations').length, ...more }),
+    addStation: (name, more = {}) =>
+      addToMenu('stations', { name, sort: all('stations').length, warnAfterMinutes: null, lateAfterMinutes: null, ...more }),
     addItem: (name, priceMinor, more = {}) =>
       addToMenu('menuItems', {
         categoryId: more.categoryId ?? (all('categories')[0] ?? addCategory('Mains')).id,
@@ -73,6 +74,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
         taxClassId: null,
         course: null,
         available: true,
+        portionsLeft: null,
         stationId: null,
         noPrep: false,
         optionGroups: [],

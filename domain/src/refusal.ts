@@ -35,6 +35,7 @@ export const REFUSALS = {
   too_many_categories: [422, 'A menu holds at most {{max}} categories'],
   category_not_empty: [422, 'Move or delete the items in {{name}} first'],
   item_unavailable: [422, '{{name}} is not available'],
+  too_few_portions: [422, 'Only {{left}} left of {{name}}'],
   bad_options: [422, 'Check the choices for {{group}} on {{name}}'],
   choice_unavailable: [422, 'A choice for {{name}} is no longer on the menu'],
   too_many_tax_classes: [422, 'A restaurant has at most {{max}} tax classes'],

@@ -16,3 +16,14 @@ export const byName = byNameIn();
 /** Categories or stations in the order that the restaurant gave them. */
 export const inMenuOrder = <T extends { sort: number; id: string }>(records: readonly T[]): T[] =>
   [...records].sort((a, b) => a.sort - b.sort || compareText(a.id, b.id));
+
+/** Entries by their key, each group in the order given. */
+export const groupedBy = <T, K>(entries: readonly T[], keyOf: (entry: T) => K): Map<K, T[]> => {
+  const groups = new Map<K, T[]>();
+  for (const entry of entries) {
+    const group = groups.get(keyOf(entry));
+    if (group) group.push(entry);
+    else groups.set(keyOf(entry), [entry]);
+  }
+  return groups;
+};

@@ -55,7 +55,11 @@ export const diningRoom = (otherRecords = {}) => {
     ticketLines: () => Object.values(records.tickets).flatMap(ticket => ticket.lines),
     wait: more => (minutes += more),
     labelsAt: tableId => billsAt(Object.values(records.orders), tableId).map(bill => bill.label),
-    glance: id => glanceAt(records.tables[id], billsAt(Object.values(records.orders), id), Date.parse(minute(minutes)), RESTAURANT),
+    glance: id =>
+      glanceAt(records.tables[id], billsAt(Object.values(records.orders), id), Date.parse(minute(minutes)), {
+        restaurant: RESTAURANT,
+        stations: {},
+      }),
     /** Opens an order of some Pies, and sends it. */
     sent(id, qty, more) {
       run('createOrder', id, { type: more?.tableId ? 'dine_in' : 'takeaway', lines: [{ id: newId(), menuItemId: 'pie', qty }], ...more });

@@ -9,9 +9,10 @@ import { ticketRecord } from '../records/ticket';
 import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
 
-export const stationInput = z.object({ name });
-
 const minutes = z.int().min(1).max(240);
+
+/** A station has both times or neither. */
+export const stationInput = z.object({ name, warnAfterMinutes: minutes.nullish(), lateAfterMinutes: minutes.nullish() });
 
 export const kitchenTimingsInput = z
   .object({ warnAfterMinutes: minutes, lateAfterMinutes: minutes })
@@ -31,9 +32,9 @@ export const kitchenEndpoints = {
   },
   updateStation: {
     ...onStation,
-    summary: 'Rename a station',
+    summary: "Rename a station, or give it slow and late times of its own. With null for both, it follows the restaurant's",
     method: 'PATCH',
-    input: stationInput.extend({ id: recordId, seen: seenIn(stationRecord) }),
+    input: stationInput.partial().extend({ id: recordId, seen: seenIn(stationRecord) }),
   },
   deleteStation: {
     ...onStation,
@@ -73,6 +74,14 @@ export const kitchenEndpoints = {
     access: SEE_TICKETS,
     input: z.object({}),
     output: z.object({ inUse: z.boolean() }),
+  },
+  listDishTimes: {
+    summary: 'How many minutes each dish has lately taken from being sent to being ready. A dish with too few times is left out',
+    method: 'GET',
+    path: '/kitchen/dish-times',
+    access: SEE_TICKETS,
+    input: z.object({}),
+    output: z.object({ dishes: z.array(z.object({ menuItemId: z.string(), minutes: z.int() })) }),
   },
   claimTicketPrint: {
     summary: 'Count a print of a ticket. An automatic print is granted only if the ticket has never been printed',

@@ -49,6 +49,8 @@ export const menuItemInput = z.object({
   optionGroups: z.array(optionGroupInput).max(LIMITS.optionGroups).refine(hasDistinctIds, reporting('repeated')).optional(),
 });
 
+export const portionsLeftInput = z.int().min(0).max(9999);
+
 const categories = { access: ['menu.manage'], output: categoryRecord } as const;
 const items = { access: ['menu.manage'], output: menuItemRecord } as const;
 const onCategory = { ...categories, path: '/menu-categories/:id', record: 'menu_categories' } as const;
@@ -81,10 +83,10 @@ export const menuEndpoints = {
   updateMenuItem: {
     ...onItem,
     summary:
-      'Change a menu item. Lines already on a bill keep what they were added with. With kitchen.update, only `available` may be given',
+      'Change a menu item. Lines already on a bill keep what they were added with. With kitchen.update, only `available` and `portionsLeft` may be given',
     access: ['menu.manage', 'kitchen.update'],
     method: 'PATCH',
-    input: menuItemInput.partial().extend({ id: recordId, seen: seenIn(menuItemRecord) }),
+    input: menuItemInput.partial().extend({ id: recordId, portionsLeft: portionsLeftInput.nullish(), seen: seenIn(menuItemRecord) }),
   },
   deleteMenuItem: { ...onItem, summary: 'Hide a menu item, keeping its history', method: 'DELETE', input: idOnly },
 } as const satisfies Record<string, Endpoint>;

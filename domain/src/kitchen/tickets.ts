@@ -94,11 +94,3 @@ export const isTicketLive = (ticket: Ticket, now: string): boolean => {
   const until = ticketLiveUntil(ticket);
   return until === null || until > now;
 };
-
-export type Lateness = 'fresh' | 'slow' | 'late';
-
-/** How overdue a dish is that is not ready yet. Tickets, orders and tables all use this. */
-export const latenessOf = (sentAt: string, nowMs: number, timings: { warnAfterMinutes: number; lateAfterMinutes: number }): Lateness => {
-  const minutes = (nowMs - Date.parse(sentAt)) / MINUTE_MS;
-  return minutes >= timings.lateAfterMinutes ? 'late' : minutes >= timings.warnAfterMinutes ? 'slow' : 'fresh';
-};

@@ -1,53 +1,58 @@
+import { tookMs, usualDishTimes, usualOf, type CookedDish } from '../kitchen/dishTimes';
+import { compareText, groupedBy } from '../sorting';
 import { MINUTE_MS } from '../time/durations';
 
-/** The estimate looks at this many of the latest cooked tickets, and says nothing with fewer than the minimum. */
-export const ESTIMATE_SAMPLE = { most: 30, least: 5 } as const;
+/** The estimate looks at this many of the latest cooked tickets. */
+export const ESTIMATE_TICKETS = 100;
 /** A ticket that has waited this long was forgotten, and holds nothing up. */
 const FORGOTTEN_MS = 60 * MINUTE_MS;
 /** Past its estimate by this much, an order gets none, rather than "about 1 min" for ever. */
 const OVERDUE_MS = 2 * MINUTE_MS;
 
-export interface CookedTicket {
-  createdAt: string;
-  readyAt: string;
-}
-
-/** A ticket with dishes still to cook. After a split it appears once for each order that has some. */
-export interface QueuedTicket {
-  id: string;
+/** A dish that is still to cook. After a split, one ticket's dishes can be on several orders. */
+export interface QueuedDish extends Omit<CookedDish, 'readyAt'> {
   orderId: string;
-  createdAt: string;
 }
 
-const medianOf = (values: readonly number[]): number | null =>
-  values.length < ESTIMATE_SAMPLE.least ? null : ([...values].sort((a, b) => a - b)[Math.floor(values.length / 2)] ?? null);
+type Times = Pick<CookedDish, 'sentAt' | 'readyAt'>;
+
+/** When each ticket's last dish among these was ready, the latest first. */
+const ticketTimesOf = (cooked: readonly CookedDish[]): Times[] =>
+  [...groupedBy(cooked, dish => dish.ticketId).values()]
+    .map(dishes => dishes.reduce((last, dish) => (dish.readyAt > last.readyAt ? dish : last)))
+    .sort((a, b) => compareText(b.readyAt, a.readyAt));
 
 /** The times between one ticket being ready and the next, counted only where the next was already waiting. */
-const busyGapsOf = (cooked: readonly CookedTicket[]): number[] =>
-  [...cooked]
-    .sort((a, b) => Date.parse(a.readyAt) - Date.parse(b.readyAt))
-    .flatMap((ticket, index, tickets) => {
-      const previous = tickets[index - 1];
-      return previous && ticket.createdAt < previous.readyAt ? Date.parse(ticket.readyAt) - Date.parse(previous.readyAt) : [];
-    });
+const busyGapsOf = (latestFirst: readonly Times[]): number[] =>
+  latestFirst.flatMap((ticket, index) => {
+    const previous = latestFirst[index + 1];
+    return previous && ticket.sentAt < previous.readyAt ? Date.parse(ticket.readyAt) - Date.parse(previous.readyAt) : [];
+  });
 
 /**
- * Minutes until each cooking order is ready, by order id. It is the later of two times: the usual preparation time from
- * when the order was sent, and the time that the kitchen needs, at its usual busy pace, for the tickets ahead.
+ * Minutes until each cooking order is ready, by order id: when its last dish will be. For a dish that is the later of two times:
+ * its usual time from when it was sent, and the time that its own station needs, at its usual busy pace, for the tickets ahead.
+ * A dish with too few times goes by its station's, and then by the whole kitchen's. `queue` has the oldest first.
  */
-export const readyInMinutes = (cooked: readonly CookedTicket[], queue: readonly QueuedTicket[], nowMs: number): Map<string, number> => {
+export const readyInMinutes = (cooked: readonly CookedDish[], queue: readonly QueuedDish[], nowMs: number): Map<string, number> => {
   const estimates = new Map<string, number>();
-  const usualMs = medianOf(cooked.map(ticket => Date.parse(ticket.readyAt) - Date.parse(ticket.createdAt)));
-  if (usualMs === null) return estimates;
-  const gapMs = medianOf(busyGapsOf(cooked)) ?? 0;
-  const seen = new Set<string>();
-  // The queue is oldest first, so an order's last ticket has the last word.
-  for (const { id, orderId, createdAt } of queue) {
-    const waitedMs = nowMs - Date.parse(createdAt);
-    if (waitedMs >= FORGOTTEN_MS) continue;
-    const queueMs = (seen.add(id).size - 1) * gapMs;
-    if (queueMs === 0 && waitedMs > usualMs + OVERDUE_MS) continue;
-    estimates.set(orderId, Math.max(1, Math.ceil(Math.max(usualMs - waitedMs, queueMs) / MINUTE_MS)));
+  const kitchenMs = usualOf(ticketTimesOf(cooked).map(tookMs));
+  if (kitchenMs === undefined) return estimates;
+  const dishMs = usualDishTimes(cooked);
+  const cookedAt = groupedBy(cooked, dish => dish.stationId);
+  const recent = queue.filter(dish => nowMs - Date.parse(dish.sentAt) < FORGOTTEN_MS);
+
+  for (const [stationId, dishes] of groupedBy(recent, dish => dish.stationId)) {
+    const history = ticketTimesOf(cookedAt.get(stationId) ?? []);
+    const stationMs = usualOf(history.map(tookMs)) ?? kitchenMs;
+    const gapMs = usualOf(busyGapsOf(history)) ?? 0;
+    const seen = new Set<string>();
+    for (const { ticketId, orderId, menuItemId, sentAt } of dishes) {
+      const queueMs = (seen.add(ticketId).size - 1) * gapMs;
+      const ownMs = (dishMs.get(menuItemId) ?? stationMs) - (nowMs - Date.parse(sentAt));
+      if (queueMs === 0 && ownMs < -OVERDUE_MS) continue;
+      estimates.set(orderId, Math.max(estimates.get(orderId) ?? 1, Math.ceil(Math.max(ownMs, queueMs) / MINUTE_MS)));
+    }
   }
   return estimates;
 };

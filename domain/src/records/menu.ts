@@ -1,7 +1,16 @@
 import { z } from 'zod';
 import { id, int, maybeId, maybeTime } from './columns';
 
-export const stationRecord = z.object({ id, restaurantId: id, name: z.string(), sort: int, deletedAt: maybeTime });
+export const stationRecord = z.object({
+  id,
+  restaurantId: id,
+  name: z.string(),
+  sort: int,
+  /** After how many minutes its dishes are slow, and late. With none they follow the restaurant's times. */
+  warnAfterMinutes: int.nullable(),
+  lateAfterMinutes: int.nullable(),
+  deletedAt: maybeTime,
+});
 
 /** Where a dish is made. An item that sets neither follows its category. */
 const routing = { stationId: maybeId, noPrep: z.boolean() };
@@ -41,6 +50,8 @@ export const menuItemRecord = z.object({
   available: z.boolean(),
   ...routing,
   optionGroups: z.array(optionGroupRecord),
+  /** How many more can be ordered, or null while nobody is counting. At 0 the dish is sold out. */
+  portionsLeft: int.nullable(),
   deletedAt: maybeTime,
 });
 

@@ -22,7 +22,10 @@ const bill = (lines, more) => ({
 });
 const second = (lines, more) => bill(lines, { tableId: null, originTableId: 't1', label: 'T1 (2)', ...more });
 const glance = (...bills) =>
-  glanceAt({ id: 't1', status: bills.some(({ tableId }) => tableId) ? 'occupied' : 'free' }, bills, NOW, TIMINGS);
+  glanceAt({ id: 't1', status: bills.some(({ tableId }) => tableId) ? 'occupied' : 'free' }, bills, NOW, {
+    restaurant: TIMINGS,
+    stations: {},
+  });
 
 it('adds up a table and its second bills', () => {
   const own = bill([served(2), ready(), cooking(3), unsent(4), { ...cooking(3), voidedAt: ago(1) }], {

@@ -1,12 +1,11 @@
 import { unshownAt } from '../kitchen/arrival';
+import { orderLateness, type KitchenTimings } from '../kitchen/lateness';
 import type { KitchenScreens } from '../kitchen/screens';
-import { latenessOf } from '../kitchen/tickets';
 import { sumOf } from '../money/arithmetic';
 import { overpaidMinor } from '../money/ledger';
 import { dishesIn, linesIn, unvoidedLines } from '../orders/lines';
-import { cookingSince, kitchenProgress, orderStage, waitingAtPass } from '../orders/progress';
+import { kitchenProgress, orderStage, waitingAtPass } from '../orders/progress';
 import type { Order } from '../records/order';
-import type { Restaurant } from '../records/restaurant';
 import type { Table } from '../records/table';
 import { MINUTE_MS } from '../time/durations';
 import { guestsOn, seatedSince } from './bills';
@@ -18,8 +17,6 @@ export type TableFlag = (typeof TABLE_FLAGS)[number];
 
 /** How long guests may sit with nothing ordered, or with their bill, before the table is flagged. */
 const PATIENCE_MS = 5 * MINUTE_MS;
-
-type Timings = Pick<Restaurant, 'warnAfterMinutes' | 'lateAfterMinutes'>;
 
 /** All that a tile shows. It is flat, so a shallow comparison says whether to repaint. */
 export interface Glance {
@@ -47,19 +44,22 @@ export interface Glance {
 
 const hasWaited = (since: string | null, nowMs: number): boolean => since !== null && nowMs - Date.parse(since) >= PATIENCE_MS;
 
-const RAISES: Record<Exclude<TableFlag, 'unshown'>, (bill: Order, nowMs: number, timings: Timings) => boolean> = {
+const RAISES: Record<Exclude<TableFlag, 'unshown'>, (bill: Order, nowMs: number, timings: KitchenTimings) => boolean> = {
   at_pass: (bill, nowMs) => waitingAtPass(bill, nowMs).length > 0,
-  kitchen_late: (bill, nowMs, timings) => {
-    const since = cookingSince(bill);
-    return since !== null && latenessOf(since, nowMs, timings) === 'late';
-  },
+  kitchen_late: (bill, nowMs, timings) => orderLateness(bill, timings, nowMs).lateness === 'late',
   unsent: bill => linesIn(bill, 'unsent').length > 0,
   no_order: (bill, nowMs) => bill.tableId !== null && unvoidedLines(bill).length === 0 && hasWaited(bill.createdAt, nowMs),
   bill_waiting: (bill, nowMs) => hasWaited(bill.billPrintedAt, nowMs),
 };
 
 /** A table as it stands now, from its open bills, its own first. With no link, leave `kitchen` out: what it has shown is not known. */
-export const glanceAt = (table: Table, bills: readonly Order[], nowMs: number, timings: Timings, kitchen?: KitchenScreens): Glance => {
+export const glanceAt = (
+  table: Table,
+  bills: readonly Order[],
+  nowMs: number,
+  timings: KitchenTimings,
+  kitchen?: KitchenScreens
+): Glance => {
   const lines = bills.flatMap(bill => unvoidedLines(bill));
   const { ready, total } = kitchenProgress({ lines });
   const since = seatedSince(...bills);

@@ -2,6 +2,7 @@ import { Migrator, sql, type Migration } from 'kysely';
 import type { Db, Engine } from './database';
 import { addBackupFacts } from './migrations/backups';
 import { addCourses } from './migrations/courses';
+import { addCooking } from './migrations/cooking';
 import { createInitialTables } from './migrations/initial';
 import { addParties } from './migrations/parties';
 import { addLedger } from './migrations/ledger';
@@ -26,6 +27,7 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '008_limits': { up: tx => addLimits(tx.schema, engine) },
   '009_taps': { up: tx => addJoinedIds(tx.schema, engine) },
   '010_courses': { up: tx => addCourses(tx.schema, engine) },
+  '012_cooking': { up: tx => addCooking(tx.schema) },
 });
 
 /** How the data stands to this version of the program. Data from a newer one is refused, since this one could damage it. */

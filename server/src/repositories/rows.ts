@@ -9,16 +9,7 @@ export const changedColumns = <R extends object>(before: R, after: R): Partial<R
   return changes.length > 0 ? (Object.fromEntries(changes) as Partial<R>) : null;
 };
 
-export const groupedBy = <R>(rows: readonly R[], keyOf: (row: R) => string): Map<string, R[]> => {
-  const groups = new Map<string, R[]>();
-  for (const row of rows) {
-    const key = keyOf(row);
-    const group = groups.get(key);
-    if (group) group.push(row);
-    else groups.set(key, [row]);
-  }
-  return groups;
-};
+export { groupedBy } from '@pos/domain/sorting';
 
 const BATCH = 1000;
 

@@ -1,5 +1,5 @@
 import { describeTicketHeading } from '@pos/domain/documents/ticket';
-import { latenessOf, type Lateness } from '@pos/domain/kitchen/tickets';
+import { latenessOfDishes, type Lateness } from '@pos/domain/kitchen/lateness';
 import type { KitchenStatus } from '@pos/domain/records/order';
 import type { Ticket } from '@pos/domain/records/ticket';
 import { HOUR_MS } from '@pos/domain/time/durations';
@@ -60,8 +60,8 @@ export const TicketHeading = ({ ticket, status, hasVoid, shortcut, onPress }: Pr
   const styles = useStyles();
   const palette = usePalette();
   const { title, rush, details } = describeTicketHeading(ticket, { t, nameOf: useColleagueName() });
-  const restaurant = useView(view => view.restaurant);
-  const lateness = useTimed(nowMs => latenessOf(ticket.createdAt, nowMs, restaurant));
+  const timings = useView(({ restaurant, stations }) => ({ restaurant, stations }));
+  const lateness = useTimed(nowMs => latenessOfDishes([{ stationId: null, sentAt: ticket.createdAt }], timings, nowMs).lateness);
   const state = stateOf(status, hasVoid, lateness);
   // In a dark kitchen, a ticket that needs no hurry should not be the brightest thing on the board.
   const calm = palette.isDark && (state === 'new' ? palette.outline : state === 'preparing' && palette.header);

@@ -58,7 +58,7 @@ export const createRoomReader = (userId: string): ((view: View, nowMs: number) =
       const inputs = [tick, view.restaurant, view.link, view.kitchenScreens, visitorId, table, ...bills];
       const before = last?.tiles.get(table.id);
       if (before && keptIfSame(before.inputs, inputs) === before.inputs) return before;
-      const tile = { ...glanceAt(table, bills, nowMs, view.restaurant, view.link === 'live' ? view : undefined), visitorId };
+      const tile = { ...glanceAt(table, bills, nowMs, view, view.link === 'live' ? view : undefined), visitorId };
       return { inputs, tile: before && shallow(before.tile, tile) ? before.tile : tile };
     };
 

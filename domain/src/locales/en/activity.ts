@@ -156,6 +156,7 @@ export const activity = {
     station: {
       created: '{{user}} added the station {{name}}',
       renamed: '{{user}} renamed a station to {{name}}',
+      timed: '{{user}} changed the times of the station {{name}}',
       deleted: '{{user}} deleted the station {{name}}',
     },
     category: {
@@ -169,6 +170,7 @@ export const activity = {
       updated: '{{user}} changed {{name}} on the menu',
       deleted: '{{user}} deleted {{name}} from the menu',
       sold_out: '{{user}} marked {{name}} sold out',
+      counted: '{{user}} set the portions left of {{name}} to {{left}}',
       back: '{{user}} marked {{name}} available again',
     },
     recipe: { set: '{{user}} set the recipe of {{name}}' },

@@ -69,3 +69,14 @@ it('starts at 5 and 8 minutes, and takes timings only in that order', async () =
   await owner.call('setKitchenTimings', { warnAfterMinutes: 10, lateAfterMinutes: 15 });
   expect((await snapshot()).restaurant).toMatchObject({ warnAfterMinutes: 10, lateAfterMinutes: 15 });
 });
+
+it("gives a station both times of its own or neither, and takes them back to the restaurant's", async () => {
+  const { owner } = await openRestaurant(server);
+  const { id } = await owner.call('createStation', { name: 'Bar', warnAfterMinutes: 2, lateAfterMinutes: 4 });
+  const problemsOf = async times => Object.keys((await owner.attempt('updateStation', { id, ...times })).body.fields);
+  expect(await problemsOf({ warnAfterMinutes: 4 })).toEqual(['lateAfterMinutes']);
+  expect(await problemsOf({ warnAfterMinutes: null })).toEqual(['warnAfterMinutes']);
+  expect(await owner.call('updateStation', { id, name: 'Drinks' })).toMatchObject({ warnAfterMinutes: 2, lateAfterMinutes: 4 });
+  const neither = { warnAfterMinutes: null, lateAfterMinutes: null };
+  expect(await owner.call('updateStation', { id, ...neither })).toMatchObject({ name: 'Drinks', ...neither });
+});

@@ -1,4 +1,5 @@
 import { claimTicketPrint } from './claimTicketPrint';
+import { listDishTimes } from './dishTimes';
 import { forgetKitchenScreens, kitchenScreenUse, reportKitchenScreen } from './screens';
 import { createStation, deleteStation, setKitchenTimings, updateStation } from './setup';
 
@@ -10,5 +11,6 @@ export const kitchenUseCases = {
   reportKitchenScreen,
   forgetKitchenScreens,
   kitchenScreenUse,
+  listDishTimes,
   claimTicketPrint,
 };

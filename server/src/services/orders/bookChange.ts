@@ -4,6 +4,7 @@ import { wasStarted } from '@pos/domain/orders/lines';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import { addToTotals } from '../../repositories/dailyTotals';
 import { rowsAddedTo } from '../../repositories/ledger';
+import { countPortions } from '../kitchen/countPortions';
 import { consumeStock, wasteStock } from '../stock/consumeStock';
 import type { StockScope } from '../stock/saveStock';
 
@@ -24,11 +25,11 @@ const newlyRemade = (before: Records, { orders }: Changed): OrderLine[] => {
 };
 
 /**
- * Enters a change in the books, which are the day's totals and the stock, and gives all its events.
+ * Enters a change in the books, which are the portions left, the day's totals and the stock, and gives all its events.
  * It goes by what changed and not by the command's name, so a sale is counted however the order came to be settled.
  */
 export const bookChange = async (scope: StockScope, before: Records, change: Changed): Promise<LiveEvent[]> => {
-  const events = eventsOf(change);
+  const events = [...eventsOf(change), ...(await countPortions(scope, before, change))];
   for (const order of change.orders) {
     const earlier = before.orders[order.id];
     const isSale = Boolean(order.settledAt && !earlier?.settledAt);

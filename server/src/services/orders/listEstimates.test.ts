@@ -28,6 +28,7 @@ it('gives staff and guest the same estimate once five tickets have been cooked',
 
   await place.bump(order, 'ready');
   expect(await estimates(place)).toEqual([]);
+  expect(await place.owner.call('listDishTimes')).toEqual({ dishes: [{ menuItemId: place.pie.id, minutes: 8 }] });
 });
 
 it('learns nothing from over a week ago, from another restaurant, or from tickets that needed no cooking', async () => {
