@@ -141,6 +141,21 @@ it('resets a password while the server runs', async () => {
   await expectOneLine(run(['reset-password', 'nobody@example.com']), 'No account has this email');
 });
 
+it('counts the reports again from the orders, once the server has stopped', async () => {
+  await start();
+  const place = await pieShop(client);
+  await place.edit('settleOrder', await place.openOrder([{ id: 'line-0001', menuItemId: place.pie.id, qty: 2 }]), {
+    payments: [{ id: 'payment-1', method: 'card', amountMinor: 2500 }],
+  });
+  const report = await place.owner.call('report');
+  await expectOneLine(run(['recount']), 'A server is already using');
+  await server.stop();
+  new Sqlite(join(env.DATA_DIR, 'pos.sqlite')).exec('delete from daily_figures; delete from item_sales').close();
+  expect((await run(['recount'])).stdout).toContain('Counted 1 ');
+  await start();
+  expect(await place.owner.call('report')).toEqual({ ...report, salesMinor: 2100, tipsMinor: 400 });
+});
+
 const rowsAt = async location => {
   const db = await openDatabase(location);
   return everythingStored({ deps: { db } }).finally(() => db.destroy());
