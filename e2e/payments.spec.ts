@@ -2,6 +2,7 @@ import { readFileSync } from 'node:fs';
 import { expect, line, PHONE, test } from './fixtures';
 import { button } from './steps/buttons';
 import { enterPayment, totals } from './steps/ordering';
+import { expectCard } from './steps/orders';
 import { expectTable } from './steps/tables';
 
 /** Two waiters at the bill of T1, where each dish costs what its name says and includes its tax. */
@@ -76,6 +77,11 @@ test('a void below what was paid, and a card taken while a colleague settles, ea
   await button(ben, 'I took $52.00').click();
   await button(ben, 'Add payment').click();
   await expect(button(ana, 'Give back $52.00')).toBeVisible();
+  await place.owner.call('bumpTicket', { id: (await stored()).lines[0].ticketId, status: 'ready' });
+  await place.owner.call('serveLines', { id: order.id });
+  await ana.goto('orders');
+  await expect(ana.getByRole('heading', { name: /^To pay/ })).toBeVisible();
+  await expectCard(ana, 'T1', 'Give back $52.00');
   await button(ben, 'Give back $52.00').click();
   await button(ben, 'I gave back $52.00').click();
   await expect.poll(stored).toMatchObject({ dueMinor: 0, refundedMinor: 0 });

@@ -2,7 +2,6 @@ import type { Tender } from '@pos/domain/money/payments';
 import { useEffect } from 'react';
 import { useStore } from 'zustand';
 import { useShallow } from 'zustand/react/shallow';
-import { isOutcomeUnknown } from '../../services/sync/outbox/sender';
 import { keptUnder } from '../../stores/preferences';
 import { useEngine } from '../useEngine';
 import { useStores } from '../useStores';
@@ -30,12 +29,10 @@ export const useCarriedPayments = (): void => {
     const carry = async (): Promise<void> => {
       const { taken = [] } = preferences.getState()[prefix + first] as PartPayments;
       for (const { id: newId, ...tender } of taken) {
-        // A payment that is refused goes to Not saved, which keeps it from then on.
-        const failure = await engine.perform('takePayment', { id: first, newId, ...tender }).then(
-          () => null,
-          (error: unknown) => error
-        );
-        if (failure && isOutcomeUnknown(failure)) return;
+        const isAccepted = await engine.perform('takePayment', { id: first, newId, ...tender }).then(Boolean, () => false);
+        // One that was refused, or whose answer was lost, is in the outbox, which keeps it from then on.
+        const outbox = engine.store.getState().view?.outbox ?? [];
+        if (!isAccepted && !outbox.some(({ name, intent }) => name === 'takePayment' && intent.newId === newId)) return;
       }
       preferences.setState({ [prefix + first]: undefined });
     };
