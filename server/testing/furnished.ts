@@ -101,6 +101,7 @@ export const furnishedRestaurant = async server => {
     updateMember: { status: undefined },
     createCharge: { amountMinor: undefined },
     updateCharge: { amountMinor: undefined },
+    editOrder: { id: takeaway.id, version: partPaid.version },
     discountOrder: { discountMinor: 100 },
     discountLine: { discountPct: 100 },
     waiveCharge: { id: takeaway.id, version: partPaid.version, chargeId: charge.id },

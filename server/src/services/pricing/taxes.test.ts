@@ -139,6 +139,11 @@ describe("changing an order's type", () => {
     expect((await place.snapshot()).tables).toMatchObject([{ status: 'occupied', currentOrderId: second.id }]);
   });
 
+  it('takes a table only with a change to dine-in', async () => {
+    const { id: tableId } = await place.addTable('T2');
+    for (const type of ['dine_in', 'takeaway']) await expect(place.edit('editOrder', order, { type, tableId })).rejects.toThrow('invalid');
+  });
+
   it('is refused for a table that is taken', async () => {
     await expect(place.edit('editOrder', await place.openOrder([]), { type: 'dine_in', tableId: table.id })).rejects.toThrow(
       'table_occupied'
