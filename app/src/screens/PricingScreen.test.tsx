@@ -64,3 +64,19 @@ it('asks whether a voided dish was made only where there is stock, and follows t
   await app.press('Void');
   expect(app.api.records.orders[order.id].lines).toMatchObject([{ voidReason: 'Entered by mistake', wasted: false }]);
 });
+
+it('says beside the quantity that a colleague has cut the line meanwhile, and then comps what is left', async () => {
+  const app = testApp();
+  const order = await app.api.act('sendOrder', await app.api.openOrder([app.api.line(app.api.addItem('Pie', 1000), 3)]));
+  await app.open(`orders/${order.id}`, { size: TABLET });
+  await app.press(/^3 × Pie, /);
+  await app.press('Discount or on the house');
+  await app.press('On the house');
+  await app.press('Birthday');
+  await app.meanwhile(() => app.api.act('voidLine', { id: order.id, lineId: order.lines[0].id, qty: 2, reason: 'Mistake' }));
+  await app.press('Apply');
+  expect(screen.getByText('The highest allowed is 1')).toBeOnTheScreen();
+  await app.type('Quantity', '1');
+  await app.press('Apply');
+  expect(app.api.records.orders[order.id]).toMatchObject({ discountMinor: 1000, totalMinor: 0 });
+});

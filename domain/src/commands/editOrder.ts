@@ -26,7 +26,8 @@ const applyDetails = ({ records, order, input, moment }: EditContext<'editOrder'
   const { id: _id, version: _version, type = order.type, tableId, ...details } = input;
   const isRetyped = type !== order.type;
   const seatsIt = isRetyped && type === 'dine_in';
-  if (tableId && tableId !== order.tableId && !seatsIt) throw invalidField('tableId', { code: type === 'dine_in' ? 'invalid' : 'dine_in_only' });
+  if (tableId && tableId !== order.tableId && !seatsIt)
+    throw invalidField('tableId', { code: type === 'dine_in' ? 'invalid' : 'dine_in_only' });
   const retyped = isRetyped ? withType(records, order, { type, tableId }, moment) : order;
   const noted = details.note === undefined ? retyped : withOrderNote(retyped, details.note, moment.now);
   // A new count is of all who are at the table now.

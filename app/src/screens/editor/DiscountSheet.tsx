@@ -27,9 +27,10 @@ interface Props {
 export const DiscountSheet = ({ order, line: tapped, onClose }: Props): ReactElement => {
   const { t } = useTranslation();
   const { form, aimAt, removal } = useDiscountForm(order, tapped?.id ?? null, onClose);
-  const [by, lineId] = form.watch(['by', 'lineId']);
+  const [by, lineId, typedQty] = form.watch(['by', 'lineId', 'qty']);
   const lines = unvoidedLines(order);
-  const line = lines.find(({ id }) => id === lineId);
+  // A colleague may cut the line while the sheet is open, so the field stays for as long as it could be wrong.
+  const maxQty = lines.find(({ id }) => id === lineId)?.qty ?? 1;
   const targets = [
     { value: null, label: t('pricing.wholeBill') },
     ...lines.map(({ id, qty, nameSnapshot: name }) => ({ value: id, label: t('editor.line', { qty, name }) })),
@@ -53,7 +54,7 @@ export const DiscountSheet = ({ order, line: tapped, onClose }: Props): ReactEle
           <Choices scroll label={t('pricing.appliesTo')} choices={targets} value={lineId} onChange={aimAt} />
         </View>
       )}
-      {line && line.qty > 1 && <QuantityField form={form} name="qty" max={line.qty} />}
+      {(maxQty > 1 || typedQty !== '1') && <QuantityField form={form} name="qty" max={maxQty} />}
       <FormChoices
         form={form}
         name="by"

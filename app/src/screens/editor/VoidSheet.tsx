@@ -31,7 +31,7 @@ export const VoidSheet = ({ orderId, line, onClose }: { orderId: string; line: O
       submitLabel={t('editor.void')}
       onClose={onClose}
     >
-      {line.qty > 1 && <QuantityField form={form} name="qty" max={line.qty} />}
+      {(line.qty > 1 || form.watch('qty') !== '1') && <QuantityField form={form} name="qty" max={line.qty} />}
       <FormText form={form} name="reason" label={t('editor.reason')} />
       <ReasonChips reasons={['changedMind', 'mistake', 'quality', 'soldOut']} onPick={picked => form.setValue('reason', picked, edit)} />
       <MadeSwitch lines={[line]} made={made} onChange={setMade} />
