@@ -3,7 +3,7 @@ import type { Ticket } from '../records/ticket';
 import { compareText } from '../sorting';
 import { isoAfter } from '../time/durations';
 import { linesAt, outstanding, unseenChangesAt, unseenVoidsAt, type Viewpoint } from './stations';
-import { earliest, latestIfAll, READY_TICKET_STAYS_MS, statusOfLines, ticketLiveUntil } from './tickets';
+import { earliest, latestIfAll, READY_TICKET_STAYS_MS, statusOfLines, ticketShownUntil } from './tickets';
 
 /** Where one screen puts one ticket. */
 export interface Placement {
@@ -22,7 +22,7 @@ export const placementOf = (ticket: Ticket, viewpoint: Viewpoint): Placement => 
   const lines = linesAt(ticket, viewpoint);
   const unseenVoidIds = unseenVoidsAt(lines, viewpoint).map(line => line.id);
   const unseenChangeIds = unseenChangesAt(lines, viewpoint).map(line => line.id);
-  const until = ticketLiveUntil(ticket);
+  const until = ticketShownUntil(ticket);
   const placement = { ticket, unseenVoidIds, unseenChangeIds, until, readyAt: null };
   if (unseenVoidIds.length + unseenChangeIds.length > 0 || outstanding(lines).length > 0) return { ...placement, place: 'cooking' };
   if (statusOfLines(lines) === null) return { ...placement, place: 'away' };

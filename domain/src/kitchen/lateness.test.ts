@@ -32,3 +32,10 @@ it('is as late as its latest dish that is not ready', () => {
   expect(after(10, cooking('grill'), cooking('bar', { kitchenStatus: 'ready' }))).toEqual({ lateness: 'fresh', lateByMs: 0 });
   expect(after(99)).toEqual({ lateness: 'fresh', lateByMs: 0 });
 });
+
+it('lets a quick dish wait for a slow one of its course, until that is ready', () => {
+  const salad = cooking('larder', { course: 2 });
+  expect(after(14, salad, cooking('grill', { course: 2 })).lateness).toBe('fresh');
+  expect(after(14, salad, cooking('grill', { course: 2, kitchenStatus: 'ready' })).lateness).toBe('late');
+  expect(after(14, salad, cooking('grill', { course: 2, sentAt: minute(10) })).lateness).toBe('late');
+});

@@ -58,3 +58,16 @@ it('counts the outstanding portions of each dish at a station, with their option
     { name: 'Bread', qty: 1, variants: [] },
   ]);
 });
+
+it("counts held dishes apart, once for all of an order's tickets, and only at their own station", () => {
+  const held = (name, qty, stationId) => ({ id: `held ${name}`, menuItemId: name, name, qty, course: 2, stationId });
+  const toCome = [held('Steak', 3, 'grill'), held('Ribs', 1, 'grill'), held('Affogato', 2, 'bar')];
+  const tickets = [
+    ticketOf([dish('Steak', { stationId: 'grill' })], { toCome }),
+    ticketOf([dish('Soup', { readyAt: minute(1) })], { toCome }),
+  ];
+  expect(allDayCounts(tickets, GRILL)).toMatchObject([
+    { name: 'Steak', qty: 1, held: 3 },
+    { name: 'Ribs', qty: 0, held: 1 },
+  ]);
+});

@@ -2,7 +2,7 @@ import { foldForSearch } from '../input/search';
 import { dishesIn, unvoidedLines } from '../orders/lines';
 import type { ById } from '../records/byId';
 import type { Station } from '../records/menu';
-import type { Ticket, TicketLine } from '../records/ticket';
+import type { HeldDish, Ticket, TicketLine } from '../records/ticket';
 import { inMenuOrder } from '../sorting';
 import { isUnseenChange, isUnseenVoid } from './tickets';
 
@@ -34,8 +34,15 @@ export const viewpointAt = (stationId: string | null, stations: ById<Station>): 
 });
 
 /** A dish with no station, or a deleted one, shows at every station. */
-export const linesAt = ({ lines }: Pick<Ticket, 'lines'>, { stationId, stations }: Viewpoint): TicketLine[] =>
-  stationId === null ? lines : lines.filter(line => !line.noPrep && (line.stationId === stationId || !stationOf(line, stations)));
+const showsAt = (dish: { stationId: string | null }, { stationId, stations }: Viewpoint): boolean =>
+  stationId === null || dish.stationId === stationId || !stationOf(dish, stations);
+
+export const linesAt = ({ lines }: Pick<Ticket, 'lines'>, viewpoint: Viewpoint): TicketLine[] =>
+  viewpoint.stationId === null ? lines : lines.filter(line => !line.noPrep && showsAt(line, viewpoint));
+
+/** This screen's dishes of the courses to come. */
+export const heldAt = ({ toCome }: Pick<Ticket, 'toCome'>, viewpoint: Viewpoint): HeldDish[] =>
+  toCome.filter(dish => showsAt(dish, viewpoint));
 
 /** What a tap on a whole ticket takes of some lines: a station's own dishes, and those with no station only when it has none. */
 export const ownDishesFirst = (lines: readonly TicketLine[], { stationId }: Viewpoint): readonly TicketLine[] => {

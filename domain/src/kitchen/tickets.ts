@@ -77,7 +77,7 @@ export const earliest = (times: (string | null)[]): string | null => times.filte
 export const latestIfAll = (times: (string | null)[]): string | null => (times.includes(null) ? null : (times.sort().at(-1) ?? null));
 
 /** When a ticket leaves the board, or null while that is not known. */
-export const ticketLiveUntil = ({ lines, readyAt }: Pick<Ticket, 'lines' | 'readyAt'>): string | null => {
+export const ticketShownUntil = ({ lines, readyAt }: Pick<Ticket, 'lines' | 'readyAt'>): string | null => {
   const closedAt = latestIfAll(lines.map(line => line.orderClosedAt));
   const readyEnd = readyAt && isoAfter(readyAt, READY_TICKET_STAYS_MS);
   // A void waits for a cook to see it, but one made after the ticket has left, as at the till, does not bring it back.
@@ -89,6 +89,10 @@ export const ticketLiveUntil = ({ lines, readyAt }: Pick<Ticket, 'lines' | 'read
     closedAt && isoAfter(closedAt, CLOSED_GRACE_MS),
   ]);
 };
+
+/** When devices stop holding a ticket. While its order has held dishes they keep it, since a cook knows of those only from tickets. */
+export const ticketLiveUntil = (ticket: Pick<Ticket, 'lines' | 'readyAt' | 'toCome'>): string | null =>
+  ticket.toCome.length > 0 ? null : ticketShownUntil(ticket);
 
 export const isTicketLive = (ticket: Ticket, now: string): boolean => {
   const until = ticketLiveUntil(ticket);

@@ -56,7 +56,7 @@ export const latestTicketTimes = (db: Db, restaurantId: string, count: number): 
     .execute();
 
 const ticketRow = ({ lines, ...ticket }: Ticket): Insertable<Tables['tickets']> => ({
-  liveUntil: ticketLiveUntil({ lines, readyAt: ticket.readyAt }) ?? NO_END,
+  liveUntil: ticketLiveUntil({ ...ticket, lines }) ?? NO_END,
   ...ticket,
   toCome: JSON.stringify(ticket.toCome),
 });

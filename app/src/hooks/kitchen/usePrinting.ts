@@ -12,14 +12,16 @@ import { useEngine } from '../useEngine';
 import { useFormat } from '../useFormat';
 import { useStores } from '../useStores';
 import { useToast } from '../useToast';
+import { useView } from '../useView';
 import { useAutoPrintSetting, usePaperSetting } from './useScreenSettings';
 
 const usePaper = (): ((ticket: Ticket) => Promise<void>) => {
   const { t } = useTranslation();
   const { dateTime } = useFormat();
   const nameOf = useColleagueName();
+  const categories = useView(view => view.categories);
   const [width] = usePaperSetting();
-  return ticket => printPage(paperTicket(describeTicket(ticket, { t, nameOf, dateTime }), width), width);
+  return ticket => printPage(paperTicket(describeTicket(ticket, { t, categories, nameOf, dateTime }), width), width);
 };
 
 /** Prints a ticket on demand. The server counts each print, so that a second copy says that it is one. */

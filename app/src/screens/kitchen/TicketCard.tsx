@@ -62,7 +62,14 @@ export const TicketCard = memo(
 
     return (
       <View role="article" aria-label={label} style={[styles.card, outlineColor && [styles.outlined, { outlineColor }]]}>
-        <TicketHeading ticket={ticket} status={status} hasVoid={hasVoid} shortcut={shortcut} onPress={() => actions.step(id)} />
+        <TicketHeading
+          ticket={ticket}
+          viewpoint={viewpoint}
+          status={status}
+          hasVoid={hasVoid}
+          shortcut={shortcut}
+          onPress={() => actions.step(id)}
+        />
         <View style={styles.runs}>
           {inColumns(lines, span, guessLineHeight).map((run, index) => (
             <View key={index} style={[styles.run, index > 0 && styles.laterRun]}>

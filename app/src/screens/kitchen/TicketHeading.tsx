@@ -1,5 +1,6 @@
 import { describeTicketHeading } from '@pos/domain/documents/ticket';
-import { latenessOfDishes, type Lateness } from '@pos/domain/kitchen/lateness';
+import { overdueAt, ticketDeadlines, type Lateness } from '@pos/domain/kitchen/lateness';
+import type { Viewpoint } from '@pos/domain/kitchen/stations';
 import type { KitchenStatus } from '@pos/domain/records/order';
 import type { Ticket } from '@pos/domain/records/ticket';
 import { HOUR_MS } from '@pos/domain/time/durations';
@@ -48,6 +49,7 @@ const Timer = ({ since, style }: { since: string; style: StyleProp<TextStyle> })
 
 interface Props {
   ticket: Ticket;
+  viewpoint: Viewpoint;
   /** Of this screen's lines. Null when all are struck through. */
   status: KitchenStatus | null;
   hasVoid: boolean;
@@ -55,13 +57,21 @@ interface Props {
   onPress: () => void;
 }
 
-export const TicketHeading = ({ ticket, status, hasVoid, shortcut, onPress }: Props): ReactElement => {
+export const TicketHeading = ({ ticket, viewpoint, status, hasVoid, shortcut, onPress }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const palette = usePalette();
-  const { title, rush, details } = describeTicketHeading(ticket, { t, nameOf: useColleagueName() });
-  const timings = useView(({ restaurant, stations }) => ({ restaurant, stations }));
-  const lateness = useTimed(nowMs => latenessOfDishes([{ stationId: null, sentAt: ticket.createdAt }], timings, nowMs).lateness);
+  const { title, rush, details } = describeTicketHeading(ticket, {
+    t,
+    categories: useView(view => view.categories),
+    nameOf: useColleagueName(),
+  });
+  const deadlines = ticketDeadlines(
+    ticket,
+    viewpoint,
+    useView(view => view.restaurant)
+  );
+  const lateness = useTimed(nowMs => overdueAt(deadlines, nowMs).lateness);
   const state = stateOf(status, hasVoid, lateness);
   // In a dark kitchen, a ticket that needs no hurry should not be the brightest thing on the board.
   const calm = palette.isDark && (state === 'new' ? palette.outline : state === 'preparing' && palette.header);

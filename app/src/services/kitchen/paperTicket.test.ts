@@ -4,7 +4,8 @@ import { dish, ticketOf } from '../../../../domain/testing/tickets';
 import { minute } from '../../../../domain/testing/time';
 import { paperTicket } from './paperTicket';
 
-const paper = ticket => paperTicket(describeTicket(ticket, { t: translator('en'), nameOf: () => '', dateTime: () => '' }), 80);
+const paper = ticket =>
+  paperTicket(describeTicket(ticket, { t: translator('en'), categories: {}, nameOf: () => '', dateTime: () => '' }), 80);
 const rowsOf = html =>
   html
     .split('</style>')[1]

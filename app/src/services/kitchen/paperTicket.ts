@@ -28,7 +28,8 @@ const paragraph = (text: string | null, className = '', before = ''): string =>
 const lineOnPaper = (line: TicketLineText): string =>
   [
     paragraph(line.name, line.voided ? 'dish struck' : 'dish', `${line.qty} × `),
-    paragraph(line.voided, 'flag'),
+    paragraph(line.seat),
+    ...[line.voided, line.remake, line.changed].map(flag => paragraph(flag, 'flag')),
     ...line.options.map(option => paragraph(option, '', '+ ')),
     paragraph(line.allergy, 'flag'),
     paragraph(line.note, 'note'),
@@ -42,7 +43,11 @@ export const paperTicket = (ticket: TicketDocument, width: PaperWidth): string =
     paragraph(ticket.reprint, 'flag'),
     paragraph(ticket.rush, 'flag'),
     `<h1><bdi>${escape(ticket.title)}</bdi></h1>`,
+    paragraph(ticket.meal, 'dish'),
     paragraph(ticket.details),
     paragraph(ticket.sentAt),
+    paragraph(ticket.orderNote.allergy, 'flag'),
+    paragraph(ticket.orderNote.note, 'note'),
     ...ticket.lines.map(line => `<section>${lineOnPaper(line)}</section>`),
+    ...ticket.toCome.map(({ course, dishes }) => `<section>${paragraph(course, 'note')}${paragraph(dishes)}</section>`),
   ].join('');

@@ -6,7 +6,7 @@ const server = testServer();
 
 const countedCounter = async portionsLeft => {
   const place = await openCounter(server);
-  const cook = await place.hire('Kitchen');
+  const cook = await place.addMember(['kitchen.update']);
   const set = changes => cook.call('updateMenuItem', { id: place.pie.id, ...changes });
   await set({ portionsLeft });
   const supply = async () => {
@@ -18,8 +18,8 @@ const countedCounter = async portionsLeft => {
 };
 
 it('gives the last portions to exactly as many of the waiters who ask at once', async () => {
-  const { pie, supply, snapshot, hire } = await countedCounter(3);
-  const waiters = [await hire('Cashier'), await hire('Cashier')];
+  const { pie, supply, snapshot, addMember } = await countedCounter(3);
+  const waiters = [await addMember(['orders.create']), await addMember(['orders.create'])];
   const answers = await Promise.all(
     Array.from({ length: 10 }, (_, index) =>
       waiters[index % 2].attempt('createOrder', { id: newId(), type: 'takeaway', lines: [line(pie)] })
