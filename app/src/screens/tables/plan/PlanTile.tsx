@@ -68,7 +68,11 @@ const Face = ({ tile, cell, filter, actions, isChosen }: Props & { tile: TileSta
           )}
         </Row>
         {fits('total') && words.total && words.total.length * DIGIT_WIDTH * fontScale <= box.width ? (
-          <Text bold={fits('words')} size={fits('largeType') ? 'lg' : fits('details') ? 'sm' : 'xs'} numberOfLines={1}>
+          <Text
+            bold={fits('words')}
+            size={tile.paidMinor > 0 ? 'xs' : fits('largeType') ? 'lg' : fits('details') ? 'sm' : 'xs'}
+            numberOfLines={1}
+          >
             {words.total}
           </Text>
         ) : null}
