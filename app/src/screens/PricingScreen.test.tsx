@@ -78,5 +78,7 @@ it('says beside the quantity that a colleague has cut the line meanwhile, and th
   expect(screen.getByText('The highest allowed is 1')).toBeOnTheScreen();
   await app.type('Quantity', '1');
   await app.press('Apply');
+  expect(screen.getByText('Updated on another device')).toBeOnTheScreen();
+  await app.press('Apply');
   expect(app.api.records.orders[order.id]).toMatchObject({ discountMinor: 1000, totalMinor: 0 });
 });
