@@ -94,7 +94,11 @@ it("finds nothing by another restaurant's id anywhere in a body", async () => {
   }
   expect(answers).toEqual(expect.arrayContaining(['addLines lines.0.menuItemId 404', 'mergeOrders fromOrderId 404']));
   // `lineIds` only narrows the record's own lines, which another device may have moved, so one that is not there is passed over.
-  expect(answers.filter(answer => !answer.endsWith('404'))).toEqual(['sendOrder lineIds.0 422', 'bumpTicket lineIds.0 200']);
+  expect(answers.filter(answer => !answer.endsWith('404'))).toEqual([
+    'sendOrder lineIds.0 422',
+    'skipKitchen lineIds.0 422',
+    'bumpTicket lineIds.0 200',
+  ]);
   expect(await everythingStored(server)).toEqual(before);
 });
 
