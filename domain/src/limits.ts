@@ -7,6 +7,9 @@ export const LIMITS = {
   /** Those who have left count too, since old orders name them. */
   staff: 2000,
   invitations: 200,
+  /** Of each kind. */
+  devices: 100,
+  lockAfterSeconds: 3600,
   /** In one restaurant, on one server process. */
   socketsPerUser: 100,
   socketsPerRestaurant: 300,

@@ -1,5 +1,5 @@
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
-import { card, line, newId, openRestaurant, PASSWORD } from './restaurant';
+import { card, line, newId, openRestaurant, PASSWORD, PIN } from './restaurant';
 import { addStock } from './stock';
 
 /** A restaurant with a record of every kind, and a well-formed input for any endpoint, made from the names of its fields. */
@@ -23,7 +23,11 @@ export const furnishedRestaurant = async server => {
   const payment = card(50);
   const partPaid = await call('takePayment', { ...payment, id: takeaway.id, newId: payment.id });
 
+  const device = await call('createDevice', { name: 'Tablet' });
+  const manager = await place.addStaff('Mia', 'Manager');
+
   const records = {
+    devices: device.id,
     restaurants: place.id,
     roles: role.id,
     memberships: (await call('inviteMember', { email: `${newId()}@example.com`, roleId: role.id })).id,
@@ -50,6 +54,9 @@ export const furnishedRestaurant = async server => {
     password: PASSWORD,
     newPassword: PASSWORD,
     joinCode: 'ABCD-EFGH',
+    membershipId: manager.id,
+    pin: PIN,
+    permission: 'orders.void',
     currency: 'USD',
     taxRatePct: 5,
     outletType: 'cafe',
@@ -99,6 +106,7 @@ export const furnishedRestaurant = async server => {
     signUp: { joinCode: undefined },
     signIn: { email: place.owner.user.email },
     updateMember: { status: undefined },
+    inviteMember: { pin: undefined },
     createCharge: { amountMinor: undefined },
     updateCharge: { amountMinor: undefined },
     editOrder: { id: takeaway.id, version: partPaid.version },
@@ -125,7 +133,7 @@ export const furnishedRestaurant = async server => {
     const values = { ...byField(), ...(record && { id: records[record] }), ...byEndpoint[name] };
     return Object.fromEntries(Object.keys(input.shape).map(field => [field, values[field]]));
   };
-  return { ...place, records, sampleFor };
+  return { ...place, device, manager, records, sampleFor };
 };
 
 /** The path of every value in an input, nested ones too. */

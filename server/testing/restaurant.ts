@@ -4,6 +4,8 @@ import { insertRoles } from '../src/repositories/roles';
 
 export const PASSWORD = 'correct horse';
 
+export const PIN = '4071';
+
 export const newId = () => randomUUID();
 
 export const line = (item, qty = 1, more = {}) => ({ id: newId(), menuItemId: item.id, qty, ...more });
@@ -12,16 +14,19 @@ export const cash = (amountMinor, tenderedMinor) => ({ id: newId(), method: 'cas
 
 export const card = amountMinor => ({ id: newId(), method: 'card', amountMinor });
 
-/** A new account, which makes calls under its own token. */
-export const signUp = async (server, more = {}) => {
-  const { token, user } = await server.call('signUp', { email: `${newId()}@example.com`, password: PASSWORD, ...more });
-  return {
-    token,
-    user,
-    call: (name, input, options) => server.call(name, input, { token, ...options }),
-    attempt: (name, input, options) => server.attempt(name, input, { token, ...options }),
-  };
-};
+/** Makes calls under a sign-in's token. */
+const callerAs = (server, { token, user }) => ({
+  token,
+  user,
+  call: (name, input, options) => server.call(name, input, { token, ...options }),
+  attempt: (name, input, options) => server.attempt(name, input, { token, ...options }),
+});
+
+export const signUp = async (server, more = {}) =>
+  callerAs(server, await server.call('signUp', { email: `${newId()}@example.com`, password: PASSWORD, ...more }));
+
+export const signInWithPin = async (server, device, member, pin = PIN) =>
+  callerAs(server, await server.call('signInWithPin', { membershipId: member.id, pin }, { token: device.token }));
 
 /** A new restaurant of this owner's with 5% tax, and short ways to fill it. All of it goes through the API, so browser tests use it too. */
 export const restaurantOf = async (owner, settings = {}) => {
@@ -46,6 +51,9 @@ export const restaurantOf = async (owner, settings = {}) => {
     edit,
     snapshot: (person = owner) => person.call('snapshot', { id: restaurantId }),
     addItem: (name, priceMinor, more = {}) => owner.call('createMenuItem', { categoryId: category.id, name, priceMinor, ...more }),
+    /** Someone with no email, in the starter role of this name. */
+    addStaff: async (displayName, roleName, pin = PIN) =>
+      owner.call('inviteMember', { displayName, pin, roleId: (await owner.call('listRoles', {})).find(({ name }) => name === roleName).id }),
     addTable: (label, more = {}) => owner.call('createTable', { label, seats: 4, ...more }),
     openOrder: (lines, more = {}) =>
       owner.call('createOrder', { id: newId(), type: more.tableId ? 'dine_in' : 'takeaway', lines, ...more }),

@@ -21,9 +21,9 @@ export const testServer = (httpOptions = {}) => {
     advance: ms => (nowMs += ms),
 
     /** Makes a call by its name, and gives `{ status, body, headers }` whatever the answer. */
-    async attempt(name, input = {}, { token, restaurantId, key } = {}) {
+    async attempt(name, input = {}, { token, restaurantId, key, headers: more } = {}) {
       const { method, url, body } = requestOf(name, input, restaurantId);
-      const headers = { ...(token && { authorization: `Bearer ${token}` }), ...(key && { 'idempotency-key': key }) };
+      const headers = { ...(token && { authorization: `Bearer ${token}` }), ...(key && { 'idempotency-key': key }), ...more };
       const response = await server.app.inject({ method, url, payload: body, headers });
       const isJson = response.headers['content-type']?.includes('json');
       return { status: response.statusCode, headers: response.headers, body: isJson ? response.json() : response.rawPayload };

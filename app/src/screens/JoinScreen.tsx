@@ -56,5 +56,5 @@ const JoinAs = ({ email }: { email: string }): ReactElement => {
 
 export const JoinScreen = (): ReactElement => {
   const { account } = useSession();
-  return account ? <JoinAs email={account.user.email} /> : <JoinAsNewcomer />;
+  return account ? <JoinAs email={account.user.email ?? ''} /> : <JoinAsNewcomer />;
 };

@@ -29,6 +29,18 @@ export const SEE_TICKETS = [...SEE_ORDERS, 'kitchen.update'] as const;
 export const SEE_STOCK = ['stock.manage', 'stock.waste'] as const;
 export const PRINT_BILLS = ['orders.create', 'bill.settle', 'bill.refund'] as const;
 
+/** What a manager can allow once, with their PIN. */
+export const APPROVABLE = ['orders.void', 'orders.discount', 'bill.refund'] as const;
+export type Approvable = (typeof APPROVABLE)[number];
+
+const ALLOWED_UNVERIFIED: readonly Permission[] = ['orders.create', 'bill.settle', 'kitchen.update'];
+
+/** What is left to a person whose PIN has not been checked: taking orders, taking payment and working the kitchen. */
+export const unverifiedGrants = ({ permissions }: Grants): Grants => ({
+  permissions: permissions.filter(permission => ALLOWED_UNVERIFIED.includes(permission)),
+  isOwner: false,
+});
+
 /** The Owner holds every permission, those of later releases included, so the Owner's are never stored. */
 export const withOwnersPermissions = <Role extends Grants>(role: Role): Role =>
   role.isOwner ? { ...role, permissions: [...PERMISSIONS] } : role;

@@ -11,7 +11,7 @@ const typedPassword = z.string().normalize().min(1).max(128);
 const joinCode = text(64, 1);
 const nothing = z.object({});
 const deletion = z.object({ deletionDueAt: maybeTime });
-const signedIn = z.object({ token: z.string(), user: userRecord });
+export const signedIn = z.object({ token: z.string(), user: userRecord });
 
 export const accountEndpoints = {
   signUp: {
@@ -33,12 +33,13 @@ export const accountEndpoints = {
     input: z.object({ email, password: typedPassword }),
     output: signedIn,
   },
-  signOut: { summary: 'End this token', method: 'POST', path: '/auth/logout', access: 'user', input: nothing, output: nothing },
+  signOut: { summary: 'End this token', method: 'POST', path: '/auth/logout', access: 'user', byPin: true, input: nothing, output: nothing },
   me: {
     summary: 'The signed-in user and their active memberships',
     method: 'GET',
     path: '/me',
     access: 'user',
+    byPin: true,
     input: nothing,
     output: z.object({
       user: userRecord,

@@ -1,5 +1,6 @@
 import type { z } from 'zod';
 import { accountEndpoints } from './accounts';
+import { deviceEndpoints } from './devices';
 import { guestEndpoints } from './guests';
 import { kitchenEndpoints } from './kitchen';
 import { menuEndpoints } from './menu';
@@ -19,6 +20,7 @@ export const ENDPOINTS = {
   ...accountEndpoints,
   ...restaurantEndpoints,
   ...staffEndpoints,
+  ...deviceEndpoints,
   ...menuEndpoints,
   ...pricingEndpoints,
   ...tableEndpoints,

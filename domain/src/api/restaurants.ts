@@ -59,6 +59,7 @@ export const restaurantEndpoints = {
     method: 'GET',
     path: '/time-zones',
     access: 'user',
+    byPin: true,
     input: z.object({}),
     output: z.array(z.object({ name: z.string(), places: z.string() })),
   },

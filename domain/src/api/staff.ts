@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { PERMISSIONS } from '../access/permissions';
-import { date, email, idOnly, name, recordId } from '../input/fields';
+import { date, email, idOnly, name, pin, recordId } from '../input/fields';
+import { reporting } from '../input/problems';
 import { activityEntryRecord } from '../records/activity';
 import { permissionList, roleRecord, staffMemberRecord } from '../records/people';
 import { seenIn } from './edits';
@@ -15,6 +16,15 @@ export const roleInput = z.object({
   name,
   permissions: permissionList.overwrite(chosen => PERMISSIONS.filter(permission => chosen.includes(permission))),
 });
+
+export const inviteeInput = z.object({ email, roleId: recordId });
+export const pinStaffInput = z.object({ displayName: name, roleId: recordId, pin });
+
+const newMemberInput = z
+  .object({ email: email.optional(), roleId: recordId, displayName: name.optional(), pin: pin.optional() })
+  .refine(given => given.email || given.displayName || given.pin, { ...reporting('required'), path: ['email'] })
+  .refine(given => given.email || given.displayName || !given.pin, { ...reporting('required'), path: ['displayName'] })
+  .refine(given => given.email || given.pin || !given.displayName, { ...reporting('required'), path: ['pin'] });
 
 export const staffEndpoints = {
   listRoles: {
@@ -55,13 +65,13 @@ export const staffEndpoints = {
     output: z.array(staffMemberRecord),
   },
   inviteMember: {
-    summary: 'Invite someone. Only this answer holds the join code',
+    summary: 'Invite someone by email, or add someone with a name and a PIN. Only this answer holds the join code',
     method: 'POST',
     path: '/memberships',
     access,
     creates: true,
-    input: z.object({ email, roleId: recordId }),
-    output: invitation,
+    input: newMemberInput,
+    output: invitation.partial({ joinCode: true }),
   },
   reissueInvitation: {
     summary: "Replace an invitation's join code, and its email if one is given",
@@ -82,13 +92,14 @@ export const staffEndpoints = {
     output: z.object({}),
   },
   updateMember: {
-    summary: "Change a member's role, or deactivate or reactivate them",
+    summary: "Change a member's role, deactivate or reactivate them, or rename one who has no email",
     method: 'PATCH',
     path: '/memberships/:id',
     access,
     record: 'memberships',
     input: idOnly.extend({
       roleId: recordId.optional(),
+      displayName: name.optional(),
       status: z.enum(['active', 'deactivated']).optional(),
       seen: seenIn(staffMemberRecord),
     }),

@@ -36,6 +36,8 @@ export interface Moment {
   now: string;
   userId: string;
   grants: Grants;
+  /** The shared device that it is done on. Only the server knows this. */
+  deviceId?: string | null;
   businessDate: () => string;
   /** The number for an order opened now. Null on a device. */
   nextNumber: number | null;

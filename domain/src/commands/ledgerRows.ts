@@ -28,7 +28,7 @@ export const withRow = (order: Order, row: NewRow, moment: Moment): Order => {
       parts: [],
       reason: null,
       userId: moment.userId,
-      deviceId: null,
+      deviceId: moment.deviceId ?? null,
       businessDate: moment.businessDate(),
       createdAt: moment.now,
       ...row,

@@ -29,6 +29,8 @@ export const PROBLEM_MESSAGES = {
   too_deep: 'Nest lists and objects at most {{max}} deep',
   too_many_values: 'Send at most {{max}} values',
   bad_email: 'Enter an email address, such as name@example.com',
+  bad_pin: 'Use 4 to 8 digits',
+  has_account: 'This person has an account, so the name is their own',
   not_your_password: 'Wrong password',
   bad_server: 'Enter an address, such as pos.example.com or 192.168.1.20:3000',
   bad_currency: 'This is not a currency. Choose one, such as EUR',

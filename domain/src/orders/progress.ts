@@ -4,7 +4,7 @@ import { dishesIn, linesIn } from './lines';
 import { canBecome, cookingStatus, isOrderLive } from './status';
 
 /** Food that has been ready this long is taken to have gone out unrecorded, and is no longer flagged. */
-const PASS_STALE_MS = 30 * MINUTE_MS;
+export const PASS_STALE_MS = 30 * MINUTE_MS;
 
 type WithLines = Pick<Order, 'lines'>;
 

@@ -1,10 +1,11 @@
 import { z } from 'zod';
-import { PERMISSIONS } from '../access/permissions';
+import { APPROVABLE, PERMISSIONS } from '../access/permissions';
 import { id, maybeId, maybeText, maybeTime, time } from './columns';
 
 export const permissionList = z.array(z.enum(PERMISSIONS));
 
-export const userRecord = z.object({ id, email: z.string(), displayName: z.string() });
+/** Someone who was added with a name and a PIN has no email, and no password. */
+export const userRecord = z.object({ id, email: maybeText, displayName: z.string() });
 
 export const roleRecord = z.object({ id, restaurantId: id, name: z.string(), isOwner: z.boolean(), permissions: permissionList });
 
@@ -12,20 +13,24 @@ export const membershipRecord = z.object({
   id,
   restaurantId: id,
   userId: maybeId,
-  email: z.string(),
+  email: maybeText,
   roleId: id,
   status: z.enum(['invited', 'active', 'deactivated']),
   createdAt: time,
 });
 
 /** A membership as those who manage staff see it. An invitation has no name yet, and a member no code. */
-export const staffMemberRecord = membershipRecord.extend({ displayName: maybeText, joinCodeExpiresAt: maybeTime });
+export const staffMemberRecord = membershipRecord.extend({ displayName: maybeText, joinCodeExpiresAt: maybeTime, hasPin: z.boolean() });
+
+export const nameOfMember = ({ displayName, email }: Pick<StaffMember, 'displayName' | 'email'>): string => displayName ?? email ?? '';
 
 /** The name that an erased account leaves in history. */
 export const FORMER_STAFF = 'Former staff';
 
 /** What any member may know of another. `id` is the user's. */
-export const colleagueRecord = z.object({ id, displayName: z.string(), takesOrders: z.boolean() });
+export const colleagueRecord = z.object({ id, displayName: z.string(), takesOrders: z.boolean(),
+/** Set for someone who has a PIN and can allow something with it. */
+approver: z.object({ membershipId: id, permissions: z.array(z.enum(APPROVABLE)) }).optional() });
 
 export type User = z.infer<typeof userRecord>;
 export type Role = z.infer<typeof roleRecord>;

@@ -3,6 +3,7 @@ import type { Db, Engine } from './database';
 import { addBackupFacts } from './migrations/backups';
 import { addCourses } from './migrations/courses';
 import { addCooking } from './migrations/cooking';
+import { addDevices } from './migrations/devices';
 import { createInitialTables } from './migrations/initial';
 import { addParties } from './migrations/parties';
 import { addLedger } from './migrations/ledger';
@@ -27,6 +28,7 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '008_limits': { up: tx => addLimits(tx.schema, engine) },
   '009_taps': { up: tx => addJoinedIds(tx.schema, engine) },
   '010_courses': { up: tx => addCourses(tx.schema, engine) },
+  '011_devices': { up: tx => addDevices(tx, engine) },
   '012_cooking': { up: tx => addCooking(tx.schema) },
 });
 

@@ -1,4 +1,4 @@
-import { withOwnersPermissions, type Grants } from '@pos/domain/access/permissions';
+import { APPROVABLE, withOwnersPermissions, type Grants } from '@pos/domain/access/permissions';
 import type { Colleague, Membership } from '@pos/domain/records/people';
 import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db } from '../db/database';
@@ -8,6 +8,8 @@ export interface Member extends Grants {
   userId: string;
   membershipId: string;
   status: Membership['status'];
+  /** They signed in with a PIN, and the device has locked since. */
+  isLocked: boolean;
 }
 
 const selectMember = compiledOnce((db, { tokenHash, restaurantId }: Params<{ tokenHash: string; restaurantId: string }>) =>
@@ -15,9 +17,11 @@ const selectMember = compiledOnce((db, { tokenHash, restaurantId }: Params<{ tok
     .selectFrom('sessions')
     .leftJoin('memberships', join =>
       join.onRef('memberships.userId', '=', 'sessions.userId').on('memberships.restaurantId', '=', restaurantId)
+        // A PIN opens one restaurant only.
+        .on(eb => eb.or([eb('sessions.restaurantId', 'is', null), eb('sessions.restaurantId', '=', eb.ref('memberships.restaurantId'))]))
     )
     .leftJoin('roles', 'roles.id', 'memberships.roleId')
-    .select(['sessions.userId', 'memberships.id as membershipId', 'status', 'permissions', 'isOwner'])
+    .select(['sessions.userId', 'memberships.id as membershipId', 'status', 'permissions', 'isOwner', 'isLocked'])
     .where('tokenHash', '=', tokenHash)
 );
 
@@ -37,12 +41,17 @@ export const listColleagues = async (db: Db, restaurantId: string): Promise<Coll
     .selectFrom('memberships')
     .innerJoin('users', 'users.id', 'memberships.userId')
     .innerJoin('roles', 'roles.id', 'memberships.roleId')
-    .select(['users.id', 'displayName', 'status', 'permissions', 'isOwner'])
+    .select(['users.id', 'memberships.id as membershipId', 'pinDigits', 'displayName', 'status', 'permissions', 'isOwner'])
     .where('memberships.restaurantId', '=', restaurantId)
     .execute();
-  return rows.map(withOwnersPermissions).map(({ id, displayName, status, permissions }) => ({
-    id,
-    displayName,
-    takesOrders: status === 'active' && permissions.includes('orders.create'),
-  }));
+  return rows.map(withOwnersPermissions).map(({ id, membershipId, pinDigits, displayName, status, permissions }) => {
+    const held = status === 'active' ? permissions : [];
+    const approvable = APPROVABLE.filter(permission => pinDigits && held.includes(permission));
+    return {
+      id,
+      displayName,
+      takesOrders: held.includes('orders.create'),
+      ...(approvable.length > 0 && { approver: { membershipId, permissions: approvable } }),
+    };
+  });
 };

@@ -1,9 +1,11 @@
-import { AUTOMATIC_ACTIONS, type ActivityEntry } from '@pos/domain/records/activity';
+import { AUTOMATIC_ACTIONS, type Acting, type ActivityEntry } from '@pos/domain/records/activity';
 import type { Db } from '../db/database';
 import { insertRows } from './writeRows';
 
-export const insertActivity = (db: Db, entry: ActivityEntry): Promise<void> =>
-  insertRows(db, 'activity_entries', [{ ...entry, detail: JSON.stringify(entry.detail) }]);
+const BY_ACCOUNT = { deviceId: null, approvedBy: null, unverified: false };
+
+export const insertActivity = (db: Db, entry: Omit<ActivityEntry, keyof typeof BY_ACCOUNT> & Partial<Acting>): Promise<void> =>
+  insertRows(db, 'activity_entries', [{ ...BY_ACCOUNT, ...entry, detail: JSON.stringify(entry.detail) }]);
 
 /** An entry with its place in the log, which orders those of one instant too. */
 export type PlacedEntry = ActivityEntry & { position: number };

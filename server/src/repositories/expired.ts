@@ -7,6 +7,7 @@ const ROWS_A_STATEMENT = 500;
 const EXPIRING = {
   outcomes: { time: 'createdAt', key: ['scope', 'userId', 'key'] },
   commits: { time: 'createdAt', key: ['restaurantId', 'seq'] },
+  approvals: { time: 'expiresAt', key: ['tokenHash'] },
   sessions: { time: 'lastUsedAt', key: ['tokenHash'] },
 };
 

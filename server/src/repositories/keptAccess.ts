@@ -5,6 +5,7 @@ import { ERASED } from './memberships';
 /** Also who has asked for deletion, or taken that back. An account that was erased since is due for erasure again. */
 const keepPasswords = async (tx: Db, replaced: Db): Promise<void> => {
   for (const { id, email, passwordHash, deletionDueAt, createdAt } of await replaced.selectFrom('users').selectAll().execute()) {
+    if (email === null) continue;
     await tx
       .updateTable('users')
       .set({ passwordHash, deletionDueAt: email.startsWith(ERASED) ? createdAt : deletionDueAt })
@@ -21,6 +22,19 @@ const keepDeactivations = async (tx: Db, replaced: Db): Promise<void> => {
   }
 };
 
+const keepPins = async (tx: Db, replaced: Db): Promise<void> => {
+  for (const { id, ...pin } of await replaced.selectFrom('memberships').select(['id', 'pinHash', 'pinDigits']).execute())
+    await tx.updateTable('memberships').set(pin).where('id', '=', id).execute();
+};
+
+/** A device that was revoked stays revoked, and one that was added since stays shared. */
+const keepDevices = async (tx: Db, replaced: Db): Promise<void> => {
+  const restaurants = new Set((await tx.selectFrom('restaurants').select('id').execute()).map(({ id }) => id));
+  const devices = await replaced.selectFrom('devices').selectAll().execute();
+  await tx.deleteFrom('devices').execute();
+  for (const device of devices.filter(({ restaurantId }) => restaurants.has(restaurantId))) await tx.insertInto('devices').values(device).execute();
+};
+
 /** Tokens that ended stay ended. Devices that signed in since stay signed in, and so can send their waiting changes. */
 const keepSignIns = async (tx: Db, replaced: Db): Promise<void> => {
   const users = new Set((await tx.selectFrom('users').select('id').execute()).map(({ id }) => id));
@@ -31,6 +45,6 @@ const keepSignIns = async (tx: Db, replaced: Db): Promise<void> => {
 
 /** Says whether all of it could be read. A damaged page in one table does not stop the others. */
 export const keepAccess = async (tx: Db, replaced: Db): Promise<boolean> => {
-  const outcomes = await Promise.allSettled([keepPasswords, keepDeactivations, keepSignIns].map(keep => keep(tx, replaced)));
+  const outcomes = await Promise.allSettled([keepPasswords, keepDeactivations, keepPins, keepDevices, keepSignIns].map(keep => keep(tx, replaced)));
   return outcomes.every(({ status }) => status === 'fulfilled');
 };

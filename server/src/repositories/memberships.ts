@@ -9,8 +9,8 @@ export type MembershipRow = Tables['memberships'];
 export const ERASED = 'erased:';
 
 /** Without erased accounts, which remain only for history's sake. */
-export const staffOf = (db: Db, restaurantId: string): Promise<StaffMember[]> =>
-  db
+export const staffOf = async (db: Db, restaurantId: string): Promise<StaffMember[]> => {
+  const rows = await db
     .selectFrom('memberships')
     .leftJoin('users', 'users.id', 'memberships.userId')
     .select([
@@ -23,12 +23,15 @@ export const staffOf = (db: Db, restaurantId: string): Promise<StaffMember[]> =>
       'memberships.createdAt',
       'displayName',
       'joinCodeExpiresAt',
+      'pinDigits',
     ])
     .where('restaurantId', '=', restaurantId)
-    .where('memberships.email', 'not like', `${ERASED}%`)
+    .where(eb => eb.or([eb('memberships.email', 'is', null), eb('memberships.email', 'not like', `${ERASED}%`)]))
     .orderBy('memberships.createdAt')
     .orderBy('memberships.email')
     .execute();
+  return rows.map(({ pinDigits, ...member }) => ({ ...member, hasPin: pinDigits !== null }));
+};
 
 /** In every restaurant, invitations included. */
 export const membershipsByEmail = (db: Db, email: string): Promise<MembershipRow[]> =>
@@ -46,7 +49,7 @@ export const moveHolders = async (db: Db, { restaurantId, id }: { restaurantId: 
   await db.updateTable('memberships').set({ roleId }).where('restaurantId', '=', restaurantId).where('roleId', '=', id).execute();
 };
 
-export const insertMembership = (db: Db, membership: Membership): Promise<void> => insertRows(db, 'memberships', [membership]);
+export const insertMembership = (db: Db, membership: Membership & Partial<MembershipRow>): Promise<void> => insertRows(db, 'memberships', [membership]);
 
 export const restaurantsThatDeactivated = (db: Db, userId: string): Promise<{ name: string }[]> =>
   db

@@ -58,6 +58,23 @@ export const findOrder = async (db: Db, restaurantId: string, id: string): Promi
 export const liveOrders = (db: Db, restaurantId: string, now: string, ids?: readonly string[]): Promise<Order[]> =>
   loadOrders(db, ordersOf(db, restaurantId).where('liveUntil', '>', now).where(among(ids)));
 
+/** The live orders that have a dish which became ready after `since`, and has not been served. */
+export const ordersReadySince = (db: Db, restaurantId: string, now: string, since: string): Promise<Order[]> =>
+  loadOrders(
+    db,
+    ordersOf(db, restaurantId)
+      .where('liveUntil', '>', now)
+      .where(({ exists, selectFrom }) =>
+        exists(
+          selectFrom('order_lines')
+            .select('id')
+            .whereRef('orderId', '=', 'orders.id')
+            .where('order_lines.readyAt', '>', since)
+            .where('order_lines.servedAt', 'is', null)
+        )
+      )
+  );
+
 const selectLastNumber = compiledOnce((db, { restaurantId, businessDate }: Params<Pick<Order, 'restaurantId' | 'businessDate'>>) =>
   ordersOf(db, restaurantId).where('businessDate', '=', businessDate).select('number').orderBy('number', 'desc').limit(sql.lit(1))
 );

@@ -1,16 +1,17 @@
-import { PERMISSIONS } from '@pos/domain/access/permissions';
+import { allows, APPROVABLE, PERMISSIONS, unverifiedGrants } from '@pos/domain/access/permissions';
+import { isForMembers } from '@pos/domain/api/endpoint';
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
 import { everythingStored } from '../../testing/everythingStored';
 import { furnishedRestaurant, pathsIn, valueAt, withValueAt } from '../../testing/furnished';
 import { openSocket } from '../../testing/liveSocket';
-import { card, line, PASSWORD } from '../../testing/restaurant';
+import { card, line, PASSWORD, PIN, signInWithPin } from '../../testing/restaurant';
 import { testServer } from '../../testing/testServer';
 
 const server = testServer();
 
 const namesWhere = test => Object.keys(ENDPOINTS).filter(name => test(ENDPOINTS[name]));
 const SIGNED_IN = namesWhere(({ access }) => access !== 'public');
-const IN_RESTAURANT = namesWhere(({ access }) => access !== 'public' && access !== 'user');
+const IN_RESTAURANT = namesWhere(isForMembers);
 
 let place, elsewhere, member;
 beforeAll(async () => {
@@ -95,11 +96,77 @@ it("finds nothing by another restaurant's id anywhere in a body", async () => {
   expect(answers).toEqual(expect.arrayContaining(['addLines lines.0.menuItemId 404', 'mergeOrders fromOrderId 404']));
   // `lineIds` only narrows the record's own lines, which another device may have moved, so one that is not there is passed over.
   expect(answers.filter(answer => !answer.endsWith('404'))).toEqual([
+    'createApproval membershipId 401',
     'sendOrder lineIds.0 422',
     'skipKitchen lineIds.0 422',
     'bumpTicket lineIds.0 200',
   ]);
   expect(await everythingStored(server)).toEqual(before);
+});
+
+describe('a shared device', () => {
+  const FOR_DEVICES = namesWhere(({ access }) => access === 'device');
+  const FOR_PEOPLE = SIGNED_IN.filter(name => !FOR_DEVICES.includes(name));
+
+  it('has a token that opens two routes and no socket, while no person’s token opens those two', async () => {
+    expect(FOR_DEVICES).toEqual(['lockScreen', 'signInWithPin']);
+    await expectRefused(FOR_PEOPLE, '401 signed_out', { token: place.device.token, restaurantId: place.id });
+    await expectNoSocket(place.device.token);
+    for (const { token } of [place.owner, await signInWithPin(server, place.device, place.manager)])
+      await expectRefused(FOR_DEVICES, '401 signed_out', { token });
+  });
+
+  it('loses every route and the socket when revoked, and so does everyone who signed in on it', async () => {
+    const device = await place.owner.call('createDevice', { name: 'Lost' });
+    const { token } = await signInWithPin(server, device, place.manager);
+    const open = await openSocket(server.url, place.id, token);
+    await open.first();
+    await place.owner.call('revokeDevice', { id: device.id });
+    expect(await open.closed).toBe(4401);
+    for (const ended of [token, device.token]) await expectRefused(SIGNED_IN, '401 signed_out', { token: ended, restaurantId: place.id });
+    await expectNoSocket(token);
+  });
+
+  it('gives a PIN nothing of the account, no new device, and none of the person’s other restaurants', async () => {
+    const { email } = place.owner.user;
+    const roleId = (await elsewhere.owner.call('listRoles', {})).find(({ name }) => name === 'Manager').id;
+    // The Owner of `place` is a Manager in `elsewhere`, and signs in there by PIN.
+    const invitation = await elsewhere.owner.call('inviteMember', { email, roleId, pin: PIN });
+    await place.owner.call('joinRestaurant', invitation);
+    const { token, call } = await signInWithPin(server, elsewhere.device, invitation);
+
+    const ofAccount = namesWhere(({ access }) => access === 'user').filter(name => !['me', 'signOut', 'lock', 'listTimeZones'].includes(name));
+    await expectRefused([...ofAccount, 'createDevice'], '403 forbidden', { token });
+    const ofMembers = IN_RESTAURANT.filter(name => ENDPOINTS[name].byPin !== false);
+    await expectRefused(ofMembers, '404 not_found', { token, restaurantId: place.id });
+    await expectRefused(ofMembers.filter(name => ENDPOINTS[name].record), '404 not_found', { token });
+    await expectNoSocket(token);
+    expect((await call('me', {})).memberships.map(({ restaurantId }) => restaurantId)).toEqual([elsewhere.id]);
+    await elsewhere.owner.call('updateMember', { id: invitation.id, status: 'deactivated' });
+  });
+
+  it('leaves a locked or unverified Manager only orders, payment and the kitchen', async () => {
+    const left = unverifiedGrants({ permissions: PERMISSIONS, isOwner: true });
+    const beyond = IN_RESTAURANT.filter(name => {
+      const { access, method } = ENDPOINTS[name];
+      return access === 'member' ? method !== 'GET' : !allows(left, access);
+    });
+    expect(beyond).toEqual(expect.arrayContaining(['voidLine', 'discountOrder', 'setPin', 'createApproval', 'listActivity']));
+    const { token, call } = await signInWithPin(server, place.device, place.manager);
+    await expectRefused(beyond, '403 forbidden', { token, headers: { unverified: '1' } });
+    await call('lock', {});
+    await expectRefused(beyond, '403 forbidden', { token });
+  });
+
+  it.each(APPROVABLE)('lets an approval of %s open no route that does not need just that', async permission => {
+    await grant(member, []);
+    const { token: approval } = await member.call('createApproval', { membershipId: place.manager.id, pin: PIN, permission });
+    const others = IN_RESTAURANT.filter(name => ENDPOINTS[name].access !== 'member');
+    const isRead = name => ENDPOINTS[name].method === 'GET';
+    const options = { token: member.token, headers: { approval } };
+    await expectRefused(others.filter(isRead), '403 forbidden', options);
+    await expectRefused(others.filter(name => !isRead(name) && !ENDPOINTS[name].access.includes(permission)), '403 approval_ended', options);
+  });
 });
 
 const NEEDS = [...new Set(IN_RESTAURANT.map(name => String(ENDPOINTS[name].access)))].filter(need => need !== 'member');
@@ -124,7 +191,7 @@ it('lets any one of its permissions through each route, to an answer of the decl
     const person = method === 'GET' ? member : await fresh.addMember([]);
     for (const [index, permission] of (typeof access === 'string' ? [null] : access).entries()) {
       await grant(person, permission ? [permission] : []);
-      const sample = fresh.sampleFor(name);
+      const sample = { ...fresh.sampleFor(name), ...(name === 'setPin' && { id: person.membership.id }) };
       const input = name === 'updateMenuItem' && permission === 'kitchen.update' ? { id: sample.id, available: false } : sample;
       const { status, body } = await (access === 'owner' ? fresh.owner : person).attempt(name, input);
       // A rule may refuse the sample, and a second try may find its record gone or changed.

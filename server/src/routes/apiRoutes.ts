@@ -29,6 +29,8 @@ const callOf = (name: EndpointName, endpoint: Endpoint, request: FastifyRequest)
     token: /^Bearer +(.+)$/i.exec(request.headers.authorization ?? '')?.[1],
     restaurantId: restaurant,
     idempotencyKey: request.headers['idempotency-key'] as string | undefined,
+    approval: request.headers.approval as string | undefined,
+    unverified: request.headers.unverified === '1',
     address: normalizeIP(request.ip ?? ''),
   };
 };

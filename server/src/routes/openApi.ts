@@ -1,4 +1,4 @@
-import { hasBody, pathParamsOf, wireNameOf, withWireNames, type Endpoint } from '@pos/domain/api/endpoint';
+import { hasBody, isForMembers, pathParamsOf, wireNameOf, withWireNames, type Endpoint } from '@pos/domain/api/endpoint';
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
 import { fileOutput } from '@pos/domain/api/file';
 import { REFUSALS } from '@pos/domain/refusal';
@@ -24,14 +24,14 @@ const contentOf = (output: z.ZodType): object => {
 
 const whoMay = ({ access }: Endpoint): string =>
   typeof access === 'string'
-    ? { public: 'Needs no sign-in.', user: 'For any signed-in user.', member: 'For any member.', owner: 'For the Owner.' }[access]
+    ? { public: 'Needs no sign-in.', user: 'For any signed-in user.', device: "Takes a shared device's own token.", member: 'For any member.', owner: 'For the Owner.' }[access]
     : `Needs ${access.join(' or ')}.`;
 
 const operationOf = (operationId: string, endpoint: Endpoint): object => {
   const { properties = {}, required = [] } = jsonSchemaOf(endpoint.input, 'input');
   const inPath = pathParamsOf(endpoint);
   const others = Object.entries(properties).filter(([name]) => !inPath.includes(name));
-  const inRestaurant = endpoint.access !== 'public' && endpoint.access !== 'user';
+  const inRestaurant = isForMembers(endpoint);
   const isWrite = endpoint.method !== 'GET';
   const body = {
     type: 'object',
@@ -48,7 +48,7 @@ const operationOf = (operationId: string, endpoint: Endpoint): object => {
       ...inPath.map(name => ({ name, in: 'path', required: true, schema: properties[name] })),
       ...(hasBody(endpoint) ? [] : others.map(([name, schema]) => ({ name, in: 'query', required: required.includes(name), schema }))),
       ...(inRestaurant ? [{ $ref: '#/components/parameters/restaurant' }] : []),
-      ...(inRestaurant && isWrite ? [{ $ref: '#/components/parameters/idempotencyKey' }] : []),
+      ...(inRestaurant && isWrite ? ['idempotencyKey', 'approval', 'unverified'].map(name => ({ $ref: `#/components/parameters/${name}` })) : []),
     ],
     requestBody: hasBody(endpoint) ? { required: body.required.length > 0, content: asJson(body) } : undefined,
     responses: {
@@ -71,6 +71,8 @@ const COMPONENTS = {
       schema: TEXT,
       description: 'Needed by a user of several restaurants, when the call names no record.',
     },
+    approval: { name: 'Approval', in: 'header', schema: TEXT, description: 'The token of POST /approvals.' },
+    unverified: { name: 'Unverified', in: 'header', schema: { enum: ['1'] }, description: 'The person chose their name offline, and gave no PIN.' },
     idempotencyKey: {
       name: 'Idempotency-Key',
       in: 'header',

@@ -2,6 +2,7 @@ import { ENDPOINTS, type EndpointName } from '@pos/domain/api/endpoints';
 import { accountUseCases } from './accounts/useCases';
 import { answerToRefusal, type Answer, type Call, type UseCase } from './core/call';
 import type { Deps } from './core/deps';
+import { deviceUseCases } from './devices/useCases';
 import { guestUseCases } from './guests/useCases';
 import { kitchenUseCases } from './kitchen/useCases';
 import { menuUseCases } from './menu/useCases';
@@ -17,6 +18,7 @@ const USE_CASES: Record<EndpointName, UseCase> = {
   ...accountUseCases,
   ...restaurantUseCases,
   ...staffUseCases,
+  ...deviceUseCases,
   ...menuUseCases,
   ...pricingUseCases,
   ...tableUseCases,

@@ -18,6 +18,7 @@ const ERASURES: ((deps: Deps, trustedTime: string) => Promise<unknown>)[] = [
   ({ db }, time) => deleteOlderThan(db, 'outcomes', isoAfter(time, -OUTCOMES_KEPT_MS)),
   ({ db }, time) => deleteOlderThan(db, 'commits', isoAfter(time, -HOUR_MS)),
   ({ db }, time) => deleteOlderThan(db, 'sessions', isoAfter(time, -SESSION_IDLE_MS)),
+  ({ db }, time) => deleteOlderThan(db, 'approvals', time),
   eraseDueAccounts,
 ];
 

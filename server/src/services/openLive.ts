@@ -41,12 +41,12 @@ export const openLive = (deps: Deps, restaurantParam: unknown, peer: Peer, isOur
 
   const greet = async (message: unknown): Promise<void> => {
     const { token, version } = greeting.safeParse(message).data ?? {};
-    const session = await authenticate(deps, token);
+    const session = await authenticate(deps, token, { access: 'member' });
     // An app that names a version compares it with ours. Release 0.1.0's cannot, but with no socket it keeps its changes and shows Offline.
     if (isOurApp && version === undefined) return peer.close(APP_TOO_OLD_CLOSE_CODE);
     const restaurantId = restaurantParam
       ? found(recordId.safeParse(restaurantParam).data)
-      : await onlyRestaurantOf(deps.db, session.userId);
+      : await onlyRestaurantOf(deps.db, session);
     if (stage === 'closed') return;
     subscriber = { ...session, peer, restaurantId, ...(version !== undefined && { facts }) };
     await deps.hub.join(subscriber);

@@ -1,17 +1,15 @@
 import { editOf } from '@pos/domain/api/edits';
 import type { OutputOf } from '@pos/domain/api/endpoints';
-import { staffEndpoints } from '@pos/domain/api/staff';
+import { inviteeInput as invitee } from '@pos/domain/api/staff';
 import type { StaffMember } from '@pos/domain/records/people';
 import { useRef } from 'react';
 import { useAction, type Action } from '../useAction';
 import { useEngine } from '../useEngine';
 import { useForm, type Form } from '../useForm';
 
-export type Issued = OutputOf<'inviteMember'>;
+export type Issued = OutputOf<'reissueInvitation'> & { email: string };
 
 type Invitee = { email: string; roleId: string };
-
-const invitee = staffEndpoints.inviteMember.input;
 
 export const useInviteForm = (onIssued: (invitation: Issued) => void): Form<Invitee, Invitee> => {
   const engine = useEngine();
@@ -20,7 +18,7 @@ export const useInviteForm = (onIssued: (invitation: Issued) => void): Form<Invi
     // No role is chosen to begin with, so that nobody is given one by oversight.
     initial: { email: '', roleId: '' },
     refusalFields: { email_taken: 'email' },
-    onSubmit: request => engine.call('inviteMember', request).then(onIssued),
+    onSubmit: request => engine.call('inviteMember', request).then(invitation => onIssued(invitation as Issued)),
   });
 };
 
@@ -33,12 +31,12 @@ export const useInvitationForm = (
   const engine = useEngine();
   const form = useForm({
     schema: invitee,
-    initial: { email: invitation.email, roleId: invitation.roleId },
+    initial: { email: invitation.email ?? '', roleId: invitation.roleId },
     live: true,
     refusalFields: { email_taken: 'email' },
     async onSubmit(_value, { email, roleId }) {
       if (roleId) await engine.call('updateMember', editOf(invitation, { roleId }));
-      onIssued(await engine.call('reissueInvitation', editOf(invitation, { email })));
+      onIssued((await engine.call('reissueInvitation', editOf(invitation, { email }))) as Issued);
     },
   });
   return { form, withdraw: useAction(() => engine.call('withdrawInvitation', { id: invitation.id }).then(onWithdrawn)) };

@@ -41,7 +41,7 @@ export const AccountCard = ({ user }: { user: User }): ReactElement => {
   const [changing, setChanging] = useState(false);
   return (
     <Card flush title={t('settings.account')}>
-      <ListRow icon="person" tone="neutral" label={user.displayName} hint={user.email} />
+      <ListRow icon="person" tone="neutral" label={user.displayName} hint={user.email ?? undefined} />
       <ListRow icon="lock" label={t('settings.changePassword')} onPress={() => setChanging(true)} />
       <SignOutRow />
       {changing && <PasswordSheet onClose={() => setChanging(false)} />}

@@ -1,4 +1,4 @@
-import type { StaffMember } from '@pos/domain/records/people';
+import { nameOfMember, type StaffMember } from '@pos/domain/records/people';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { ListRow } from '../../components/ListRow';
@@ -9,10 +9,10 @@ import { roleTitle } from '../../locales/roleTitle';
 
 export const MemberRow = ({ member, roleName, onPress }: { member: StaffMember; roleName?: string; onPress: () => void }): ReactElement => {
   const { t } = useTranslation();
-  const { userId, email, displayName, status, joinCodeExpiresAt } = member;
+  const { userId, email, status, joinCodeExpiresAt } = member;
   const isYou = useUserId() === userId;
   const isExpired = useTimed(nowMs => joinCodeExpiresAt !== null && Date.parse(joinCodeExpiresAt) <= nowMs);
-  const name = displayName ?? email;
+  const name = nameOfMember(member);
   return (
     <ListRow
       chevron={status === 'active' && !isYou}

@@ -1,4 +1,4 @@
-import type { Role, StaffMember } from '@pos/domain/records/people';
+import { nameOfMember, type Role, type StaffMember } from '@pos/domain/records/people';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../../components/Button';
@@ -20,9 +20,9 @@ export const MemberSheet = ({ member, roles, onClose }: Props): ReactElement => 
   const choices = useRoleChoices(roles);
   const [asking, setAsking] = useState(false);
   const { form, saveAs } = useMemberForm(member, onClose);
-  const { email, displayName, status } = member;
+  const { email, status } = member;
   const deactivate = (): Promise<void> => saveAs('deactivated').then(() => setAsking(false));
-  const name = displayName ?? email;
+  const name = nameOfMember(member);
   if (asking)
     return (
       <ConfirmSheet

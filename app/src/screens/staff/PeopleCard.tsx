@@ -1,4 +1,4 @@
-import type { Role, StaffMember } from '@pos/domain/records/people';
+import { nameOfMember, type Role, type StaffMember } from '@pos/domain/records/people';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
@@ -36,7 +36,7 @@ export const PeopleCard = ({ members, roles, onInvite, onIssued }: Props): React
     const role = roleOf(member);
     if (role && !mayManageRole(role)) {
       return (
-        <Sheet title={member.displayName ?? member.email} onClose={close}>
+        <Sheet title={nameOfMember(member)} onClose={close}>
           <LockedRoleNotice role={role} />
         </Sheet>
       );

@@ -1,6 +1,7 @@
-import { membershipRecord, type Membership, type User } from '@pos/domain/records/people';
+import { membershipRecord, type Membership } from '@pos/domain/records/people';
 import { found, Refusal } from '@pos/domain/refusal';
 import type { Db } from '../../db/database';
+import type { Account } from '../../repositories/accounts';
 import { membershipsByEmail, updateMembership, type MembershipRow } from '../../repositories/memberships';
 import { findRole } from '../../repositories/roles';
 import { underRestaurantLock } from '../core/restaurantWrite';
@@ -11,7 +12,7 @@ import { limitedGuess, secretOf, type Caller } from './guessing';
 /** Makes a user a member. `createAccount` runs in the same transaction, so that a wrong code leaves no account behind. */
 export const acceptInvitation = async (
   caller: Caller,
-  user: User,
+  user: Account,
   joinCode: string,
   createAccount?: (tx: Db) => Promise<void>
 ): Promise<Membership> => {
@@ -32,7 +33,7 @@ export const acceptInvitation = async (
       await createAccount?.(tx);
       await updateMembership(tx, invitation.id, joined);
       const role = found(await findRole(tx, restaurant.id, invitation.roleId));
-      await record(user.id, memberChange('member.joined', { ...invitation, displayName: user.displayName }, { role: role.name }));
+      await record({ userId: user.id }, memberChange('member.joined', { ...invitation, displayName: user.displayName }, { role: role.name }));
     }
     return membershipRecord.parse({ ...invitation, ...joined });
   });

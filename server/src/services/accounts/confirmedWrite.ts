@@ -14,7 +14,7 @@ type Step<N extends Confirmed> = (context: UserWriteContext<N>, account: Account
 export const confirmedWrite =
   <N extends Confirmed>(prepare: (deps: Deps, input: InputOf<N>) => Promise<Step<N>>): UseCase =>
   async (deps, call, endpoint) => {
-    const { userId } = await authenticate(deps, call.token);
+    const { userId } = await authenticate(deps, call.token, endpoint);
     const input = checkedInput<InputOf<N> & { password: string }>(call, endpoint);
     const checked = await getAccount(deps.db, userId);
     const isRight = await isPasswordOf({ ...deps, address: call.address }, checked, input.password);

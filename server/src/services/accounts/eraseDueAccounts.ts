@@ -49,9 +49,11 @@ const leaveRestaurant = (deps: Deps, restaurantId: string, { id, email }: Accoun
       status: 'deactivated',
       joinCodeHash: null,
       joinCodeExpiresAt: null,
+      pinHash: null,
+      pinDigits: null,
     });
     await deleteOutcomesOf(tx, restaurantId, id);
-    await record(id, memberChange('member.erased', { id: membership.id, email: FORMER_STAFF, displayName: null }));
+    await record({ userId: id }, memberChange('member.erased', { id: membership.id, email: FORMER_STAFF, displayName: null }));
   });
 
 // The account's email and due date go last, so that the next run finishes an erasure that was cut short.

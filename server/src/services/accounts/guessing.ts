@@ -12,22 +12,28 @@ const REMEMBERED_MS = DAY_MS;
 
 export type Caller = Deps & { address: string };
 
-export const secretOf = (kind: 'password' | 'joinCode', email: string): string => digestOf(`${kind} ${email}`);
+export const secretOf = (kind: 'password' | 'joinCode' | 'pin' | 'anyPin', whose: string): string => digestOf(`${kind} ${whose}`);
 
-const refuseIfWaiting = (failed: FailedGuesses | undefined, now: string): void => {
-  if (!failed || failed.count < FREE_GUESSES) return;
-  const waitMs = Math.min(FIRST_WAIT_MS * 2 ** (failed.count - FREE_GUESSES), LONGEST_WAIT_MS);
-  const leftMs = Date.parse(failed.lastAt) + waitMs - Date.parse(now);
+export const refuseFor = (waitMs: number, { lastAt }: FailedGuesses, now: string): void => {
+  const leftMs = Date.parse(lastAt) + waitMs - Date.parse(now);
   if (leftMs > 0) throw new Refusal('too_many_requests', { retryAfterSeconds: Math.ceil(leftMs / 1000) });
 };
+
+/** After the free guesses, each wrong one doubles the wait. */
+export const refuseIfWaiting = (failed: FailedGuesses | undefined, now: string): void => {
+  if (failed && failed.count >= FREE_GUESSES) refuseFor(Math.min(FIRST_WAIT_MS * 2 ** (failed.count - FREE_GUESSES), LONGEST_WAIT_MS), failed, now);
+};
+
+export const forgetOldGuesses = ({ db, now }: Deps): Promise<void> => deleteGuessesBefore(db, isoAfter(now(), -REMEMBERED_MS));
 
 /**
  * Tries a guess, which gives something falsy when it is wrong. The verdict is let out only under the count's lock,
  * so guesses made side by side learn no more than guesses made in turn, and right ones never use up the allowance.
  */
-export const limitedGuess = async <T>({ db, now, address }: Caller, secret: string, guess: () => Promise<T>): Promise<T> => {
+export const limitedGuess = async <T>(caller: Caller, secret: string, guess: () => Promise<T>): Promise<T> => {
+  const { db, now, address } = caller;
   const guesser = { secret, address };
-  await deleteGuessesBefore(db, isoAfter(now(), -REMEMBERED_MS));
+  await forgetOldGuesses(caller);
   refuseIfWaiting(await findGuesses(db, guesser), now());
   const verdict = await guess();
   await db.transaction().execute(async tx => {

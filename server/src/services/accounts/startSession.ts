@@ -6,7 +6,7 @@ import { digestOf } from '../core/authenticate';
 import type { Deps } from '../core/deps';
 import { noteForUser } from './noteForUser';
 
-const TOKEN_BYTES = 32;
+export const TOKEN_BYTES = 32;
 
 /** Issues a token, and notes the sign-in in each of the user's restaurants. */
 export const startSession = (

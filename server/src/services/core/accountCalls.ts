@@ -1,7 +1,8 @@
 import type { EndpointName, InputOf, OutputOf } from '@pos/domain/api/endpoints';
 import type { Db } from '../../db/database';
 import { lockUser } from '../../repositories/accounts';
-import { authenticate, type Session } from './authenticate';
+import type { DeviceRow } from '../../repositories/devices';
+import { authenticate, authenticateDevice, type Session } from './authenticate';
 import { checkedInput, success, type UseCase } from './call';
 import type { Deps } from './deps';
 import { once } from './once';
@@ -18,8 +19,16 @@ export const publicCall =
 export const userCall =
   <N extends EndpointName>(handle: (context: PublicContext<N> & Session) => Promise<OutputOf<N>>): UseCase =>
   async (deps, call, endpoint) => {
-    const session = await authenticate(deps, call.token);
+    const session = await authenticate(deps, call.token, endpoint);
     return publicCall<N>(context => handle({ ...context, ...session }))(deps, call, endpoint);
+  };
+
+/** A call that a device makes with its own token. */
+export const deviceCall =
+  <N extends EndpointName>(handle: (context: PublicContext<N> & { device: DeviceRow }) => Promise<OutputOf<N>>): UseCase =>
+  async (deps, call, endpoint) => {
+    const device = await authenticateDevice(deps, call.token, endpoint);
+    return publicCall<N>(context => handle({ ...context, device }))(deps, call, endpoint);
   };
 
 export type UserWriteContext<N extends EndpointName> = Pick<Deps, 'newId' | 'signUp' | 'isDiskLow'> &
@@ -29,7 +38,7 @@ export type UserWriteContext<N extends EndpointName> = Pick<Deps, 'newId' | 'sig
 export const userWrite =
   <N extends EndpointName>(apply: (context: UserWriteContext<N>) => Promise<OutputOf<N>>): UseCase =>
   async (deps, call, endpoint) => {
-    const session = await authenticate(deps, call.token);
+    const session = await authenticate(deps, call.token, endpoint);
     return deps.db.transaction().execute(async tx => {
       await lockUser(tx, session.userId);
       const now = deps.now();

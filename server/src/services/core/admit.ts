@@ -1,4 +1,4 @@
-import { allows, type Need } from '@pos/domain/access/permissions';
+import { allows, unverifiedGrants, type Need } from '@pos/domain/access/permissions';
 import type { Endpoint } from '@pos/domain/api/endpoint';
 import { recordId } from '@pos/domain/input/fields';
 import { found, invalidField, Refusal } from '@pos/domain/refusal';
@@ -16,7 +16,8 @@ const ownerOfNamedRecord = async (db: Db, call: Call, { record }: Endpoint, user
   return record === 'ledger' ? restaurantOfPayment(db, id, userId, call.restaurantId) : record && ownerOfRecord(db, record, id);
 };
 
-export const onlyRestaurantOf = async (db: Db, userId: string): Promise<string> => {
+export const onlyRestaurantOf = async (db: Db, { userId, restaurantId }: Session): Promise<string> => {
+  if (restaurantId) return restaurantId;
   const memberships = await restaurantsOfUser(db, userId);
   const active = memberships.filter(({ status }) => status === 'active');
   if (active.length > 1) throw invalidField('restaurant', { code: 'required' });
@@ -24,10 +25,10 @@ export const onlyRestaurantOf = async (db: Db, userId: string): Promise<string> 
 };
 
 /** The restaurant that a call is for: the one it names, the one its record belongs to, or the caller's only one. */
-export const restaurantIdOf = async (db: Db, call: Call, endpoint: Endpoint, { userId }: Session): Promise<string> => {
+export const restaurantIdOf = async (db: Db, call: Call, endpoint: Endpoint, session: Session): Promise<string> => {
   if (call.restaurantId) return wellFormed(call.restaurantId);
-  if (endpoint.record) return found(await ownerOfNamedRecord(db, call, endpoint, userId));
-  return onlyRestaurantOf(db, userId);
+  if (endpoint.record) return found(await ownerOfNamedRecord(db, call, endpoint, session.userId));
+  return onlyRestaurantOf(db, session);
 };
 
 export const activeMember = async (db: Db, { tokenHash }: Session, restaurantId: string): Promise<Member> => {
@@ -35,6 +36,13 @@ export const activeMember = async (db: Db, { tokenHash }: Session, restaurantId:
   if (member === null) throw new Refusal('not_found');
   if (member?.status !== 'active') throw new Refusal('signed_out');
   return member;
+};
+
+/** The member as this call finds them. Behind a locked or an unverified call there is no checked PIN, so it may do less. */
+export const memberFor = (call: Call, endpoint: Endpoint, member: Member): Member => {
+  if (!member.isLocked && !call.unverified) return member;
+  if (endpoint.access === 'member' && endpoint.method !== 'GET') throw new Refusal('forbidden');
+  return { ...member, ...unverifiedGrants(member) };
 };
 
 /** Refuses a member who lacks the permission, and a record of another restaurant than the one that the call names. */

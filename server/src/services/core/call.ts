@@ -12,6 +12,10 @@ export interface Call {
   token?: string;
   restaurantId?: string;
   idempotencyKey?: string;
+  /** The token of a manager's approval. */
+  approval?: string;
+  /** The person chose their name while offline, and gave no PIN. */
+  unverified?: boolean;
   /** The caller's network address, for limits on guessing. */
   address: string;
 }

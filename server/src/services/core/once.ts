@@ -1,10 +1,9 @@
 import { invalidField, Refusal } from '@pos/domain/refusal';
-import { compareText } from '@pos/domain/sorting';
 import { sql } from 'kysely';
 import type { Db } from '../../db/database';
 import { findOutcome } from '../../repositories/outcomes';
-import { digestOf } from './authenticate';
 import { answerToRefusal, type Answer, type Call } from './call';
+import { fingerprintOf } from './fingerprint';
 import { storeAnswer, storedAnswer } from './storedAnswers';
 
 const MAX_KEY_LENGTH = 200;
@@ -17,13 +16,6 @@ interface Attempt {
   now: string;
 }
 
-/** Sorts the fields, since a repeat may give them in another order. Leaves out passwords, which a fast hash would not protect. */
-const canonical = (field: string, value: unknown): unknown => {
-  if (/password/i.test(field)) return undefined;
-  if (typeof value !== 'object' || value === null || Array.isArray(value)) return value;
-  return Object.fromEntries(Object.entries(value).sort(([a], [b]) => compareText(a, b)));
-};
-
 /**
  * Gives one idempotency key one outcome. The caller holds a lock that covers the scope.
  * A refusal is stored too, so that a delayed copy cannot succeed after the user was told no.
@@ -33,7 +25,7 @@ export const once = async ({ tx, call, scope, userId, now }: Attempt, apply: () 
   if (!key) return apply();
   if (key.length > MAX_KEY_LENGTH) throw invalidField('Idempotency-Key', { code: 'too_long', params: { max: MAX_KEY_LENGTH } });
 
-  const fingerprint = digestOf(JSON.stringify([call.name, call.input], canonical));
+  const fingerprint = fingerprintOf([call.name, call.input]);
   const earlier = await findOutcome(tx, { scope, userId, key });
   if (earlier) {
     const body = earlier.fingerprint === fingerprint ? await storedAnswer(tx, earlier) : undefined;

@@ -4,7 +4,7 @@ import type { Restaurant } from '@pos/domain/records/restaurant';
 import { found } from '@pos/domain/refusal';
 import type { Member } from '../../repositories/access';
 import { findRestaurant } from '../../repositories/restaurants';
-import { activeMember, authorise, restaurantIdOf } from './admit';
+import { activeMember, authorise, memberFor, restaurantIdOf } from './admit';
 import { authenticate, type Session } from './authenticate';
 import { checkedInput, success, type UseCase, type ZippedJson } from './call';
 import type { Deps } from './deps';
@@ -20,9 +20,9 @@ export interface ReadContext<N extends EndpointName> extends Deps {
 export const restaurantRead =
   <N extends EndpointName>(read: (context: ReadContext<N>) => Promise<OutputOf<N> | ZippedJson>): UseCase =>
   async (deps, call, endpoint) => {
-    const session = await authenticate(deps, call.token);
+    const session = await authenticate(deps, call.token, endpoint);
     const restaurantId = await restaurantIdOf(deps.db, call, endpoint, session);
-    const member = await activeMember(deps.db, session, restaurantId);
+    const member = memberFor(call, endpoint, await activeMember(deps.db, session, restaurantId));
     await authorise(deps.db, call, endpoint, member);
     const { restaurant } = found(await findRestaurant(deps.db, restaurantId));
     const input = checkedInput<InputOf<N>>(call, endpoint);

@@ -52,6 +52,7 @@ export const applyCommand = async <N extends CommandName>(name: N, context: Writ
     now,
     userId: member.userId,
     grants: member,
+    deviceId: context.acting.deviceId,
     businessDate,
     nextNumber: reach.opensOrder ? await nextOrderNumber(tx, restaurant, businessDate()) : null,
     newId,

@@ -1,4 +1,3 @@
-import { createHmac } from 'node:crypto';
 import { JOIN_CODE_DAYS } from '@pos/domain/api/staff';
 import { DAY_MS, isoAfter } from '@pos/domain/time/durations';
 import type { StaffMember } from '@pos/domain/records/people';
@@ -10,9 +9,9 @@ import type { WriteScope } from '../core/restaurantWrite';
 const ALPHABET = '0123456789ABCDEFGHJKMNPQRSTVWXYZ';
 const LENGTH = 12;
 
-/** Such as `7K2M-9QXD-4HBT`. Nobody can work it out without the secret. */
-export const deriveJoinCode = (secret: string, occasion: string): string =>
-  Array.from(createHmac('sha256', secret).update(occasion).digest().subarray(0, LENGTH), byte => ALPHABET[byte % ALPHABET.length])
+/** Such as `7K2M-9QXD-4HBT`. */
+export const joinCodeOf = (bytes: Buffer): string =>
+  Array.from(bytes.subarray(0, LENGTH), byte => ALPHABET[byte % ALPHABET.length])
     .join('')
     .replace(/.{4}(?!$)/g, '$&-');
 
@@ -32,6 +31,6 @@ export const isOpenInvitation = ({ status, joinCodeExpiresAt }: MembershipRow, n
 /** Opens the invitation to this code alone. */
 export const issueJoinCode = async ({ tx, now }: WriteScope, invitation: StaffMember, joinCode: string): Promise<StaffMember> => {
   const issued = { email: invitation.email, status: 'invited', joinCodeExpiresAt: isoAfter(now, JOIN_CODE_DAYS * DAY_MS) } as const;
-  await updateMembership(tx, invitation.id, { ...issued, joinCodeHash: joinCodeHashOf(invitation.email, joinCode) });
+  await updateMembership(tx, invitation.id, { ...issued, joinCodeHash: joinCodeHashOf(invitation.email ?? '', joinCode) });
   return { ...invitation, ...issued };
 };

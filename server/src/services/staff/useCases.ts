@@ -1,6 +1,7 @@
 import { inviteMember, reissueInvitation, withdrawInvitation } from './invitations';
 import { listActivity } from './listActivity';
 import { listMembers, listRoles } from './listStaff';
+import { setPin } from './pins';
 import { createRole, deleteRole, updateRole } from './roles';
 import { updateMember } from './updateMember';
 
@@ -12,6 +13,7 @@ export const staffUseCases = {
   listMembers,
   listRoles,
   reissueInvitation,
+  setPin,
   updateMember,
   updateRole,
   withdrawInvitation,

@@ -95,6 +95,23 @@ describeOn('sqlite')('a restore on SQLite', () => {
     expect(await server.call('me', {}, { token })).toMatchObject({ deletionDueAt: null });
   });
 
+  it('keeps PINs that were changed and devices that were revoked or added since', async () => {
+    const ana = await place.addStaff('Ana', 'Cashier', '1111');
+    const lost = await place.owner.call('createDevice', { name: 'Lost' });
+    const backup = await backUp();
+    await place.owner.call('setPin', { id: ana.id, pin: '2222' });
+    await place.owner.call('revokeDevice', { id: lost.id });
+    const added = await place.owner.call('createDevice', { name: 'New' });
+    await restore(backup);
+
+    const signIn = ({ token }, pin) => server.call('signInWithPin', { membershipId: ana.id, pin }, { token });
+    expect([await signIn(lost, '2222'), await signIn(added, '1111'), await signIn(added, '2222')]).toMatchObject([
+      { code: 'signed_out' },
+      { code: 'wrong_pin' },
+      { user: { displayName: 'Ana' } },
+    ]);
+  });
+
   it.each([
     ['is noise', file => writeFileSync(file, 'noise'.repeat(2000))],
     ['is empty', file => truncateSync(file)],
