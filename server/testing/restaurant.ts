@@ -53,7 +53,11 @@ export const restaurantOf = async (owner, settings = {}) => {
     addItem: (name, priceMinor, more = {}) => owner.call('createMenuItem', { categoryId: category.id, name, priceMinor, ...more }),
     /** Someone with no email, in the starter role of this name. */
     addStaff: async (displayName, roleName, pin = PIN) =>
-      owner.call('inviteMember', { displayName, pin, roleId: (await owner.call('listRoles', {})).find(({ name }) => name === roleName).id }),
+      owner.call('inviteMember', {
+        displayName,
+        pin,
+        roleId: (await owner.call('listRoles', {})).find(({ name }) => name === roleName).id,
+      }),
     addTable: (label, more = {}) => owner.call('createTable', { label, seats: 4, ...more }),
     openOrder: (lines, more = {}) =>
       owner.call('createOrder', { id: newId(), type: more.tableId ? 'dine_in' : 'takeaway', lines, ...more }),

@@ -33,7 +33,15 @@ export const accountEndpoints = {
     input: z.object({ email, password: typedPassword }),
     output: signedIn,
   },
-  signOut: { summary: 'End this token', method: 'POST', path: '/auth/logout', access: 'user', byPin: true, input: nothing, output: nothing },
+  signOut: {
+    summary: 'End this token',
+    method: 'POST',
+    path: '/auth/logout',
+    access: 'user',
+    byPin: true,
+    input: nothing,
+    output: nothing,
+  },
   me: {
     summary: 'The signed-in user and their active memberships',
     method: 'GET',

@@ -46,5 +46,9 @@ export const amountMinor = z.int().min(0).max(LIMITS.paymentMinor);
 export const version = z.int().min(0);
 export const date = z.iso.date();
 export const email = z.string().trim().toLowerCase().min(1).max(254).pipe(z.email());
-export const pin = z.string().trim().normalize('NFKC').refine(value => /^\d{4,8}$/.test(value), reporting('bad_pin'));
+export const pin = z
+  .string()
+  .trim()
+  .normalize('NFKC')
+  .refine(value => /^\d{4,8}$/.test(value), reporting('bad_pin'));
 export const password = z.string().normalize().min(8).max(128);

@@ -46,7 +46,8 @@ export const PRESENCE_REPEAT_MS = 10_000;
 export const PRESENCE_EXPIRY_MS = 25_000;
 
 export type ServerMessage = (Commit & Partial<ServerFacts>) | { presence: Presence };
-export type DeviceMessage = { token: string; version?: number } | { presence: Whereabouts };
+/** A shared device keeps one socket for all its people, so its presence names the one who is acting. */
+export type DeviceMessage = { token: string; version?: number } | { presence: Whereabouts; userId?: string };
 
 const needFor = (type: LiveEvent['type']): Need => {
   const list = listOf({ type });

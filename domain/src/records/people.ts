@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { APPROVABLE, PERMISSIONS } from '../access/permissions';
+import { PERMISSIONS } from '../access/permissions';
 import { id, maybeId, maybeText, maybeTime, time } from './columns';
 
 export const permissionList = z.array(z.enum(PERMISSIONS));
@@ -28,9 +28,13 @@ export const nameOfMember = ({ displayName, email }: Pick<StaffMember, 'displayN
 export const FORMER_STAFF = 'Former staff';
 
 /** What any member may know of another. `id` is the user's. */
-export const colleagueRecord = z.object({ id, displayName: z.string(), takesOrders: z.boolean(),
-/** Set for someone who has a PIN and can allow something with it. */
-approver: z.object({ membershipId: id, permissions: z.array(z.enum(APPROVABLE)) }).optional() });
+export const colleagueRecord = z.object({
+  id,
+  displayName: z.string(),
+  takesOrders: z.boolean(),
+  /** Set for someone who has a PIN. A shared device shows them only what this allows, and anyone may ask them to approve. */
+  pinHolder: z.object({ membershipId: id, permissions: permissionList, isOwner: z.boolean() }).optional(),
+});
 
 export type User = z.infer<typeof userRecord>;
 export type Role = z.infer<typeof roleRecord>;

@@ -1,4 +1,4 @@
-import { APPROVABLE, withOwnersPermissions, type Grants } from '@pos/domain/access/permissions';
+import { withOwnersPermissions, type Grants } from '@pos/domain/access/permissions';
 import type { Colleague, Membership } from '@pos/domain/records/people';
 import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db } from '../db/database';
@@ -16,7 +16,9 @@ const selectMember = compiledOnce((db, { tokenHash, restaurantId }: Params<{ tok
   db
     .selectFrom('sessions')
     .leftJoin('memberships', join =>
-      join.onRef('memberships.userId', '=', 'sessions.userId').on('memberships.restaurantId', '=', restaurantId)
+      join
+        .onRef('memberships.userId', '=', 'sessions.userId')
+        .on('memberships.restaurantId', '=', restaurantId)
         // A PIN opens one restaurant only.
         .on(eb => eb.or([eb('sessions.restaurantId', 'is', null), eb('sessions.restaurantId', '=', eb.ref('memberships.restaurantId'))]))
     )
@@ -44,14 +46,10 @@ export const listColleagues = async (db: Db, restaurantId: string): Promise<Coll
     .select(['users.id', 'memberships.id as membershipId', 'pinDigits', 'displayName', 'status', 'permissions', 'isOwner'])
     .where('memberships.restaurantId', '=', restaurantId)
     .execute();
-  return rows.map(withOwnersPermissions).map(({ id, membershipId, pinDigits, displayName, status, permissions }) => {
-    const held = status === 'active' ? permissions : [];
-    const approvable = APPROVABLE.filter(permission => pinDigits && held.includes(permission));
-    return {
-      id,
-      displayName,
-      takesOrders: held.includes('orders.create'),
-      ...(approvable.length > 0 && { approver: { membershipId, permissions: approvable } }),
-    };
-  });
+  return rows.map(withOwnersPermissions).map(({ id, displayName, status, pinDigits, ...pinHolder }) => ({
+    id,
+    displayName,
+    takesOrders: status === 'active' && pinHolder.permissions.includes('orders.create'),
+    ...(status === 'active' && pinDigits && { pinHolder }),
+  }));
 };

@@ -7,8 +7,16 @@ export const accountsDueAt = (db: Db, now: string): Promise<Account[]> =>
 
 /** Every other table's rows go with the restaurant's own. Staff with no email exist in that restaurant alone, and go too. */
 export const deleteRestaurant = async (db: Db, id: string): Promise<void> => {
-  const withoutEmail = await db.selectFrom('memberships').select('userId').where('restaurantId', '=', id).where('email', 'is', null).execute();
-  await db.deleteFrom('sessions').where('deviceId', 'in', db.selectFrom('devices').select('id').where('restaurantId', '=', id)).execute();
+  const withoutEmail = await db
+    .selectFrom('memberships')
+    .select('userId')
+    .where('restaurantId', '=', id)
+    .where('email', 'is', null)
+    .execute();
+  await db
+    .deleteFrom('sessions')
+    .where('deviceId', 'in', db.selectFrom('devices').select('id').where('restaurantId', '=', id))
+    .execute();
   await db.deleteFrom('restaurants').where('id', '=', id).execute();
   for (const { userId } of withoutEmail) await db.deleteFrom('users').where('id', '=', userId).execute();
   await db.deleteFrom('outcomes').where('scope', '=', id).execute();

@@ -32,7 +32,8 @@ const keepDevices = async (tx: Db, replaced: Db): Promise<void> => {
   const restaurants = new Set((await tx.selectFrom('restaurants').select('id').execute()).map(({ id }) => id));
   const devices = await replaced.selectFrom('devices').selectAll().execute();
   await tx.deleteFrom('devices').execute();
-  for (const device of devices.filter(({ restaurantId }) => restaurants.has(restaurantId))) await tx.insertInto('devices').values(device).execute();
+  for (const device of devices.filter(({ restaurantId }) => restaurants.has(restaurantId)))
+    await tx.insertInto('devices').values(device).execute();
 };
 
 /** Tokens that ended stay ended. Devices that signed in since stay signed in, and so can send their waiting changes. */
@@ -45,6 +46,8 @@ const keepSignIns = async (tx: Db, replaced: Db): Promise<void> => {
 
 /** Says whether all of it could be read. A damaged page in one table does not stop the others. */
 export const keepAccess = async (tx: Db, replaced: Db): Promise<boolean> => {
-  const outcomes = await Promise.allSettled([keepPasswords, keepDeactivations, keepPins, keepDevices, keepSignIns].map(keep => keep(tx, replaced)));
+  const outcomes = await Promise.allSettled(
+    [keepPasswords, keepDeactivations, keepPins, keepDevices, keepSignIns].map(keep => keep(tx, replaced))
+  );
   return outcomes.every(({ status }) => status === 'fulfilled');
 };

@@ -49,7 +49,8 @@ export const moveHolders = async (db: Db, { restaurantId, id }: { restaurantId: 
   await db.updateTable('memberships').set({ roleId }).where('restaurantId', '=', restaurantId).where('roleId', '=', id).execute();
 };
 
-export const insertMembership = (db: Db, membership: Membership & Partial<MembershipRow>): Promise<void> => insertRows(db, 'memberships', [membership]);
+export const insertMembership = (db: Db, membership: Membership & Partial<MembershipRow>): Promise<void> =>
+  insertRows(db, 'memberships', [membership]);
 
 export const restaurantsThatDeactivated = (db: Db, userId: string): Promise<{ name: string }[]> =>
   db

@@ -8,8 +8,10 @@ const selectSession = compiledOnce((db, tokenHash: Params<string>) =>
   db.selectFrom('sessions').select(['userId', 'lastUsedAt', 'deviceId', 'restaurantId']).where('tokenHash', '=', tokenHash)
 );
 
-export const findSession = async (db: Db, tokenHash: string): Promise<Omit<Selectable<Tables['sessions']>, 'tokenHash' | 'isLocked'> | undefined> =>
-  (await selectSession(db, tokenHash))[0];
+export const findSession = async (
+  db: Db,
+  tokenHash: string
+): Promise<Omit<Selectable<Tables['sessions']>, 'tokenHash' | 'isLocked'> | undefined> => (await selectSession(db, tokenHash))[0];
 
 /** Those of some tokens that have not ended. */
 export const openSessionsAmong = async (db: Db, tokenHashes: readonly string[]): Promise<Set<string>> => {

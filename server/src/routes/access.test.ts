@@ -135,11 +135,17 @@ describe('a shared device', () => {
     await place.owner.call('joinRestaurant', invitation);
     const { token, call } = await signInWithPin(server, elsewhere.device, invitation);
 
-    const ofAccount = namesWhere(({ access }) => access === 'user').filter(name => !['me', 'signOut', 'lock', 'listTimeZones'].includes(name));
+    const ofAccount = namesWhere(({ access }) => access === 'user').filter(
+      name => !['me', 'signOut', 'lock', 'listTimeZones'].includes(name)
+    );
     await expectRefused([...ofAccount, 'createDevice'], '403 forbidden', { token });
     const ofMembers = IN_RESTAURANT.filter(name => ENDPOINTS[name].byPin !== false);
     await expectRefused(ofMembers, '404 not_found', { token, restaurantId: place.id });
-    await expectRefused(ofMembers.filter(name => ENDPOINTS[name].record), '404 not_found', { token });
+    await expectRefused(
+      ofMembers.filter(name => ENDPOINTS[name].record),
+      '404 not_found',
+      { token }
+    );
     await expectNoSocket(token);
     expect((await call('me', {})).memberships.map(({ restaurantId }) => restaurantId)).toEqual([elsewhere.id]);
     await elsewhere.owner.call('updateMember', { id: invitation.id, status: 'deactivated' });
@@ -165,7 +171,11 @@ describe('a shared device', () => {
     const isRead = name => ENDPOINTS[name].method === 'GET';
     const options = { token: member.token, headers: { approval } };
     await expectRefused(others.filter(isRead), '403 forbidden', options);
-    await expectRefused(others.filter(name => !isRead(name) && !ENDPOINTS[name].access.includes(permission)), '403 approval_ended', options);
+    await expectRefused(
+      others.filter(name => !isRead(name) && !ENDPOINTS[name].access.includes(permission)),
+      '403 approval_ended',
+      options
+    );
   });
 });
 

@@ -24,7 +24,13 @@ const contentOf = (output: z.ZodType): object => {
 
 const whoMay = ({ access }: Endpoint): string =>
   typeof access === 'string'
-    ? { public: 'Needs no sign-in.', user: 'For any signed-in user.', device: "Takes a shared device's own token.", member: 'For any member.', owner: 'For the Owner.' }[access]
+    ? {
+        public: 'Needs no sign-in.',
+        user: 'For any signed-in user.',
+        device: "Takes a shared device's own token.",
+        member: 'For any member.',
+        owner: 'For the Owner.',
+      }[access]
     : `Needs ${access.join(' or ')}.`;
 
 const operationOf = (operationId: string, endpoint: Endpoint): object => {
@@ -48,7 +54,9 @@ const operationOf = (operationId: string, endpoint: Endpoint): object => {
       ...inPath.map(name => ({ name, in: 'path', required: true, schema: properties[name] })),
       ...(hasBody(endpoint) ? [] : others.map(([name, schema]) => ({ name, in: 'query', required: required.includes(name), schema }))),
       ...(inRestaurant ? [{ $ref: '#/components/parameters/restaurant' }] : []),
-      ...(inRestaurant && isWrite ? ['idempotencyKey', 'approval', 'unverified'].map(name => ({ $ref: `#/components/parameters/${name}` })) : []),
+      ...(inRestaurant && isWrite
+        ? ['idempotencyKey', 'approval', 'unverified'].map(name => ({ $ref: `#/components/parameters/${name}` }))
+        : []),
     ],
     requestBody: hasBody(endpoint) ? { required: body.required.length > 0, content: asJson(body) } : undefined,
     responses: {
@@ -72,7 +80,12 @@ const COMPONENTS = {
       description: 'Needed by a user of several restaurants, when the call names no record.',
     },
     approval: { name: 'Approval', in: 'header', schema: TEXT, description: 'The token of POST /approvals.' },
-    unverified: { name: 'Unverified', in: 'header', schema: { enum: ['1'] }, description: 'The person chose their name offline, and gave no PIN.' },
+    unverified: {
+      name: 'Unverified',
+      in: 'header',
+      schema: { enum: ['1'] },
+      description: 'The person chose their name offline, and gave no PIN.',
+    },
     idempotencyKey: {
       name: 'Idempotency-Key',
       in: 'header',

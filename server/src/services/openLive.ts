@@ -18,6 +18,7 @@ const SERVER_ERROR_CLOSE_CODE = 1011;
 const greeting = z.object({ token: z.string(), version: z.number().optional().catch(undefined) });
 const presenceNote = z.object({
   presence: z.object({ orderId: recordId.optional(), tableId: recordId.optional(), kitchen: z.boolean().optional() }),
+  userId: recordId.optional(),
 });
 
 interface LiveConnection {
@@ -33,8 +34,9 @@ export const openLive = (deps: Deps, restaurantParam: unknown, peer: Peer, isOur
   let stage: 'silent' | 'greeted' | 'closed' = 'silent';
   let subscriber: Subscriber | undefined;
   let announced = false;
+  let isShared = false;
 
-  const announce = ({ restaurantId, userId }: Subscriber, whereabouts: Whereabouts): void =>
+  const announce = ({ restaurantId, userId }: Pick<Subscriber, 'restaurantId' | 'userId'>, whereabouts: Whereabouts): void =>
     deps.bus.pass({ restaurantId, presence: { ...whereabouts, socketId, userId } });
 
   const facts = (): ServerFacts => ({ version: RULES_VERSION, serverTime: deps.now() });
@@ -44,10 +46,9 @@ export const openLive = (deps: Deps, restaurantParam: unknown, peer: Peer, isOur
     const session = await authenticate(deps, token, { access: 'member' });
     // An app that names a version compares it with ours. Release 0.1.0's cannot, but with no socket it keeps its changes and shows Offline.
     if (isOurApp && version === undefined) return peer.close(APP_TOO_OLD_CLOSE_CODE);
-    const restaurantId = restaurantParam
-      ? found(recordId.safeParse(restaurantParam).data)
-      : await onlyRestaurantOf(deps.db, session);
+    const restaurantId = restaurantParam ? found(recordId.safeParse(restaurantParam).data) : await onlyRestaurantOf(deps.db, session);
     if (stage === 'closed') return;
+    isShared = session.deviceId !== null;
     subscriber = { ...session, peer, restaurantId, ...(version !== undefined && { facts }) };
     await deps.hub.join(subscriber);
   };
@@ -63,7 +64,7 @@ export const openLive = (deps: Deps, restaurantParam: unknown, peer: Peer, isOur
       const note = presenceNote.safeParse(message).data;
       if (!note || !subscriber || !deps.hub.isAdmitted(subscriber)) return;
       announced = true;
-      announce(subscriber, note.presence);
+      announce({ ...subscriber, ...(isShared && note.userId && { userId: note.userId }) }, note.presence);
     },
     heartbeat: () => subscriber && deps.hub.heartbeat(subscriber),
 

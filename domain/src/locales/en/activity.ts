@@ -62,7 +62,7 @@ export const activity = {
   actions: {
     user: {
       signed_in: '{{user}} signed in',
-      unlocked: "{{user}} unlocked {{name}} with their PIN",
+      unlocked: '{{user}} unlocked {{name}} with their PIN',
       password_changed: '{{user}} changed their password',
       password_reset: '{{user}} had their password reset on the server',
       deletion_requested: '{{user}} asked for their account to be deleted',
@@ -75,10 +75,10 @@ export const activity = {
     },
     member: {
       invited: '{{user}} invited {{member}} as {{role}}',
-      added: "{{user}} added {{member}} as {{role}}, with a PIN",
-      renamed: "{{user}} renamed {{formerName}} to {{member}}",
-      pin_set: "{{user}} set the PIN of {{member}}",
-      pin_removed: "{{user}} removed the PIN of {{member}}",
+      added: '{{user}} added {{member}} as {{role}}, with a PIN',
+      renamed: '{{user}} renamed {{formerName}} to {{member}}',
+      pin_set: '{{user}} set the PIN of {{member}}',
+      pin_removed: '{{user}} removed the PIN of {{member}}',
       joined: '{{user}} joined as {{role}}',
       role_changed: '{{user}} changed the role of {{member}} from {{formerRole}} to {{role}}',
       deactivated: '{{user}} deactivated {{member}}',
@@ -210,7 +210,11 @@ export const activity = {
       deleted: '{{user}} deleted the stock item {{name}}',
     },
     alert: { seen: '{{user}} saw that {{name}} is low' },
-    device: {"created": "{{user}} added the device {{name}}", "updated": "{{user}} changed the device {{name}}", "revoked": "{{user}} revoked the device {{name}}"},
+    device: {
+      created: '{{user}} added the device {{name}}',
+      updated: '{{user}} changed the device {{name}}',
+      revoked: '{{user}} revoked the device {{name}}',
+    },
     pickup_link: { created: '{{user}} made a new link for the pickup screen', revoked: '{{user}} turned off the pickup screen' },
   },
 };

@@ -29,7 +29,12 @@ export interface AccountTables {
     expiresAt: string;
   };
   roles: WithJson<Role, 'permissions'>;
-  memberships: Membership & { joinCodeHash: string | null; joinCodeExpiresAt: string | null; pinHash: string | null; pinDigits: number | null };
+  memberships: Membership & {
+    joinCodeHash: string | null;
+    joinCodeExpiresAt: string | null;
+    pinHash: string | null;
+    pinDigits: number | null;
+  };
   /** `secret` is a digest that says whose password, PIN or join code was guessed at. */
   failed_guesses: { secret: string; address: string; count: number; lastAt: string };
 }

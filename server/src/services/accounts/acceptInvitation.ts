@@ -33,7 +33,10 @@ export const acceptInvitation = async (
       await createAccount?.(tx);
       await updateMembership(tx, invitation.id, joined);
       const role = found(await findRole(tx, restaurant.id, invitation.roleId));
-      await record({ userId: user.id }, memberChange('member.joined', { ...invitation, displayName: user.displayName }, { role: role.name }));
+      await record(
+        { userId: user.id },
+        memberChange('member.joined', { ...invitation, displayName: user.displayName }, { role: role.name })
+      );
     }
     return membershipRecord.parse({ ...invitation, ...joined });
   });

@@ -21,7 +21,8 @@ export const refuseFor = (waitMs: number, { lastAt }: FailedGuesses, now: string
 
 /** After the free guesses, each wrong one doubles the wait. */
 export const refuseIfWaiting = (failed: FailedGuesses | undefined, now: string): void => {
-  if (failed && failed.count >= FREE_GUESSES) refuseFor(Math.min(FIRST_WAIT_MS * 2 ** (failed.count - FREE_GUESSES), LONGEST_WAIT_MS), failed, now);
+  if (failed && failed.count >= FREE_GUESSES)
+    refuseFor(Math.min(FIRST_WAIT_MS * 2 ** (failed.count - FREE_GUESSES), LONGEST_WAIT_MS), failed, now);
 };
 
 export const forgetOldGuesses = ({ db, now }: Deps): Promise<void> => deleteGuessesBefore(db, isoAfter(now(), -REMEMBERED_MS));

@@ -40,10 +40,15 @@ export const authenticate = async (
 };
 
 /** A device's own token, of the kind that the endpoint takes. It lasts until it is revoked. */
-export const authenticateDevice = async (deps: Deps, token: string | undefined, { access }: Pick<Endpoint, 'access'>): Promise<DeviceRow> => {
+export const authenticateDevice = async (
+  deps: Deps,
+  token: string | undefined,
+  { access }: Pick<Endpoint, 'access'>
+): Promise<DeviceRow> => {
   const device = await findDeviceByToken(deps.db, digestOf(token ?? ''));
   if (device?.kind !== access) throw new Refusal('signed_out');
   const lastUsedAt = deps.now();
-  if (Date.parse(lastUsedAt) - Date.parse(device.lastUsedAt) > HOUR_MS) await updateDeviceRow(deps.db, device.id, { lastUsedAt }).catch(() => {});
+  if (Date.parse(lastUsedAt) - Date.parse(device.lastUsedAt) > HOUR_MS)
+    await updateDeviceRow(deps.db, device.id, { lastUsedAt }).catch(() => {});
   return device;
 };

@@ -35,7 +35,15 @@ export const deviceUseCasesFor = (kind: DeviceKind): Record<'list' | 'create' | 
         if ((await devicesOf(tx, restaurant.id, kind)).length >= LIMITS.devices)
           throw new Refusal('too_many_devices', { params: { max: LIMITS.devices } });
         const { name, lockAfterSeconds = DEFAULT_LOCK_SECONDS, locksAfterEach = false } = input;
-        const device = { id: newId(), restaurantId: restaurant.id, name, lockAfterSeconds, locksAfterEach, createdAt: now, lastUsedAt: now };
+        const device = {
+          id: newId(),
+          restaurantId: restaurant.id,
+          name,
+          lockAfterSeconds,
+          locksAfterEach,
+          createdAt: now,
+          lastUsedAt: now,
+        };
         await insertDevice(tx, { ...device, kind, tokenHash: digestOf(token) });
         return { result: device as OutputOf<'createDevice'>, ...deviceChange('device.created', device) };
       })

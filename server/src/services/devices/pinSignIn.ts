@@ -25,7 +25,9 @@ export const signInWithPin = deviceCall<'signInWithPin'>(async context => {
     const isUnlocked = await setSessionLock(tx, { tokenHash: digestOf(unlock), userId, deviceId }, false);
     const token = isUnlocked ? unlock : newToken(TOKEN_BYTES);
     const tokenHash = digestOf(token);
-    await (isUnlocked ? touchSession(tx, tokenHash, now) : insertSession(tx, { tokenHash, userId, deviceId, restaurantId, lastUsedAt: now }));
+    await (isUnlocked
+      ? touchSession(tx, tokenHash, now)
+      : insertSession(tx, { tokenHash, userId, deviceId, restaurantId, lastUsedAt: now }));
     // No live record changed, so this is logged without a commit that every device would hear.
     const about = { action: 'user.unlocked', targetType: 'device', targetId: deviceId, detail: { name: device.name } };
     await insertActivity(tx, { ...about, id: newId(), restaurantId, userId, deviceId, createdAt: now });

@@ -35,7 +35,8 @@ export const requireFreeEmail = async ({ tx, restaurant }: WriteScope, { id, ema
 /** On a shared device a name is all that tells two people apart. */
 export const requireFreeName = async ({ tx, restaurant }: WriteScope, person: StaffMember): Promise<void> => {
   const others = (await staffOf(tx, restaurant.id)).filter(({ id, status }) => id !== person.id && status === 'active');
-  if (others.some(other => isSameName(nameOfMember(other), nameOfMember(person)))) throw invalidField('displayName', { code: 'name_taken' });
+  if (others.some(other => isSameName(nameOfMember(other), nameOfMember(person))))
+    throw invalidField('displayName', { code: 'name_taken' });
 };
 
 export const requireFreeRoleName = async ({ tx, restaurant }: WriteScope, { id, name }: Role): Promise<void> => {
@@ -53,4 +54,10 @@ export const memberChange = (
   action: ActivityAction,
   { id, email, displayName }: Pick<StaffMember, 'id' | 'email' | 'displayName'>,
   detail: Activity['detail'] = {}
-): Effect => staleAfter({ action, targetType: 'membership', targetId: id, detail: { member: nameOfMember({ displayName, email }), email, ...detail } });
+): Effect =>
+  staleAfter({
+    action,
+    targetType: 'membership',
+    targetId: id,
+    detail: { member: nameOfMember({ displayName, email }), email, ...detail },
+  });
