@@ -106,8 +106,10 @@ test('two waiters and a cook work a rush, and the report adds up', async ({ serv
   await test.step('one guest pays apart, and the rest by card and cash', async () => {
     await chooseTable(ana, 'T4');
     await pressTopmost(ana, 'Split');
-    await pressTopmost(ana, 'More: Steak');
+    await ana.getByRole('checkbox', { name: /Steak/ }).first().click();
     await pressTopmost(ana, 'Split off 1 item ($24.50)');
+    await expect(ana.getByRole('button', { name: 'Card $24.50' })).toBeVisible();
+    await pressTopmost(ana, 'Back');
     await expectTable(ben, 'T4', '+1 bill');
 
     await openTable(ben, 'T4');

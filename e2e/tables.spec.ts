@@ -68,8 +68,10 @@ test('tickets follow a merge, a move and a split, and nothing is cooked twice', 
 
   await chooseTable(waiter, 'T1');
   await pressTopmost(waiter, 'Split');
-  await pressTopmost(waiter, 'More: Curry');
+  await waiter.getByRole('checkbox', { name: /Curry/ }).first().click();
   await pressTopmost(waiter, 'Split off 1 item ($9.45)');
+  await expect(waiter.getByRole('button', { name: 'Card $9.45' })).toBeVisible();
+  await pressTopmost(waiter, 'Back');
   await expectTable(waiter, 'T1', '$47.25', '0 of 5 ready', '+1 bill');
   await expect(kitchen.getByRole('article')).toHaveCount(2);
   await markReady(kitchen, 'T1');
@@ -95,6 +97,7 @@ test('a party stays one through a split whose answer is lost, a move, and its bi
   await expect(waiter.getByText('No answer yet')).toBeVisible();
   link.restore();
   await expect(waiter.getByText('Split off to T1 (3)')).toBeVisible();
+  await pressTopmost(waiter, 'Back');
 
   await chooseTable(waiter, 'T1');
   await pressTopmost(waiter, 'Move to another table');

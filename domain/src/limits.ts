@@ -40,6 +40,9 @@ export const LIMITS = {
   /** Room for the largest subtotal with its tax, and for change on top. */
   paymentMinor: 2_000_000_000_000,
   tables: 500,
+  planBlocks: 100,
+  /** The longest side of a block, in cells. */
+  blockSide: 40,
   menuItems: 5000,
   categories: 500,
   optionGroups: 10,

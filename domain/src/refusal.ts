@@ -55,12 +55,14 @@ export const REFUSALS = {
   stock_out_of_range: [422, 'The stock of {{name}} would be more than {{max}} from zero. Check its quantity and recipes'],
   report_too_large: [422, 'The totals are too large to give exactly. Choose fewer days'],
 
+  too_many_blocks: [422, 'A restaurant has at most {{max}} blocks on its plans'],
   too_many_tables: [422, 'A restaurant has at most {{max}} tables'],
   label_taken: [422, 'There is already a table called {{label}}'],
   table_in_use: [422, '{{label}} has an open order, so it cannot be deleted'],
   table_occupied: [422, '{{label}} already has an open order'],
   not_dine_in: [422, 'Only a dine-in order can be at a table'],
   cannot_merge: [422, 'Only two orders of one type and tax rate can be merged, and never deliveries'],
+  bill_gone: [422, '{{label}} has been closed, so nothing can be moved to it'],
   cannot_split: [422, 'A delivery cannot be split'],
   nothing_left: [422, 'Leave at least one item on this bill'],
 

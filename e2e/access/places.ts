@@ -19,7 +19,6 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
       [table('T11')],
       [table('T11'), t('tables.service.move')],
       [table('T11'), t('tables.service.merge')],
-      [table('T11'), t('tables.service.split')],
       [table('T4'), t('tables.details.seat')],
       [t('tables.form.add')],
       [t('tables.plan')],

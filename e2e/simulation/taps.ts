@@ -85,6 +85,12 @@ const intents = ({ chance, items }, view, order, stationId) => {
       tableId: odds(0.2) ? table.id : null,
       lines: some(unvoidedLines(order)).map(line => ({ id: line.id, qty: between(1, line.qty) })),
     }),
+    splitIntoBills: () => {
+      const open = pick(Object.values(view.orders).filter(other => !other.closedAt && other.id !== id));
+      const places = [{ id: newId() }, { id: newId(), tableId: odds(0.3) ? table.id : null }, open && { id: open.id, existing: true }];
+      const part = place => ({ ...place, lines: unvoidedLines(order).length ? [{ id: pick(unvoidedLines(order)).id, qty: 1 }] : [] });
+      return { id, bills: some(places.filter(Boolean)).map(part) };
+    },
     ...moneyIntents(chance, view, order),
     settleOrder: () => ({
       id,
@@ -125,7 +131,8 @@ export const WAITER_TAPS = {
   stepDelivery: 1,
   moveOrder: 2,
   mergeOrders: 2,
-  splitOrder: 3,
+  splitOrder: 2,
+  splitIntoBills: 3,
   settleOrder: 2,
   ...MONEY_TAPS,
 };

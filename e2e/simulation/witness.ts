@@ -133,7 +133,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
         );
 
       const orders = events.flatMap(({ type, record }) => (type === 'order.changed' ? record : []));
-      if (['moveOrder', 'mergeOrders', 'splitOrder'].includes(name))
+      if (['moveOrder', 'mergeOrders', 'splitOrder', 'splitIntoBills'].includes(name))
         assert.deepEqual(
           dishesIn(orders),
           dishesIn(orders.flatMap(({ id }) => records.orders[id] ?? [])),

@@ -13,6 +13,7 @@ export const SCREENS: Record<Exclude<keyof (WelcomeParams & TabParams & StackPar
   Kitchen: lazyScreen(async () => (await import('../screens/KitchenScreen')).KitchenScreen),
   NewOrder: lazyScreen(async () => (await import('../screens/NewOrderScreen')).NewOrderScreen),
   OrderDetail: lazyScreen(async () => (await import('../screens/OrderDetailScreen')).OrderDetailScreen),
+  Split: lazyScreen(async () => (await import('../screens/SplitScreen')).SplitScreen),
   Sync: lazyScreen(async () => (await import('../screens/SyncScreen')).SyncScreen),
   More: lazyScreen(async () => (await import('../screens/MoreScreen')).MoreScreen),
   Menu: lazyScreen(async () => (await import('../screens/MenuScreen')).MenuScreen),

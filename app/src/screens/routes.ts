@@ -10,6 +10,7 @@ export type StackParams = {
   NewOrder: undefined;
   Order: OrderParams;
   Bill: { orderId: string };
+  Split: { orderId: string };
   OrderDetail: { orderId: string };
   Menu: undefined;
   MenuItem: { itemId?: string; categoryId?: string } | undefined;
@@ -59,6 +60,7 @@ export const STACK_ROUTES = {
   NewOrder: { path: 'new-order', need: ['orders.create'] },
   Order: { path: 'orders/:orderId', need: SEE_ORDERS },
   Bill: { path: 'orders/:orderId/bill', need: PRINT_BILLS },
+  Split: { path: 'orders/:orderId/split', need: ['orders.create'] },
   OrderDetail: { path: 'orders/:orderId/details', need: SEE_ORDERS },
   Menu: { path: 'menu', need: ['menu.manage'] },
   MenuItem: { path: 'menu/item/:itemId?', need: ['menu.manage'] },

@@ -13,6 +13,7 @@ export type RecordKind =
   | 'tax_classes'
   | 'charges'
   | 'dining_tables'
+  | 'plan_blocks'
   | 'orders'
   | 'order_lines'
   | 'ledger'

@@ -82,6 +82,15 @@ const made = z
   .optional()
   .describe('Whether the ingredients were used, and so are wastage. By default, once the kitchen has started');
 
+const leavingLines = listById(z.object({ id: recordId, qty }), LIMITS.linesPerOrder).min(1);
+
+const splitPart = z.object({
+  id: clientId,
+  existing: z.boolean().optional().describe('The id is that of an open bill, at any table. Otherwise a new bill gets it'),
+  tableId: recordId.nullish().describe('A free table for a new bill. Without one it stays with its party'),
+  lines: leavingLines,
+});
+
 /** The writes to orders. Each is a pure command in `commands/`, and answers with the whole order. */
 export const orderCommandEndpoints = {
   createOrder: {
@@ -229,9 +238,15 @@ export const orderCommandEndpoints = {
     path: '/orders/:id/split',
     input: edit.extend({
       newOrderId: clientId,
-      lines: listById(z.object({ id: recordId, qty }), LIMITS.linesPerOrder).min(1),
+      lines: leavingLines,
       tableId: recordId.nullish(),
     }),
+  },
+  splitIntoBills: {
+    ...onOrder,
+    summary: 'Move lines, or parts of them, to any number of new or open bills: all of them or none',
+    path: '/orders/:id/splits',
+    input: edit.extend({ bills: listById(splitPart, LIMITS.billsPerTable).min(1) }),
   },
   ...paymentEndpoints,
   serveLines: {

@@ -1,7 +1,8 @@
 import { z } from 'zod';
 import { idOnly, optionalText, recordId, text } from '../input/fields';
 import { LIMITS } from '../limits';
-import { TABLE_SHAPES, TABLE_SIZES, tableRecord } from '../records/table';
+import { restaurantRecord } from '../records/restaurant';
+import { planBlockRecord, TABLE_SHAPES, TABLE_SIZES, tableRecord } from '../records/table';
 import { PLAN_COLUMNS, PLAN_ROWS } from '../tables/plan';
 import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
@@ -33,6 +34,14 @@ const tableInput = furniture.extend({
 
 export const tableRunInput = furniture.extend({ firstLabel: label, lastLabel: label });
 
+const blockSide = z.int().min(1).max(LIMITS.blockSide);
+
+export const blockInput = tableInput
+  .pick({ area: true, x: true, y: true })
+  .extend({ label: text(LIMITS.areaLength, 1), columns: blockSide, rows: blockSide });
+
+const onBlock = { ...managing, path: '/plan-blocks/:id', record: 'plan_blocks', output: planBlockRecord } as const;
+
 export const tableEndpoints = {
   createTable: {
     ...managing,
@@ -58,4 +67,36 @@ export const tableEndpoints = {
     input: tableInput.partial().extend({ id: recordId, seen: seenIn(tableRecord) }),
   },
   deleteTable: { ...onTable, summary: 'Delete a table that has no open bill', method: 'DELETE', input: idOnly },
+  clearTable: {
+    ...onTable,
+    summary: 'Say that a table which needed clearing is cleared',
+    method: 'POST',
+    path: '/tables/:id/clear',
+    access: ['orders.create', 'bill.settle', 'tables.manage'],
+    input: idOnly,
+  },
+  updateRoom: {
+    ...managing,
+    summary: 'Choose whether paid tables are flagged for clearing, and whether the room shows tabs',
+    method: 'PATCH',
+    path: '/room',
+    input: restaurantRecord.pick({ marksClearing: true, usesTabs: true }).partial(),
+    output: restaurantRecord,
+  },
+  createBlock: {
+    ...managing,
+    summary: "Add a labelled block, such as the bar, to an area's plan. Without x and y it goes below the tables",
+    method: 'POST',
+    path: '/plan-blocks',
+    creates: true,
+    input: blockInput,
+    output: planBlockRecord,
+  },
+  updateBlock: {
+    ...onBlock,
+    summary: 'Rename, resize or place a block',
+    method: 'PATCH',
+    input: blockInput.partial().extend({ id: recordId, seen: seenIn(planBlockRecord) }),
+  },
+  deleteBlock: { ...onBlock, summary: 'Take a block off its plan', method: 'DELETE', input: idOnly },
 } as const satisfies Record<string, Endpoint>;

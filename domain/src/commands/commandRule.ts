@@ -14,6 +14,8 @@ export interface Reach {
   tableIds?: Ids;
   /** Lines that a person saw on the order. If any has since been cut or moved, the orders that now hold it are loaded too. */
   seenLines?: readonly { id: string; qty: number }[];
+  /** Also the bills at those tables that are paid, and whose food may be still to come. */
+  paidBills?: boolean;
   /** The stations, and the screens in use. */
   kitchenScreens?: boolean;
   /** Lines to add, or to price again. */

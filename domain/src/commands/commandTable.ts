@@ -18,7 +18,7 @@ import { remakeLine } from './remakeLine';
 import { fireOrder, sendOrder, skipKitchen } from './sendOrder';
 import { servableLines, serveLines } from './serveLines';
 import { settleOrder } from './settleOrder';
-import { splitOrder } from './splitOrder';
+import { splitIntoBills, splitOrder } from './splitOrder';
 import { stepDelivery } from './stepDelivery';
 import { takePayment } from './takePayment';
 import { acknowledgeVoids, bumpTicket, bumpTicketLine, markTicketShown, rushTicket } from './ticketCommands';
@@ -83,12 +83,17 @@ const COMMANDS = {
   voidLine: { ...DECIDING, run: voidLine },
   cancelOrder: { ...DECIDING, run: cancelOrder },
   stepDelivery: { ...DECIDING, run: stepDelivery },
-  moveOrder: { ...DECIDING, run: moveOrder, reach: ({ tableId }) => ({ tableIds: [tableId] }) },
-  mergeOrders: { ...DECIDING, run: mergeOrders, reach: ({ fromOrderId }) => ({ orderIds: [fromOrderId], charges: true }) },
+  moveOrder: { ...DECIDING, run: moveOrder, reach: ({ tableId }) => ({ tableIds: [tableId], paidBills: true }) },
+  mergeOrders: { ...DECIDING, run: mergeOrders, reach: ({ fromOrderId }) => ({ orderIds: [fromOrderId], charges: true, paidBills: true }) },
   splitOrder: {
     ...DECIDING,
     run: splitOrder,
     reach: ({ newOrderId, tableId }) => ({ opensOrder: true, orderIds: [newOrderId], tableIds: [tableId] }),
+  },
+  splitIntoBills: {
+    ...DECIDING,
+    run: splitIntoBills,
+    reach: ({ bills }) => ({ opensOrder: true, orderIds: idsOf(bills), tableIds: bills.map(bill => bill.tableId) }),
   },
   settleOrder: { ...DECIDING, run: settleOrder },
 

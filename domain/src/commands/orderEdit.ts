@@ -12,10 +12,8 @@ import { reconcile } from './reconcile';
 /** What an edit did, before totals, statuses, tickets and tables are worked out from it. */
 export interface Edit {
   order: Order;
-  /** The other order of a merge or a split. */
-  other?: Order;
-  /** The party's other bills, when they change tables with it. Nobody edited them, so their versions stay. */
-  followers?: Order[];
+  /** The other orders of a merge or a split, and the bills that change tables with this one. */
+  others?: Order[];
   ticket?: Ticket;
   action: ActivityAction;
   detail?: Activity['detail'];
@@ -28,8 +26,8 @@ export interface EditContext<N extends OrderCommandName> {
   moment: Moment;
 }
 
-export const changeOf = (records: Records, { order, other, followers = [], ticket, action, detail }: Edit, now: string): Change => {
-  const changed = reconcile(records, { orders: [order, ...(other ? [other] : []), ...followers], tickets: ticket && [ticket] }, now);
+export const changeOf = (records: Records, { order, others = [], ticket, action, detail }: Edit, now: string): Change => {
+  const changed = reconcile(records, { orders: [order, ...others], tickets: ticket && [ticket] }, now);
   const [{ id, label, number }] = changed.orders as [Order];
   return { ...changed, activity: { action, targetType: 'order', targetId: id, detail: { label, number, ...detail } } };
 };

@@ -2,7 +2,7 @@ import { patched } from '../records/byId';
 import type { Order } from '../records/order';
 import type { Table } from '../records/table';
 import { found, Refusal } from '../refusal';
-import { billsAt, guestsOn, partyOf, seatedSince, tableIdOf } from '../tables/bills';
+import { billsAt, guestsOn, paidBillsAt, partyOf, seatedSince, tableIdOf } from '../tables/bills';
 import type { Changed, Records } from './command';
 
 type Seating = Pick<Order, 'tableId' | 'originTableId' | 'label'>;
@@ -51,6 +51,15 @@ export const carriedOver = (bill: Order, from: Table, to: Pick<Table, 'id' | 'la
 export const followersOf = (records: Records, bill: Order, oneBill = bill.originTableId !== null): Order[] =>
   oneBill ? [] : partyOf(bill, records.orders).filter(({ id }) => id !== bill.id);
 
+/** When a party's last open bills leave its table, those that it has paid go too, so that their food is carried to the new one. */
+export const paidFollowersOf = (records: Records, leaving: readonly Order[], toTableId: string, now: string): Order[] => {
+  const bill = found(records.orders[leaving[0]?.id ?? '']);
+  const from = records.tables[tableIdOf(bill) ?? ''];
+  if (!from || partyOf(bill, records.orders).length > leaving.length) return [];
+  const to = found(records.tables[toTableId]);
+  return paidBillsAt(Object.values(records.orders), from.id, now).map(paid => carriedOver(paid, from, to));
+};
+
 /** A second bill as it takes its table over. Its label, its figures and so its version stay, since someone may be paying it. */
 const takingOver = (bill: Order, tableId: string, lastHolder: Order | undefined): Order => ({
   ...bill,
@@ -62,10 +71,10 @@ const takingOver = (bill: Order, tableId: string, lastHolder: Order | undefined)
   }),
 });
 
-const withBills = (table: Table, bills: readonly Order[]): Table => {
+const withBills = (table: Table, bills: readonly Order[], needsClearing: boolean): Table => {
   const [holder, ...secondBills] = bills;
   const inUse = bills.some(bill => bill.billPrintedAt) ? 'billed' : 'occupied';
-  return patched(table, { currentOrderId: holder?.id ?? null, secondBills: secondBills.length, status: holder ? inUse : 'free' });
+  return patched(table, { currentOrderId: holder?.id ?? null, secondBills: secondBills.length, status: holder ? inUse : 'free', needsClearing });
 };
 
 /**
@@ -83,7 +92,8 @@ export const seatParties = (records: Records, edited: readonly Order[]): Pick<Ch
     const bills = billsAt([...unedited, ...changed.values()], table.id);
     const [first] = bills;
     if (first && !first.tableId) changed.set(first.id, takingOver(first, table.id, changed.get(table.currentOrderId ?? '')));
-    const after = withBills(table, bills);
+    const hasPaidAndLeft = !first && Boolean(changed.get(table.currentOrderId ?? '')?.settledAt);
+    const after = withBills(table, bills, hasPaidAndLeft && records.restaurant.marksClearing === true);
     if (after !== table) tables.push(after);
   }
   return { orders: [...changed.values()], tables };

@@ -45,5 +45,5 @@ export const serveLines: Command<'serveLines'> = (records, input, { now }) => {
   const [first, ...followers] = billIds.map(billId => withLines(found(records.orders[billId]), lines, mark));
   if (!first) return null;
   const action = served ? 'lines.served' : 'lines.unserved';
-  return changeOf(records, { order: first, followers, action, detail: { lines: describeLines(lines) } }, now);
+  return changeOf(records, { order: first, others: followers, action, detail: { lines: describeLines(lines) } }, now);
 };

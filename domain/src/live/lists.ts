@@ -6,7 +6,7 @@ import { categoryRecord, menuItemRecord, stationRecord } from '../records/menu';
 import { orderRecord } from '../records/order';
 import { colleagueRecord } from '../records/people';
 import { alertRecord, stockItemRecord } from '../records/stock';
-import { tableRecord } from '../records/table';
+import { planBlockRecord, tableRecord } from '../records/table';
 import { chargeRecord, taxClassRecord } from '../records/tax';
 import { ticketRecord } from '../records/ticket';
 
@@ -30,6 +30,7 @@ export const LIVE_LISTS = {
   taxClasses: { record: taxClassRecord, ...IN_MENU },
   charges: { record: chargeRecord, ...IN_MENU },
   tables: { record: tableRecord, need: 'member', events: ['table.changed'] },
+  planBlocks: { record: planBlockRecord, need: 'member', events: ['block.changed'] },
   orders: { record: orderRecord, need: SEE_ORDERS, events: ['order.changed'] },
   tickets: { record: ticketRecord, need: SEE_TICKETS, events: ['ticket.changed'] },
   kitchenScreens: { record: kitchenScreenRecord, need: SEE_TICKETS, events: ['screen.changed'] },

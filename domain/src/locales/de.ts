@@ -13,6 +13,7 @@ import pricing from './de/pricing.json';
 import problems from './de/problems.json';
 import refusals from './de/refusals.json';
 import reports from './de/reports.json';
+import room from './de/room.json';
 import screens from './de/screens.json';
 import settings from './de/settings.json';
 import staff from './de/staff.json';
@@ -38,6 +39,7 @@ export const de = {
   problems,
   refusals,
   reports,
+  room,
   screens,
   settings,
   staff,

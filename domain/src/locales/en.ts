@@ -9,6 +9,7 @@ import { orders } from './en/orders';
 import { payments } from './en/payments';
 import { pricing } from './en/pricing';
 import { reports } from './en/reports';
+import { room } from './en/room';
 import { settings } from './en/settings';
 import { staff } from './en/staff';
 import { stock } from './en/stock';
@@ -31,6 +32,7 @@ export const en = {
   payments,
   pricing,
   reports,
+  room,
   settings,
   staff,
   stock,

@@ -13,6 +13,7 @@ import pricing from './es/pricing.json';
 import problems from './es/problems.json';
 import refusals from './es/refusals.json';
 import reports from './es/reports.json';
+import room from './es/room.json';
 import screens from './es/screens.json';
 import settings from './es/settings.json';
 import staff from './es/staff.json';
@@ -38,6 +39,7 @@ export const es = {
   problems,
   refusals,
   reports,
+  room,
   screens,
   settings,
   staff,

@@ -13,6 +13,7 @@ import pricing from './fr/pricing.json';
 import problems from './fr/problems.json';
 import refusals from './fr/refusals.json';
 import reports from './fr/reports.json';
+import room from './fr/room.json';
 import screens from './fr/screens.json';
 import settings from './fr/settings.json';
 import staff from './fr/staff.json';
@@ -38,6 +39,7 @@ export const fr = {
   problems,
   refusals,
   reports,
+  room,
   screens,
   settings,
   staff,

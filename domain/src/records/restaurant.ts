@@ -23,6 +23,10 @@ export const restaurantRecord = z.object({
   receiptFooter: maybeText,
   /** Bills have blank lines for a tip and a signature. */
   tipLines: z.boolean(),
+  /** A table is flagged once its guests have paid, until someone clears it. */
+  marksClearing: z.boolean(),
+  /** The room shows tabs, and offers to open one. */
+  usesTabs: z.boolean(),
   outletType: z.enum(OUTLET_TYPES),
   timeZone: z.string(),
   dayStartsAt: z.string(),

@@ -19,7 +19,24 @@ export const tableRecord = z.object({
   currentOrderId: maybeId,
   /** How many unclosed bills the party has besides that order. */
   secondBills: int,
+  /** Its guests have paid, and nobody has cleared it or sat down since. It is free all the same. */
+  needsClearing: z.boolean(),
   deletedAt: maybeTime,
 });
 
 export type Table = z.infer<typeof tableRecord>;
+
+/** Something on an area's plan that is not a table, such as the bar or the door. Tables may stand on it. */
+export const planBlockRecord = z.object({
+  id,
+  restaurantId: id,
+  label: z.string(),
+  area: maybeText,
+  x: int,
+  y: int,
+  columns: int,
+  rows: int,
+  deletedAt: maybeTime,
+});
+
+export type PlanBlock = z.infer<typeof planBlockRecord>;

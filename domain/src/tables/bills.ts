@@ -1,3 +1,5 @@
+import { linesIn } from '../orders/lines';
+import { isOrderLive } from '../orders/status';
 import type { ById } from '../records/byId';
 import type { Order } from '../records/order';
 import { inNaturalOrder } from './labels';
@@ -39,3 +41,19 @@ export const seatedSince = (...bills: Order[]): string | null => bills.map(bill 
 
 /** The guests that one bill adds to its party's count. */
 export const guestsOn = (bill: Order): number => (bill.guests ?? 0) + (bill.inheritedGuests ?? 0);
+
+/** The bills that the party at a table has paid, and whose food is not all served. An earlier party's were paid before it sat down. */
+export const paidBillsAt = (orders: readonly Order[], tableId: string, now: string): Order[] => {
+  const since = seatedSince(...billsAt(orders, tableId)) ?? '';
+  return orders.filter(
+    order =>
+      tableIdOf(order) === tableId &&
+      order.settledAt &&
+      order.settledAt >= since &&
+      isOrderLive(order, now) &&
+      linesIn(order, 'sent', 'preparing', 'ready').length > 0
+  );
+};
+
+/** A tab is an open bill for guests who are in the house and at no table. */
+export const isTab = (order: Order): boolean => order.type === 'dine_in' && !order.closedAt && !tableIdOf(order);

@@ -1,10 +1,10 @@
 import type { InputOf } from '../api/endpoints';
 import { LIMITS } from '../limits';
 import { patched } from '../records/byId';
-import type { Table } from '../records/table';
+import type { PlanBlock, Table } from '../records/table';
 import { Refusal } from '../refusal';
 import { knownArea, refuseTakenLabels } from './labels';
-import { nearestFreeSpot, nextFreeSpots, type Spot } from './plan';
+import { nearestFreeSpot, nextFreeSpots, extentOf, snapped, type Spot } from './plan';
 
 type TableTraits = Omit<InputOf<'createTable'>, 'label'>;
 
@@ -38,6 +38,7 @@ export const newTables = (
     status: 'free',
     currentOrderId: null,
     secondBills: 0,
+    needsClearing: false,
     deletedAt: null,
   }));
 };
@@ -50,4 +51,19 @@ export const editedTable = (table: Table, { area, ...changes }: Omit<InputOf<'up
   const neighbours = neighboursOf(edited, room);
   const isUnplaced = edited.area !== table.area && changes.x === undefined && changes.y === undefined;
   return patched(edited, isUnplaced ? (nextFreeSpots(edited, neighbours, 1)[0] as Spot) : nearestFreeSpot(edited, neighbours));
+};
+
+/** A block inside its plan, with its area as the tables spell it. */
+export const placedBlock = (block: PlanBlock, room: readonly Table[]): PlanBlock =>
+  patched(block, { area: knownArea(block.area, room), ...snapped(block, block) });
+
+/** A new block. With no spot given, it goes below all that is on its plan. */
+export const newBlock = (
+  { area = null, x = 0, y, ...block }: InputOf<'createBlock'> & Pick<PlanBlock, 'id' | 'restaurantId'>,
+  room: readonly Table[],
+  blocks: readonly PlanBlock[]
+): PlanBlock => {
+  if (blocks.length >= LIMITS.planBlocks) throw new Refusal('too_many_blocks', { params: { max: LIMITS.planBlocks } });
+  const below = extentOf([...room, ...blocks].filter(other => other.area === knownArea(area, room))).rows + 1;
+  return placedBlock({ ...block, area, x, y: y ?? below, deletedAt: null }, room);
 };

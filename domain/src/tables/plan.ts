@@ -12,7 +12,8 @@ export const SIDES = { small: 3, medium: 4, large: 5 } as const;
 const LONG_SIDES = { small: 5, medium: 6, large: 9 } as const;
 
 export type Spot = Pick<Table, 'x' | 'y'>;
-type Form = Pick<Table, 'shape' | 'size'>;
+/** A table has a shape and a size, and a block has its own measures. */
+type Form = Pick<Table, 'shape' | 'size'> | Footprint;
 export type Standing = Spot & Form;
 
 export interface Footprint {
@@ -20,10 +21,10 @@ export interface Footprint {
   rows: number;
 }
 
-export const footprintOf = ({ shape, size }: Form): Footprint => ({
-  columns: (shape === 'long' ? LONG_SIDES : SIDES)[size],
-  rows: SIDES[size],
-});
+export const footprintOf = (form: Form): Footprint =>
+  'shape' in form
+    ? { columns: (form.shape === 'long' ? LONG_SIDES : SIDES)[form.size], rows: SIDES[form.size] }
+    : { columns: form.columns, rows: form.rows };
 
 /** The cells that some tables reach to, from the plan's top left corner. */
 export const extentOf = (tables: readonly Standing[]): Footprint => ({

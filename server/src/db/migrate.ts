@@ -10,6 +10,7 @@ import { addLedger } from './migrations/ledger';
 import { addLimits } from './migrations/limits';
 import { addKitchen } from './migrations/kitchen';
 import { addPricing } from './migrations/pricing';
+import { addRoom } from './migrations/room';
 import { addReversals } from './migrations/stock';
 import { addJoinedIds } from './migrations/taps';
 import { SetupError } from './setupError';
@@ -30,6 +31,7 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '010_courses': { up: tx => addCourses(tx.schema, engine) },
   '011_devices': { up: tx => addDevices(tx, engine) },
   '012_cooking': { up: tx => addCooking(tx.schema) },
+  '014_room': { up: tx => addRoom(tx.schema, engine) },
 });
 
 /** How the data stands to this version of the program. Data from a newer one is refused, since this one could damage it. */

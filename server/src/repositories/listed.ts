@@ -4,7 +4,7 @@ import type { Db, Tables } from '../db/database';
 import { among } from './rows';
 
 /** The short lists that a restaurant keeps. Their rows are their records, and deleting one only sets `deletedAt`. */
-type List = 'stock_items' | 'stations' | 'menu_categories' | 'menu_items' | 'tax_classes' | 'charges' | 'dining_tables';
+type List = 'stock_items' | 'stations' | 'menu_categories' | 'menu_items' | 'tax_classes' | 'charges' | 'dining_tables' | 'plan_blocks';
 type RowOf<L extends List> = Selectable<Tables[L]>;
 
 // Kysely cannot type a query over a generic table. These tables share every column used here, so one stands for all.

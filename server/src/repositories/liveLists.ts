@@ -20,6 +20,7 @@ export const LOADERS: { [L in ListName]: Loader<RecordIn<L>> } = {
   taxClasses: (db, id) => listAll(db, 'tax_classes', id),
   charges: (db, id) => listAll(db, 'charges', id),
   tables: (db, id) => listAll(db, 'dining_tables', id),
+  planBlocks: (db, id) => listAll(db, 'plan_blocks', id),
   orders: liveOrders,
   tickets: liveTickets,
   kitchenScreens: listScreensInUse,

@@ -2,19 +2,14 @@ import { unvoidedLines } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
 import type { Colleague } from '@pos/domain/records/people';
 import type { Table } from '@pos/domain/records/table';
-import { Refusal } from '@pos/domain/refusal';
 import { partyOf, tableIdOf } from '@pos/domain/tables/bills';
-import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { predict } from '../../services/sync/replica/replay';
 import { useAction, type Action } from '../useAction';
-import { useUserId } from '../useEngine';
 import { useFormat } from '../useFormat';
 import { usePerform } from '../usePerform';
 import { useQueue } from '../useQueue';
-import { useNewId } from '../useStores';
 import { useToast } from '../useToast';
-import { useReadView, useView } from '../useView';
+import { useView } from '../useView';
 
 /** What an action is taken on: one bill, or with `oneBill` false the whole party that it belongs to. */
 export interface Scope {
@@ -77,37 +72,6 @@ export const useMerge = (order: Order, onDone: () => void): Action<[Scope]> => {
     await perform('mergeOrders', { id: order.id, fromOrderId: from.order.id, oneBill: from.oneBill }, onDone);
     show({ message: t('tables.service.merged', { from: nameOf(from), to: nameOf({ order, oneBill: true }) }), tone: 'green' });
   });
-};
-
-/** `totalMinor` is what the new bill will come to, with its discount and tax. It is null for a split that cannot be made. */
-export const useSplit = (
-  order: Order,
-  leaving: { id: string; qty: number }[],
-  tableId: string | null,
-  onDone: () => void
-): Action<[]> & { totalMinor: number | null } => {
-  const { t } = useTranslation();
-  const perform = usePerform();
-  const userId = useUserId();
-  const { orderName } = useFormat();
-  const readView = useReadView();
-  const { show } = useToast();
-  const [newOrderId] = useState(useNewId());
-  const intent = { id: order.id, newOrderId, tableId, lines: leaving.map(({ id, qty }) => ({ id, qty })) };
-  const totalMinor = useView(view => {
-    try {
-      const change = predict(view, { id: newOrderId, name: 'splitOrder', intent, tappedAt: Date.parse(order.createdAt) }, userId);
-      return change?.orders.find(({ id }) => id === newOrderId)?.totalMinor ?? null;
-    } catch (error) {
-      if (error instanceof Refusal) return null;
-      throw error;
-    }
-  });
-  const split = useAction(async () => {
-    await perform('splitOrder', intent, onDone);
-    show({ message: t('tables.service.splitDone', { label: orderName(readView().orders[newOrderId] ?? order) }), tone: 'green' });
-  });
-  return { ...split, totalMinor };
 };
 
 /** Closes bills that have nothing on them. It is null while any has. */

@@ -43,6 +43,8 @@ const SETTING_LABELS = {
   phone: 'editor.phone',
   taxNumber: 'pricing.taxNumber',
   receiptFooter: 'pricing.footer',
+  marksClearing: 'room.settings.marksClearing',
+  usesTabs: 'room.settings.usesTabs',
   tipLines: 'pricing.tipLines',
   cashRoundingMinor: 'accounts.cashRounding',
   outletType: 'accounts.outletType',

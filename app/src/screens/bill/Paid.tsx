@@ -1,6 +1,6 @@
 import { changeOfPayment } from '@pos/domain/money/ledger';
 import type { Order } from '@pos/domain/records/order';
-import { tableIdOf } from '@pos/domain/tables/bills';
+import { billsAt, tableIdOf } from '@pos/domain/tables/bills';
 import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -12,7 +12,7 @@ import { Text } from '../../components/Text';
 import { useBeginDraft } from '../../hooks/editor/useDraft';
 import { useReceipt } from '../../hooks/orders/useReceipt';
 import { useShortcuts } from '../../hooks/useShortcuts';
-import { useCan } from '../../hooks/useView';
+import { useCan, useView } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
 import { AmountRow } from './AmountRow';
 import { BillPanes } from './BillPanes';
@@ -30,6 +30,7 @@ export const Paid = ({ order }: { order: Order }): ReactElement => {
   const last = order.payments.at(-1);
   const changeMinor = last?.createdAt === order.settledAt ? changeOfPayment(last) : 0;
   const atTable = Boolean(tableIdOf(order));
+  const nextBill = useView(view => billsAt(Object.values(view.orders), tableIdOf(order) ?? '')[0]);
 
   const leave = (): void => navigation.dispatch(StackActions.popTo('Tabs', { screen: atTable ? 'Tables' : 'Orders' }));
   const nextOrder = (): void => {
@@ -61,12 +62,15 @@ export const Paid = ({ order }: { order: Order }): ReactElement => {
       <Button tall variant="soft" icon="receipt-long" label={t('bill.receipt')} busy={receipt.busy} onPress={share} />
       {/* Not where Settle was, so that a second tap cannot leave before the change is read. */}
       <Row>
-        {mayOrder && (
+        {nextBill && (
+          <Button tall label={t('room.split.nextBill', { label: nextBill.label })} onPress={() => navigation.dispatch(StackActions.replace('Bill', { orderId: nextBill.id }))} style={styles.way} />
+        )}
+        {mayOrder && !nextBill && (
           <Button tall variant={atTable ? 'outline' : 'solid'} label={t('bill.nextOrder')} onPress={nextOrder} style={styles.way} />
         )}
         <Button
           tall
-          variant={atTable ? 'solid' : 'outline'}
+          variant={atTable && !nextBill ? 'solid' : 'outline'}
           label={t(atTable ? 'bill.backToTables' : 'bill.backToOrders')}
           onPress={leave}
           style={styles.way}

@@ -40,9 +40,11 @@ it('splits part of a line onto a second bill, which stays with its table until i
   await room.open('tables');
   await choose(room, 'T1', 'Split', 'More: Pie', 'More: Pie');
   expect(screen.getByText('Leave at least one item on this bill')).toBeOnTheScreen();
-  expect(screen.getByRole('button', { name: /^Split off 2 items/ })).toBeDisabled();
+  expect(screen.getByRole('button', { name: 'Split' })).toBeDisabled();
   await room.press('Fewer: Pie');
   await room.press('Split off 1 item ($10.50)');
+  expect(screen.getByRole('button', { name: 'Card $10.50' })).toBeOnTheScreen();
+  await room.press('Back');
   expect(said('T1')).toMatch(/Occupied, \$21.00.*\+1 bill/);
 
   const settle = ({ id }) =>
@@ -113,10 +115,53 @@ it('splits onto a free table', async () => {
   await room.seatAndSend('T1', [3]);
   await room.open('tables');
   await choose(room, 'T1', 'Split', 'More: Pie');
-  await room.press('A free table', 'radio');
-  await room.press(/^T2/, 'radio');
-  await room.press(/^Split off/);
+  for (const name of ['Another table', /^T2$/, 'Move 1 item to T2']) await room.press(name);
   expect([said('T1'), said('T2')]).toEqual([expect.stringContaining('$21.00'), expect.stringContaining('Occupied, $10.50')]);
+});
+
+it('moves an item to an occupied table, and says so when that bill has closed meanwhile', async () => {
+  const room = testRoom(['T1', 'T2', 'T3']);
+  await room.seatAndSend('T1', [3]);
+  await room.seatAndSend('T2', [1]);
+  const { id } = await room.seatAndSend('T3', [1]);
+  await room.open('tables');
+  await choose(room, 'T1', 'Split', 'More: Pie', 'Another table', 'T2', 'Move 1 item to T2');
+  expect([said('T1'), said('T2')]).toEqual([expect.stringContaining('$21.00'), expect.stringContaining('$21.00')]);
+
+  await choose(room, 'T1', 'Split', 'More: Pie', 'Another table', 'T3');
+  await room.meanwhile(() => room.api.act('cancelOrder', { id, reason: 'Left' }));
+  expect(screen.getByText(/^T3 has been closed/)).toBeOnTheScreen();
+  expect(screen.getByRole('button', { name: 'Split' })).toBeDisabled();
+});
+
+it('makes a bill for each seat in one tap, opens the first, and leads from each paid bill to the next', async () => {
+  const room = testRoom(['T1']);
+  const lines = [1, 2, 3].map(seat => ({ ...room.api.line(room.pie, seat), seat }));
+  await room.api.openOrder(lines, { tableId: room.tables.T1.id });
+  await room.open('tables');
+  await choose(room, 'T1', 'Split', 'Make 3 bills');
+  expect(openBills(room).map(bill => `${bill.label} ${bill.totalMinor}`)).toEqual(['T1 1050', 'T1 (2) 2100', 'T1 (3) 3150']);
+  for (const name of ['Card $10.50', 'Next: T1 (2)', 'Card $21.00', 'Next: T1 (3)', 'Card $31.50']) await room.press(name);
+  expect(openBills(room)).toEqual([]);
+});
+
+it("prints every bill of a party from its table's sheet, or only the one that is picked", async () => {
+  const room = testRoom(['T1']);
+  const order = await splitParty(room);
+  await room.api.act('splitOrder', { id: order.id, newOrderId: 'third-bill', lines: [{ id: order.lines[0].id, qty: 1 }] });
+  const printed = [];
+  room.api.answer('receipt', ({ id }) => {
+    printed.push(room.api.records.orders[id].label);
+    return { fileName: 'bill.pdf', mediaType: 'application/pdf', bytes: new Uint8Array([1]) };
+  });
+  await room.open('tables');
+  await choose(room, 'T1');
+  await room.press('T1 (2)', 'radio');
+  await room.press('Print bill');
+  expect(printed.splice(0)).toEqual(['T1 (2)']);
+  await choose(room, 'T1', 'Print bill');
+  expect(printed).toEqual(['T1', 'T1 (2)', 'T1 (3)']);
+  expect(openBills(room).map(bill => Boolean(bill.billPrintedAt))).toEqual([true, true, true]);
 });
 
 it('says offline which actions need the network, and still takes a guest count', async () => {

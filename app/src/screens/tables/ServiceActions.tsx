@@ -1,8 +1,9 @@
 import { PRINT_BILLS } from '@pos/domain/access/permissions';
 import { sumOf } from '@pos/domain/money/arithmetic';
-import { dishesIn, unvoidedLines } from '@pos/domain/orders/lines';
+import { dishesIn, soldLines, unvoidedLines } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
 import { guestsOn } from '@pos/domain/tables/bills';
+import { useNavigation } from '@react-navigation/native';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { IconName } from '../../components/Icon';
@@ -16,7 +17,6 @@ import { GuestsSheet } from './service/GuestsSheet';
 import { HandOverSheet } from './service/HandOverSheet';
 import { MergeSheet } from './service/MergeSheet';
 import { MoveSheet } from './service/MoveSheet';
-import { SplitSheet } from './service/SplitSheet';
 
 type Service = 'guests' | 'handOver' | 'move' | 'merge' | 'split';
 
@@ -31,6 +31,7 @@ interface Props {
 const Actions = ({ order, isPicked = false, printsAll, onDone }: Props & { order: Order }): ReactElement => {
   const { t } = useTranslation();
   const format = useFormat();
+  const navigation = useNavigation();
   const nameOf = useColleagueName();
   const party = useParty(order);
   const tableName = useScopeName()({ order, oneBill: false });
@@ -44,9 +45,13 @@ const Actions = ({ order, isPicked = false, printsAll, onDone }: Props & { order
   );
   const offline = useView(view => view.link === 'offline') && t('common.noNetwork');
   const [open, setOpen] = useState<Service | null>(null);
-  const dishes = dishesIn(unvoidedLines(order));
+  const dishes = dishesIn(soldLines(order));
   const [isDineIn, isDelivery] = [order.type === 'dine_in', order.type === 'delivery'];
 
+  const toSplit = (): void => {
+    onDone();
+    navigation.navigate('Split', { orderId: order.id });
+  };
   const row = (service: Service, icon: IconName, blocked: string | false, hint?: string): ReactElement | false =>
     mayServe && (
       <ListRow
@@ -54,7 +59,7 @@ const Actions = ({ order, isPicked = false, printsAll, onDone }: Props & { order
         label={t(`tables.service.${service}`)}
         hint={blocked || hint}
         disabled={Boolean(blocked)}
-        onPress={() => setOpen(service)}
+        onPress={() => (service === 'split' ? toSplit() : setOpen(service))}
       />
     );
   const finish = (): void => {
@@ -99,7 +104,6 @@ const Actions = ({ order, isPicked = false, printsAll, onDone }: Props & { order
       {open === 'handOver' && <HandOverSheet {...sheet} waiters={waiters} />}
       {open === 'move' && <MoveSheet {...sheet} />}
       {open === 'merge' && <MergeSheet {...sheet} others={others} />}
-      {open === 'split' && <SplitSheet {...sheet} />}
     </>
   );
 };

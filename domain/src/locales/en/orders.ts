@@ -112,6 +112,7 @@ export const orders = {
       moved: 'Moved from {{from}} to {{label}}',
       merged: '{{from}} merged into {{label}}',
       split: 'Split to another bill',
+      dishes_moved: 'Moved to {{to}}',
       dispatched: 'Out for delivery',
       undispatched: 'Send out was undone',
       delivered: 'Delivered',

@@ -12,6 +12,7 @@ export const screens = {
   NewOrder: 'New order',
   Order: 'Order',
   Bill: 'Bill',
+  Split: 'Split',
   OrderDetail: 'Order details',
   Menu: 'Menu',
   MenuItem: 'Menu item',

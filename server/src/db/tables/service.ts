@@ -2,7 +2,7 @@ import type { KitchenScreen } from '@pos/domain/records/kitchenScreen';
 import type { Balance } from '@pos/domain/records/ledger';
 import type { MenuCategory, MenuItem, Station } from '@pos/domain/records/menu';
 import type { Order, OrderLine } from '@pos/domain/records/order';
-import type { Table } from '@pos/domain/records/table';
+import type { PlanBlock, Table } from '@pos/domain/records/table';
 import type { Charge, TaxClass } from '@pos/domain/records/tax';
 import type { Ticket } from '@pos/domain/records/ticket';
 import type { WithJson } from './row';
@@ -18,6 +18,7 @@ export interface ServiceTables {
   tax_classes: WithJson<TaxClass, 'taxes'>;
   charges: WithJson<Charge, 'orderTypes'>;
   dining_tables: Table;
+  plan_blocks: PlanBlock;
   orders: WithJson<Omit<Order, 'lines' | 'ledger' | keyof Balance>, 'charges' | 'taxes'> & {
     liveUntil: string;
     searchText: string;

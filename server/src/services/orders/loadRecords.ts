@@ -4,7 +4,7 @@ import { byId } from '@pos/domain/records/byId';
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import { listColleagues } from '../../repositories/access';
-import { secondBillsAt } from '../../repositories/diningTables';
+import { secondBillsAt, settledBillsAt } from '../../repositories/diningTables';
 import { ordersHolding } from '../../repositories/cutLines';
 import { listScreensInUse } from '../../repositories/kitchenScreens';
 import { listAll, listByIds } from '../../repositories/listed';
@@ -44,6 +44,7 @@ export const loadRecords = async ({ tx, restaurant, now }: WriteScope, reach: Re
   const party = [
     ...(await ownOrders(holderIds.filter(id => !orders.some(order => order.id === id)))),
     ...(await secondBillsAt(tx, sharedTableIds)),
+    ...(reach.paidBills ? await settledBillsAt(tx, restaurant.id, tableIds, now) : []),
   ];
   const orderLines = [...orders, ...party].flatMap(order => order.lines);
   // A kitchen write changes one ticket and no label, so the order's other tickets cannot change.

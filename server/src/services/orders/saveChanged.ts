@@ -23,6 +23,6 @@ export const saveChanged = async (
     orders.flatMap(order => records.orders[order.id]?.lines ?? []),
     orders.flatMap(order => order.lines)
   );
-  for (const { id, status, currentOrderId, secondBills } of tables)
-    await updateRows(tx, 'dining_tables', [id], { status, currentOrderId, secondBills });
+  for (const { id, status, currentOrderId, secondBills, needsClearing } of tables)
+    await updateRows(tx, 'dining_tables', [id], { status, currentOrderId, secondBills, needsClearing });
 };

@@ -31,6 +31,8 @@ export const createRestaurant = userWrite<'createRestaurant'>(async context => {
     taxNumber: null,
     receiptFooter: null,
     tipLines: false,
+ marksClearing: false,
+ usesTabs: false,
     keptDay: null,
     warnAfterMinutes: 5,
     lateAfterMinutes: 8,

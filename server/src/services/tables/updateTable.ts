@@ -10,7 +10,7 @@ import { loadRecords } from '../orders/loadRecords';
 import { saveChanged } from '../orders/saveChanged';
 
 const relabelBills = async (scope: WriteScope, before: Table, table: Table): Promise<Changed> => {
-  const records = await loadRecords(scope, { tableIds: [table.id] });
+  const records = await loadRecords(scope, { tableIds: [table.id], paidBills: true });
   const changed = relabelled(records, before, table, scope.now);
   await saveChanged(scope, records, changed);
   return changed;

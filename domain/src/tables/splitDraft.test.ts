@@ -1,0 +1,27 @@
+import { billsOfDraft, billToPay, draftBySeat, NOTHING_SPLIT, withPortionsMoved } from './splitDraft';
+
+const line = (id, qty, seat = null, more = {}) => ({ id, qty, seat, ...more });
+const order = (...lines) => ({ id: 'own', lines });
+const bySeat = bill => billsOfDraft(bill, draftBySeat(bill, seat => `seat ${seat}`));
+const told = bills => bills.map(({ id, lines }) => `${id}: ${lines.map(({ id, qty }) => `${qty} ${id}`).join(', ')}`);
+const move = (bill, bills, [billId, lineId, qty], to) => billsOfDraft(bill, withPortionsMoved(bills, [{ billId, lineId, qty }], to));
+
+it('gives each seat a bill, the lowest keeping the first, and leaves out voids and remakes', () => {
+  const bills = bySeat(order(line('soup', 1, 10), line('pie', 2, 2), line('tea', 1, 3, { voidedAt: 'x' }), line('again', 1, 4, { remakeOfId: 'pie' })));
+  expect(told(bills)).toEqual(['own: 2 pie', 'seat 10: 1 soup']);
+});
+
+it("keeps the table's dishes on a bill of their own until someone takes them", () => {
+  const bill = order(line('wine', 2), line('pie', 1, 1), line('soup', 1, 2));
+  const bills = bySeat(bill);
+  expect([told(bills), billToPay(bills)]).toEqual([['own: 2 wine', 'seat 1: 1 pie', 'seat 2: 1 soup'], 'own']);
+  const shared = move(bill, move(bill, bills, ['own', 'wine', 1], { id: 'seat 2' }), ['own', 'wine', 1], { id: 'seat 1' });
+  expect(told(shared)).toEqual(['own: 1 wine, 1 pie', 'seat 2: 1 wine, 1 soup']);
+  expect(told(move(bill, shared, ['seat 2', 'soup', 1], { id: 'own' }))).toEqual(['own: 1 wine, 1 pie, 1 soup', 'seat 2: 1 wine']);
+});
+
+it('never takes more than a colleague has left on a line', () => {
+  const draft = withPortionsMoved(billsOfDraft(order(line('pie', 5)), NOTHING_SPLIT), [{ billId: 'own', lineId: 'pie', qty: 4 }], { id: 'new' });
+  const bills = billsOfDraft(order(line('pie', 2), line('tea', 1)), draft);
+  expect([told(bills), billToPay(bills)]).toEqual([['own: 1 tea', 'new: 2 pie'], 'new']);
+});
