@@ -24,7 +24,17 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
     cashRoundingMinor: 1,
     warnAfterMinutes: 5,
     lateAfterMinutes: 8,
-    ...{ pricesIncludeTax: false, usesCharges: false, address: null, phone: null, taxNumber: null, receiptFooter: null, tipLines: false, marksClearing: false, usesTabs: false },
+    ...{
+      pricesIncludeTax: false,
+      usesCharges: false,
+      address: null,
+      phone: null,
+      taxNumber: null,
+      receiptFooter: null,
+      tipLines: false,
+      marksClearing: false,
+      usesTabs: false,
+    },
     createdAt: now(),
     ...settings,
   };

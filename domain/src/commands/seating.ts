@@ -74,7 +74,12 @@ const takingOver = (bill: Order, tableId: string, lastHolder: Order | undefined)
 const withBills = (table: Table, bills: readonly Order[], needsClearing: boolean): Table => {
   const [holder, ...secondBills] = bills;
   const inUse = bills.some(bill => bill.billPrintedAt) ? 'billed' : 'occupied';
-  return patched(table, { currentOrderId: holder?.id ?? null, secondBills: secondBills.length, status: holder ? inUse : 'free', needsClearing });
+  return patched(table, {
+    currentOrderId: holder?.id ?? null,
+    secondBills: secondBills.length,
+    status: holder ? inUse : 'free',
+    needsClearing,
+  });
 };
 
 /**

@@ -2,12 +2,18 @@ import { billsOfDraft, billToPay, draftBySeat, NOTHING_SPLIT, withPortionsMoved 
 
 const line = (id, qty, seat = null, more = {}) => ({ id, qty, seat, ...more });
 const order = (...lines) => ({ id: 'own', lines });
-const bySeat = bill => billsOfDraft(bill, draftBySeat(bill, seat => `seat ${seat}`));
+const bySeat = bill =>
+  billsOfDraft(
+    bill,
+    draftBySeat(bill, seat => `seat ${seat}`)
+  );
 const told = bills => bills.map(({ id, lines }) => `${id}: ${lines.map(({ id, qty }) => `${qty} ${id}`).join(', ')}`);
 const move = (bill, bills, [billId, lineId, qty], to) => billsOfDraft(bill, withPortionsMoved(bills, [{ billId, lineId, qty }], to));
 
 it('gives each seat a bill, the lowest keeping the first, and leaves out voids and remakes', () => {
-  const bills = bySeat(order(line('soup', 1, 10), line('pie', 2, 2), line('tea', 1, 3, { voidedAt: 'x' }), line('again', 1, 4, { remakeOfId: 'pie' })));
+  const bills = bySeat(
+    order(line('soup', 1, 10), line('pie', 2, 2), line('tea', 1, 3, { voidedAt: 'x' }), line('again', 1, 4, { remakeOfId: 'pie' }))
+  );
   expect(told(bills)).toEqual(['own: 2 pie', 'seat 10: 1 soup']);
 });
 
@@ -21,7 +27,9 @@ it("keeps the table's dishes on a bill of their own until someone takes them", (
 });
 
 it('never takes more than a colleague has left on a line', () => {
-  const draft = withPortionsMoved(billsOfDraft(order(line('pie', 5)), NOTHING_SPLIT), [{ billId: 'own', lineId: 'pie', qty: 4 }], { id: 'new' });
+  const draft = withPortionsMoved(billsOfDraft(order(line('pie', 5)), NOTHING_SPLIT), [{ billId: 'own', lineId: 'pie', qty: 4 }], {
+    id: 'new',
+  });
   const bills = billsOfDraft(order(line('pie', 2), line('tea', 1)), draft);
   expect([told(bills), billToPay(bills)]).toEqual([['own: 1 tea', 'new: 2 pie'], 'new']);
 });

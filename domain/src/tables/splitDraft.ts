@@ -26,7 +26,8 @@ export interface DraftBill extends Destination {
 
 export const NOTHING_SPLIT: SplitDraft = { bills: [], portions: [] };
 
-export const seatsIn = (lines: readonly OrderLine[]): number[] => [...new Set(lines.flatMap(line => line.seat ?? []))].sort((a, b) => a - b);
+export const seatsIn = (lines: readonly OrderLine[]): number[] =>
+  [...new Set(lines.flatMap(line => line.seat ?? []))].sort((a, b) => a - b);
 
 /** A bill for each seat. Dishes with no seat stay together on the first bill, so that nobody pays for them unasked. */
 export const draftBySeat = (order: Order, billIdOf: (seat: number) => string): SplitDraft => ({
@@ -61,7 +62,8 @@ export const billsOfDraft = (order: Order, draft: SplitDraft): DraftBill[] => {
 export const withPortionsMoved = (bills: readonly DraftBill[], picked: readonly Portions[], to: Destination): SplitDraft => {
   const leaving = bills.slice(1).map(({ lines: _lines, ...bill }) => bill);
   const qtys = new Map([...bills, to].map(({ id }) => [id, new Map<string, number>()]));
-  const put = (billId: string, lineId: string, qty: number): void => void qtys.get(billId)?.set(lineId, (qtys.get(billId)?.get(lineId) ?? 0) + qty);
+  const put = (billId: string, lineId: string, qty: number): void =>
+    void qtys.get(billId)?.set(lineId, (qtys.get(billId)?.get(lineId) ?? 0) + qty);
   for (const bill of bills) {
     for (const line of bill.lines) {
       const qty = pickedQty(picked, bill.id, line);
@@ -72,7 +74,9 @@ export const withPortionsMoved = (bills: readonly DraftBill[], picked: readonly 
   const destinations = bills.some(({ id }) => id === to.id) ? leaving : [...leaving, to];
   return {
     bills: destinations,
-    portions: destinations.flatMap(({ id }) => [...(qtys.get(id) ?? [])].flatMap(([lineId, qty]) => (qty > 0 ? { billId: id, lineId, qty } : []))),
+    portions: destinations.flatMap(({ id }) =>
+      [...(qtys.get(id) ?? [])].flatMap(([lineId, qty]) => (qty > 0 ? { billId: id, lineId, qty } : []))
+    ),
   };
 };
 

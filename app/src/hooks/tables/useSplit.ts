@@ -54,7 +54,8 @@ interface Splitting {
 
 const layOut = (view: View, order: Order, draft: SplitDraft, userId: string): Layout => {
   const bills = billsOfDraft(order, draft);
-  if (bills.length === 1) return { bills, orders: byId([order]), refusal: draft.bills.length === 1 ? new Refusal('nothing_left') : undefined };
+  if (bills.length === 1)
+    return { bills, orders: byId([order]), refusal: draft.bills.length === 1 ? new Refusal('nothing_left') : undefined };
   try {
     const intent = { id: order.id, bills: partsOf(bills) };
     const change = predict(view, { id: order.id, name: 'splitIntoBills', intent, tappedAt: Date.parse(order.createdAt) }, userId);
@@ -95,7 +96,10 @@ export const useSplit = (order: Order): Splitting => {
     const { orders, grants } = readView();
     const label = parts.flatMap(({ id }) => (orders[id] ? orderName(orders[id]) : [])).join(', ');
     const orderId = billToPay(planned.bills);
-    show({ tone: 'green', message: parts.length > 2 ? t('room.split.made', { count: parts.length + 1 }) : t('tables.service.splitDone', { label }) });
+    show({
+      tone: 'green',
+      message: parts.length > 2 ? t('room.split.made', { count: parts.length + 1 }) : t('tables.service.splitDone', { label }),
+    });
     if (!navigation.isFocused()) return;
     if (orderId && allows(grants, PRINT_BILLS)) navigation.dispatch(StackActions.replace('Bill', { orderId }));
     else goBack();
@@ -114,7 +118,9 @@ export const useSplit = (order: Order): Splitting => {
     },
     pick: portions =>
       setPicked(all =>
-        [...all.filter(({ billId, lineId }) => billId !== portions.billId || lineId !== portions.lineId), portions].filter(({ qty }) => qty > 0)
+        [...all.filter(({ billId, lineId }) => billId !== portions.billId || lineId !== portions.lineId), portions].filter(
+          ({ qty }) => qty > 0
+        )
       ),
     place(to) {
       const atThatTable = shown.bills.find(({ tableId }) => tableId && tableId === to?.tableId);

@@ -63,7 +63,12 @@ export const Paid = ({ order }: { order: Order }): ReactElement => {
       {/* Not where Settle was, so that a second tap cannot leave before the change is read. */}
       <Row>
         {nextBill && (
-          <Button tall label={t('room.split.nextBill', { label: nextBill.label })} onPress={() => navigation.dispatch(StackActions.replace('Bill', { orderId: nextBill.id }))} style={styles.way} />
+          <Button
+            tall
+            label={t('room.split.nextBill', { label: nextBill.label })}
+            onPress={() => navigation.dispatch(StackActions.replace('Bill', { orderId: nextBill.id }))}
+            style={styles.way}
+          />
         )}
         {mayOrder && !nextBill && (
           <Button tall variant={atTable ? 'outline' : 'solid'} label={t('bill.nextOrder')} onPress={nextOrder} style={styles.way} />

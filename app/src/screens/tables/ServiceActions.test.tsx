@@ -101,7 +101,7 @@ it("offers a split at the new bill's total, and checks on a lost answer rather t
   const order = await room.seatAndSend('T1', [2]);
   await room.api.act('discountOrder', { id: order.id, discountPct: 50 });
   await room.open('tables');
-  room.api.loseNextAnswer('splitOrder');
+  room.api.loseNextAnswer('splitIntoBills');
   await choose(room, 'T1', 'Split', 'More: Pie', 'Split off 1 item ($5.25)');
   expect(screen.getByText(/^No answer yet/)).toBeOnTheScreen();
   expect(screen.queryByText('No network')).toBeNull();

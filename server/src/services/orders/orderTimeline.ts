@@ -10,7 +10,9 @@ import { restaurantRead } from '../core/restaurantRead';
 
 /** A merge or a split is filed under one of its orders. Each other finds it by the instant at which it closed or opened. */
 const entryNaming = async (db: Db, order: Order, field: 'fromOrderId' | 'newOrderId', instant: string): Promise<PlacedEntry[]> =>
-  (await orderEntriesAt(db, order.restaurantId, instant)).filter(({ detail }) => `${detail[`${field}s`] ?? detail[field]}`.split(' ').includes(order.id));
+  (await orderEntriesAt(db, order.restaurantId, instant)).filter(({ detail }) =>
+    `${detail[`${field}s`] ?? detail[field]}`.split(' ').includes(order.id)
+  );
 
 /** An order's entries up to some place in the log, with those of every order that its dishes came from by then. */
 const storyOf = async (db: Db, { restaurantId, id }: Order): Promise<PlacedEntry[]> => {

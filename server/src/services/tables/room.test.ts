@@ -23,7 +23,11 @@ it('stores several bills in one commit, and each has the split in its timeline',
   const order = await place.sent(place.t1, 4);
   const other = await place.sent(place.t2);
   const lines = [{ id: order.lines[0].id, qty: 1 }];
-  const bills = [{ id: newId(), lines }, { id: newId(), lines }, { id: other.id, existing: true, lines }];
+  const bills = [
+    { id: newId(), lines },
+    { id: newId(), lines },
+    { id: other.id, existing: true, lines },
+  ];
   const before = (await place.snapshot()).seq;
   await place.edit('splitIntoBills', order, { bills });
   const { seq, orders } = await place.snapshot();
@@ -41,7 +45,10 @@ it('stores several bills in one commit, and each has the split in its timeline',
 it.each(['moveOrder', 'mergeOrders', 'updateTable'])("takes a paid bill's food along with its party after %s", async name => {
   const place = await room();
   const first = await place.sent(place.t1);
-  const second = await place.edit('sendOrder', await place.openOrder([line({ id: first.lines[0].menuItemId })], { type: 'dine_in', originTableId: place.t1.id }));
+  const second = await place.edit(
+    'sendOrder',
+    await place.openOrder([line({ id: first.lines[0].menuItemId })], { type: 'dine_in', originTableId: place.t1.id })
+  );
   const paid = await place.pay(second);
   if (name === 'moveOrder') await place.edit(name, first, { tableId: place.t2.id });
   if (name === 'updateTable') await place.call(name, { id: place.t1.id, label: 'T7' });

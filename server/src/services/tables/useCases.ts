@@ -3,4 +3,14 @@ import { createTable, createTableRun } from './createTable';
 import { clearTable, updateRoom } from './room';
 import { deleteTable, updateTable } from './updateTable';
 
-export const tableUseCases = { createTable, createTableRun, updateTable, deleteTable, clearTable, updateRoom, createBlock, updateBlock, deleteBlock };
+export const tableUseCases = {
+  createTable,
+  createTableRun,
+  updateTable,
+  deleteTable,
+  clearTable,
+  updateRoom,
+  createBlock,
+  updateBlock,
+  deleteBlock,
+};

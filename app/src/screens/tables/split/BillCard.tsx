@@ -43,7 +43,13 @@ export const BillCard = ({ bill, becomes, picked, onPick, onPlace }: Props): Rea
     const pick = (count: number): void => onPick({ billId: bill.id, lineId: line.id, qty: count });
     return (
       <Row key={line.id} gap="none" style={[styles.row, qty > 0 && styles.picked]}>
-        <Touch role="checkbox" aria-checked={qty > 0} aria-label={describeLines([line])} onPress={() => pick(qty > 0 ? 0 : 1)} style={styles.line}>
+        <Touch
+          role="checkbox"
+          aria-checked={qty > 0}
+          aria-label={describeLines([line])}
+          onPress={() => pick(qty > 0 ? 0 : 1)}
+          style={styles.line}
+        >
           <Icon name={qty > 0 ? 'check-box' : 'check-box-outline-blank'} tone={qty > 0 ? 'blue' : undefined} />
           <LineName small line={line} price={format.money(line.unitPriceMinor)} />
         </Touch>
@@ -66,7 +72,13 @@ export const BillCard = ({ bill, becomes, picked, onPick, onPlace }: Props): Rea
           )}
         </Column>
         {picked.some(({ billId }) => billId !== bill.id) && (
-          <Button variant="soft" label={t('room.split.here')} aria-label={t('orders.stepOn', { step: t('room.split.here'), name })} onPress={onPlace} style={styles.here} />
+          <Button
+            variant="soft"
+            label={t('room.split.here')}
+            aria-label={t('orders.stepOn', { step: t('room.split.here'), name })}
+            onPress={onPlace}
+            style={styles.here}
+          />
         )}
         {becomes && (
           <Text bold size="lg" tone="blue">

@@ -53,7 +53,14 @@ export const Split = ({ order }: { order: Order }): ReactElement => {
     <>
       <ScrollView contentContainerStyle={styles.page}>
         <Row wrap gap="md" style={styles.top}>
-          {hasSeats && <Choices<boolean | null> label={t('tables.service.split')} choices={ways} value={bySeat} onChange={way => startOver(Boolean(way))} />}
+          {hasSeats && (
+            <Choices<boolean | null>
+              label={t('tables.service.split')}
+              choices={ways}
+              value={bySeat}
+              onChange={way => startOver(Boolean(way))}
+            />
+          )}
           <Text size="sm" tone="quiet" style={styles.hint}>
             {t('room.split.hint')}
           </Text>
@@ -71,8 +78,17 @@ export const Split = ({ order }: { order: Order }): ReactElement => {
           {problem && !confirm.busy ? <Notice tone="amber" message={problem} /> : null}
           <Row wrap>
             <Button {...placing} icon="add" label={t('room.split.newBill')} onPress={() => place()} />
-            {order.type === 'dine_in' && <Button {...placing} icon="swap-horiz" label={t('room.split.elsewhere')} onPress={() => setChoosing(true)} />}
-            <Button tall label={confirmLabel()} disabled={!first || Boolean(problem)} busy={confirm.busy} onPress={confirm.run} style={styles.confirm} />
+            {order.type === 'dine_in' && (
+              <Button {...placing} icon="swap-horiz" label={t('room.split.elsewhere')} onPress={() => setChoosing(true)} />
+            )}
+            <Button
+              tall
+              label={confirmLabel()}
+              disabled={!first || Boolean(problem)}
+              busy={confirm.busy}
+              onPress={confirm.run}
+              style={styles.confirm}
+            />
           </Row>
         </Column>
       </View>
