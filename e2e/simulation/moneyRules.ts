@@ -49,8 +49,12 @@ export const createCashBook = () => {
         failure => failure
       );
       if (error && !(error instanceof Refusal || error instanceof NoAnswer)) throw error;
-      // The bill reads "Checking payment", or the payment is in Not saved.
-      const isKept = engine.store.getState().view?.outbox.some(entry => entry.intent.newId === intent.newId);
+      // The bill reads "Checking payment" or lists the payment, or it is in Not saved.
+      const { outbox = [], unconfirmed = {}, orders = {} } = engine.store.getState().view ?? {};
+      const isKept =
+        unconfirmed[intent.id]?.settling ||
+        outbox.some(entry => entry.intent.newId === intent.newId) ||
+        Object.values(orders).some(({ ledger }) => ledger.some(row => row.id === intent.newId));
       payments.set(intent.newId, { ...intent, told: !error || isKept ? 'taken' : 'not' });
     },
   };

@@ -175,6 +175,8 @@ export const tap = (run, device) => {
   const intent = intents(run, view, order ?? { lines: [] }, device.stationId)[name]();
   if (name === 'createOrder') device.edit(intent.id);
 
+  // The bill takes no second payment while it reads "Checking payment".
+  if (name === 'takePayment' && view.unconfirmed[intent.id]?.settling) return;
   if (name === 'takePayment') return void witness.cashBook.follow(intent, device, engine.perform(name, intent)).catch(witness.fail);
   if (needsConnection({ name })) {
     if (!(name in MONEY_TAPS)) witness.sawFigures(name, intent, view);

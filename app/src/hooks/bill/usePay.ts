@@ -1,6 +1,7 @@
+import { holderOf } from '@pos/domain/orders/holder';
 import type { Order } from '@pos/domain/records/order';
-import { NoAnswer } from '../../services/api/apiClient';
 import type { Intent } from '../../services/sync/outbox/entry';
+import { isOutcomeUnknown } from '../../services/sync/outbox/sender';
 import { useAction } from '../useAction';
 import { useEngine } from '../useEngine';
 import { useNewId } from '../useStores';
@@ -23,15 +24,22 @@ export const usePay = (id: string): Pay => {
   const readView = useReadView();
   const newId = useNewId();
   const checking = useView(view => view.unconfirmed[id]?.settling ?? false);
-  const { run, busy } = useAction(async (send: () => Promise<Order>, onDone?: () => void) => {
+  const isKept = (paymentId?: string): boolean => {
+    const { unconfirmed, orders } = readView();
+    return Boolean(unconfirmed[id]?.settling || holderOf(orders, id)?.ledger.some(row => row.id === paymentId));
+  };
+  const { run, busy } = useAction(async (send: () => Promise<Order>, paymentId?: string, onDone?: () => void) => {
     await send().catch((error: unknown) => {
       // A lost answer is no failure, and an error would have the guest pay twice.
-      if (!(error instanceof NoAnswer && readView().unconfirmed[id]?.settling)) throw error;
+      if (!(isOutcomeUnknown(error) && isKept(paymentId))) throw error;
     });
     onDone?.();
   });
   return {
-    take: (payment, onTaken) => void run(() => engine.perform('takePayment', { id, newId: newId(), settle: true, ...payment }), onTaken),
+    take(payment, onTaken) {
+      const paymentId = newId();
+      void run(() => engine.perform('takePayment', { id, newId: paymentId, settle: true, ...payment }), paymentId, onTaken);
+    },
     settle: sendUnsent => void run(() => engine.perform('settleOrder', { id, payments: [], sendUnsent })),
     busy: busy || checking,
     isLost: checking && !busy,

@@ -67,22 +67,22 @@ export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine,
     }
   };
 
-  const send = async (entry: OutboxEntry): Promise<Order> => {
+  /** With `mayStall`, entries ahead of this one can keep it from being sent, so the wait for its answer has a limit. */
+  const send = async (entry: OutboxEntry, mayStall = false): Promise<Order> => {
     const answer = sender.answerTo(entry.id);
     // A lost answer is told only once the entry is stored, since the person is then promised that it is kept.
     answer.catch(() => {});
     await store(entry);
+    if (mayStall) await Promise.race([answer, replica.until(() => false)]);
     const { order, seq } = await answer;
     await replica.shown(seq);
     return order;
   };
 
-  /** The money has been taken, so it is stored at once, whatever those edits come to. Only the wait for its answer has a limit. */
+  /** The money has been taken, so it is stored at once, whatever those edits come to. */
   const payBehindEdits = async (tap: Tap): Promise<Order> => {
     if (replica.state().link === 'offline') throw new NoAnswer();
-    const answer = send(newEntry(context, tap, null));
-    await Promise.race([answer, replica.until(() => false)]);
-    return answer;
+    return send(newEntry(context, tap, null), true);
   };
 
   return {
