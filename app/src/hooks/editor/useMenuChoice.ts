@@ -5,6 +5,9 @@ import { useMemo, useState } from 'react';
 import { useLocale } from '../useLanguage';
 import { useView } from '../useView';
 
+/** A dish, or a heading above its category's dishes. `place` is the category's place in the menu. */
+export type MenuRow = { id: string; place: number } & ({ item: MenuItem } | { heading: string });
+
 interface MenuChoice {
   /** Those that have items. */
   categories: MenuCategory[];
@@ -13,7 +16,7 @@ interface MenuChoice {
   query: string;
   search(query: string): void;
   /** A search looks through the whole menu, whichever category is chosen. */
-  items: MenuItem[];
+  rows: MenuRow[];
   matching(query: string): MenuItem[];
 }
 
@@ -35,21 +38,28 @@ export const useMenuChoice = (): MenuChoice => {
     const used = inMenuOrder(Object.values(categories)).filter(({ id }) => usedIds.has(id));
     const places = new Map(used.map(({ id }, place) => [id, place]));
     const placeOf = (item: MenuItem): number => places.get(item.categoryId) ?? used.length;
-    return { categories: used, items: items.sort((a, b) => placeOf(a) - placeOf(b) || byName(a, b)) };
+    return { categories: used, placeOf, items: items.sort((a, b) => placeOf(a) - placeOf(b) || byName(a, b)) };
   }, [categories, menuItems, locale]);
 
   const categoryId = menu.categories.some(({ id }) => id === chosenId) ? chosenId : null;
-  const items = useMemo(
-    () => (query.trim() ? itemsMatching(menu.items, query) : menu.items.filter(item => !categoryId || item.categoryId === categoryId)),
-    [menu, query, categoryId]
-  );
+  const rows = useMemo(() => {
+    const isSearch = query.trim() !== '';
+    const items = isSearch ? itemsMatching(menu.items, query) : menu.items.filter(item => !categoryId || item.categoryId === categoryId);
+    const hasHeadings = !isSearch && !categoryId && menu.categories.length > 1;
+    return items.flatMap((item, index): MenuRow[] => {
+      const place = menu.placeOf(item);
+      const row = { id: item.id, place, item };
+      const isFirst = hasHeadings && items[index - 1]?.categoryId !== item.categoryId;
+      return isFirst ? [{ id: item.categoryId, place, heading: menu.categories[place]?.name ?? '' }, row] : [row];
+    });
+  }, [menu, query, categoryId]);
   return {
     categories: menu.categories,
     categoryId,
     chooseCategory,
     query,
     search,
-    items,
+    rows,
     matching: typed => (typed.trim() ? itemsMatching(menu.items, typed) : []),
   };
 };

@@ -12,8 +12,8 @@ import { routeField, useRouting } from './useRouting';
 
 interface CategoryForm {
   form: Form<
-    { name: string; taxClassId: string | null; route: string },
-    { name: string; taxClassId: string | null; route: z.output<typeof routeField> }
+    { name: string; taxClassId: string | null; course: number | null; route: string },
+    { name: string; taxClassId: string | null; course: number | null; route: z.output<typeof routeField> }
   >;
   routes: Choice<string>[];
   remove: Action<[id: string]>;
@@ -25,8 +25,18 @@ export const useCategoryForm = (category: MenuCategory | undefined, onDone: () =
   const engine = useEngine();
   const routing = useRouting(category, t('menu.everyStation'));
   const form = useForm({
-    schema: z.object({ name: unusedName(useCategories(), category), taxClassId: z.string().nullable(), route: routeField }),
-    initial: { name: category?.name ?? '', taxClassId: category?.taxClassId ?? null, route: routing.initial },
+    schema: z.object({
+      name: unusedName(useCategories(), category),
+      taxClassId: z.string().nullable(),
+      course: z.int().nullable(),
+      route: routeField,
+    }),
+    initial: {
+      name: category?.name ?? '',
+      taxClassId: category?.taxClassId ?? null,
+      course: category?.course ?? null,
+      route: routing.initial,
+    },
     live: Boolean(category),
     async onSubmit({ route, ...fields }, { route: changedRoute, ...changes }) {
       if (category) await engine.call('updateCategory', editOf(category, { ...changes, ...changedRoute }));

@@ -48,6 +48,7 @@ interface TypedItem {
   category: TypedCategory;
   taxInclusive: boolean;
   taxClassId: string | null;
+  course: number | null;
   available: boolean;
   route: string;
   optionGroups: TypedGroup[];
@@ -79,6 +80,7 @@ const schemaFor = (decimals: number, categories: readonly MenuCategory[]): z.Zod
     category: categoryField(categories),
     taxInclusive: z.boolean(),
     taxClassId: z.string().nullable(),
+    course: z.int().nullable(),
     available: z.boolean(),
     route: routeField,
     optionGroups: z.array(group),
@@ -114,6 +116,7 @@ export const useItemForm = ({ item, categoryId = item?.categoryId, onSaved }: Op
       category: firstChoice ? { id: firstChoice, text: null } : { id: null, text: t('menu.firstCategory') },
       taxInclusive: item?.taxInclusive ?? pricesIncludeTax,
       taxClassId: item?.taxClassId ?? null,
+      course: item?.course ?? null,
       available: item?.available ?? true,
       route: routing.initial,
       optionGroups: (item?.optionGroups ?? []).map(group => ({

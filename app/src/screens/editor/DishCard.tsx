@@ -3,12 +3,15 @@ import { lowestPriceMinor, needsChoice } from '@pos/domain/orders/pricing';
 import type { MenuItem } from '@pos/domain/records/menu';
 import { memo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+import { IconButton } from '../../components/IconButton';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
 import { useFormat } from '../../hooks/useFormat';
 import { useView } from '../../hooks/useView';
+import { categoryColor } from '../../theme/categoryColors';
 import { radius, shadow, space } from '../../theme/tokens';
-import { themedStyles } from '../../theme/useTheme';
+import { themedStyles, usePalette } from '../../theme/useTheme';
 import type { Controls } from './sheets';
 
 /** One tap adds a dish, unless it has a choice that must be made. */
@@ -17,12 +20,14 @@ export const pickDish = (item: MenuItem, controls: Controls): void =>
 
 interface Props {
   item: MenuItem;
+  /** Its category's place in the menu, which gives its colour. */
+  place: number;
   orderId: string;
   controls: Controls;
 }
 
 /** A dish of the menu. It reads its own count, so a tap repaints no other. */
-export const DishCard = memo(function DishCard({ item, orderId, controls }: Props): ReactElement {
+export const DishCard = memo(function DishCard({ item, place, orderId, controls }: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const { money } = useFormat();
@@ -31,51 +36,59 @@ export const DishCard = memo(function DishCard({ item, orderId, controls }: Prop
   );
   const price = needsChoice(item) ? t('editor.fromPrice', { price: money(lowestPriceMinor(item)) }) : money(item.priceMinor);
   const caption = item.available ? price : t('editor.soldOut');
+  const { stripe, ground } = categoryColor(place, usePalette().isDark);
+  const openSheet = (): void => controls.open({ name: 'dish', itemId: item.id });
+  const offersChoices = item.available && item.optionGroups.length > 0 && !needsChoice(item);
   return (
-    <Touch
-      aria-label={[item.name, caption, ...(qty > 0 ? [t('editor.inOrder', { qty })] : [])].join(', ')}
-      disabled={!item.available}
-      onPress={() => pickDish(item, controls)}
-      onLongPress={() => controls.open({ name: 'dish', itemId: item.id })}
-      style={[styles.card, qty > 0 && styles.chosen, !item.available && styles.soldOut]}
-    >
-      <Text size="sm" bold center numberOfLines={3}>
-        {item.name}
-      </Text>
-      <Text bold center tone={item.available ? 'blue' : undefined}>
-        {caption}
-      </Text>
-      {qty > 0 && (
-        <Text size="sm" bold center style={styles.count}>
-          {qty}
+    <View style={styles.cell}>
+      <Touch
+        aria-label={[item.name, caption, ...(qty > 0 ? [t('editor.inOrder', { qty })] : [])].join(', ')}
+        disabled={!item.available}
+        onPress={() => pickDish(item, controls)}
+        onLongPress={openSheet}
+        style={[styles.card, { borderLeftColor: stripe, backgroundColor: ground }, !item.available && styles.soldOut]}
+      >
+        <Text bold numberOfLines={3} style={styles.name}>
+          {item.name}
         </Text>
+        <Text size="sm" tone={item.available ? 'quiet' : undefined}>
+          {caption}
+        </Text>
+        {qty > 0 && (
+          <Text size="sm" bold center style={styles.count}>
+            {qty}
+          </Text>
+        )}
+      </Touch>
+      {offersChoices && (
+        <IconButton icon="tune" label={t('courses.choicesFor', { name: item.name })} onPress={openSheet} style={styles.choices} />
       )}
-    </Touch>
+    </View>
   );
 });
 
 const useStyles = themedStyles(palette => ({
+  cell: { flexGrow: 1, margin: space.xs },
   card: {
     flexGrow: 1,
-    justifyContent: 'center',
+    justifyContent: 'space-between',
     gap: space.xs,
-    minHeight: 104,
-    margin: space.xs,
+    minHeight: 84,
     padding: space.sm,
-    borderWidth: 2,
+    borderLeftWidth: 6,
     borderRadius: radius.md,
-    borderColor: palette.card,
-    backgroundColor: palette.card,
     boxShadow: shadow.low,
   },
-  chosen: { borderColor: palette.blue.solid },
-  soldOut: { borderColor: palette.border, backgroundColor: palette.border },
+  // It leaves room for the count, so that a tap does not wrap it anew.
+  name: { paddingRight: 12 },
+  soldOut: { borderLeftColor: palette.outline, backgroundColor: palette.border },
+  choices: { position: 'absolute', right: 0, bottom: 0 },
   count: {
     position: 'absolute',
-    top: -2,
-    right: -2,
-    minWidth: 26,
-    lineHeight: 24,
+    top: 0,
+    right: 0,
+    minWidth: 22,
+    lineHeight: 22,
     paddingHorizontal: space.xs,
     overflow: 'hidden',
     borderTopRightRadius: radius.md,

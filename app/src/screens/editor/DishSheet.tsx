@@ -2,43 +2,47 @@ import { choicesOf } from '@pos/domain/commands/unsentLines';
 import { note, qty } from '@pos/domain/input/fields';
 import { typedNumber } from '@pos/domain/input/typedNumbers';
 import { LIMITS } from '@pos/domain/limits';
-import { noteHas, noteToggling } from '@pos/domain/orders/notes';
+import { courseName, courseOfItem } from '@pos/domain/orders/courses';
 import type { OrderLine } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet } from 'react-native';
 import { z } from 'zod';
 import { Button } from '../../components/Button';
-import { Chip } from '../../components/Chip';
-import { FormSwitch, FormText } from '../../components/form/fields';
+import { FormChoices, FormSwitch } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { TheirChange } from '../../components/form/TheirChange';
-import { Rail } from '../../components/Rail';
-import { Text } from '../../components/Text';
-import { useFrequentNotes } from '../../hooks/editor/useFrequentNotes';
+import { Labelled } from '../../components/Labelled';
 import { PLAIN } from '../../hooks/editor/useOrderTaps';
+import type { Seats } from '../../hooks/editor/useSeats';
+import { useCourses } from '../../hooks/useCourses';
 import { useForm } from '../../hooks/useForm';
 import { useView } from '../../hooks/useView';
-import { size, space } from '../../theme/tokens';
+import { NoteField } from './NoteField';
 import { isAnswered, OptionChoices } from './OptionChoices';
 import { QuantityField } from './QuantityField';
+import { SeatChips } from './SeatChips';
 import type { Controls } from './sheets';
 
 interface Props {
   itemId: string;
   /** The unsent line to change, as it now stands. Without one, the sheet adds the dish. */
   line?: OrderLine;
+  eatsIn: boolean;
+  seats: Seats;
   controls: Controls;
   onClose: () => void;
 }
 
-/** A dish's choices, quantity, note and course. */
-export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElement => {
+/** A dish's choices, quantity, note, seat and course. */
+export const DishSheet = ({ itemId, line, eatsIn, seats, controls, onClose }: Props): ReactElement => {
   const { t } = useTranslation();
   const item = useView(view => view.menuItems[itemId]);
-  const frequentNotes = useFrequentNotes(itemId);
+  const categories = useView(view => view.categories);
+  const courses = useCourses();
   const groups = item?.optionGroups ?? [];
-  const before = line ? choicesOf(line) : PLAIN;
+  const before = line
+    ? choicesOf(line)
+    : { ...PLAIN, seat: seats.chosen, course: item ? courseOfItem(item, categories[item.categoryId]) : null };
   const isUntouched = (ids: string[]): boolean => Boolean(line) && String(ids) === String(before.choiceIds);
 
   const form = useForm({
@@ -47,6 +51,8 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
       qty: typedNumber(0).pipe(qty),
       note,
       held: z.boolean(),
+      course: z.int().nullable(),
+      seat: z.int().nullable(),
     }),
     live: Boolean(line),
     initial: { ...before, qty: String(before.qty) },
@@ -80,27 +86,25 @@ export const DishSheet = ({ itemId, line, controls, onClose }: Props): ReactElem
       <TheirChange form={form} name="choiceIds" describe={() => line?.options.map(option => option.name).join(', ')} />
       <QuantityField form={form} name="qty" max={LIMITS.qty} />
       <TheirChange form={form} name="qty" describe={theirs => theirs} />
-      <FormText form={form} name="note" label={t('editor.note')} />
-      {/* The row keeps its height while the chips load, so that they move nothing. */}
-      <Rail contentContainerStyle={styles.notes}>
-        {frequentNotes.map(part => (
-          <Chip
-            key={part}
-            role="checkbox"
-            label={part}
-            selected={noteHas(typed.note, part)}
-            onPress={() => form.setValue('note', noteToggling(typed.note, part), edit)}
-          />
-        ))}
-        {frequentNotes.length === 0 && (
-          <Text size="sm" tone="quiet">
-            {t('editor.noNotes')}
-          </Text>
-        )}
-      </Rail>
+      <NoteField form={form} name="note" itemId={itemId} />
+      {seats.count > 0 && (
+        <Labelled label={t('courses.seats')}>
+          <SeatChips wrap count={seats.count} chosen={typed.seat} choose={seat => form.setValue('seat', seat, edit)} />
+          <TheirChange form={form} name="seat" describe={seat => (seat ? t('courses.seat', { seat }) : t('courses.shared'))} />
+        </Labelled>
+      )}
+      {eatsIn && courses.length > 0 && (
+        <FormChoices
+          form={form}
+          name="course"
+          label={t('courses.course')}
+          choices={[
+            { value: null, label: t('courses.atOnce') },
+            ...courses.map(value => ({ value, label: courseName(value, categories, t) })),
+          ]}
+        />
+      )}
       <FormSwitch form={form} name="held" label={t('editor.hold')} />
     </FormSheet>
   );
 };
-
-const styles = StyleSheet.create({ notes: { alignItems: 'center', gap: space.sm, minHeight: size.touch } });

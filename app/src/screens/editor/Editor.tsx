@@ -1,18 +1,20 @@
 import { isNumberLabel } from '@pos/domain/orders/label';
 import { allows } from '@pos/domain/access/permissions';
 import { soldOutAmong } from '@pos/domain/kitchen/soldOut';
-import { linesIn } from '@pos/domain/orders/lines';
+import { planSend } from '@pos/domain/orders/courses';
 import { tableIdOf } from '@pos/domain/tables/bills';
 import { useMemo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Platform, StyleSheet, View, type ViewStyle } from 'react-native';
+import useLatestCallback from 'use-latest-callback';
 import { IconButton } from '../../components/IconButton';
 import type { Draft } from '../../hooks/editor/useDraft';
 import { useOrderTaps } from '../../hooks/editor/useOrderTaps';
+import { useSeats } from '../../hooks/editor/useSeats';
 import { useFormat } from '../../hooks/useFormat';
 import { useReadView, useView } from '../../hooks/useView';
 import { size } from '../../theme/tokens';
-import { useLayout, type Layout } from '../../theme/useLayout';
+import { useLayout } from '../../theme/useLayout';
 import { themedStyles } from '../../theme/useTheme';
 import { Screen } from '../frame/Screen';
 import { EditorSheet } from './EditorSheet';
@@ -20,9 +22,9 @@ import { LiveCart } from './LiveCart';
 import { MenuPane } from './MenuPane';
 import { OrderBar } from './OrderBar';
 import { OrderStrip } from './OrderStrip';
+import { cartWidth } from './paneWidths';
+import { SeatRail } from './SeatChips';
 import type { Controls, OpenSheet } from './sheets';
-
-const cartWidth = ({ isWide, isDesktop }: Layout): number => (isDesktop ? 380 : isWide ? 340 : 320);
 
 /** The menu beside the cart, or on a phone under it. This reads no line or total, so a tap on a dish does not repaint it. */
 export const Editor = ({ orderId, draft }: { orderId: string; draft?: Draft }): ReactElement => {
@@ -34,16 +36,21 @@ export const Editor = ({ orderId, draft }: { orderId: string; draft?: Draft }): 
   const [sheet, open] = useState<OpenSheet | null>(null);
   const [cartChosen, chooseCart] = useState(() => Boolean(readView().orders[orderId]?.lines.length));
   const taps = useOrderTaps(orderId, draft);
+  const seats = useSeats(orderId, draft);
+  const { choose: chooseSeat } = seats;
+  const add = useLatestCallback<Controls['add']>((itemId, choices) => taps.add(itemId, { seat: seats.chosen, ...choices }));
   const controls = useMemo((): Controls => {
     const send: Controls['send'] = chosen => {
       const { orders, menuItems } = readView();
-      const lines = chosen ?? linesIn(orders[orderId] ?? { lines: [] }, 'unsent');
+      const order = orders[orderId];
+      const { going: lines, holding } = chosen || !order ? { going: chosen ?? [], holding: [] } : planSend(order);
+      chooseSeat(null);
       const soldOut = soldOutAmong(lines, menuItems);
-      if (soldOut.length > 0) open({ name: 'soldOut', lines, soldOut });
+      if (soldOut.length > 0) open({ name: 'soldOut', lines, soldOut, holding });
       else taps.send(chosen);
     };
-    return { ...taps, open, send };
-  }, [taps, readView, orderId]);
+    return { ...taps, open, add, send };
+  }, [taps, add, chooseSeat, readView, orderId]);
   const { label, type, number, exists, atTable, takesLines } = useView(view => {
     const order = view.orders[orderId];
     return {
@@ -66,11 +73,12 @@ export const Editor = ({ orderId, draft }: { orderId: string; draft?: Draft }): 
       subtitle={number && !isNumberLabel(label, number) ? t('editor.numbered', { type: typeName, number }) : label && typeName}
       actions={<IconButton onHeader icon="more-vert" label={t('editor.menu')} disabled={!exists} onPress={() => open({ name: 'menu' })} />}
     >
-      <OrderStrip orderId={orderId} onGuests={takesLines && type === 'dine_in' ? () => open({ name: 'guests' }) : undefined} />
+      <OrderStrip orderId={orderId} controls={takesLines && type === 'dine_in' ? controls : undefined} />
       <View style={styles.panes}>
         {takesLines && (
           <View aria-hidden={overMenu} style={[styles.menu, overMenu && styles.covered]}>
             <MenuPane orderId={orderId} controls={controls} />
+            {seats.count > 0 && <SeatRail {...seats} />}
             {!layout.isTablet && !cartChosen && <OrderBar {...actions} atCounter={atCounter} onViewOrder={() => chooseCart(true)} />}
           </View>
         )}
@@ -86,7 +94,7 @@ export const Editor = ({ orderId, draft }: { orderId: string; draft?: Draft }): 
           </View>
         )}
       </View>
-      {sheet && <EditorSheet sheet={sheet} orderId={orderId} title={orderName({ label, type })} controls={controls} />}
+      {sheet && <EditorSheet sheet={sheet} orderId={orderId} title={orderName({ label, type })} controls={controls} seats={seats} />}
     </Screen>
   );
 };

@@ -1,9 +1,11 @@
 import { cartSections } from '@pos/domain/orders/cart';
-import { Fragment, useRef, type ReactElement } from 'react';
+import { unvoidedLines } from '@pos/domain/orders/lines';
+import { Fragment, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView } from 'react-native';
+import { ScrollView, View } from 'react-native';
 import { EmptyState } from '../../components/EmptyState';
 import { Column } from '../../components/Stack';
+import { useNewestInSight } from '../../hooks/editor/useNewestInSight';
 import { useShortcuts } from '../../hooks/useShortcuts';
 import { useCan, useView } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
@@ -11,6 +13,7 @@ import { themedStyles } from '../../theme/useTheme';
 import { Totals } from '../bill/Totals';
 import { CartLine } from './CartLine';
 import { ClosedNotice } from './ClosedNotice';
+import { OrderNote } from './OrderNote';
 import { SectionHeading } from './SectionHeading';
 import type { Controls } from './sheets';
 
@@ -20,7 +23,7 @@ interface Props {
   takesLines: boolean;
 }
 
-/** The order's lines by round, over its totals. Phones and tablets share it. */
+/** The order's lines by round and course, over its totals. Phones and tablets share it. */
 export const LiveCart = ({ orderId, controls, takesLines }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
@@ -30,44 +33,46 @@ export const LiveCart = ({ orderId, controls, takesLines }: Props): ReactElement
   const discount = mayDiscount ? () => controls.open({ name: 'discount' }) : undefined;
   useShortcuts({ 'Alt+d': discount });
 
-  const scroller = useRef<ScrollView>(null);
-  const lineCount = order?.lines.length ?? 0;
-  const shownCount = useRef(0);
-  const showNewLine = (): void => {
-    if (lineCount > shownCount.current) scroller.current?.scrollToEnd({ animated: false });
-    shownCount.current = lineCount;
-  };
+  const newestId = order?.lines.at(-1)?.id;
+  const { scroller, onScrollerLayout, onMarkLayout } = useNewestInSight(order?.lines.length ?? 0);
+  const isOpenToKitchen = useCan(['orders.create']) && order?.status !== 'cancelled' && !order?.dispatchedAt;
+  const waitingOf = (id: string): 'send' | 'edit' | null =>
+    unconfirmed?.sendingLineIds.includes(id) ? 'send' : unconfirmed?.lineIds.includes(id) ? 'edit' : null;
 
   return (
     <>
+      {order?.note ? (
+        <OrderNote note={order.note} onPress={isOpenToKitchen ? () => controls.open({ name: 'orderNote' }) : undefined} />
+      ) : null}
       <ScrollView
         ref={scroller}
         role="region"
         aria-label={t('editor.cart')}
-        onContentSizeChange={showNewLine}
+        onLayout={onScrollerLayout}
         contentContainerStyle={styles.lines}
       >
-        {lineCount === 0 && (
+        {!newestId && (
           <EmptyState icon="receipt-long" title={t('editor.emptyCart')} hint={takesLines ? t('editor.emptyCartHint') : undefined} />
         )}
-        {cartSections(order ?? { lines: [] }).map((section, index) => (
+        {(order ? cartSections(order) : []).map(({ lines, ...section }, index) => (
           <Fragment key={section.id}>
             <SectionHeading
-              id={section.id}
-              sentAt={section.sentAt}
+              {...section}
               round={index + 1}
-              onPutBack={takesLines && section.id === 'skipped' ? () => controls.putBack(section.lines) : undefined}
-              onFire={takesLines && section.id === 'held' ? () => controls.send(section.lines) : undefined}
+              onPutBack={takesLines && section.kind === 'skipped' ? () => controls.putBack(lines) : undefined}
+              onFire={takesLines && section.kind === 'held' ? () => controls.send(unvoidedLines({ lines })) : undefined}
             />
-            {section.lines.map(line => (
-              <CartLine
-                key={line.id}
-                line={line}
-                controls={controls}
-                takesLines={takesLines}
-                closed={Boolean(order?.closedAt)}
-                waiting={unconfirmed?.sendingLineIds.includes(line.id) ? 'send' : unconfirmed?.lineIds.includes(line.id) ? 'edit' : null}
-              />
+            {lines.map(line => (
+              <Fragment key={line.id}>
+                <CartLine
+                  line={line}
+                  controls={controls}
+                  takesLines={takesLines}
+                  closed={Boolean(order?.closedAt)}
+                  waiting={waitingOf(line.id)}
+                />
+                {line.id === newestId && <View onLayout={onMarkLayout} />}
+              </Fragment>
             ))}
           </Fragment>
         ))}

@@ -1,4 +1,3 @@
-import type { MenuItem } from '@pos/domain/records/menu';
 import { useNavigation } from '@react-navigation/native';
 import type { FlashListRef } from '@shopify/flash-list';
 import { memo, useCallback, useEffect, useRef, type ReactElement } from 'react';
@@ -9,16 +8,16 @@ import { EmptyState } from '../../components/EmptyState';
 import { LongList } from '../../components/LongList';
 import { SearchField } from '../../components/SearchField';
 import { Column } from '../../components/Stack';
-import { useMenuChoice } from '../../hooks/editor/useMenuChoice';
+import { Text } from '../../components/Text';
+import { useMenuChoice, type MenuRow } from '../../hooks/editor/useMenuChoice';
 import { useShortcuts } from '../../hooks/useShortcuts';
 import { useCan } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
-import { useLayout, type Layout } from '../../theme/useLayout';
+import { useLayout } from '../../theme/useLayout';
 import { CategoryList } from './CategoryList';
 import { DishCard, pickDish } from './DishCard';
+import { dishColumns } from './paneWidths';
 import type { Controls } from './sheets';
-
-const columnsFor = ({ width, isDesktop }: Layout): number => (isDesktop ? 5 : width >= 1150 ? 4 : width >= 540 ? 3 : 2);
 
 /** Categories, search and the grid of dishes. */
 export const MenuPane = memo(function MenuPane({ orderId, controls }: { orderId: string; controls: Controls }): ReactElement {
@@ -27,10 +26,10 @@ export const MenuPane = memo(function MenuPane({ orderId, controls }: { orderId:
   const layout = useLayout();
   const { isWide } = layout;
   const mayAdd = useCan(['menu.manage']);
-  const { categories, categoryId, chooseCategory, query, search, items, matching } = useMenuChoice();
+  const { categories, categoryId, chooseCategory, query, search, rows, matching } = useMenuChoice();
   const searchField = useRef<TextInput>(null);
-  const list = useRef<FlashListRef<MenuItem>>(null);
-  const columns = columnsFor(layout);
+  const list = useRef<FlashListRef<MenuRow>>(null);
+  const columns = dishColumns(layout);
   const choices = [{ value: null, label: t('common.all') }, ...categories.map(({ id, name }) => ({ value: id, label: name }))];
 
   const step = (by: number) => (): void =>
@@ -39,7 +38,14 @@ export const MenuPane = memo(function MenuPane({ orderId, controls }: { orderId:
   useShortcuts({ '/': focusSearch, anyLetter: focusSearch, ']': step(1), '[': step(-1) });
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [categoryId, query]);
   const renderItem = useCallback(
-    ({ item }: { item: MenuItem }) => <DishCard item={item} orderId={orderId} controls={controls} />,
+    ({ item: row }: { item: MenuRow }) =>
+      'item' in row ? (
+        <DishCard item={row.item} place={row.place} orderId={orderId} controls={controls} />
+      ) : (
+        <Text size="sm" bold tone="neutral" role="heading" aria-level={2} style={styles.heading}>
+          {row.heading}
+        </Text>
+      ),
     [orderId, controls]
   );
 
@@ -66,9 +72,11 @@ export const MenuPane = memo(function MenuPane({ orderId, controls }: { orderId:
           role="region"
           aria-label={t('editor.dishes')}
           key={columns}
-          data={items}
+          data={rows}
           numColumns={columns}
           keyExtractor={idOf}
+          getItemType={typeOf}
+          overrideItemLayout={spanHeading}
           renderItem={renderItem}
           contentContainerStyle={isWide ? styles.wideGrid : styles.grid}
           ListEmptyComponent={<EmptyState icon="search-off" title={t('editor.noMatch')} hint={t('editor.noMatchHint')} />}
@@ -78,11 +86,18 @@ export const MenuPane = memo(function MenuPane({ orderId, controls }: { orderId:
   );
 });
 
-const idOf = ({ id }: MenuItem): string => id;
+const idOf = ({ id }: MenuRow): string => id;
+
+const typeOf = (row: MenuRow): string => ('item' in row ? 'dish' : 'heading');
+
+const spanHeading = (cell: { span?: number }, row: MenuRow, _index: number, columns: number): void => {
+  cell.span = 'item' in row ? 1 : columns;
+};
 
 const styles = StyleSheet.create({
   pane: { flex: 1, flexDirection: 'row' },
   search: { paddingHorizontal: space.md, paddingTop: space.sm },
+  heading: { paddingHorizontal: space.xs, paddingTop: space.sm, paddingBottom: 2 },
   grid: { paddingHorizontal: space.md - space.xs, paddingBottom: space.xs },
   wideGrid: { paddingHorizontal: space.md - space.xs, paddingVertical: space.xs },
 });

@@ -1,5 +1,6 @@
 import { PRINT_BILLS } from '@pos/domain/access/permissions';
-import { dishesIn, linesIn, unvoidedLines } from '@pos/domain/orders/lines';
+import { planSend } from '@pos/domain/orders/courses';
+import { dishesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import { useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -34,10 +35,13 @@ export const OrderBar = ({ orderId, controls, takesLines, atCounter, onViewOrder
   const { money } = useFormat();
   const navigation = useNavigation();
   const mayBill = useCan(PRINT_BILLS);
-  const { count, unsent, totalMinor } = useView(view => {
-    const { lines = [], totalMinor = 0 } = view.orders[orderId] ?? {};
-    return { count: dishesIn(unvoidedLines({ lines })), unsent: dishesIn(linesIn({ lines }, 'unsent')), totalMinor };
+  const { count, going, holding, totalMinor } = useView(view => {
+    const { type = 'dine_in', lines = [], totalMinor = 0 } = view.orders[orderId] ?? {};
+    const plan = planSend({ type, lines });
+    return { count: dishesIn(unvoidedLines({ lines })), going: dishesIn(plan.going), holding: dishesIn(plan.holding), totalMinor };
   });
+  const unsent = going + holding;
+  const holdLabel = going === 0 && holding > 0 ? t('courses.holdCount', { qty: holding }) : undefined;
   const toBill = (): void => navigation.navigate('Bill', { orderId });
   useShortcuts({ 'Control+Enter': takesLines ? () => controls.send() : undefined, 'Alt+b': mayBill && count > 0 ? toBill : undefined });
   const items = t('editor.items', { count });
@@ -88,8 +92,8 @@ export const OrderBar = ({ orderId, controls, takesLines, atCounter, onViewOrder
           tall
           tone="green"
           variant={unsent > 0 ? 'solid' : 'soft'}
-          label={unsent > 0 ? t('editor.sendCount', { qty: unsent }) : t('editor.send')}
-          aria-label={t('editor.sendToKitchen')}
+          label={holdLabel ?? (going > 0 ? t('editor.sendCount', { qty: going }) : t('editor.send'))}
+          aria-label={holdLabel ?? t('editor.sendToKitchen')}
           onPress={() => controls.send()}
           style={[styles.button, styles.send]}
         />

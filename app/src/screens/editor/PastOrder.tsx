@@ -11,6 +11,7 @@ import { BillItems } from '../bill/BillItems';
 import { Totals } from '../bill/Totals';
 import { Screen } from '../frame/Screen';
 import { ClosedNotice } from './ClosedNotice';
+import { RemakeAfterPaying } from './RemakeSheet';
 
 /** An order that has left the live view. It is closed, so it is only read. */
 export const PastOrder = ({ orderId }: { orderId: string }): ReactElement => {
@@ -28,6 +29,7 @@ export const PastOrder = ({ orderId }: { orderId: string }): ReactElement => {
             <BillItems order={order}>
               <Totals bill={order} />
             </BillItems>
+            <RemakeAfterPaying order={order} />
             <Button variant="outline" label={t('screens.OrderDetail')} onPress={() => navigation.navigate('OrderDetail', { orderId })} />
           </Page>
         )}

@@ -3,9 +3,21 @@ import { useTranslation } from 'react-i18next';
 import { Chip } from '../../components/Chip';
 import { Row } from '../../components/Stack';
 
-type Reason = 'changedMind' | 'mistake' | 'soldOut' | 'quality' | 'left' | 'regular' | 'staff' | 'birthday' | 'complaint';
+type Reason =
+  | 'changedMind'
+  | 'mistake'
+  | 'soldOut'
+  | 'quality'
+  | 'dropped'
+  | 'cold'
+  | 'wrongDish'
+  | 'left'
+  | 'regular'
+  | 'staff'
+  | 'birthday'
+  | 'complaint';
 
-/** The usual reasons for a void, a cancellation or a discount, to save typing them. */
+/** The usual reasons for a void, a remake, a cancellation or a discount, to save typing them. */
 export const ReasonChips = ({ reasons, onPick }: { reasons: readonly Reason[]; onPick: (reason: string) => void }): ReactElement => {
   const { t } = useTranslation();
   return (

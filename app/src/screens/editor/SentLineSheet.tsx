@@ -10,16 +10,18 @@ import type { Controls } from './sheets';
 interface Props {
   order: Order;
   line: OrderLine;
+  hasSeats: boolean;
   controls: Controls;
   onClose: () => void;
 }
 
-export const SentLineSheet = ({ order, line: tapped, controls, onClose }: Props): ReactElement => {
+export const SentLineSheet = ({ order, line, hasSeats, controls, onClose }: Props): ReactElement => {
   const { t } = useTranslation();
   const mayOrder = useCan(['orders.create']);
   const mayVoid = useCan(['orders.void']);
   const mayDiscount = useCan(['orders.discount']);
-  const line = order.lines.find(({ id }) => id === tapped.id) ?? tapped;
+  const mayAsk = mayOrder && !order.dispatchedAt;
+  const isSold = !order.closedAt && !line.remakeOfId;
   const state = lineState(line);
   const thenClose = (tap: () => void) => (): void => {
     tap();
@@ -27,9 +29,18 @@ export const SentLineSheet = ({ order, line: tapped, controls, onClose }: Props)
   };
   return (
     <Sheet flush title={t('editor.line', { qty: line.qty, name: line.nameSnapshot })} onClose={onClose}>
-      {mayOrder && !order.dispatchedAt && (
-        <ListRow icon="add" label={t('editor.oneMore')} onPress={thenClose(() => controls.oneMore(line))} />
+      {mayAsk && isSold && <ListRow icon="add" label={t('editor.oneMore')} onPress={thenClose(() => controls.oneMore(line))} />}
+      {mayAsk && !line.servedAt && (
+        <ListRow
+          icon="edit-note"
+          label={t(line.note ? 'courses.changeNote' : 'courses.addNote')}
+          onPress={() => controls.open({ name: 'lateNote', line })}
+        />
       )}
+      {mayAsk && hasSeats && (
+        <ListRow icon="event-seat" label={t('courses.changeSeat')} onPress={() => controls.open({ name: 'seat', line })} />
+      )}
+      {mayAsk && <ListRow icon="replay" label={t('courses.remake')} onPress={() => controls.open({ name: 'remake', line })} />}
       {mayOrder && line.sentAt && (state === 'ready' || state === 'served') && (
         <ListRow
           icon="room-service"
@@ -38,10 +49,12 @@ export const SentLineSheet = ({ order, line: tapped, controls, onClose }: Props)
           onPress={thenClose(() => controls.serve(line, state === 'ready'))}
         />
       )}
-      {mayDiscount && (
+      {mayDiscount && isSold && (
         <ListRow icon="sell" label={t('pricing.discountLine')} onPress={() => controls.open({ name: 'lineDiscount', line })} />
       )}
-      {mayVoid && <ListRow icon="block" tone="red" label={t('editor.void')} onPress={() => controls.open({ name: 'void', line })} />}
+      {mayVoid && !order.closedAt && (
+        <ListRow icon="block" tone="red" label={t('editor.void')} onPress={() => controls.open({ name: 'void', line })} />
+      )}
     </Sheet>
   );
 };

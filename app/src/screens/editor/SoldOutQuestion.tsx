@@ -12,18 +12,20 @@ interface Props {
   /** What the waiter asked to send, and those of them that have sold out. */
   lines: readonly OrderLine[];
   soldOut: readonly OrderLine[];
+  /** The later courses, which are held when the rest goes. */
+  holding: readonly OrderLine[];
   controls: Controls;
   onClose: () => void;
 }
 
 /** Asked before a dish that has sold out goes to the kitchen, which may have kept a portion for it. */
-export const SoldOutQuestion = ({ lines, soldOut, controls: { inForm: taps }, onClose }: Props): ReactElement => {
+export const SoldOutQuestion = ({ lines, soldOut, holding, controls: { inForm: taps }, onClose }: Props): ReactElement => {
   const { t } = useTranslation();
   const rest = lines.filter(line => !soldOut.includes(line));
   const answer = useAction(async (removes: boolean) => {
     onClose();
     for (const line of removes ? soldOut : []) await taps.remove(line);
-    if (!removes || rest.length > 0) await taps.send(removes ? rest : lines);
+    if (!removes || rest.length > 0) await taps.send(removes ? rest : lines, holding);
   });
   return (
     <Sheet title={t('kitchen.soldOutDishes', { dishes: dishNames(soldOut) })} onClose={onClose}>

@@ -8,6 +8,7 @@ import { Row } from '../../components/Stack';
 import { useCategoryForm, useCategoryPlace } from '../../hooks/menu/useCategoryForm';
 import { useView } from '../../hooks/useView';
 import { FormTaxClass } from '../pricing/fields';
+import { CourseField } from './CourseField';
 
 const MoveButtons = ({ id }: { id: string }): ReactElement => {
   const { t } = useTranslation();
@@ -37,6 +38,7 @@ export const CategorySheet = ({ category: opened, onClose }: { category?: MenuCa
     >
       <FormText form={form} name="name" label={t('menu.name')} />
       <FormChoices form={form} name="route" label={t('menu.madeAt')} choices={routes} />
+      <CourseField form={form} name="course" none={t('courses.atOnce')} />
       <FormTaxClass form={form} name="taxClassId" none={t('pricing.standardRate')} />
       {category && <MoveButtons id={category.id} />}
     </FormSheet>

@@ -14,6 +14,7 @@ import { useToast } from '../../hooks/useToast';
 import { LeaveGuard } from '../frame/LeaveGuard';
 import { FormTaxClass } from '../pricing/fields';
 import { CategoryField } from './CategoryField';
+import { CourseField } from './CourseField';
 import { DeleteItem } from './DeleteItem';
 import { OptionGroups } from './OptionGroups';
 
@@ -52,6 +53,7 @@ export const ItemDetails = ({ item, categoryId }: { item?: MenuItem; categoryId?
           <FormTaxClass form={form} name="taxClassId" none={t('menu.asCategory')} />
           <FormSwitch form={form} name="available" label={t('menu.available')} />
           <FormChoices form={form} name="route" label={t('menu.madeAt')} choices={routes} />
+          <CourseField form={form} name="course" none={t('courses.ofCategory')} />
         </Card>
         <OptionGroups form={form} />
         {item && <DeleteItem item={item} onDeleted={goBack} />}

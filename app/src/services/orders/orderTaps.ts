@@ -1,5 +1,5 @@
 import { choicesOf, type LineChoices } from '@pos/domain/commands/unsentLines';
-import { lineToJoin } from '@pos/domain/orders/cart';
+import { lineToJoin, roundToRepeat } from '@pos/domain/orders/cart';
 import { courseOfItem } from '@pos/domain/orders/courses';
 import { dishOf } from '@pos/domain/orders/pricing';
 import type { Order, OrderLine } from '@pos/domain/records/order';
@@ -23,7 +23,11 @@ export interface OrderTaps {
   change(seen: OrderLine, choices: Partial<LineChoices>): Promise<void>;
   remove(seen: OrderLine): Promise<void>;
   setGuests(guests: number): Promise<void>;
-  send(lines?: readonly OrderLine[]): Promise<void>;
+  setNote(note: string | null): Promise<void>;
+  /** With no lines named, it sends and holds by course. */
+  send(lines?: readonly OrderLine[], holding?: readonly OrderLine[]): Promise<void>;
+  /** Adds the last drinks again, unsent. One that has sold out does not stop the others. */
+  repeatRound(): Promise<void>;
   /** Makes lines that were kept out of the kitchen unsent again. */
   putBack(lines: readonly OrderLine[]): Promise<void>;
   serve(line: OrderLine, served: boolean): Promise<void>;
@@ -63,25 +67,31 @@ export const createOrderTaps = ({ engine, newId, orderId: id, draft }: Editing):
     await engine.queue('removeLine', { id, lineId: seen.id });
   };
 
+  const add: OrderTaps['add'] = async (menuItemId, choices) => {
+    const { orders, menuItems, categories } = view();
+    const item = found(menuItems[menuItemId]);
+    const line = { id: newId(), menuItemId, ...PLAIN, course: courseOfItem(item, categories[item.categoryId]), ...choices };
+    const order = orders[id];
+    if (!order) return create({ lines: [line] });
+    const joins = lineToJoin(order, { ...dishOf(item, undefined, line), ...line })?.id;
+    await engine.queue('addLines', { id, lines: [{ ...line, joins }] });
+  };
+
   return {
     change,
     remove,
-    async add(menuItemId, choices) {
-      const { orders, menuItems, categories } = view();
-      const item = found(menuItems[menuItemId]);
-      const line = { id: newId(), menuItemId, ...PLAIN, course: courseOfItem(item, categories[item.categoryId]), ...choices };
-      const order = orders[id];
-      if (!order) return create({ lines: [line] });
-      const joins = lineToJoin(order, { ...dishOf(item, undefined, line), ...line })?.id;
-      await engine.queue('addLines', { id, lines: [{ ...line, joins }] });
-    },
+    add,
     oneMore: line =>
       engine.queue('addLines', { id, lines: [{ ...choicesOf(line), id: newId(), menuItemId: line.menuItemId, qty: 1, joins: line.id }] }),
     oneFewer: line => (line.qty > 1 ? change(line, { qty: line.qty - 1 }) : remove(line)),
     setGuests: async guests => (view().orders[id] ? engine.queue('editOrder', { id, guests }) : create({ guests })),
-    async send(lines) {
+    setNote: note => engine.queue('editOrder', { id, note }),
+    async repeatRound() {
+      await Promise.all(roundToRepeat(found(view().orders[id])).map(line => add(line.menuItemId, choicesOf(line))));
+    },
+    async send(lines, holding) {
       if (!view().orders[id]) throw new Refusal('nothing_to_send');
-      await engine.queue('sendOrder', { id, lineIds: lines?.map(line => line.id) });
+      await engine.queue('sendOrder', { id, lineIds: lines?.map(line => line.id), holdLineIds: holding?.map(line => line.id) });
     },
     putBack: lines => engine.queue('skipKitchen', { id, lineIds: lines.map(line => line.id), skipped: false }),
     serve: (line, served) => engine.queue('serveLines', { id, lineIds: [line.id], served }),

@@ -121,8 +121,15 @@ export const orders = {
       refunded: 'Refunded {{amount}} ({{method}})',
       cancelled: 'Cancelled',
     },
-    lines: { added: 'Added', served: 'Handed over', unserved: 'Hand-over undone' },
-    line: { edited: 'Changed', removed: 'Removed', discounted: 'Item discount set to {{discount}}', voided: 'Voided' },
+    lines: { added: 'Added', held: 'Held for their course', served: 'Handed over', unserved: 'Hand-over undone' },
+    line: {
+      edited: 'Changed',
+      noted: 'Note changed after sending',
+      remade: 'Sent to be made again',
+      removed: 'Removed',
+      discounted: 'Item discount set to {{discount}}',
+      voided: 'Voided',
+    },
     charge: { waived: '{{name}} taken off', restored: '{{name}} put back' },
     ticket: {
       preparing: 'Cooking started',

@@ -12,6 +12,8 @@ import { themedStyles } from '../../../theme/useTheme';
 import { Payments } from '../../bill/Payments';
 import { LineDiscount } from '../../bill/LineDiscount';
 import { Totals } from '../../bill/Totals';
+import { OrderNote } from '../../editor/OrderNote';
+import { RemakeAfterPaying } from '../../editor/RemakeSheet';
 import { LineBadge } from '../OrderBadge';
 
 export const Items = ({ order }: { order: Order }): ReactElement => {
@@ -20,6 +22,7 @@ export const Items = ({ order }: { order: Order }): ReactElement => {
   const { money } = useFormat();
   return (
     <Card title={t('bill.items')}>
+      {order.note ? <OrderNote note={order.note} /> : null}
       {order.lines.length === 0 && <Text tone="quiet">{t('orders.noDishes')}</Text>}
       {order.lines.map(line => (
         <Row key={line.id}>
@@ -37,6 +40,7 @@ export const Items = ({ order }: { order: Order }): ReactElement => {
         </Column>
       )}
       <Payments order={order} />
+      <RemakeAfterPaying order={order} />
     </Card>
   );
 };

@@ -26,6 +26,8 @@ const TONES: Partial<Record<TimelineStep['action'], Tone>> = {
   'order.dispatched': 'purple',
   'order.delivered': 'purple',
   'ticket.recalled': 'red',
+  'line.noted': 'orange',
+  'line.remade': 'orange',
   'line.voided': 'red',
   'order.cancelled': 'red',
   'order.refunded': 'red',
@@ -39,6 +41,7 @@ const DETAIL_LABELS = {
   customerName: 'editor.customerName',
   customerPhone: 'editor.phone',
   deliveryAddress: 'editor.address',
+  note: 'editor.note',
 } as const;
 
 interface StepProps {
@@ -65,7 +68,7 @@ const Step = ({ step, orderId, isLast, withDate }: StepProps): ReactElement => {
     newMethod: detail.newMethod && t(`common.paymentMethod.${detail.newMethod as PaymentMethod}`),
     discount: format.money(Number(detail.discountMinor ?? 0)),
   };
-  const what = [step.dishes, detail.reason].filter(Boolean).join(' · ');
+  const what = [step.dishes, action === 'line.noted' ? detail.note : detail.reason].filter(Boolean).join(' · ');
   const changes = Object.entries(DETAIL_LABELS)
     .filter(([field]) => `${field}Before` in detail)
     .map(([field, label]) => `${t(label)}: ${detail[`${field}Before`] ?? t('common.blank')} → ${detail[field] ?? t('common.blank')}`);

@@ -38,6 +38,7 @@ export const checkedTap = (view: View, name: CommandName, raw: object): Tap => {
 
 const namedLineIds = ({ name, intent }: Tap): readonly string[] | undefined => {
   if (ruleOf(name).on === 'ticketLine') return [intent.id];
+  if (name === 'remakeLine') return [intent.newId];
   if ('lineId' in intent) return [intent.lineId];
   if ('lines' in intent) return intent.lines?.map(line => line.id);
   return 'lineIds' in intent ? intent.lineIds : undefined;

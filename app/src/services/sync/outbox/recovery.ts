@@ -83,6 +83,7 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
     async doNotSend(ids) {
       for (const entry of parked(ids)) {
         const send = secondTry(entry, replica.view().orders);
+        if (send?.name === 'remakeLine') await outbox.update([], [entry]);
         if (send?.name !== 'sendOrder') continue;
         await queueInstead(entry, { name: 'skipKitchen', intent: { id: send.orderId, lineIds: send.intent.lineIds ?? [] } });
       }

@@ -2,7 +2,7 @@ import { answersTo } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import { overwritesUnseen } from './conflicts';
-import { addsLines, editedLineId, type OutboxEntry } from './entry';
+import { addsLines, editedLineId, linesSentBy, type OutboxEntry } from './entry';
 
 /**
  * What an answer does to the outbox. Storage takes `stored` in order and then `removed`, and the app may die between any two,
@@ -68,8 +68,9 @@ const linesTouchedBy = (entry: OutboxEntry): string[] =>
 
 /** An entry goes to Not saved with what depends on it, and the rest of its chain goes on. */
 const withRefused = (entry: OutboxEntry, later: readonly OutboxEntry[], refusal: Refusal, answer?: Order): OutboxEntry[] => {
-  const dependants =
-    entry.name === 'createOrder' ? later.map(other => refused(other, refusal)) : heldBack(later, linesTouchedBy(entry), refusal);
+  // An order's note, such as an allergy, is about every dish.
+  const blamedIds = entry.name === 'editOrder' && entry.intent.note ? later.flatMap(linesSentBy) : linesTouchedBy(entry);
+  const dependants = entry.name === 'createOrder' ? later.map(other => refused(other, refusal)) : heldBack(later, blamedIds, refusal);
   return [...dependants, ...withNextVersion(entry, stillWaiting(later, dependants), answer), refused(entry, refusal)];
 };
 

@@ -1,5 +1,5 @@
 import { choicesOf } from '@pos/domain/commands/unsentLines';
-import { notesJoined } from '@pos/domain/orders/notes';
+import { notesJoined, notesTogether } from '@pos/domain/orders/notes';
 import type { ById } from '@pos/domain/records/byId';
 import type { Order } from '@pos/domain/records/order';
 import { unseenFields } from './conflicts';
@@ -22,6 +22,8 @@ export const secondTry = (parked: OutboxEntry, orders: ById<Order>): OutboxEntry
   const order = orders[entry.orderId];
   const unseen = order ? unseenFields(entry, order) : [];
   if (entry.name === 'removeLine' && unseen.length > 0) return null;
+  if (entry.name === 'editOrder' && unseen.includes('note'))
+    return { ...entry, intent: { ...entry.intent, note: notesTogether([order?.note ?? null, entry.intent.note ?? null]) } };
   const line = entry.name === 'editLine' && order?.lines.find(({ id }) => id === entry.intent.lineId);
   if (!line || entry.name !== 'editLine') return entry;
 
