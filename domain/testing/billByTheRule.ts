@@ -20,7 +20,7 @@ export const billByTheRule = order => {
     (taxes ?? (order.taxRatePct ? [{ name: '', ratePct: order.taxRatePct }] : []))
       .filter(({ orderTypes }) => !orderTypes || orderTypes.includes(order.type))
       .map(({ name, ratePct }) => ({ key: `${name} ${ratePct}`, rate: milli(ratePct) }));
-  const lines = order.lines.filter(line => !line.voidedAt);
+  const lines = order.lines.filter(line => !line.voidedAt && !line.remakeOfId);
   const priceOf = line => BigInt(line.qty) * BigInt(line.unitPriceMinor);
 
   const groups = {};

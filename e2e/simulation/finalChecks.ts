@@ -50,14 +50,14 @@ const checkStock = async run => {
     if (kind === 'wastage' && orderId) struck -= qtyDeltaMilli;
   }
   const sold = Object.values(run.witness.records.orders).flatMap(order =>
-    order.status === 'settled' ? order.lines.filter(line => !line.voidedAt) : []
+    order.status === 'settled' ? order.lines.filter(line => !line.voidedAt && !line.remakeOfId) : []
   );
-  const wasted = Object.values(run.witness.records.orders).flatMap(order => order.lines.filter(line => line.wasted));
+  const wasted = Object.values(run.witness.records.orders).flatMap(order => order.lines.filter(line => line.wasted && !line.remakeOfId));
   const flourIn = lines =>
     lines.reduce((total, line) => total + line.qty * run.items.find(item => item.id === line.menuItemId).flourGrams * 1000, 0);
   assert.deepEqual(
     [stock.qtyMilli, alerts.length, consumed, struck],
-    [level, dips, flourIn(sold), flourIn(wasted)],
+    [level, dips, flourIn(sold), flourIn([...wasted, ...run.witness.courseBook.remade])],
     '7: stock, alerts, consumption or wastage are wrong'
   );
 };

@@ -14,7 +14,12 @@ const checkNewLine = (line, asked, item, category) => {
   assert(item.optionGroups.every(isAllowed), `11: ${item.name} was ordered with too few choices or too many`);
   const routing = item.stationId || item.noPrep ? item : category;
   const expected = dishOn({ ...routing, options, unitPriceMinor: item.priceMinor + priceOf(options) });
-  assert.deepEqual([dishOn(line), line.held], [expected, asked.held ?? false], `11: ${item.name} was not taken from the menu as it stood`);
+  const course = asked.course === undefined ? (item.course ?? category.course) : asked.course;
+  assert.deepEqual(
+    [dishOn(line), line.held, line.course, line.seat],
+    [expected, asked.held ?? false, course, asked.seat ?? null],
+    `11: ${item.name} was not taken from the menu as it stood`
+  );
 };
 
 const checkKnownLine = ({ name, input }, line, before, item) => {

@@ -5,12 +5,11 @@ import { billAsStored, billByTheRule } from '../../domain/testing/billByTheRule'
 
 const sum = (list, valueOf) => list.reduce((total, entry) => total + valueOf(entry), 0);
 const charged = order => order.lines.filter(line => !line.voidedAt);
+const sold = order => charged(order).filter(line => !line.remakeOfId);
 
 export const figuresOf = (...orders) =>
   JSON.stringify(
-    orders.map(
-      order => order && [order.totalMinor, order.discountMinor, charged(order).map(line => [line.id, line.qty, line.unitPriceMinor])]
-    )
+    orders.map(order => order && [order.totalMinor, order.discountMinor, sold(order).map(line => [line.id, line.qty, line.unitPriceMinor])])
   );
 
 /** How many of each dish some orders hold, by price and kitchen progress, and what they come to. */
@@ -25,7 +24,7 @@ export const dishesIn = orders => {
 
 export const checkOrder = (order, before) => {
   assert.deepEqual(billAsStored(order), billByTheRule(order), '6: the totals are wrong');
-  const bill = settled => [figuresOf(settled), settled.status, settled.version];
+  const bill = settled => [figuresOf(settled), settled.status];
   if (before?.status === 'settled') assert.deepEqual(bill(order), bill(before), '6: a settled order changed');
 };
 
@@ -54,7 +53,18 @@ export const checkParty = ({ name, input }, before, after) => {
 };
 
 export const checkTickets = ({ tickets, orders }) => {
-  const alike = line => [line.qty, line.note, line.stationId, line.noPrep, line.voidedAt, line.voidSeenAt];
+  const alike = line => [
+    line.qty,
+    line.note,
+    line.course,
+    line.seat,
+    line.changedAt,
+    line.changeSeenAt,
+    line.stationId,
+    line.noPrep,
+    line.voidedAt,
+    line.voidSeenAt,
+  ];
   const sent = Object.values(orders).flatMap(order =>
     order.lines
       .filter(line => line.sentAt)

@@ -36,9 +36,9 @@ export const openRestaurant = async ({ chance, server, witness }) => {
   await office('createCharge', { name: 'Packing', orderTypes: ['takeaway', 'delivery'], amountMinor: 125, taxClassId });
   const dishes = {
     Tea: { taxInclusive: true, stationId: bar.id },
-    Pie: { stationId: grill.id, taxClassId },
+    Pie: { stationId: grill.id, course: 2, taxClassId },
     Bun: { noPrep: true },
-    Wrap: { optionGroups: OPTION_GROUPS },
+    Wrap: { course: 1, optionGroups: OPTION_GROUPS },
   };
   const flour = await office('createStockItem', { name: 'Flour', unit: 'g', qty: 600, lowThreshold: 400, costPerUnitMinor: 0.08 });
   const items = [];

@@ -37,6 +37,10 @@ if (!process.env.SEEDS)
       'void: one screen',
       'reportKitchenScreen',
       'send: fired',
+      'send: held by course',
+      'note: late',
+      'note: confirmed',
+      'remake: after paying',
       'paper: first',
       'paper: reprint',
     ];

@@ -5,6 +5,7 @@ import { nameLines } from '@pos/domain/orders/namedLines';
 import { Refusal } from '@pos/domain/refusal';
 import { NoAnswer } from '../../app/src/services/api/apiClient';
 import { needsConnection } from '../../app/src/services/sync/outbox/entry';
+import { courseIntents, COURSE_TAPS } from './courseRules';
 import { moneyIntents, MONEY_TAPS } from './moneyRules';
 import { tapInEditor } from './editorTaps';
 
@@ -16,7 +17,14 @@ const intents = ({ chance, items }, view, order, stationId) => {
   const { id } = order;
   const choose = ({ choices, minChoices }) => ids(minChoices && odds(0.95) ? [pick(choices)] : choices.filter(() => odds(0.3)));
   const dish = (item = pick(items)) => ({ menuItemId: item.id, choiceIds: item.optionGroups.flatMap(choose) });
-  const newLines = () => Array.from({ length: between(1, 3) }, () => ({ id: newId(), ...dish(), qty: between(1, 4), held: odds(0.15) }));
+  const newLines = () =>
+    Array.from({ length: between(1, 3) }, () => ({
+      id: newId(),
+      ...dish(),
+      qty: between(1, 4),
+      held: odds(0.15),
+      seat: pick([undefined, 1, 2]),
+    }));
   const unsent = pick(linesIn(order, 'unsent', 'held'));
   const otherChoices = () => ({ choiceIds: dish(items.find(item => item.id === unsent?.menuItemId)).choiceIds });
   const table = pick(Object.values(view.tables));
@@ -34,6 +42,11 @@ const intents = ({ chance, items }, view, order, stationId) => {
     return cut && { id: cut.ticketId, ...step(), ...nameLines([{ id: cut.cutFromId, qty: cut.qtyBeforeCut }]) };
   };
   const struck = pick(Object.values(view.tickets).filter(({ lines }) => lines.some(line => line.voidedAt))) ?? { lines: [] };
+  const confirmationOfChange = () => {
+    const changed = pick(Object.values(view.tickets).filter(({ lines }) => lines.some(line => line.changedAt && !line.changeSeenAt)));
+    const move = changed && finishMove(changed, viewpoint);
+    return move?.does === 'acknowledge' && { id: changed.id, ...tapFor(move, viewpoint).intent };
+  };
   const delivery = { type: 'delivery', customerName: 'Kim', customerPhone: '555 0100', deliveryAddress: '1 Main St' };
   return {
     createOrder: () => ({
@@ -42,11 +55,17 @@ const intents = ({ chance, items }, view, order, stationId) => {
       ...(odds(0.7) ? { type: 'dine_in', tableId: table.id } : odds(0.5) ? delivery : { type: 'takeaway' }),
     }),
     addLines: () => ({ id, lines: newLines() }),
-    editLine: () => ({ id, lineId: unsent?.id, ...pick([{ qty: between(1, 9) }, { note: newId() }, { held: odds(0.5) }, otherChoices()]) }),
+    editLine: () => ({
+      id,
+      lineId: unsent?.id,
+      ...pick([{ qty: between(1, 9) }, { note: newId() }, { held: odds(0.5) }, { course: pick([null, 1, 3]) }, otherChoices()]),
+    }),
     removeLine: () => ({ id, lineId: unsent?.id }),
     editOrder: () => ({
       id,
-      ...(odds(0.7) ? { guests: between(1, 8) } : pick([delivery, { type: 'takeaway' }, { type: 'dine_in', tableId: table.id }])),
+      ...(odds(0.7)
+        ? pick([{ guests: between(1, 8) }, { note: newId().slice(-8) }])
+        : pick([delivery, { type: 'takeaway' }, { type: 'dine_in', tableId: table.id }])),
     }),
     sendOrder: () => ({ id, lineIds: ids(odds(0.25) ? linesIn(order, 'held', 'unsent') : linesIn(order, 'unsent')) }),
     skipKitchen: () => ({ id, lineIds: ids(some(order.lines)), skipped: odds(0.5) }),
@@ -91,6 +110,7 @@ const intents = ({ chance, items }, view, order, stationId) => {
       const part = place => ({ ...place, lines: unvoidedLines(order).length ? [{ id: pick(unvoidedLines(order)).id, qty: 1 }] : [] });
       return { id, bills: some(places.filter(Boolean)).map(part) };
     },
+    ...courseIntents(chance, view, order),
     ...moneyIntents(chance, view, order),
     settleOrder: () => ({
       id,
@@ -103,10 +123,11 @@ const intents = ({ chance, items }, view, order, stationId) => {
         ...((odds(0.7) && stationStep()) || { ...step(), from: pick([undefined, 'preparing', 'ready']) }),
       },
     bumpTicketLine: () => ({ id: pick(ticket.lines)?.id, ...step() }),
-    acknowledgeVoids: () => ({
-      id: struck.id,
-      ...(odds(0.8) && { lineIds: ids(own(struck)), screen: stationId ?? 'pass', recall: odds(0.2) }),
-    }),
+    acknowledgeVoids: () =>
+      (odds(0.5) && confirmationOfChange()) || {
+        id: struck.id,
+        ...(odds(0.8) && { lineIds: ids(own(struck)), screen: stationId ?? 'pass', recall: odds(0.2) }),
+      },
     rushTicket: () => ({ id: ticket.id, rush: !ticket.rush }),
     markTicketShown: () => ({ id: ticket.id, lineIds: odds(0.8) ? ids(own(ticket)) : undefined }),
   };
@@ -134,6 +155,7 @@ export const WAITER_TAPS = {
   splitOrder: 2,
   splitIntoBills: 3,
   settleOrder: 2,
+  ...COURSE_TAPS,
   ...MONEY_TAPS,
 };
 export const COOK_TAPS = { bumpTicket: 6, bumpTicketLine: 3, acknowledgeVoids: 2, rushTicket: 1, markTicketShown: 1 };

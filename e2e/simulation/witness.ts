@@ -1,4 +1,5 @@
 import assert from 'node:assert/strict';
+import { createCourseBook } from './courseRules';
 import { checkKitchen } from './kitchenRules';
 import { createMeaning } from './meaningRules';
 import { checkAgainstMenu } from './menuRules';
@@ -28,6 +29,10 @@ const kindsOf = ({ name, input, idempotencyKey }, { orders, tickets }) => {
       input.seenLines?.some(({ id, qty }) => tickets[input.id].lines.some(line => line.id === id && line.qty < qty)),
     'void: one screen': input.screen,
     'send: fired': name === 'sendOrder' && orders[input.id].lines.some(line => line.held && input.lineIds.includes(line.id)),
+    'send: held by course': input.holdLineIds?.length > 0,
+    'note: late': name === 'editLine' && input.note && orders[input.id].lines.some(line => line.id === input.lineId && line.sentAt),
+    'note: confirmed': input.changes,
+    'remake: after paying': name === 'remakeLine' && orders[input.id].settledAt,
     'line: options': input.lines?.some(line => line.choiceIds?.length > 0),
     'line: one more': input.lines?.some(line => line.joins),
     'line: other options': input.choiceIds,
@@ -76,6 +81,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
     seenByPerson: new Set(),
     shownEntries: new Map(),
     meaning: createMeaning(),
+    courseBook: createCourseBook(),
     cashBook: createCashBook(),
     askedAbout: new Set(),
     /** The ticket that each granted automatic claim was for, by the claim's key. */
@@ -148,6 +154,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
       checkParty(call, records, witness.records);
       checkTickets(witness.records);
       checkKitchen(call, records, witness.records, now());
+      witness.courseBook.commit(call, records, witness.records, now());
       if (input.automatic) witness.printsWon.set(call.idempotencyKey, input.id);
     }),
   };

@@ -77,7 +77,7 @@ it("keeps a fire back while the order's note waits behind a colleague's", async 
   expect(app.tickets()).toEqual([['Soup']]);
 
   screen.unmount();
-  await app.open('sync');
+  await app.open('waiting');
   await app.press(/^Try again/);
   await app.meanwhile();
   expect([app.order().note, app.tickets()]).toEqual(['No milk, No nuts', [['Soup'], ['Steak']]]);

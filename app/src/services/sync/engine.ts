@@ -94,8 +94,11 @@ export interface Engine {
    * If the answer is lost it rejects too, but is retried under the same key until the outcome is known.
    */
   perform<N extends OnlineName>(name: N, intent: Intent<N>): Promise<Order>;
-  /** Any other call, in this restaurant. A write resolves once the view shows it, and a retry after a lost answer reuses its key. */
-  call<N extends Exclude<EndpointName, CommandName>>(name: N, request: RequestOf<N>): Promise<OutputOf<N>>;
+  /**
+   * Any other call in this restaurant, or a remake on an order that has left the view.
+   * A write resolves once the view shows it, and a retry after a lost answer reuses its key.
+   */
+  call<N extends Exclude<EndpointName, CommandName> | 'remakeLine'>(name: N, request: RequestOf<N>): Promise<OutputOf<N>>;
 
   recovery: Recovery;
 
