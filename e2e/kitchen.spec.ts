@@ -148,3 +148,38 @@ test('a long ticket spreads out to be read whole, on an accessible board', async
     expect((await new AxeBuilder({ page }).include('[role=main]').analyze()).violations).toEqual([]);
   }
 });
+
+test('ten ordinary tickets show whole on a tablet in full screen, which a reload keeps', async ({ place, device }) => {
+  const stationId = async name => (await place.owner.call('createStation', { name })).id;
+  const [grill, larder] = [await stationId('Grill'), await stationId('Larder')];
+  const optionGroups = [{ name: 'Doneness', minChoices: 1, maxChoices: 1, choices: [{ name: 'Medium rare' }] }];
+  const steak = await place.addItem('Ribeye steak', 3200, { stationId: grill, course: 2, optionGroups });
+  const risotto = await place.addItem('Mushroom risotto', 1850, { stationId: grill, course: 2 });
+  const fries = await place.addItem('Fries', 500, { stationId: grill, course: 2 });
+  const salad = await place.addItem('Caesar salad', 1100, { stationId: larder, course: 2 });
+  const tart = await place.addItem('Lemon tart', 800, { stationId: larder, course: 3 });
+  // Each has four dishes, with an option, a note and seats, and a dessert to come.
+  for (let number = 1; number <= 10; number += 1) {
+    const lines = [
+      line(steak, 2, { choiceIds: [steak.optionGroups[0].choices[0].id] }),
+      line(risotto, 1, { seat: 3 }),
+      line(salad, 1, { seat: 4, note: 'No anchovies' }),
+      line(fries, 2),
+      line(tart, 4),
+    ];
+    const { id: tableId } = await place.addTable(`T${number}`);
+    await place.edit('sendOrder', await place.openOrder(lines, { type: 'dine_in', tableId, guests: 4 }));
+  }
+  const page = await device(await place.hire('Kitchen'), 'kitchen', { viewport: { width: 1180, height: 820 } });
+  await button(page, 'Full screen').click();
+  await expect.poll(() => page.evaluate(() => document.fullscreenElement?.tagName)).toBe('HTML');
+  for (let number = 1; number <= 10; number += 1) await expect(ticketCard(page, `T${number}`)).toBeInViewport({ ratio: 1 });
+  await expect(ticketCard(page, 'T10').getByText('Ribeye steak')).toHaveCSS('font-size', '18px');
+  expect((await ticketLine(page, 'T10', 'Fries').boundingBox()).height).toBeGreaterThanOrEqual(44);
+  expect((await new AxeBuilder({ page }).include('[role=main]').analyze()).violations).toEqual([]);
+
+  await page.reload();
+  await expect(ticketCard(page, 'T10')).toBeInViewport({ ratio: 1 });
+  await button(page, 'Leave full screen').click();
+  await expect(page.getByRole('heading', { name: 'Kitchen' })).toBeVisible();
+});

@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Icon, type IconName } from '../components/Icon';
 import { Touch } from '../components/Touch';
+import { useFullScreenSetting } from '../hooks/kitchen/useScreenSettings';
 import { useReadyCount } from '../hooks/orders/useReadyCount';
 import { useReadView, useView } from '../hooks/useView';
 import { TAB_ROUTES, type TabParams } from '../screens/routes';
@@ -37,6 +38,7 @@ const Tabs = memo(({ readyCount }: { readyCount: number }): ReactElement => {
   const palette = usePalette();
   const { isTablet } = useLayout();
   const { bottom } = useSafeAreaInsets();
+  const [kitchenIsFull] = useFullScreenSetting();
   const readView = useReadView();
   const [landing] = useState(() => landingTab(readView()));
   const names = useView(({ grants }) =>
@@ -68,6 +70,7 @@ const Tabs = memo(({ readyCount }: { readyCount: number }): ReactElement => {
             title: t(`screens.${name}`),
             tabBarIcon: ({ color }) => <Icon name={ICONS[name]} color={color as string} />,
             tabBarBadge: name === 'Orders' && readyCount > 0 ? readyCount : undefined,
+            ...(name === 'Kitchen' && kitchenIsFull && { tabBarStyle: { display: 'none' } }),
           }}
         />
       ))}

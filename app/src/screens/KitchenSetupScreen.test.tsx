@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { testApp } from '../../testing/renderApp';
 
 it('adds a station, counts its dishes, and asks before deleting it', async () => {
@@ -21,6 +21,26 @@ it('adds a station, counts its dishes, and asks before deleting it', async () =>
   expect(screen.getByText('Its dishes will show at every station.')).toBeOnTheScreen();
   await app.press('Delete');
   expect(screen.getByText('No stations yet')).toBeOnTheScreen();
+});
+
+it("gives a station times of its own, and empty fields give it the kitchen's again", async () => {
+  const app = testApp();
+  const { api } = app;
+  const { id } = api.addStation('Bar');
+  api.answer('updateStation', ({ seen: _seen, ...changes }) =>
+    api.emit({ type: 'menu.changed', list: 'stations', record: { ...api.records.stations[id], ...changes } })
+  );
+  const setTimes = async (slow, late) => {
+    await app.press('Bar');
+    fireEvent.changeText(screen.getAllByLabelText(/^Slow/).at(-1), slow);
+    fireEvent.changeText(screen.getAllByLabelText(/^Late/).at(-1), late);
+    await app.press('Save');
+  };
+  await app.open('kitchen-setup');
+  await setTimes(' 2', '4');
+  expect(screen.getByText('0 dishes · Slow after 2 min, late after 4')).toBeOnTheScreen();
+  await setTimes('', ' ');
+  expect(api.records.stations[id]).toMatchObject({ warnAfterMinutes: null, lateAfterMinutes: null });
 });
 
 it('saves timings only when late comes after slow', async () => {

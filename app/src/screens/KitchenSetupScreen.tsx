@@ -27,6 +27,10 @@ export const KitchenSetupScreen = (): ReactElement => {
   );
   const [editing, setEditing] = useState<{ station?: Station }>();
   const add = { label: t('kitchen.setup.addStation'), onPress: () => setEditing({}) };
+  const hintFor = ({ id, warnAfterMinutes: slow, lateAfterMinutes: late }: Station): string => {
+    const dishes = t('kitchen.setup.dishes', { count: routedTo.filter(other => other === id).length });
+    return slow ? `${dishes} · ${t('kitchen.setup.ownTimes', { slow, late })}` : dishes;
+  };
   return (
     <Screen>
       <Page>
@@ -37,7 +41,7 @@ export const KitchenSetupScreen = (): ReactElement => {
               chevron
               icon="outdoor-grill"
               label={station.name}
-              hint={t('kitchen.setup.dishes', { count: routedTo.filter(id => id === station.id).length })}
+              hint={hintFor(station)}
               onPress={() => setEditing({ station })}
             />
           ))}
@@ -52,7 +56,7 @@ export const KitchenSetupScreen = (): ReactElement => {
         </Card>
         <UnroutedCard stations={stations} />
         <ScreensCard />
-        <TimingsCard />
+        <TimingsCard hasStations={stations.length > 0} />
       </Page>
       {editing && <StationSheet station={editing.station} onClose={() => setEditing(undefined)} />}
     </Screen>

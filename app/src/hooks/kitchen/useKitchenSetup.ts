@@ -10,17 +10,24 @@ import { useForm, type Form } from '../useForm';
 import { useToast } from '../useToast';
 import { useView } from '../useView';
 
-/** Adds a station, or renames the one given. */
-export const useStationForm = (opened: Station | undefined, onSaved: () => void): Form<z.input<typeof stationInput>> => {
+const ownMinutes = z
+  .string()
+  .transform(text => text.trim() || null)
+  .pipe(typedNumber(0).nullable())
+  .pipe(stationInput.shape.warnAfterMinutes.unwrap());
+
+const stationSchema = stationInput.extend({ warnAfterMinutes: ownMinutes, lateAfterMinutes: ownMinutes });
+
+/** Adds a station, or edits the one given. */
+export const useStationForm = (opened: Station | undefined, onSaved: () => void): Form<z.input<typeof stationSchema>> => {
   const engine = useEngine();
   const station = useView(view => opened && (view.stations[opened.id] ?? opened));
   return useForm({
-    schema: stationInput,
-    initial: { name: station?.name ?? '' },
+    schema: stationSchema,
+    initial: { name: station?.name ?? '', warnAfterMinutes: String(station?.warnAfterMinutes ?? ''), lateAfterMinutes: String(station?.lateAfterMinutes ?? '') },
     live: Boolean(station),
-    async onSubmit({ name }, changes) {
-      if (station && changes.name) await engine.call('updateStation', editOf(station, { name }));
-      if (!station) await engine.call('createStation', { name });
+    async onSubmit(value, changes) {
+      await (station ? engine.call('updateStation', editOf(station, changes)) : engine.call('createStation', value));
       onSaved();
     },
   });

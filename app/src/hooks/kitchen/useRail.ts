@@ -1,9 +1,10 @@
 import type { Placement } from '@pos/domain/kitchen/board';
-import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
+import { heldAt, linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
+import type { Ticket } from '@pos/domain/records/ticket';
 import { outOfSight, slotsOf, type Card, type Slot } from '../../services/kitchen/cardSlots';
 import { useCallback, useMemo, useRef, useState, type RefObject } from 'react';
 import type { ScrollView, ScrollViewProps } from 'react-native';
-import { CARD, guessCard } from '../../theme/ticketCardSize';
+import { guessCard, type CardSize } from '../../theme/ticketCardSize';
 import { useLayout } from '../../theme/useLayout';
 
 /** The scroll position is kept in steps, so that scrolling does not repaint for each pixel. */
@@ -29,32 +30,33 @@ export interface Rail {
 }
 
 /** Where each card hangs, and which are in sight. */
-export const useRail = (cards: readonly Placement[], viewpoint: Viewpoint, scale: number): Rail => {
+export const useRail = (cards: readonly Placement[], viewpoint: Viewpoint, { scale, card: size }: { scale: number; card: CardSize }): Rail => {
   const ref = useRef<ScrollView>(null);
   const screen = useLayout();
   const [laidOut, setLaidOut] = useState<{ width: number; height: number }>();
   const { width, height } = laidOut ?? screen;
   const [top, setTop] = useState(0);
   const [measured, setMeasured] = useState<ReadonlyMap<string, number>>(new Map());
-  const columns = Math.max(1, Math.floor(width / (CARD.minWidth * scale)));
+  const columns = Math.max(1, Math.floor(width / (size.minWidth * scale)));
 
   const cardOf = useMemo(() => {
     const known = new WeakMap<Placement, Card>();
+    const guess = (ticket: Ticket): Card => {
+      const shown = { lines: linesAt(ticket, viewpoint), toCome: heldAt(ticket, viewpoint), note: ticket.note };
+      return { id: ticket.id, ...guessCard(shown, { columns, height, scale, card: size }) };
+    };
     return (placement: Placement): Card => {
-      const card = known.get(placement) ?? {
-        id: placement.ticket.id,
-        ...guessCard(linesAt(placement.ticket, viewpoint), { columns, height, scale }),
-      };
+      const card = known.get(placement) ?? guess(placement.ticket);
       known.set(placement, card);
       return card;
     };
-  }, [viewpoint, columns, height, scale]);
+  }, [viewpoint, columns, height, scale, size]);
   const hung = useMemo(
     () => slotsOf(cards.map(cardOf), columns, measured).map((slot, index) => ({ ...slot, index, placement: cards[index] as Placement })),
     [cards, cardOf, columns, measured]
   );
 
-  const { above, below } = outOfSight(hung, { top, height }, CARD.heading * scale);
+  const { above, below } = outOfSight(hung, { top, height }, size.heading * scale);
   const scrollTo = (y: number): void => ref.current?.scrollTo({ y, animated: false });
   return {
     near: hung.filter(slot => slot.top + slot.height > top - height / 2 && slot.top < top + 1.5 * height),

@@ -20,7 +20,10 @@ export const useStationSetting = (): Setting<string | null> => useRestaurantSett
 export const usePaperSetting = (): Setting<PaperWidth> => usePreference<PaperWidth>('kitchen.paper', 80);
 export const useTextSizeSetting = (): Setting<TextSize> => usePreference<TextSize>('kitchen.textSize', 'normal');
 export const useSoundSetting = (): Setting<boolean> => usePreference('kitchen.sound', true);
-export const useSidePanelSetting = (): Setting<boolean> => usePreference('kitchen.sidePanel', true);
+export const useFullScreenSetting = (): Setting<boolean> => usePreference('kitchen.fullScreen', false);
+/** Full screen is for seeing more tickets, so there the lists start closed. */
+export const useSidePanelSetting = (isCompact: boolean): Setting<boolean> =>
+  usePreference(isCompact ? 'kitchen.compactSidePanel' : 'kitchen.sidePanel', !isCompact);
 
 /** When automatic printing was turned on, or null while it is off, and its switch. */
 export const useAutoPrintSetting = (): [since: string | null, turn: (on: boolean) => void] => {

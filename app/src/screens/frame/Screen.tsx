@@ -16,24 +16,26 @@ interface Props {
   subtitle?: string;
   /** `IconButton`s with `onHeader`. */
   actions?: ReactNode;
+  /** No header is drawn, and no tab bar is under it. */
+  bare?: boolean;
   children?: ReactNode;
 }
 
 /** The frame of every screen in a restaurant: header, sync state, safe areas, and room for the keyboard. */
-export const Screen = ({ title, subtitle, actions, children }: Props): ReactElement => {
+export const Screen = ({ title, subtitle, actions, bare, children }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const { name } = useRoute();
   const isTab = useNavigation().getState()?.type === 'tab';
   const goBack = useGoBack();
-  const { left, right, bottom } = useSafeAreaInsets();
+  const { top, left, right, bottom } = useSafeAreaInsets();
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
-      <Header title={title ?? t(`screens.${name as keyof typeof screens}`)} subtitle={subtitle} onBack={isTab ? undefined : goBack}>
+      {!bare && (<Header title={title ?? t(`screens.${name as keyof typeof screens}`)} subtitle={subtitle} onBack={isTab ? undefined : goBack}>
         <SyncBanner />
         {actions}
-      </Header>
-      <View role="main" style={[styles.body, { paddingLeft: left, paddingRight: right }, !isTab && { paddingBottom: bottom }]}>
+      </Header>)}
+      <View role="main" style={[styles.body, { paddingLeft: left, paddingRight: right }, bare && { paddingTop: top }, (bare || !isTab) && { paddingBottom: bottom }]}>
         <RestoreNotice />
         {children}
       </View>

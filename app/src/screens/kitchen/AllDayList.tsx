@@ -9,36 +9,43 @@ import { scaledStyles } from './scaledStyles';
 
 const MOST_LISTED = 80;
 
-const Dish = memo(({ name, qty, variants }: { name: string; qty: number; variants: string }): ReactElement => {
+const Dish = memo(({ name, qty, held, variants }: { name: string; qty: number; held: number; variants: string }): ReactElement => {
+  const { t } = useTranslation();
   const styles = useStyles();
+  const tone = qty === 0 ? 'quiet' : undefined;
   return (
     <View accessible role="listitem" style={styles.dish}>
-      <Text bold style={styles.qty}>
-        {qty}
+      <Text bold tone={tone} style={styles.qty}>
+        {qty || '–'}
       </Text>
       <View style={styles.words}>
-        <Text style={styles.name}>{name}</Text>
+        <Text tone={tone} style={styles.name}>{name}</Text>
         {variants ? (
           <Text tone="quiet" style={styles.variants}>
             {variants}
           </Text>
         ) : null}
+        {held > 0 && (
+          <Text bold tone="purple" style={styles.variants}>
+            {t('kitchen.heldCount', { count: held })}
+          </Text>
+        )}
       </View>
     </View>
   );
 });
 
-/** What is still to be made, dish by dish. */
-export const AllDayList = memo(({ board: { cooking, viewpoint } }: { board: StationBoard }): ReactElement => {
+/** What is still to be made, dish by dish, with held portions apart. */
+export const AllDayList = memo(({ board: { placements, cooking, viewpoint } }: { board: StationBoard }): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const dishes = useMemo(
-    () =>
-      allDayCounts(
-        cooking.map(({ ticket }) => ticket),
-        viewpoint
-      ),
-    [cooking, viewpoint]
+    () => {
+      // A table's mains are still held after its starters have left the board.
+      const held = placements.map(({ ticket }) => ({ lines: [], toCome: ticket.toCome }));
+      return allDayCounts([...cooking.map(({ ticket }) => ticket), ...held], viewpoint);
+    },
+    [placements, cooking, viewpoint]
   );
   if (dishes.length === 0)
     return (
@@ -48,8 +55,8 @@ export const AllDayList = memo(({ board: { cooking, viewpoint } }: { board: Stat
     );
   return (
     <View role="list" aria-label={t('kitchen.allDay')}>
-      {dishes.slice(0, MOST_LISTED).map(({ menuItemId, name, qty, variants }) => (
-        <Dish key={menuItemId} name={name} qty={qty} variants={variants.map(variant => `${variant.qty} ${variant.options}`).join('\n')} />
+      {dishes.slice(0, MOST_LISTED).map(({ menuItemId, name, qty, held, variants }) => (
+        <Dish key={menuItemId} name={name} qty={qty} held={held} variants={variants.map(variant => `${variant.qty} ${variant.options}`).join('\n')} />
       ))}
       {dishes.length > MOST_LISTED && (
         <Text role="listitem" tone="quiet" style={styles.empty}>

@@ -16,7 +16,7 @@ import { themedStyles } from '../../theme/useTheme';
 import { AllDayList } from './AllDayList';
 import { BoardButton, PageButton, UndoButton } from './BoardButtons';
 import { ReadyList } from './ReadyList';
-import { useScale } from './scaledStyles';
+import { useBoardSize } from './scaledStyles';
 import { SidePanel } from './SidePanel';
 import { SoldOutSheet } from './SoldOutSheet';
 import { TicketRail } from './TicketRail';
@@ -25,20 +25,23 @@ import { TicketSheet } from './TicketSheet';
 interface Props {
   board: StationBoard;
   stationTabs: ReactNode;
+  /** What the header would hold, when there is none. */
+  barEnd: ReactNode;
   banner: ReactNode;
 }
 
 /** One station's tickets, or the pass's, with their controls. */
-export const Board = ({ board, stationTabs, banner }: Props): ReactElement => {
+export const Board = ({ board, stationTabs, barEnd, banner }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const { isWide } = useLayout();
+  const size = useBoardSize();
   const { viewpoint } = board;
   const { actions, taps, undoable } = useBumping(board);
   const cards = useHeldCards(board, taps);
-  const rail = useRail(cards, viewpoint, useScale());
+  const rail = useRail(cards, viewpoint, size);
   const print = usePrintTicket().run;
-  const [panel, setPanel] = useSidePanelSetting();
+  const [panel, setPanel] = useSidePanelSetting(size.card.isCompact);
   const [sheet, setSheet] = useState<'allDay' | 'ready' | 'soldOut'>();
   const [optionsFor, setOptionsFor] = useState<string>();
   const close = (): void => setSheet(undefined);
@@ -84,6 +87,7 @@ export const Board = ({ board, stationTabs, banner }: Props): ReactElement => {
       <View style={styles.bar}>
         <View style={styles.fill}>{stationTabs}</View>
         {isWide && buttons}
+        {barEnd}
       </View>
       <View style={styles.body}>
         <View style={styles.fill}>

@@ -10,6 +10,7 @@ import type { Tone } from '../../theme/palettes';
 import { radius, space } from '../../theme/tokens';
 import { useLayout } from '../../theme/useLayout';
 import { usePalette } from '../../theme/useTheme';
+import { useBoardSize } from './scaledStyles';
 
 interface Props extends Pick<TouchProps, 'aria-label' | 'aria-expanded'> {
   icon: IconName;
@@ -23,12 +24,14 @@ interface Props extends Pick<TouchProps, 'aria-label' | 'aria-expanded'> {
 export const BoardButton = ({ icon, label, tone, onPress, ...rest }: Props): ReactElement => {
   const palette = usePalette();
   const { isWide } = useLayout();
+  const { isCompact } = useBoardSize().card;
+  const isRoomy = isWide && !isCompact;
   const color = tone ? palette[tone].onSolid : palette.neutral.text;
   const backgroundColor = tone ? palette[tone].solid : palette.neutral.soft;
   return (
-    <Touch {...rest} onPress={() => onPress()} style={[styles.button, isWide ? styles.beside : styles.stacked, { backgroundColor }]}>
+    <Touch {...rest} onPress={() => onPress()} style={[styles.button, isRoomy ? styles.beside : isWide ? styles.small : styles.stacked, { backgroundColor }]}>
       <Icon name={icon} size={22} color={color} />
-      <Text bold size={isWide ? 'md' : 'xs'} numberOfLines={1} adjustsFontSizeToFit style={[styles.label, { color }]}>
+      <Text bold size={isRoomy ? 'md' : 'xs'} numberOfLines={1} adjustsFontSizeToFit style={[styles.label, { color }]}>
         {label}
       </Text>
     </Touch>
@@ -72,7 +75,7 @@ export const UndoButton = ({ undoable, onPress }: { undoable: Undoable | undefin
   );
 };
 
-/** Counts the tickets out of sight in one direction, and takes the colour of a void or a rush among them. */
+/** Counts the tickets out of sight in one direction, and takes the colour of a void, a change or a rush among them. */
 export const PageButton = ({
   direction,
   hidden,
@@ -89,6 +92,8 @@ export const PageButton = ({
   const button = { label, onPress: () => onTurn(direction) };
   if (cooking.some(({ unseenVoidIds }) => unseenVoidIds.length > 0))
     return <BoardButton {...button} tone="red" icon="block" aria-label={`${label}, ${t('kitchen.voidSeen')}`} />;
+  if (cooking.some(({ unseenChangeIds }) => unseenChangeIds.length > 0))
+    return <BoardButton {...button} tone="red" icon="edit" aria-label={`${label}, ${t('kitchen.state.changed')}`} />;
   if (cooking.some(({ ticket }) => ticket.rush))
     return <BoardButton {...button} tone="orange" icon="bolt" aria-label={`${label}, ${t('kitchen.rush')}`} />;
   return (
@@ -102,6 +107,7 @@ const styles = StyleSheet.create({
   undo: { flexDirection: 'row', gap: space.xs, paddingHorizontal: space.xs },
   wideUndo: { width: 184 },
   narrowUndo: { flex: 1.6 },
+  small: { width: 80 },
   stacked: { flex: 1 },
   label: { flexShrink: 1, maxWidth: '100%' },
 });

@@ -17,7 +17,7 @@ import {
   type TextSize,
 } from '../../hooks/kitchen/useScreenSettings';
 
-const KEY_HELP = ['choose', 'line', 'step', 'back', 'others'] as const;
+const KEY_HELP = ['choose', 'line', 'step', 'back', 'others', 'view'] as const;
 
 /** The settings that belong to this device. */
 export const ScreenSheet = ({ staysAwake, onClose }: { staysAwake: boolean; onClose: () => void }): ReactElement => {

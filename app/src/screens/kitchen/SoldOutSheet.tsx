@@ -19,7 +19,7 @@ export const SoldOutSheet = ({ board: { cooking, viewpoint }, onClose }: { board
   const { t } = useTranslation();
   const readView = useReadView();
   const [query, setQuery] = useState('');
-  // What is sold out comes first, then what this screen is cooking. The order is fixed on opening, so a tap moves no row.
+  // What is sold out or counted comes first, then what this screen is cooking. The order is fixed on opening, so a tap moves no row.
   const [items] = useState(() => {
     const wanted = new Map(
       allDayCounts(
@@ -28,7 +28,7 @@ export const SoldOutSheet = ({ board: { cooking, viewpoint }, onClose }: { board
       ).map(dish => [dish.menuItemId, dish.qty])
     );
     return Object.values(readView().menuItems).sort(
-      (a, b) => Number(a.available) - Number(b.available) || (wanted.get(b.id) ?? 0) - (wanted.get(a.id) ?? 0) || byName(a, b)
+      (a, b) => Number(a.available) - Number(b.available) || Number(!a.portionsLeft) - Number(!b.portionsLeft) || (wanted.get(b.id) ?? 0) - (wanted.get(a.id) ?? 0) || byName(a, b)
     );
   });
   const matches = matcherFor(query);

@@ -3,8 +3,6 @@ import type { Ticket } from '@pos/domain/records/ticket';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Text } from '../../components/Text';
-import { CARD } from '../../theme/ticketCardSize';
-import { fontSize } from '../../theme/tokens';
 import { scaledStyles } from './scaledStyles';
 
 /** One line on the other stations' part of a ticket, which stands out once a single station is holding it up. */
@@ -36,7 +34,7 @@ export const StationHint = ({ ticket, viewpoint }: { ticket: Ticket; viewpoint: 
   );
 };
 
-const useStyles = scaledStyles((palette, px) => ({
-  hint: { paddingHorizontal: px(10), fontSize: px(fontSize.md), lineHeight: px(CARD.hint) },
+const useStyles = scaledStyles((palette, px, card) => ({
+  hint: { paddingHorizontal: px(card.pad + 2), fontSize: px(card.hint), lineHeight: px(card.hintRow) },
   urgent: { backgroundColor: palette.orange.soft },
 }));

@@ -6,11 +6,13 @@ import { FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { ConfirmSheet } from '../../components/sheet/ConfirmSheet';
 import { useDeleteStation, useStationForm } from '../../hooks/kitchen/useKitchenSetup';
+import { useView } from '../../hooks/useView';
 
-/** Adds a station, or renames or deletes the one given. */
+/** Adds a station, or edits or deletes the one given. */
 export const StationSheet = ({ station, onClose }: { station?: Station; onClose: () => void }): ReactElement => {
   const { t } = useTranslation();
   const [deleting, setDeleting] = useState(false);
+  const restaurant = useView(view => view.restaurant);
   const remove = useDeleteStation(onClose);
   const form = useStationForm(station, onClose);
 
@@ -33,7 +35,9 @@ export const StationSheet = ({ station, onClose }: { station?: Station; onClose:
       secondary={station && <Button variant="text" tone="red" label={t('common.delete')} onPress={() => setDeleting(true)} />}
       onClose={onClose}
     >
-      <FormText form={form} name="name" label={t('kitchen.setup.name')} autoFocus />
+      <FormText form={form} name="name" label={t('kitchen.setup.name')} autoFocus={!station} />
+      <FormText form={form} name="warnAfterMinutes" label={t('kitchen.setup.slowAfter')} placeholder={String(restaurant.warnAfterMinutes)} inputMode="numeric" />
+      <FormText form={form} name="lateAfterMinutes" label={t('kitchen.setup.lateAfter')} placeholder={String(restaurant.lateAfterMinutes)} hint={t('kitchen.setup.ownTimesHint')} inputMode="numeric" />
     </FormSheet>
   );
 };

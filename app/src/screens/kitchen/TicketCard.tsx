@@ -1,9 +1,11 @@
+import { describeNote } from '@pos/domain/documents/ticket';
 import type { Placement } from '@pos/domain/kitchen/board';
 import { finishMove } from '@pos/domain/kitchen/bumps';
-import { linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
+import { heldAt, linesAt, type Viewpoint } from '@pos/domain/kitchen/stations';
 import { statusOfLines } from '@pos/domain/kitchen/tickets';
+import { startTimesOf } from '@pos/domain/kitchen/together';
 import type { TicketLine } from '@pos/domain/records/ticket';
-import { memo, type ReactElement } from 'react';
+import { memo, useContext, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import { Icon } from '../../components/Icon';
@@ -11,14 +13,16 @@ import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
 import { useLivePlacement } from '../../hooks/kitchen/useBoards';
 import type { TicketActions } from '../../hooks/kitchen/useBumping';
-import type { Tone } from '../../theme/palettes';
-import { CARD, guessLineHeight, inColumns } from '../../theme/ticketCardSize';
-import { fontSize, radius, shadow, space } from '../../theme/tokens';
+import { DishMinutesContext } from '../../hooks/kitchen/useDishMinutes';
+import { guessLineHeight, inColumns } from '../../theme/ticketCardSize';
+import { radius, shadow, space } from '../../theme/tokens';
 import { usePalette } from '../../theme/useTheme';
-import { scaledStyles, useScale } from './scaledStyles';
+import { CoursesToCome } from './CoursesToCome';
+import { scaledStyles, useBoardSize } from './scaledStyles';
 import { StationHint } from './StationHint';
-import { TicketHeading } from './TicketHeading';
+import { changedColors, TicketHeading, type Colors } from './TicketHeading';
 import { TicketLineRow } from './TicketLineRow';
+import { TicketNote } from './TicketNote';
 
 interface Props {
   placement: Placement;
@@ -38,27 +42,29 @@ export const TicketCard = memo(
     const { t } = useTranslation();
     const styles = useStyles();
     const palette = usePalette();
-    const iconSize = 24 * useScale();
-    const { ticket, place, unseenVoidIds } = useLivePlacement(placement, viewpoint);
+    const { scale, card } = useBoardSize();
+    const iconSize = 24 * scale;
+    const { ticket, place, unseenVoidIds, unseenChangeIds } = useLivePlacement(placement, viewpoint);
     const { id, label } = ticket;
     const lines = linesAt(ticket, viewpoint);
     const status = statusOfLines(lines);
-    const hasVoid = unseenVoidIds.length > 0;
+    const held = heldAt(ticket, viewpoint);
+    const starts = startTimesOf(ticket, useContext(DishMinutesContext));
+    const unseenIds = [...unseenVoidIds, ...unseenChangeIds];
+    const isChanged = unseenIds.length > 0;
     const hasNoStation = (line: TicketLine): boolean => viewpoint.stationId !== null && line.stationId !== viewpoint.stationId;
-    const button = (): { action: string; tone: Tone } => {
-      if (hasVoid || !status) return { action: t('kitchen.acknowledge'), tone: 'red' };
+    const button = (): Colors & { action: string } => {
+      if (isChanged || !status) return { action: t('kitchen.acknowledge'), ...changedColors(palette) };
       // Another cook may be making a dish with no station, so the button names it.
       const dishes = finishMove(ticket, viewpoint)
         ?.lines.filter(hasNoStation)
         .map(line => line.name)
         .join(', ');
-      return dishes
-        ? { action: t('kitchen.dishesReady', { dishes }), tone: 'neutral' }
-        : { action: t('kitchen.state.ready'), tone: 'green' };
+      const { solid, onSolid } = palette[dishes ? 'neutral' : 'green'];
+      return { action: dishes ? t('kitchen.dishesReady', { dishes }) : t('kitchen.state.ready'), backgroundColor: solid, color: onSolid };
     };
-    const { action, tone } = button();
-    const colors = palette[tone];
-    const outlineColor = chosen ? palette.blue.solid : hasVoid ? palette.red.solid : ticket.rush ? palette.orange.solid : undefined;
+    const { action, backgroundColor, color } = button();
+    const outlineColor = chosen ? palette.blue.solid : isChanged ? palette.text : ticket.rush ? palette.orange.solid : undefined;
 
     return (
       <View role="article" aria-label={label} style={[styles.card, outlineColor && [styles.outlined, { outlineColor }]]}>
@@ -66,12 +72,17 @@ export const TicketCard = memo(
           ticket={ticket}
           viewpoint={viewpoint}
           status={status}
-          hasVoid={hasVoid}
+          isChanged={isChanged}
           shortcut={shortcut}
           onPress={() => actions.step(id)}
         />
+        {ticket.note ? (
+          <View style={styles.orderNote}>
+            <TicketNote {...describeNote(ticket.note, t)} note={t('kitchen.actionOn', { action: t('kitchen.wholeOrder'), label: ticket.note })} />
+          </View>
+        ) : null}
         <View style={styles.runs}>
-          {inColumns(lines, span, guessLineHeight).map((run, index) => (
+          {inColumns(lines, span, line => guessLineHeight(line, card)).map((run, index) => (
             <View key={index} style={[styles.run, index > 0 && styles.laterRun]}>
               {run.map(line => (
                 <TicketLineRow
@@ -79,15 +90,18 @@ export const TicketCard = memo(
                   line={line}
                   ticketLabel={label}
                   cancelled={!status}
-                  unseen={unseenVoidIds.includes(line.id)}
+                  unseen={unseenIds.includes(line.id)}
                   noStation={hasNoStation(line)}
                   chosen={line.id === chosenLineId}
-                  onStep={actions.step}
+                  startAtMs={starts.get(line.id)?.atMs}
+takesMinutes={starts.get(line.id)?.takesMinutes}
+onStep={actions.step}
                 />
               ))}
             </View>
           ))}
         </View>
+        {held.length > 0 && <CoursesToCome held={held} />}
         <StationHint ticket={ticket} viewpoint={viewpoint} />
         <View style={styles.foot}>
           <Touch
@@ -101,10 +115,10 @@ export const TicketCard = memo(
             aria-label={t('kitchen.actionOn', { action, label })}
             once
             onPress={() => actions.finish(id)}
-            style={[styles.finish, { backgroundColor: colors.solid }, place !== 'cooking' && styles.done]}
+            style={[styles.finish, { backgroundColor }, place !== 'cooking' && styles.done]}
           >
-            <Icon name="check" size={iconSize} color={colors.onSolid} />
-            <Text bold numberOfLines={1} style={[styles.action, { color: colors.onSolid }]}>
+            <Icon name="check" size={iconSize} color={color} />
+            <Text bold numberOfLines={1} style={[styles.action, { color }]}>
               {action}
             </Text>
           </Touch>
@@ -114,18 +128,19 @@ export const TicketCard = memo(
   }
 );
 
-const useStyles = scaledStyles((palette, px) => ({
+const useStyles = scaledStyles((palette, px, card) => ({
   card: { overflow: 'hidden', borderRadius: radius.md, backgroundColor: palette.card, boxShadow: shadow.medium },
-  outlined: { outlineWidth: 4, outlineStyle: 'solid', outlineOffset: -1 },
+  outlined: { outlineWidth: card.gap / 2, outlineStyle: 'solid', outlineOffset: -1 },
+  orderNote: { padding: px(card.pad - 2), borderBottomWidth: 1, borderColor: palette.border },
   runs: { flexDirection: 'row' },
   run: { flex: 1, minWidth: 0 },
   laterRun: { borderLeftWidth: 1, borderColor: palette.border },
-  foot: { flexDirection: 'row', gap: 6, minHeight: px(CARD.foot), padding: 6 },
+  foot: { flexDirection: 'row', minHeight: px(card.foot), ...(!card.isCompact && { gap: 6, padding: 6 }) },
   options: {
     width: px(48),
     alignItems: 'center',
     justifyContent: 'center',
-    borderRadius: radius.md,
+    borderRadius: card.isCompact ? 0 : radius.md,
     backgroundColor: palette.neutral.soft,
   },
   finish: {
@@ -135,9 +150,9 @@ const useStyles = scaledStyles((palette, px) => ({
     justifyContent: 'center',
     gap: space.sm,
     paddingHorizontal: space.sm,
-    borderRadius: radius.md,
+    borderRadius: card.isCompact ? 0 : radius.md,
   },
   // Dimmed and not disabled: disabling the button that has the focus makes a browser lay the board out twice.
   done: { opacity: 0.5 },
-  action: { flexShrink: 1, fontSize: px(fontSize.xl) },
+  action: { flexShrink: 1, fontSize: px(card.name) },
 }));

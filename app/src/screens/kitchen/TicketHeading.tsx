@@ -12,11 +12,11 @@ import { Touch } from '../../components/Touch';
 import { useColleagueName } from '../../hooks/useColleagueName';
 import { useTimed } from '../../hooks/useTimed';
 import { useView } from '../../hooks/useView';
-import type { Tone } from '../../theme/palettes';
-import { CARD, SHORT_LABEL } from '../../theme/ticketCardSize';
-import { fontSize, radius, space } from '../../theme/tokens';
+import type { Palette, Tone } from '../../theme/palettes';
+import { SHORT_LABEL } from '../../theme/ticketCardSize';
+import { fontSize, radius } from '../../theme/tokens';
 import { usePalette } from '../../theme/useTheme';
-import { scaledStyles } from './scaledStyles';
+import { scaledStyles, useBoardSize } from './scaledStyles';
 
 const TONES = {
   new: 'neutral',
@@ -24,13 +24,29 @@ const TONES = {
   ready: 'green',
   slow: 'amber',
   late: 'red',
-  changed: 'red',
-  cancelled: 'red',
 } as const satisfies Record<string, Tone>;
 
-const stateOf = (status: KitchenStatus | null, hasVoid: boolean, lateness: Lateness): keyof typeof TONES => {
+type State = keyof typeof TONES | 'changed' | 'cancelled';
+
+export interface Colors {
+  backgroundColor: string;
+  color: string;
+}
+
+/** Yellow on black, or in the dark black on white, which no state of the clock has. */
+export const changedColors = ({ isDark, text, card, amber }: Palette): Colors => ({ backgroundColor: text, color: isDark ? card : amber.solid });
+
+const colorsOf = (state: State, palette: Palette): Colors => {
+  if (state === 'changed' || state === 'cancelled') return changedColors(palette);
+  // In a dark kitchen, a ticket that needs no hurry should not be the brightest thing on the board.
+  if (palette.isDark && state === 'new') return { backgroundColor: palette.outline, color: palette.text };
+  if (palette.isDark && state === 'preparing') return { backgroundColor: palette.header, color: palette.text };
+  return { backgroundColor: palette[TONES[state]].solid, color: palette[TONES[state]].onSolid };
+};
+
+const stateOf = (status: KitchenStatus | null, isChanged: boolean, lateness: Lateness): State => {
   if (!status) return 'cancelled';
-  if (hasVoid) return 'changed';
+  if (isChanged) return 'changed';
   return status === 'ready' || lateness === 'fresh' ? status : lateness;
 };
 
@@ -52,16 +68,18 @@ interface Props {
   viewpoint: Viewpoint;
   /** Of this screen's lines. Null when all are struck through. */
   status: KitchenStatus | null;
-  hasVoid: boolean;
+  /** It has a void or a late note that this screen has still to confirm. */
+  isChanged: boolean;
   shortcut: number | undefined;
   onPress: () => void;
 }
 
-export const TicketHeading = ({ ticket, viewpoint, status, hasVoid, shortcut, onPress }: Props): ReactElement => {
+export const TicketHeading = ({ ticket, viewpoint, status, isChanged, shortcut, onPress }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const palette = usePalette();
-  const { title, rush, details } = describeTicketHeading(ticket, {
+  const { isCompact } = useBoardSize().card;
+  const { title, rush, meal, details, brief } = describeTicketHeading(ticket, {
     t,
     categories: useView(view => view.categories),
     nameOf: useColleagueName(),
@@ -72,14 +90,11 @@ export const TicketHeading = ({ ticket, viewpoint, status, hasVoid, shortcut, on
     useView(view => view.restaurant)
   );
   const lateness = useTimed(nowMs => overdueAt(deadlines, nowMs).lateness);
-  const state = stateOf(status, hasVoid, lateness);
-  // In a dark kitchen, a ticket that needs no hurry should not be the brightest thing on the board.
-  const calm = palette.isDark && (state === 'new' ? palette.outline : state === 'preparing' && palette.header);
-  const { solid, onSolid } = palette[TONES[state]];
-  const ink = { color: calm ? palette.text : onSolid };
+  const state = stateOf(status, isChanged, lateness);
+  const { backgroundColor, ...ink } = colorsOf(state, palette);
 
   return (
-    <Touch onPress={onPress} style={[styles.heading, { backgroundColor: calm || solid }]}>
+    <Touch onPress={onPress} style={[styles.heading, { backgroundColor }]}>
       <View style={styles.row}>
         <Text bold style={[styles.label, title.length > SHORT_LABEL && styles.longLabel, ink]}>
           {title}
@@ -102,23 +117,28 @@ export const TicketHeading = ({ ticket, viewpoint, status, hasVoid, shortcut, on
             {rush}
           </Text>
         )}
-        <Text style={[styles.details, ink]}>{details}</Text>
+        <Text bold={Boolean(meal)} numberOfLines={isCompact ? 1 : undefined} style={[styles.details, meal ? styles.meal : null, ink]}>
+          {isCompact ? [meal, brief].filter(Boolean).join(' · ') : (meal ?? details)}
+        </Text>
       </View>
+      {meal && !isCompact ? <Text style={[styles.small, ink]}>{details}</Text> : null}
     </Touch>
   );
 };
 
-const useStyles = scaledStyles((palette, px) => ({
-  heading: { minHeight: px(CARD.heading), justifyContent: 'center', paddingHorizontal: px(10), paddingVertical: px(6) },
+const useStyles = scaledStyles((palette, px, card) => ({
+  heading: { minHeight: px(card.heading), justifyContent: 'center', paddingHorizontal: px(card.pad + 2), paddingVertical: px(card.pad - 2) },
   row: { flexDirection: 'row', alignItems: 'center', gap: 6 },
-  label: { flex: 1, minWidth: 0, fontSize: px(fontSize.huge), lineHeight: px(34), textAlign: 'left' },
-  longLabel: { fontSize: px(fontSize.xxl), lineHeight: px(26) },
+  label: { flex: 1, minWidth: 0, fontSize: px(card.label), lineHeight: px(card.label + 4), textAlign: 'left' },
+  longLabel: { fontSize: px(card.label - 6), lineHeight: px(card.label - 4) },
   // Room for the longest word and time, so that a change of either never wraps the label.
-  clock: { minWidth: px(92), alignItems: 'flex-end' },
-  timer: { fontSize: px(22), lineHeight: px(26) },
-  state: { fontSize: px(fontSize.sm), lineHeight: px(17), textTransform: 'uppercase' },
-  details: { flex: 1, minWidth: 0, fontSize: px(fontSize.sm), lineHeight: px(21) },
-  tag: { overflow: 'hidden', paddingHorizontal: space.sm, borderRadius: radius.sm, fontSize: px(fontSize.md), lineHeight: px(21) },
+  clock: { minWidth: px(card.isCompact ? 78 : 92), alignItems: 'flex-end' },
+  timer: { fontSize: px(card.name + 2), lineHeight: px(card.nameRow) },
+  state: { fontSize: px(card.hint - 2), lineHeight: px(card.hint), textTransform: 'uppercase' },
+  details: { flex: 1, minWidth: 0, fontSize: px(fontSize.sm), lineHeight: px(card.detailRow - 1) },
+  meal: { fontSize: px(card.hint) },
+  small: { fontSize: px(fontSize.sm), lineHeight: px(18) },
+  tag: { overflow: 'hidden', paddingHorizontal: px(card.pad), borderRadius: radius.sm, fontSize: px(card.hint), lineHeight: px(card.detailRow - 1) },
   shortcut: { color: palette.text, backgroundColor: palette.card },
   rush: { color: palette.orange.onSolid, backgroundColor: palette.orange.solid, textTransform: 'uppercase' },
 }));

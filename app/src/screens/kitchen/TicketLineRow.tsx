@@ -6,15 +6,16 @@ import { View } from 'react-native';
 import { Icon } from '../../components/Icon';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
-import { CARD } from '../../theme/ticketCardSize';
-import { fontSize, radius, space } from '../../theme/tokens';
-import { usePalette } from '../../theme/useTheme';
-import { scaledStyles, useScale } from './scaledStyles';
+import { radius, space } from '../../theme/tokens';
+import { scaledStyles, useBoardSize } from './scaledStyles';
+import { StartHint } from './StartHint';
+import { TicketNote } from './TicketNote';
 
 const ICONS = {
   new: undefined,
   preparing: { name: 'soup-kitchen', tone: 'blue' },
   ready: { name: 'check-circle', tone: 'green' },
+  changed: { name: 'edit', tone: 'neutral' },
 } as const;
 
 interface Props {
@@ -22,68 +23,64 @@ interface Props {
   ticketLabel: string;
   /** The whole ticket is struck through, and its heading says so. */
   cancelled: boolean;
-  /** A void that this screen has still to confirm. */
+  /** A void or a change that this screen has still to confirm. */
   unseen: boolean;
   /** It shows at every station, since it has none. */
   noStation: boolean;
   chosen: boolean;
+  /** Both are set on a quick dish that goes with a slower one. */
+  startAtMs?: number;
+  takesMinutes?: number;
   onStep: (ticketId: string, lineId: string) => void;
 }
 
-export const TicketLineRow = memo(({ line, ticketLabel, cancelled, unseen, noStation, chosen, onStep }: Props): ReactElement => {
+export const TicketLineRow = memo(({ line, ticketLabel, cancelled, unseen, noStation, chosen, startAtMs, takesMinutes = 0, onStep }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
-  const palette = usePalette();
-  const scale = useScale();
-  const { qty, name, voided, options, allergy, note, movedTo } = describeTicketLine(line, ticketLabel, t);
+  const { scale, card } = useBoardSize();
+  const { qty, name, seat, seatShort, voided, remake, options, allergy, note, movedTo } = describeTicketLine(line, ticketLabel, t);
   const { status } = line;
   const struck = voided !== null;
-  const tone = unseen ? 'red' : struck || status === 'ready' ? 'quiet' : undefined;
-  const state = unseen ? t('kitchen.voidUnseen') : (voided ?? t(`kitchen.state.${status}`));
-  const icon = struck ? undefined : ICONS[status];
+  const isChanged = unseen && !struck;
+  const tone = unseen ? (struck ? 'red' : undefined) : struck || status === 'ready' ? 'quiet' : undefined;
+  const state = unseen ? t(struck ? 'kitchen.voidUnseen' : 'kitchen.changeUnseen') : (voided ?? t(`kitchen.state.${status}`));
+  const icon = struck ? undefined : ICONS[isChanged ? 'changed' : status];
+  const ground = struck ? unseen && styles.unseenVoid : status === 'preparing' && styles.preparing;
 
   return (
     <Touch
-      aria-label={[`${qty} × ${name}`, ...options, allergy, note, movedTo, noStation && t('kitchen.noStation'), state]
+      aria-label={[`${qty} × ${name}`, seat, remake, ...options, allergy, note, movedTo, noStation && t('kitchen.noStation'), state]
         .filter(Boolean)
         .join(', ')}
       onPress={() => onStep(line.ticketId, line.id)}
-      style={[styles.line, unseen ? styles.unseen : !struck && status === 'preparing' && styles.preparing, chosen && styles.chosen]}
+      style={[styles.line, ground, isChanged && styles.changed, chosen && styles.chosen]}
     >
-      <Text bold center tone={tone} struck={struck} style={[styles.qty, qty > 1 && !tone && styles.several]}>
-        {qty}
-      </Text>
-      <View style={styles.words}>
-        <View style={styles.row}>
-          <Text bold tone={tone} struck={struck} style={styles.name}>
-            {name}
-          </Text>
-          <View style={styles.mark}>{icon && <Icon {...icon} size={24 * scale} />}</View>
-        </View>
-        {options.map((option, index) => (
-          <Text key={index} tone={tone ?? 'blue'} struck={struck} style={styles.detail}>
-            {option}
-          </Text>
-        ))}
-        {allergy ? (
-          <View style={styles.allergy}>
-            <View style={styles.row}>
-              <Icon name="warning" size={20 * scale} color={palette.purple.onSolid} />
-              <Text bold style={[styles.detail, styles.onAllergy, styles.capitals]}>
-                {allergy}
-              </Text>
-            </View>
-            {note ? (
-              <Text bold style={[styles.detail, styles.onAllergy]}>
-                {note}
-              </Text>
-            ) : null}
-          </View>
-        ) : note ? (
-          <Text bold tone={tone ?? 'amber'} style={[styles.detail, styles.note, !tone && styles.freshNote]}>
-            {note}
+      <View style={styles.row}>
+        <Text bold center tone={tone} struck={struck} style={[styles.qty, qty > 1 && !tone && styles.several]}>
+          {qty}
+        </Text>
+        <Text bold tone={tone} struck={struck} style={styles.name}>
+          {name}
+        </Text>
+        {seatShort ? (
+          <Text bold tone={tone ?? 'neutral'} style={styles.seat}>
+            {seatShort}
           </Text>
         ) : null}
+        <View style={styles.mark}>{icon && <Icon {...icon} size={card.icon * scale} />}</View>
+      </View>
+      <View style={styles.details}>
+        {remake ? (
+          <Text bold style={[styles.detail, styles.remake]}>
+            {remake}
+          </Text>
+        ) : null}
+        {options.length > 0 && (
+          <Text tone={tone ?? 'blue'} struck={struck} style={styles.detail}>
+            {options.join(card.isCompact ? ', ' : '\n')}
+          </Text>
+        )}
+        {allergy || note ? <TicketNote allergy={allergy} note={note} done={Boolean(tone)} /> : null}
         {movedTo ? (
           <Text bold tone={tone} style={styles.detail}>
             {movedTo}
@@ -94,6 +91,7 @@ export const TicketLineRow = memo(({ line, ticketLabel, cancelled, unseen, noSta
             {t('kitchen.noStation')}
           </Text>
         )}
+        {startAtMs !== undefined && <StartHint atMs={startAtMs} takesMinutes={takesMinutes} status={status} />}
         {struck && !cancelled && (
           <Text bold tone={tone} style={styles.detail}>
             {state}
@@ -104,44 +102,50 @@ export const TicketLineRow = memo(({ line, ticketLabel, cancelled, unseen, noSta
   );
 });
 
-const useStyles = scaledStyles((palette, px) => ({
+const useStyles = scaledStyles((palette, px, card) => ({
   line: {
-    flexDirection: 'row',
-    alignItems: 'flex-start',
-    gap: px(space.sm),
-    minHeight: px(CARD.line),
-    paddingVertical: px(10),
-    paddingHorizontal: px(space.sm),
+    justifyContent: 'center',
+    minHeight: px(card.line),
+    paddingVertical: px(card.isCompact ? 3 : card.pad),
+    paddingHorizontal: px(card.pad),
     borderBottomWidth: 1,
     borderColor: palette.border,
   },
   preparing: { backgroundColor: palette.blue.soft },
-  unseen: { backgroundColor: palette.red.soft },
-  chosen: { outlineWidth: 3, outlineStyle: 'solid', outlineOffset: -6, outlineColor: palette.blue.solid },
+  unseenVoid: { backgroundColor: palette.red.soft },
+  changed: { outlineWidth: 2, outlineStyle: 'dashed', outlineOffset: -2, outlineColor: palette.text },
+  chosen: { outlineWidth: 3, outlineStyle: 'solid', outlineOffset: -3, outlineColor: palette.blue.solid },
+  row: { flexDirection: 'row', alignItems: 'flex-start' },
   qty: {
     overflow: 'hidden',
-    minWidth: px(28),
-    paddingHorizontal: space.xs,
+    minWidth: px(card.nameRow + 2),
+    marginRight: px(card.pad),
+    paddingHorizontal: 2,
     borderRadius: radius.sm,
-    fontSize: px(22),
-    lineHeight: px(CARD.nameRow),
+    fontSize: px(card.name + 1),
+    lineHeight: px(card.nameRow),
   },
   several: { color: palette.card, backgroundColor: palette.text },
-  words: { flex: 1, minWidth: 0, gap: 2 },
-  row: { flexDirection: 'row', alignItems: 'flex-start', gap: space.xs },
-  name: { flex: 1, minWidth: 0, fontSize: px(fontSize.xl), lineHeight: px(CARD.nameRow), textAlign: 'left' },
-  mark: { width: px(24) },
-  detail: { fontSize: px(fontSize.lg), lineHeight: px(CARD.detailRow) },
-  note: {
+  name: { flex: 1, minWidth: 0, fontSize: px(card.name), lineHeight: px(card.nameRow), textAlign: 'left' },
+  seat: {
+    marginHorizontal: 2,
+    paddingHorizontal: 3,
+    borderWidth: 1,
+    borderRadius: radius.sm,
+    borderColor: palette.outline,
+    fontSize: px(card.hint),
+    lineHeight: px(card.nameRow) - 2,
+  },
+  mark: { width: px(card.icon) },
+  details: { marginLeft: px(card.nameRow + 2 + card.pad), gap: card.isCompact ? 0 : 2 },
+  detail: { fontSize: px(card.detail), lineHeight: px(card.detailRow) },
+  remake: {
     overflow: 'hidden',
     alignSelf: 'flex-start',
     maxWidth: '100%',
-    marginLeft: -space.xs,
     paddingHorizontal: space.xs,
     borderRadius: radius.sm,
+    color: palette.red.onSolid,
+    backgroundColor: palette.red.solid,
   },
-  freshNote: { backgroundColor: palette.amber.soft },
-  allergy: { padding: px(6), borderRadius: radius.sm, backgroundColor: palette.purple.solid },
-  onAllergy: { color: palette.purple.onSolid },
-  capitals: { textTransform: 'uppercase' },
 }));

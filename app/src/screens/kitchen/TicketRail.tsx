@@ -1,11 +1,11 @@
 import type { Viewpoint } from '@pos/domain/kitchen/stations';
 import { useEffect, useRef, type ReactElement } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, View } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
 import { NUMBERED_CARDS, type Cursor } from '../../hooks/kitchen/useBoardKeys';
 import type { TicketActions } from '../../hooks/kitchen/useBumping';
 import type { Rail } from '../../hooks/kitchen/useRail';
-import { CARD } from '../../theme/ticketCardSize';
+import { scaledStyles } from './scaledStyles';
 import { TicketCard } from './TicketCard';
 
 interface Props {
@@ -17,6 +17,7 @@ interface Props {
 }
 
 export const TicketRail = ({ rail, viewpoint, cursor, actions, onOptions }: Props): ReactElement => {
+  const styles = useStyles();
   const board = useRef<View>(null);
   const follow = useLatestCallback((ticketId: string) => {
     // Enter and Space would otherwise go to whichever button was last clicked.
@@ -57,9 +58,9 @@ export const TicketRail = ({ rail, viewpoint, cursor, actions, onOptions }: Prop
   );
 };
 
-const styles = StyleSheet.create({
+const useStyles = scaledStyles((_palette, _px, card) => ({
   board: { flex: 1 },
   // The last card can be scrolled clear of a banner.
-  content: { padding: CARD.gap / 2, paddingBottom: 88 },
-  slot: { position: 'absolute', padding: CARD.gap / 2 },
-});
+  content: { padding: card.gap / 2, paddingBottom: 88 },
+  slot: { position: 'absolute', padding: card.gap / 2 },
+}));
