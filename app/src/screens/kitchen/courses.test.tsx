@@ -20,7 +20,7 @@ const dinner = async () => {
   const lines = [api.line(soup, 1, { seat: 2 }), api.line(steak, 3), api.line(fries)];
   const order = await api.act('sendOrder', await api.openOrder(lines, { type: 'dine_in', tableId: api.addTable('T1').id, guests: 4 }));
   await app.open('kitchen', { size: TABLET });
-  const waiter = (name, input) => app.meanwhile(() => api.act(name, api.records.orders[order.id], input));
+  const waiter = (name, input) => app.meanwhile(() => api.act(name, { id: order.id, ...input }));
   return { ...app, steak, soupLineId: lines[0].id, waiter, wait: minutes => app.meanwhile(() => app.clock.advance(minutes * MINUTE_MS)) };
 };
 
