@@ -49,7 +49,9 @@ const Kitchen = (): ReactElement => {
     tabs.length > 1 && nameOf(board.viewpoint.stationId),
     t('kitchen.tickets', { count: board.cooking.length }),
     duty.wakeLock !== 'held' && t('kitchen.screenMaySleep'),
-  ].filter(Boolean).join(' · ');
+  ]
+    .filter(Boolean)
+    .join(' · ');
   const actions = (
     <>
       <IconButton onHeader={!isFull} icon="tune" label={t('kitchen.thisScreen')} onPress={() => setSettingsOpen(true)} />

@@ -11,7 +11,11 @@ export const DishMinutesContext = createContext<DishMinutes>(new Map());
 /** The same map for as long as no time changes, so that a refresh repaints no card. It is kept while the link is down. */
 export const useDishMinutes = (): DishMinutes => {
   // With neither stations nor courses, no dish waits for another.
-  const { stations, categories, menuItems } = useView(view => ({ stations: view.stations, categories: view.categories, menuItems: view.menuItems }));
+  const { stations, categories, menuItems } = useView(view => ({
+    stations: view.stations,
+    categories: view.categories,
+    menuItems: view.menuItems,
+  }));
   const enabled = useMemo(
     () => Object.keys(stations).length > 0 || [categories, menuItems].some(list => Object.values(list).some(({ course }) => course)),
     [stations, categories, menuItems]

@@ -24,7 +24,11 @@ export const useStationForm = (opened: Station | undefined, onSaved: () => void)
   const station = useView(view => opened && (view.stations[opened.id] ?? opened));
   return useForm({
     schema: stationSchema,
-    initial: { name: station?.name ?? '', warnAfterMinutes: String(station?.warnAfterMinutes ?? ''), lateAfterMinutes: String(station?.lateAfterMinutes ?? '') },
+    initial: {
+      name: station?.name ?? '',
+      warnAfterMinutes: String(station?.warnAfterMinutes ?? ''),
+      lateAfterMinutes: String(station?.lateAfterMinutes ?? ''),
+    },
     live: Boolean(station),
     async onSubmit(value, changes) {
       await (station ? engine.call('updateStation', editOf(station, changes)) : engine.call('createStation', value));

@@ -20,7 +20,10 @@ export const usePortionsLeft = ({ id, portionsLeft }: MenuItem): number | null =
 const countSchema = z.object({ left: typedNumber(0).pipe(portionsLeftInput) });
 
 /** A cook's count of a dish: typed into `form`, or given to `set`, where null ends the counting. */
-export const useCounting = (id: string, onSaved: () => void): { form: Form<z.input<typeof countSchema>>; set: Action<[left: number | null]> } => {
+export const useCounting = (
+  id: string,
+  onSaved: () => void
+): { form: Form<z.input<typeof countSchema>>; set: Action<[left: number | null]> } => {
   const engine = useEngine();
   const save = (portionsLeft: number | null): Promise<void> => engine.call('updateMenuItem', { id, portionsLeft }).then(onSaved);
   return { form: useForm({ schema: countSchema, initial: { left: '' }, onSubmit: ({ left }) => save(left) }), set: useAction(save) };

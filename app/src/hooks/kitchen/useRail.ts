@@ -30,7 +30,11 @@ export interface Rail {
 }
 
 /** Where each card hangs, and which are in sight. */
-export const useRail = (cards: readonly Placement[], viewpoint: Viewpoint, { scale, card: size }: { scale: number; card: CardSize }): Rail => {
+export const useRail = (
+  cards: readonly Placement[],
+  viewpoint: Viewpoint,
+  { scale, card: size }: { scale: number; card: CardSize }
+): Rail => {
   const ref = useRef<ScrollView>(null);
   const screen = useLayout();
   const [laidOut, setLaidOut] = useState<{ width: number; height: number }>();

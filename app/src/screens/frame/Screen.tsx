@@ -31,11 +31,21 @@ export const Screen = ({ title, subtitle, actions, bare, children }: Props): Rea
   const { top, left, right, bottom } = useSafeAreaInsets();
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
-      {!bare && (<Header title={title ?? t(`screens.${name as keyof typeof screens}`)} subtitle={subtitle} onBack={isTab ? undefined : goBack}>
-        <SyncBanner />
-        {actions}
-      </Header>)}
-      <View role="main" style={[styles.body, { paddingLeft: left, paddingRight: right }, bare && { paddingTop: top }, (bare || !isTab) && { paddingBottom: bottom }]}>
+      {!bare && (
+        <Header title={title ?? t(`screens.${name as keyof typeof screens}`)} subtitle={subtitle} onBack={isTab ? undefined : goBack}>
+          <SyncBanner />
+          {actions}
+        </Header>
+      )}
+      <View
+        role="main"
+        style={[
+          styles.body,
+          { paddingLeft: left, paddingRight: right },
+          bare && { paddingTop: top },
+          (bare || !isTab) && { paddingBottom: bottom },
+        ]}
+      >
         <RestoreNotice />
         {children}
       </View>

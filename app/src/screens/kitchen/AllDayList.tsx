@@ -19,7 +19,9 @@ const Dish = memo(({ name, qty, held, variants }: { name: string; qty: number; h
         {qty || '–'}
       </Text>
       <View style={styles.words}>
-        <Text tone={tone} style={styles.name}>{name}</Text>
+        <Text tone={tone} style={styles.name}>
+          {name}
+        </Text>
         {variants ? (
           <Text tone="quiet" style={styles.variants}>
             {variants}
@@ -39,14 +41,11 @@ const Dish = memo(({ name, qty, held, variants }: { name: string; qty: number; h
 export const AllDayList = memo(({ board: { placements, cooking, viewpoint } }: { board: StationBoard }): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
-  const dishes = useMemo(
-    () => {
-      // A table's mains are still held after its starters have left the board.
-      const held = placements.map(({ ticket }) => ({ lines: [], toCome: ticket.toCome }));
-      return allDayCounts([...cooking.map(({ ticket }) => ticket), ...held], viewpoint);
-    },
-    [placements, cooking, viewpoint]
-  );
+  const dishes = useMemo(() => {
+    // A table's mains are still held after its starters have left the board.
+    const held = placements.map(({ ticket }) => ({ lines: [], toCome: ticket.toCome }));
+    return allDayCounts([...cooking.map(({ ticket }) => ticket), ...held], viewpoint);
+  }, [placements, cooking, viewpoint]);
   if (dishes.length === 0)
     return (
       <Text tone="quiet" style={styles.empty}>
@@ -56,7 +55,13 @@ export const AllDayList = memo(({ board: { placements, cooking, viewpoint } }: {
   return (
     <View role="list" aria-label={t('kitchen.allDay')}>
       {dishes.slice(0, MOST_LISTED).map(({ menuItemId, name, qty, held, variants }) => (
-        <Dish key={menuItemId} name={name} qty={qty} held={held} variants={variants.map(variant => `${variant.qty} ${variant.options}`).join('\n')} />
+        <Dish
+          key={menuItemId}
+          name={name}
+          qty={qty}
+          held={held}
+          variants={variants.map(variant => `${variant.qty} ${variant.options}`).join('\n')}
+        />
       ))}
       {dishes.length > MOST_LISTED && (
         <Text role="listitem" tone="quiet" style={styles.empty}>

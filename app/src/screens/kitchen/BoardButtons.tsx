@@ -29,7 +29,11 @@ export const BoardButton = ({ icon, label, tone, onPress, ...rest }: Props): Rea
   const color = tone ? palette[tone].onSolid : palette.neutral.text;
   const backgroundColor = tone ? palette[tone].solid : palette.neutral.soft;
   return (
-    <Touch {...rest} onPress={() => onPress()} style={[styles.button, isRoomy ? styles.beside : isWide ? styles.small : styles.stacked, { backgroundColor }]}>
+    <Touch
+      {...rest}
+      onPress={() => onPress()}
+      style={[styles.button, isRoomy ? styles.beside : isWide ? styles.small : styles.stacked, { backgroundColor }]}
+    >
       <Icon name={icon} size={22} color={color} />
       <Text bold size={isRoomy ? 'md' : 'xs'} numberOfLines={1} adjustsFontSizeToFit style={[styles.label, { color }]}>
         {label}

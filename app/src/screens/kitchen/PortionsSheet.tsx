@@ -36,7 +36,13 @@ export const PortionsSheet = ({ item, onClose }: { item: MenuItem; onClose: () =
           ))}
         </Row>
       ))}
-      <FormText form={form} name="left" label={t('kitchen.countPortions')} hint={item.portionsLeft ? t('kitchen.portionsLeft', { count: item.portionsLeft }) : undefined} inputMode="numeric" />
+      <FormText
+        form={form}
+        name="left"
+        label={t('kitchen.countPortions')}
+        hint={item.portionsLeft ? t('kitchen.portionsLeft', { count: item.portionsLeft }) : undefined}
+        inputMode="numeric"
+      />
     </FormSheet>
   );
 };

@@ -17,7 +17,11 @@ export const SoldOutRow = memo(({ itemId }: { itemId: string }): ReactElement | 
   const [counting, setCounting] = useState(false);
   if (!item) return null;
   const { name, available, portionsLeft } = item;
-  const onSale = portionsLeft ? <Pill tone="amber" label={t('kitchen.portionsLeft', { count: portionsLeft })} /> : <Pill label={t('kitchen.available')} />;
+  const onSale = portionsLeft ? (
+    <Pill tone="amber" label={t('kitchen.portionsLeft', { count: portionsLeft })} />
+  ) : (
+    <Pill label={t('kitchen.available')} />
+  );
   return (
     <View style={styles.row}>
       <View style={styles.dish}>

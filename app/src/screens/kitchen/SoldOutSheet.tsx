@@ -28,7 +28,11 @@ export const SoldOutSheet = ({ board: { cooking, viewpoint }, onClose }: { board
       ).map(dish => [dish.menuItemId, dish.qty])
     );
     return Object.values(readView().menuItems).sort(
-      (a, b) => Number(a.available) - Number(b.available) || Number(!a.portionsLeft) - Number(!b.portionsLeft) || (wanted.get(b.id) ?? 0) - (wanted.get(a.id) ?? 0) || byName(a, b)
+      (a, b) =>
+        Number(a.available) - Number(b.available) ||
+        Number(!a.portionsLeft) - Number(!b.portionsLeft) ||
+        (wanted.get(b.id) ?? 0) - (wanted.get(a.id) ?? 0) ||
+        byName(a, b)
     );
   });
   const matches = matcherFor(query);

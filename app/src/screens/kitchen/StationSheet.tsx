@@ -36,8 +36,21 @@ export const StationSheet = ({ station, onClose }: { station?: Station; onClose:
       onClose={onClose}
     >
       <FormText form={form} name="name" label={t('kitchen.setup.name')} autoFocus={!station} />
-      <FormText form={form} name="warnAfterMinutes" label={t('kitchen.setup.slowAfter')} placeholder={String(restaurant.warnAfterMinutes)} inputMode="numeric" />
-      <FormText form={form} name="lateAfterMinutes" label={t('kitchen.setup.lateAfter')} placeholder={String(restaurant.lateAfterMinutes)} hint={t('kitchen.setup.ownTimesHint')} inputMode="numeric" />
+      <FormText
+        form={form}
+        name="warnAfterMinutes"
+        label={t('kitchen.setup.slowAfter')}
+        placeholder={String(restaurant.warnAfterMinutes)}
+        inputMode="numeric"
+      />
+      <FormText
+        form={form}
+        name="lateAfterMinutes"
+        label={t('kitchen.setup.lateAfter')}
+        placeholder={String(restaurant.lateAfterMinutes)}
+        hint={t('kitchen.setup.ownTimesHint')}
+        inputMode="numeric"
+      />
     </FormSheet>
   );
 };

@@ -78,7 +78,10 @@ export const TicketCard = memo(
         />
         {ticket.note ? (
           <View style={styles.orderNote}>
-            <TicketNote {...describeNote(ticket.note, t)} note={t('kitchen.actionOn', { action: t('kitchen.wholeOrder'), label: ticket.note })} />
+            <TicketNote
+              {...describeNote(ticket.note, t)}
+              note={t('kitchen.actionOn', { action: t('kitchen.wholeOrder'), label: ticket.note })}
+            />
           </View>
         ) : null}
         <View style={styles.runs}>
@@ -94,8 +97,8 @@ export const TicketCard = memo(
                   noStation={hasNoStation(line)}
                   chosen={line.id === chosenLineId}
                   startAtMs={starts.get(line.id)?.atMs}
-takesMinutes={starts.get(line.id)?.takesMinutes}
-onStep={actions.step}
+                  takesMinutes={starts.get(line.id)?.takesMinutes}
+                  onStep={actions.step}
                 />
               ))}
             </View>

@@ -34,7 +34,10 @@ export interface Colors {
 }
 
 /** Yellow on black, or in the dark black on white, which no state of the clock has. */
-export const changedColors = ({ isDark, text, card, amber }: Palette): Colors => ({ backgroundColor: text, color: isDark ? card : amber.solid });
+export const changedColors = ({ isDark, text, card, amber }: Palette): Colors => ({
+  backgroundColor: text,
+  color: isDark ? card : amber.solid,
+});
 
 const colorsOf = (state: State, palette: Palette): Colors => {
   if (state === 'changed' || state === 'cancelled') return changedColors(palette);
@@ -127,7 +130,12 @@ export const TicketHeading = ({ ticket, viewpoint, status, isChanged, shortcut, 
 };
 
 const useStyles = scaledStyles((palette, px, card) => ({
-  heading: { minHeight: px(card.heading), justifyContent: 'center', paddingHorizontal: px(card.pad + 2), paddingVertical: px(card.pad - 2) },
+  heading: {
+    minHeight: px(card.heading),
+    justifyContent: 'center',
+    paddingHorizontal: px(card.pad + 2),
+    paddingVertical: px(card.pad - 2),
+  },
   row: { flexDirection: 'row', alignItems: 'center', gap: 6 },
   label: { flex: 1, minWidth: 0, fontSize: px(card.label), lineHeight: px(card.label + 4), textAlign: 'left' },
   longLabel: { fontSize: px(card.label - 6), lineHeight: px(card.label - 4) },
@@ -138,7 +146,13 @@ const useStyles = scaledStyles((palette, px, card) => ({
   details: { flex: 1, minWidth: 0, fontSize: px(fontSize.sm), lineHeight: px(card.detailRow - 1) },
   meal: { fontSize: px(card.hint) },
   small: { fontSize: px(fontSize.sm), lineHeight: px(18) },
-  tag: { overflow: 'hidden', paddingHorizontal: px(card.pad), borderRadius: radius.sm, fontSize: px(card.hint), lineHeight: px(card.detailRow - 1) },
+  tag: {
+    overflow: 'hidden',
+    paddingHorizontal: px(card.pad),
+    borderRadius: radius.sm,
+    fontSize: px(card.hint),
+    lineHeight: px(card.detailRow - 1),
+  },
   shortcut: { color: palette.text, backgroundColor: palette.card },
   rush: { color: palette.orange.onSolid, backgroundColor: palette.orange.solid, textTransform: 'uppercase' },
 }));

@@ -34,73 +34,75 @@ interface Props {
   onStep: (ticketId: string, lineId: string) => void;
 }
 
-export const TicketLineRow = memo(({ line, ticketLabel, cancelled, unseen, noStation, chosen, startAtMs, takesMinutes = 0, onStep }: Props): ReactElement => {
-  const { t } = useTranslation();
-  const styles = useStyles();
-  const { scale, card } = useBoardSize();
-  const { qty, name, seat, seatShort, voided, remake, options, allergy, note, movedTo } = describeTicketLine(line, ticketLabel, t);
-  const { status } = line;
-  const struck = voided !== null;
-  const isChanged = unseen && !struck;
-  const tone = unseen ? (struck ? 'red' : undefined) : struck || status === 'ready' ? 'quiet' : undefined;
-  const state = unseen ? t(struck ? 'kitchen.voidUnseen' : 'kitchen.changeUnseen') : (voided ?? t(`kitchen.state.${status}`));
-  const icon = struck ? undefined : ICONS[isChanged ? 'changed' : status];
-  const ground = struck ? unseen && styles.unseenVoid : status === 'preparing' && styles.preparing;
+export const TicketLineRow = memo(
+  ({ line, ticketLabel, cancelled, unseen, noStation, chosen, startAtMs, takesMinutes = 0, onStep }: Props): ReactElement => {
+    const { t } = useTranslation();
+    const styles = useStyles();
+    const { scale, card } = useBoardSize();
+    const { qty, name, seat, seatShort, voided, remake, options, allergy, note, movedTo } = describeTicketLine(line, ticketLabel, t);
+    const { status } = line;
+    const struck = voided !== null;
+    const isChanged = unseen && !struck;
+    const tone = unseen ? (struck ? 'red' : undefined) : struck || status === 'ready' ? 'quiet' : undefined;
+    const state = unseen ? t(struck ? 'kitchen.voidUnseen' : 'kitchen.changeUnseen') : (voided ?? t(`kitchen.state.${status}`));
+    const icon = struck ? undefined : ICONS[isChanged ? 'changed' : status];
+    const ground = struck ? unseen && styles.unseenVoid : status === 'preparing' && styles.preparing;
 
-  return (
-    <Touch
-      aria-label={[`${qty} × ${name}`, seat, remake, ...options, allergy, note, movedTo, noStation && t('kitchen.noStation'), state]
-        .filter(Boolean)
-        .join(', ')}
-      onPress={() => onStep(line.ticketId, line.id)}
-      style={[styles.line, ground, isChanged && styles.changed, chosen && styles.chosen]}
-    >
-      <View style={styles.row}>
-        <Text bold center tone={tone} struck={struck} style={[styles.qty, qty > 1 && !tone && styles.several]}>
-          {qty}
-        </Text>
-        <Text bold tone={tone} struck={struck} style={styles.name}>
-          {name}
-        </Text>
-        {seatShort ? (
-          <Text bold tone={tone ?? 'neutral'} style={styles.seat}>
-            {seatShort}
+    return (
+      <Touch
+        aria-label={[`${qty} × ${name}`, seat, remake, ...options, allergy, note, movedTo, noStation && t('kitchen.noStation'), state]
+          .filter(Boolean)
+          .join(', ')}
+        onPress={() => onStep(line.ticketId, line.id)}
+        style={[styles.line, ground, isChanged && styles.changed, chosen && styles.chosen]}
+      >
+        <View style={styles.row}>
+          <Text bold center tone={tone} struck={struck} style={[styles.qty, qty > 1 && !tone && styles.several]}>
+            {qty}
           </Text>
-        ) : null}
-        <View style={styles.mark}>{icon && <Icon {...icon} size={card.icon * scale} />}</View>
-      </View>
-      <View style={styles.details}>
-        {remake ? (
-          <Text bold style={[styles.detail, styles.remake]}>
-            {remake}
+          <Text bold tone={tone} struck={struck} style={styles.name}>
+            {name}
           </Text>
-        ) : null}
-        {options.length > 0 && (
-          <Text tone={tone ?? 'blue'} struck={struck} style={styles.detail}>
-            {options.join(card.isCompact ? ', ' : '\n')}
-          </Text>
-        )}
-        {allergy || note ? <TicketNote allergy={allergy} note={note} done={Boolean(tone)} /> : null}
-        {movedTo ? (
-          <Text bold tone={tone} style={styles.detail}>
-            {movedTo}
-          </Text>
-        ) : null}
-        {noStation && (
-          <Text tone="quiet" style={styles.detail}>
-            {t('kitchen.noStation')}
-          </Text>
-        )}
-        {startAtMs !== undefined && <StartHint atMs={startAtMs} takesMinutes={takesMinutes} status={status} />}
-        {struck && !cancelled && (
-          <Text bold tone={tone} style={styles.detail}>
-            {state}
-          </Text>
-        )}
-      </View>
-    </Touch>
-  );
-});
+          {seatShort ? (
+            <Text bold tone={tone ?? 'neutral'} style={styles.seat}>
+              {seatShort}
+            </Text>
+          ) : null}
+          <View style={styles.mark}>{icon && <Icon {...icon} size={card.icon * scale} />}</View>
+        </View>
+        <View style={styles.details}>
+          {remake ? (
+            <Text bold style={[styles.detail, styles.remake]}>
+              {remake}
+            </Text>
+          ) : null}
+          {options.length > 0 && (
+            <Text tone={tone ?? 'blue'} struck={struck} style={styles.detail}>
+              {options.join(card.isCompact ? ', ' : '\n')}
+            </Text>
+          )}
+          {allergy || note ? <TicketNote allergy={allergy} note={note} done={Boolean(tone)} /> : null}
+          {movedTo ? (
+            <Text bold tone={tone} style={styles.detail}>
+              {movedTo}
+            </Text>
+          ) : null}
+          {noStation && (
+            <Text tone="quiet" style={styles.detail}>
+              {t('kitchen.noStation')}
+            </Text>
+          )}
+          {startAtMs !== undefined && <StartHint atMs={startAtMs} takesMinutes={takesMinutes} status={status} />}
+          {struck && !cancelled && (
+            <Text bold tone={tone} style={styles.detail}>
+              {state}
+            </Text>
+          )}
+        </View>
+      </Touch>
+    );
+  }
+);
 
 const useStyles = scaledStyles((palette, px, card) => ({
   line: {
