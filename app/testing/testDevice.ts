@@ -1,4 +1,5 @@
 import { createEngine } from '../src/services/sync/createEngine';
+import { crewOfOne } from '../src/services/sync/crew';
 import { createFakeApi } from './fakeApi';
 import { manualClock } from './manualClock';
 import { memoryStorage } from './memoryStorage';
@@ -14,15 +15,14 @@ export const testService = (settings = {}) => {
   };
   beat();
 
-  const start = async (options = {}) => {
+  const start = async ({ userId = api.user.id, ...options } = {}) => {
     const engine = createEngine({
       api,
       storage,
       clock,
       newId: api.newId,
       random: () => 0,
-      token: api.token,
-      userId: api.user.id,
+      ...crewOfOne(userId, api.token),
       restaurantId: api.restaurantId,
       ...options,
     });

@@ -1,4 +1,5 @@
 import { createEngine } from '../../app/src/services/sync/createEngine';
+import { crewOfOne } from '../../app/src/services/sync/crew';
 import { simulatedApi } from './network';
 
 const never = () => new Promise(() => {});
@@ -93,8 +94,7 @@ export const simulatedDevice = (run, person, disk = new Map()) => {
             life.keys.add((device.lastId = chance.newId()));
             return device.lastId;
           },
-          token: device.token,
-          userId: person.user.id,
+          ...crewOfOne(person.user.id, device.token),
           restaurantId,
         });
         engine.events.on('redirected', (from, to) => device.editing?.orderId === from && device.edit(to));

@@ -12,10 +12,18 @@ import { DiscardButton } from './DiscardButton';
 
 const MOST_CHARACTERS_SHOWN = 1500;
 
-export const OtherOutboxCard = ({ userId, orderCount }: { userId: string; orderCount: number }): ReactElement => {
+export const OtherOutboxCard = ({
+  userId,
+  authorIds = [userId],
+  orderCount,
+}: {
+  userId: string;
+  authorIds?: string[];
+  orderCount: number;
+}): ReactElement => {
   const { t } = useTranslation();
   const recovery = useRecovery();
-  const name = useColleagueName()(userId);
+  const name = authorIds.map(useColleagueName()).join(', ');
   const takeOver = useAction(() => recovery.takeOver(userId));
   const canManage = useCan(['staff.manage']);
   return (

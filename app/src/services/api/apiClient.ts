@@ -5,6 +5,8 @@ export interface CallOptions {
   token?: string;
   restaurantId?: string;
   idempotencyKey?: string;
+  approval?: string;
+  unverified?: boolean;
 }
 
 export interface Answered<N extends EndpointName> {

@@ -27,7 +27,7 @@ export const httpClient = (serverUrl: string): ApiClient => ({
   async call<N extends EndpointName>(
     name: N,
     input: RequestOf<N>,
-    { token, restaurantId, idempotencyKey }: CallOptions = {}
+    { token, restaurantId, idempotencyKey, approval, unverified }: CallOptions = {}
   ): Promise<Answered<N>> {
     await afterPaint();
     const { method, url, body } = requestOf(name, input, restaurantId);
@@ -36,6 +36,8 @@ export const httpClient = (serverUrl: string): ApiClient => ({
       ...(body && { 'content-type': 'application/json' }),
       ...(token && { authorization: `Bearer ${token}` }),
       ...(idempotencyKey && { 'idempotency-key': idempotencyKey }),
+      ...(approval && { approval }),
+      ...(unverified && { unverified: '1' }),
     };
     const controller = new AbortController();
     const timeout = setTimeout(() => controller.abort(), TIMEOUT_MS);

@@ -6,6 +6,7 @@ import { createStore, type StoreApi } from 'zustand/vanilla';
 import { log } from '../log';
 import type { Platform } from '../platform';
 import { createEngine } from '../sync/createEngine';
+import { crewOfOne } from '../sync/crew';
 import type { Engine } from '../sync/engine';
 import { createRetryKeys } from '../sync/connection/retryKeys';
 
@@ -81,8 +82,7 @@ export const createSession = ({
           clock,
           newId,
           random: Math.random,
-          token: account.token,
-          userId: account.user.id,
+          ...crewOfOne(account.user.id, account.token),
           restaurantId: account.restaurantId,
         })
       : null;

@@ -1,9 +1,11 @@
 import EventEmitter from 'eventemitter3';
-import type { Commit } from '@pos/domain/live/messages';
+import { maySee, type Commit } from '@pos/domain/live/messages';
+import { Refusal } from '@pos/domain/refusal';
 import { MINUTE_MS } from '@pos/domain/time/durations';
 import { createCall } from './connection/calls';
 import { createConnection } from './connection/connection';
 import { createPresences } from './connection/presence';
+import { chooseReader, without, type Actor } from './crew';
 import type { Engine, EngineEvents, EngineOptions } from './engine';
 import type { EngineContext } from './engineContext';
 import { isCovered } from './outbox/entry';
@@ -16,6 +18,7 @@ import { createTaps } from './outbox/taps';
 import { createCache } from './replica/cache';
 import { afterCommit, afterSnapshot, pruned, type Confirmed } from './replica/confirmed';
 import { createReplica, isObsolete } from './replica/replica';
+import type { View } from './replica/view';
 import { createTimer } from './timer';
 
 /** A clock that has moved by more than this was corrected, and a start with no network must know of it. */
@@ -23,13 +26,15 @@ const CORRECTION_MS = 10_000;
 
 /** Wires the outbox, the replica and the connection together. `README.md` beside this file is the map. */
 export const createEngine = (options: EngineOptions): Engine => {
-  const { clock } = options;
+  const { clock, crew, ownerId } = options;
   const events = new EventEmitter<EngineEvents>();
   const replica = createReplica(options);
   const { serverClock } = replica;
   const tidying = createTimer(clock);
   /** Stands for the present start, so that an earlier one can tell that it has been stopped. */
   let run: object | null = null;
+  /** Whose token the connection reads with. Null until a start has read the cache. */
+  let reader: { userId?: string; token?: string } | null = null;
   let cachedSeq = -1;
   let cachedOffsetMs = 0;
   let tidiedAt = Infinity;
@@ -56,15 +61,45 @@ export const createEngine = (options: EngineOptions): Engine => {
 
   const halt = (): void => {
     run = null;
+    reader = null;
     connection.close();
     tidying.clear();
     goOffline();
   };
 
-  const signOut = (): void => {
-    if (!run) return;
+  /** A personal device signs out. A shared one loses that person, and works on for the others. */
+  const tokenEnded = (token: string): void => {
+    const [userId] = Object.entries(crew.getState().tokens).find(([, held]) => held === token) ?? [];
+    if (!run || !userId) return;
+    if (userId !== ownerId) return crew.setState(now => without(now, userId));
     halt();
     events.emit('signedOut');
+  };
+
+  const keepReading = (): void => {
+    if (!reader) return;
+    const userId = chooseReader(crew.getState(), ownerId, replica.state().confirmed, reader.userId);
+    const token = userId && crew.getState().tokens[userId];
+    if (token && token === reader.token) return;
+    const hadToken = Boolean(reader.token);
+    reader = { userId, token };
+    if (!token) {
+      connection.close();
+      return goOffline();
+    }
+    if (!hadToken) replica.set({ link: 'connecting' });
+    connection.open(token);
+  };
+
+  crew.subscribe(({ acting }) => {
+    replica.set({ acting });
+    keepReading();
+  });
+
+  const actor = (): Actor => {
+    const { acting } = crew.getState();
+    if (!acting) throw new Refusal('signed_out');
+    return acting;
   };
 
   const saveCache = (confirmed: Confirmed): void => {
@@ -78,7 +113,9 @@ export const createEngine = (options: EngineOptions): Engine => {
     saveCache(confirmed);
   };
 
-  const announceEvents = (commit: Commit): void => commit.events.forEach(event => events.emit('event', event));
+  const announceEvents = (commit: Commit): void => {
+    for (const event of commit.events) if (maySee(replica.view().grants, event.type)) events.emit('event', event);
+  };
 
   const tidy = (): void => {
     tidying.set(MINUTE_MS, tidy);
@@ -89,19 +126,20 @@ export const createEngine = (options: EngineOptions): Engine => {
     const kept = pruned(confirmed, Math.min(replica.now(), tidiedAt + MINUTE_MS), seen.isOpen);
     tidiedAt = replica.now();
     if (kept !== confirmed) confirm(kept);
-    const view = replica.view();
+    const view = replica.wholeView() as View;
     void outbox.update(
       [],
       entries.filter(entry => isObsolete(entry, view) && !view.unconfirmed[entry.orderId])
     );
   };
 
-  const context: EngineContext = { ...options, replica, outbox, seen, events, signOut };
+  const context: EngineContext = { ...options, replica, outbox, seen, events, actor, tokenEnded };
   const sender = createSender(context);
-  const taps = createTaps(context, sender);
+  const call = createCall(context);
+  const taps = createTaps(context, sender, call);
   const presences = createPresences(
     clock,
-    message => connection.send(message),
+    message => connection.send({ ...message, userId: crew.getState().acting?.userId }),
     others => replica.set({ presences: others })
   );
 
@@ -112,6 +150,10 @@ export const createEngine = (options: EngineOptions): Engine => {
       confirm(afterSnapshot(replica.state().confirmed, snapshot));
       // A screen that opened as the app started took its version from the cache, which its user has hardly seen.
       if (replica.state().link === 'connecting') seen.takeLatest();
+      // Someone who has lost their PIN or their place has lost their sign-in too.
+      const isGone = (id: string): boolean => id !== ownerId && !replica.state().confirmed?.colleagues[id]?.pinHolder;
+      crew.setState(now => Object.keys(now.tokens).filter(isGone).reduce(without, now));
+      keepReading();
     },
     onCommit(commit) {
       confirm(afterCommit(replica.state().confirmed as Confirmed, commit));
@@ -133,14 +175,16 @@ export const createEngine = (options: EngineOptions): Engine => {
       scanStorage(context).then(sender.kick, () => {});
     },
     onOffline: goOffline,
-    onSignedOut: signOut,
+    onSignedOut: tokenEnded,
   });
 
   return {
     ...taps,
     store: replica.store,
     events,
-    call: createCall(context),
+    call,
+    holdsWorkOf: userId =>
+      outbox.entries().some(({ authorId, status }) => authorId === userId && (status === 'waiting' || status === 'accepted')),
     recovery: createRecovery(context, taps.queue, sender.kick),
     openOrder: seen.open,
     nudge: connection.nudge,
@@ -163,7 +207,8 @@ export const createEngine = (options: EngineOptions): Engine => {
       }
       seen.takeArrived();
       tidying.set(MINUTE_MS, tidy);
-      connection.open();
+      reader = {};
+      keepReading();
     },
 
     async stop({ forget = false } = {}) {

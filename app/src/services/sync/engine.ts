@@ -1,3 +1,4 @@
+import type { Approvable } from '@pos/domain/access/permissions';
 import type { EndpointName, OutputOf, RequestOf } from '@pos/domain/api/endpoints';
 import type { CommandName } from '@pos/domain/commands/command';
 import type { LiveEvent, Whereabouts } from '@pos/domain/live/messages';
@@ -7,6 +8,7 @@ import type EventEmitter from 'eventemitter3';
 import type { StoreApi } from 'zustand/vanilla';
 import type { ApiClient } from '../api/apiClient';
 import type { OnlineName, QueuedName } from '@pos/domain/commands/commandTable';
+import type { CrewOptions } from './crew';
 import type { Intent } from './outbox/entry';
 import type { View } from './replica/view';
 
@@ -17,7 +19,9 @@ export interface EngineEvents {
   notice: [refusal: Refusal];
   /** The table was taken meanwhile, and the lines went to the order that holds it. An editor on the first order follows. */
   redirected: [fromOrderId: string, toOrderId: string];
-  /** The token has ended. The outbox is kept. */
+  /** A person's tap is stored, or has been accepted if it needs the connection. */
+  tapped: [name: CommandName];
+  /** A personal device's token has ended. The outbox is kept. */
   signedOut: [];
 }
 
@@ -38,16 +42,21 @@ export interface Clock {
   after(ms: number, run: () => void): () => void;
 }
 
-export interface EngineOptions {
+export interface EngineOptions extends CrewOptions {
   api: ApiClient;
   storage: Storage;
   clock: Clock;
   newId(): string;
   /** From 0 up to 1. */
   random(): number;
-  token: string;
-  userId: string;
   restaurantId: string;
+}
+
+/** A colleague who allows one change with their PIN. */
+export interface Approver {
+  membershipId: string;
+  pin: string;
+  permission: Approvable;
 }
 
 /** What a person can do about work that did not go by itself. */
@@ -71,9 +80,11 @@ export interface EngineState extends Pick<View, 'outdated'> {
   view: View | null;
   /** Neither could be read. */
   unreachable: boolean;
+  /** The person who has just come to a shared device may see more than it holds, and the rest is on its way. */
+  isFillingIn: boolean;
 }
 
-/** One user's live copy of one restaurant, and the outbox of their changes to it. */
+/** One device's live copy of one restaurant, and the outbox of its crew's changes to it. */
 export interface Engine {
   store: StoreApi<EngineState>;
   events: EventEmitter<EngineEvents>;
@@ -93,7 +104,7 @@ export interface Engine {
    * Resolves once the server has accepted it and the view shows it. Rejects with the `Refusal`, or with `NoAnswer` when offline.
    * If the answer is lost it rejects too, but is retried under the same key until the outcome is known.
    */
-  perform<N extends OnlineName>(name: N, intent: Intent<N>): Promise<Order>;
+  perform<N extends OnlineName>(name: N, intent: Intent<N>, approver?: Approver): Promise<Order>;
   /**
    * Any other call in this restaurant, or a remake on an order that has left the view.
    * A write resolves once the view shows it, and a retry after a lost answer reuses its key.
@@ -101,6 +112,8 @@ export interface Engine {
   call<N extends Exclude<EndpointName, CommandName> | 'remakeLine'>(name: N, request: RequestOf<N>): Promise<OutputOf<N>>;
 
   recovery: Recovery;
+  /** Whether changes of this person's still need their token. */
+  holdsWorkOf(userId: string): boolean;
 
   /** Tells colleagues what this device has open, until the returned function is called. */
   announce(whereabouts: Whereabouts): () => void;

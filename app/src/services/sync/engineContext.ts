@@ -1,3 +1,4 @@
+import type { Actor } from './crew';
 import type { Engine, EngineOptions } from './engine';
 import type { Outbox } from './outbox/outbox';
 import type { SeenVersions } from './outbox/seenVersions';
@@ -9,6 +10,7 @@ export interface EngineContext extends EngineOptions {
   outbox: Outbox;
   seen: SeenVersions;
   events: Engine['events'];
-  /** The token has ended. */
-  signOut(): void;
+  /** Who is at the screen. Throws a `Refusal` while a shared device is locked. */
+  actor(): Actor;
+  tokenEnded(token: string): void;
 }

@@ -3,12 +3,12 @@ import type { Unreadable } from './replica/view';
 
 interface Owner {
   restaurantId: string;
-  userId: string;
+  ownerId: string;
 }
 
 export const outboxesPrefix = (restaurantId: string): string => `pos/outbox/${restaurantId}/`;
-export const outboxPrefix = ({ restaurantId, userId }: Owner): string => `${outboxesPrefix(restaurantId)}${userId}/`;
-export const cachePrefix = ({ restaurantId, userId }: Owner): string => `pos/cache/${restaurantId}/${userId}/`;
+export const outboxPrefix = ({ restaurantId, ownerId }: Owner): string => `${outboxesPrefix(restaurantId)}${ownerId}/`;
+export const cachePrefix = ({ restaurantId, ownerId }: Owner): string => `pos/cache/${restaurantId}/${ownerId}/`;
 export const setAsidePrefix = (owner: Owner): string => `${cachePrefix(owner)}unreadable/`;
 
 export const keysUnder = async (storage: Storage, prefix: string): Promise<string[]> =>

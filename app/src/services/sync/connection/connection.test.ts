@@ -90,7 +90,7 @@ it('keeps the outbox through a 401, erases the cache, and resumes at the next si
 it('says that the server is unreachable when there is no cache either', async () => {
   await device.stop({ forget: true });
   api.setOnline(false);
-  expect((await service.start()).store.getState()).toEqual({ view: null, unreachable: true, outdated: null });
+  expect((await service.start()).store.getState()).toEqual({ view: null, unreachable: true, isFillingIn: false, outdated: null });
 });
 
 it("goes by the server's clock", async () => {

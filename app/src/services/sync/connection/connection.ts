@@ -30,11 +30,12 @@ interface ConnectionListener {
   /** Also after each change of socket. */
   onLive(): void;
   onOffline(): void;
-  onSignedOut(): void;
+  onSignedOut(token: string): void;
 }
 
 interface Connection {
-  open(): void;
+  /** Also to change the token that reads. */
+  open(token: string): void;
   close(): void;
   nudge(connected?: boolean): void;
   /** False when there is no socket to send it on. */
@@ -43,6 +44,7 @@ interface Connection {
 
 /** One socket, from dialling until it closes. */
 interface Attempt {
+  token: string;
   socket?: LiveSocket;
   /** The server has said that it is of this app's version. */
   isCompatible?: boolean;
@@ -55,10 +57,11 @@ interface Attempt {
 const endsSession = (error: unknown): boolean => error instanceof Refusal && (error.code === 'signed_out' || error.code === 'not_found');
 
 /** Keeps one socket open, and turns it and the snapshot into an unbroken run of commits. */
-export const createConnection = ({ api, clock, random, token, restaurantId }: EngineOptions, listener: ConnectionListener): Connection => {
+export const createConnection = ({ api, clock, random, restaurantId }: EngineOptions, listener: ConnectionListener): Connection => {
   const silence = createTimer(clock);
   const nextProbe = createTimer(clock);
   let isOpen = false;
+  let token = '';
   let attempt: Attempt | null = null;
   let sinceHeard = startStopwatch(clock);
   let probes = 0;
@@ -93,8 +96,8 @@ export const createConnection = ({ api, clock, random, token, restaurantId }: En
     listener.onOffline();
   };
 
-  const checkSession = (error: unknown): void => {
-    if (isOpen && endsSession(error)) listener.onSignedOut();
+  const checkSession = (usedToken: string, error: unknown): void => {
+    if (isOpen && endsSession(error)) listener.onSignedOut(usedToken);
   };
 
   const refetch = (current: Attempt, buffer: Commit[]): void => {
@@ -116,7 +119,7 @@ export const createConnection = ({ api, clock, random, token, restaurantId }: En
       },
       (error: unknown) => {
         if (attempt === current) drop();
-        checkSession(error);
+        checkSession(current.token, error);
       }
     );
   };
@@ -151,7 +154,7 @@ export const createConnection = ({ api, clock, random, token, restaurantId }: En
     if (!attempt) silence.set(SILENCE_MS, drop);
     hangUp();
     nextProbe.clear();
-    const current: Attempt = { seq: null, buffer: null };
+    const current: Attempt = { token, seq: null, buffer: null };
     attempt = current;
     current.socket = api.openLive(restaurantId, {
       onOpen: () => attempt === current && current.socket?.send({ token, version: RULES_VERSION }),
@@ -166,13 +169,14 @@ export const createConnection = ({ api, clock, random, token, restaurantId }: En
         if (attempt !== current) return;
         drop();
         // A greeting that merely came late is closed with the same code, so only a refused request signs the user out.
-        if (code === SIGNED_OUT_CLOSE_CODE) fetchSnapshot().catch(checkSession);
+        if (code === SIGNED_OUT_CLOSE_CODE) fetchSnapshot().catch((error: unknown) => checkSession(current.token, error));
       },
     });
   };
 
   return {
-    open() {
+    open(readerToken) {
+      token = readerToken;
       isOpen = true;
       reached = undefined;
       dial();

@@ -35,6 +35,12 @@ export const ENTRY_STATUSES = ['waiting', 'accepted', 'overdue', 'refused', 'sec
 export type OutboxEntry<N extends CommandName = CommandName> = Tap<N> & {
   id: string;
   status: (typeof ENTRY_STATUSES)[number];
+  /** Who tapped, on a shared device. Otherwise it is the outbox's owner. */
+  authorId?: string;
+  /** They had chosen their name offline, with no PIN. */
+  unverified?: boolean;
+  /** The token of a manager's approval of just this request. */
+  approval?: string;
   /** Sorts the outbox. */
   position: number;
   tappedAt: number;

@@ -1,4 +1,4 @@
-import { allows, type Need } from '@pos/domain/access/permissions';
+import { allows, type Need, type Permission } from '@pos/domain/access/permissions';
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
 import type { Changed, CommandName } from '@pos/domain/commands/command';
 import { ruleOf } from '@pos/domain/commands/commandTable';
@@ -23,9 +23,10 @@ const addSeenLines = (view: View, intent: NamedLines & { id: string }): void => 
 };
 
 /** Checks an intent as the server will. Lines that it only implies are named, so that it means the same whenever it arrives. */
-export const checkedTap = (view: View, name: CommandName, raw: object): Tap => {
+export const checkedTap = (view: View, name: CommandName, raw: object, approved?: Permission): Tap => {
   const endpoint = ENDPOINTS[name];
-  if (!allows(view.grants, endpoint.access as Need)) throw new Refusal('forbidden');
+  const grants = approved ? { ...view.grants, permissions: [...view.grants.permissions, approved] } : view.grants;
+  if (!allows(grants, endpoint.access as Need)) throw new Refusal('forbidden');
   const { value, problems } = check(endpoint.input, { ...raw, version: 0, fromVersion: 0 });
   if (problems) throw new Refusal('invalid', { problems });
   // Through JSON, so that the request is the same to the letter after a restart.
@@ -93,7 +94,12 @@ const placeInOutbox = ({ replica, outbox }: EngineContext): Pick<OutboxEntry, 't
   return { tappedAt, position: Math.max(tappedAt, (outbox.entries().at(-1)?.position ?? 0) + 1) };
 };
 
-export const newEntry = (context: EngineContext, tap: Tap, change: Changed | null): OutboxEntry => {
+export const authorship = ({ actor, ownerId }: EngineContext): Pick<OutboxEntry, 'authorId' | 'unverified'> => {
+  const { userId, isVerified } = actor();
+  return userId === ownerId ? {} : { authorId: userId, unverified: !isVerified };
+};
+
+export const newEntry = (context: EngineContext, tap: Tap, change: Changed | null, author = authorship(context)): OutboxEntry => {
   const view = context.replica.view();
   const id = context.newId();
   const ticket = isOnTicket(tap) ? change?.tickets[0] : undefined;
@@ -104,6 +110,7 @@ export const newEntry = (context: EngineContext, tap: Tap, change: Changed | nul
     ...(isEdit(tap) && versionOf(context, id, orderId)),
     id,
     status: 'waiting',
+    ...author,
     ...placeInOutbox(context),
     orderId,
     subject: subjectOf(after ?? before, ticket),

@@ -6,7 +6,7 @@ import type { Unreadable } from '../replica/view';
 
 export const OUTBOX_LIMIT = 1000;
 
-/** One user's entries in one restaurant. Memory changes at once, and storage follows in the same order. */
+/** One user's or one shared device's entries in one restaurant. Memory changes at once, and storage follows in the same order. */
 export interface Outbox {
   entries(): readonly OutboxEntry[];
   get(id: string): OutboxEntry | undefined;

@@ -8,6 +8,7 @@ import type { EngineContext } from '../engineContext';
 import { keysUnder, outboxPrefix } from '../storage';
 import { readEntries } from './storedEntries';
 import { addsLines, editedLineId, recordsMoney, type Intent, type OutboxEntry, type Tap } from './entry';
+import { authorship } from './newEntry';
 import { scanStorage } from './scanStorage';
 import { secondTry } from './secondTry';
 
@@ -49,8 +50,8 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
       .some(other => other.status === 'refused' && addsLines(other) && other.dishes.some(({ id }) => dishes.some(dish => dish.id === id)));
 
   const keysOf = (userId: string): Promise<string[]> => {
-    if (!allows(replica.view().grants, ['staff.manage']) || userId === context.userId) throw new Refusal('forbidden');
-    return keysUnder(storage, outboxPrefix({ restaurantId, userId }));
+    if (!allows(replica.view().grants, ['staff.manage']) || userId === context.ownerId) throw new Refusal('forbidden');
+    return keysUnder(storage, outboxPrefix({ restaurantId, ownerId: userId }));
   };
 
   const removeKeys = async (keys: readonly string[]): Promise<void> => {
@@ -68,7 +69,16 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
       for (const entry of parked(ids)) {
         if (recordsMoney(entry)) {
           // The old key would only bring the old refusal. The payment's own id keeps it from counting twice.
-          await outbox.update([{ ...entry, status: 'waiting', refusal: undefined, rewrite: `${entry.rewrite ?? ''}.again` }]);
+          const needsAnotherName = entry.refusal?.code === 'signed_out' || entry.refusal?.code === 'forbidden';
+          await outbox.update([
+            {
+              ...entry,
+              ...(needsAnotherName && authorship(context)),
+              status: 'waiting',
+              refusal: undefined,
+              rewrite: `${entry.rewrite ?? ''}.again`,
+            },
+          ]);
           kick();
           continue;
         }
@@ -110,8 +120,9 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
 
     async takeOver(userId) {
       const { entries } = await readEntries(storage, await keysOf(userId));
-      if (!(await outbox.update(entries.filter(({ id }) => !outbox.get(id))))) throw new Refusal('storage_full');
-      await removeKeys(entries.map(({ id }) => outboxPrefix({ restaurantId, userId }) + id));
+      const taken = entries.map(entry => ({ ...entry, authorId: undefined, unverified: undefined, ...authorship(context) }));
+      if (!(await outbox.update(taken.filter(({ id }) => !outbox.get(id))))) throw new Refusal('storage_full');
+      await removeKeys(entries.map(({ id }) => outboxPrefix({ restaurantId, ownerId: userId }) + id));
     },
     discardOutboxOf: async userId => removeKeys(await keysOf(userId)),
     discardUnreadable: key => removeKeys(replica.state().unreadable.flatMap(value => (value.key === key ? key : []))),

@@ -15,10 +15,11 @@ export const scanStorage = async (context: EngineContext): Promise<void> => {
   const all = outboxesPrefix(restaurantId);
   const otherOutboxes: OtherOutbox[] = [];
   for (const userId of new Set(keysAt(all).map(key => key.slice(all.length, key.lastIndexOf('/'))))) {
-    if (userId === context.userId) continue;
-    const { entries } = await readEntries(storage, keysAt(outboxPrefix({ restaurantId, userId })));
+    if (userId === context.ownerId) continue;
+    const { entries } = await readEntries(storage, keysAt(outboxPrefix({ restaurantId, ownerId: userId })));
     const orderCount = countOrders(entries.filter(entry => !isAutomatic(entry) && !isNote(entry)));
-    if (orderCount > 0) otherOutboxes.push({ userId, orderCount });
+    const authorIds = [...new Set(entries.flatMap(entry => entry.authorId ?? []))];
+    if (orderCount > 0) otherOutboxes.push({ userId, orderCount, ...(authorIds.length > 0 && { authorIds }) });
   }
   for (const key of keysAt(setAsidePrefix(context))) unreadable.push({ key, text: await storage.getItem(key) });
 

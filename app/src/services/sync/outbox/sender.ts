@@ -31,12 +31,14 @@ export const isOutcomeUnknown = (error: unknown): boolean => !(error instanceof 
 
 /** Works through the outbox while the link is live: one request at a time, oldest first. */
 export const createSender = (context: EngineContext): Sender => {
-  const { api, clock, token, restaurantId, outbox, replica } = context;
+  const { api, clock, crew, ownerId, restaurantId, outbox, replica } = context;
   const retry = createTimer(clock);
   const callers = new Map<string, { resolve(answer: Acceptance): void; reject(error: unknown): void }>();
   /** By order id. An order that may be overtaken holds up only its own entries. */
   const setbacks = new Map<string, { failures: number; retryAt: number; mayOvertake: boolean }>();
   let flight: object | null = null;
+
+  const tokenOf = ({ authorId = ownerId }: OutboxEntry): string | undefined => crew.getState().tokens[authorId];
 
   const takeCaller = ({ id }: OutboxEntry): ReturnType<typeof callers.get> => {
     const caller = callers.get(id);
@@ -72,17 +74,29 @@ export const createSender = (context: EngineContext): Sender => {
     setbacks.set(orderId, { failures, retryAt: clock.monotonicMs() + waitMs, mayOvertake });
   };
 
-  const failed = (entry: OutboxEntry, error: unknown): void => {
+  const failed = (entry: OutboxEntry, error: unknown, token: string | undefined): void => {
     const caller = takeCaller(entry);
     caller?.reject(error);
     if (isOutcomeUnknown(error)) return setBack(entry, error);
-    if ((error as Refusal).code === 'signed_out') return context.signOut();
+    if (token && (error as Refusal).code === 'signed_out') {
+      context.tokenEnded(token);
+      // A personal device has signed out and keeps its outbox. On a shared one the author may have signed in again meanwhile.
+      if (tokenOf(entry)) return;
+    }
     setbacks.delete(entry.orderId);
     takeRefusal(context, entry, error as Refusal, Boolean(caller));
   };
 
-  const request = async (entry: OutboxEntry): Promise<Acceptance> => {
-    const { result, seq } = await api.call(entry.name, requestFor(entry), { token, restaurantId, idempotencyKey: keyOf(entry) });
+  const request = async (entry: OutboxEntry, token: string | undefined): Promise<Acceptance> => {
+    if (!token) throw new Refusal('signed_out');
+    const { approval, unverified } = entry;
+    const { result, seq } = await api.call(entry.name, requestFor(entry), {
+      token,
+      restaurantId,
+      idempotencyKey: keyOf(entry),
+      approval,
+      unverified,
+    });
     // A captive portal can answer 200 too, but only our server names the commit.
     if (seq === null) throw new NoAnswer();
     return { order: result as Order, seq };
@@ -99,10 +113,11 @@ export const createSender = (context: EngineContext): Sender => {
     flight = attempt;
     await outbox.written();
     if (flight !== attempt) return;
-    const outcome = await request(entry).catch((error: unknown) => ({ error }));
+    const token = tokenOf(entry);
+    const outcome = await request(entry, token).catch((error: unknown) => ({ error }));
     if ('error' in outcome && !callers.has(entry.id)) await catchUpWith(outcome.error);
     if (flight !== attempt) return;
-    if ('error' in outcome) failed(entry, outcome.error);
+    if ('error' in outcome) failed(entry, outcome.error, token);
     else {
       setbacks.delete(entry.orderId);
       takeAcceptance(context, entry, outcome.order, outcome.seq);

@@ -1,12 +1,13 @@
+import { requestOf } from '@pos/domain/api/request';
 import type { Changed } from '@pos/domain/commands/command';
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import { NoAnswer } from '../../api/apiClient';
 import { applyRewrite } from './answers';
 import { figuresOf } from './conflicts';
-import type { Engine } from '../engine';
-import { isAhead, isAutomatic, needsConnection, orderIdOf, recordsMoney, type Tap, type OutboxEntry } from './entry';
-import { checkedTap, newEntry, withJoiningLines } from './newEntry';
+import type { Approver, Engine } from '../engine';
+import { isAhead, isAutomatic, needsConnection, orderIdOf, recordsMoney, requestFor, type Tap, type OutboxEntry } from './entry';
+import { authorship, checkedTap, newEntry, withJoiningLines } from './newEntry';
 import { OUTBOX_LIMIT } from './outbox';
 import type { EngineContext } from '../engineContext';
 import { predict } from '../replica/replay';
@@ -23,7 +24,7 @@ const isClear = ({ link, entries, confirmed }: ReplicaState, orderIds: readonly 
   );
 
 /** The two ways in which a tap enters the outbox. */
-export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine, 'queue' | 'perform'> => {
+export const createTaps = (context: EngineContext, sender: Sender, call: Engine['call']): Pick<Engine, 'queue' | 'perform'> => {
   const { replica, outbox, seen, events } = context;
 
   const store = async (entry: OutboxEntry): Promise<void> => {
@@ -42,7 +43,7 @@ export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine,
   const queue = async (tap: Tap): Promise<void> => {
     let change: Changed | null;
     try {
-      change = predict(replica.view(), { ...tap, id: '', tappedAt: replica.now() }, context.userId);
+      change = predict(replica.view(), { ...tap, id: '', tappedAt: replica.now() }, context.actor().userId);
     } catch (error) {
       // The table was taken while the editor stood open on it.
       const holder = error instanceof Refusal && error.code === 'table_occupied' && error.detail.order;
@@ -52,7 +53,9 @@ export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine,
       events.emit('notice', error);
       return void (await Promise.all(stored));
     }
-    if (change) await store(newEntry(context, tap, change));
+    if (!change) return;
+    await store(newEntry(context, tap, change));
+    events.emit('tapped', tap.name);
   };
 
   /** Waits for the orders' queued entries, and refuses if they did not leave the figures that the user saw. */
@@ -76,7 +79,14 @@ export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine,
     if (mayStall) await Promise.race([answer, replica.until(() => false)]);
     const { order, seq } = await answer;
     await replica.shown(seq);
+    events.emit('tapped', entry.name);
     return order;
+  };
+
+  /** The approval names the very request that will be sent, and the PIN goes no further than this. */
+  const withApproval = async (entry: OutboxEntry, approver: Approver): Promise<OutboxEntry> => {
+    const { url: path, body } = requestOf(entry.name, requestFor(entry));
+    return { ...entry, approval: (await call('createApproval', { ...approver, request: { path, body } })).token };
   };
 
   /** The money has been taken, so it is stored at once, whatever those edits come to. */
@@ -88,13 +98,16 @@ export const createTaps = (context: EngineContext, sender: Sender): Pick<Engine,
   return {
     queue: async (name, intent) => queue(withJoiningLines(checkedTap(replica.view(), name, intent), outbox.entries())),
 
-    async perform(name, intent) {
-      const tap = checkedTap(replica.view(), name, intent);
+    async perform(name, intent, approver) {
+      const tap = checkedTap(replica.view(), name, intent, approver?.permission);
+      // The device may lock while this waits its turn.
+      const author = authorship(context);
       const orderIds = [orderIdOf(tap), ...(tap.name === 'mergeOrders' ? [tap.intent.fromOrderId] : [])];
       if (recordsMoney(tap) && !isClear(replica.state(), orderIds)) return payBehindEdits(tap);
       if (!isClear(replica.state(), orderIds)) await waitForTurn(orderIds);
       if (!isClear(replica.state(), orderIds)) throw new NoAnswer();
-      return send(newEntry(context, tap, null));
+      const entry = newEntry(context, tap, null, author);
+      return send(approver ? await withApproval(entry, approver) : entry);
     },
   };
 };

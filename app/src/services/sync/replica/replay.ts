@@ -4,6 +4,7 @@ import { runCommand } from '@pos/domain/commands/commandTable';
 import { answersTo } from '@pos/domain/orders/lines';
 import { keptIfEqual, keptList, withRecords, type ById } from '@pos/domain/records/byId';
 import { Refusal } from '@pos/domain/refusal';
+import { grantsOf } from '../crew';
 import { addsLines, isAhead, needsConnection, recordsMoney, type OutboxEntry } from '../outbox/entry';
 import type { Confirmed } from './confirmed';
 import type { Unconfirmed, View } from './view';
@@ -103,7 +104,7 @@ const stillHolds = (step: Step, records: Confirmed, mark: Unconfirmed | undefine
   step.writes.every(({ list, before, after }) => records[list][after.id] === before);
 
 /** Lays the waiting entries over the confirmed records. Only the entries whose records changed are run again. */
-export const createReplay = (userId: string): ((confirmed: Confirmed, entries: readonly OutboxEntry[]) => Replayed) => {
+export const createReplay = (ownerId: string): ((confirmed: Confirmed, entries: readonly OutboxEntry[]) => Replayed) => {
   const steps = new WeakMap<OutboxEntry['intent'], Step>();
   let last: Replayed | undefined;
 
@@ -116,7 +117,8 @@ export const createReplay = (userId: string): ((confirmed: Confirmed, entries: r
       const mark = marks[entry.orderId];
       let step = steps.get(entry.intent);
       if (!step || !stillHolds(step, records, mark)) {
-        step = stepFor(records, mark, entry, userId);
+        const { authorId = ownerId } = entry;
+        step = stepFor({ ...records, grants: grantsOf(confirmed, ownerId, authorId) }, mark, entry, authorId);
         steps.set(entry.intent, step);
       }
       if (step.mark) marks[entry.orderId] = step.mark;

@@ -1,10 +1,13 @@
+import { allows, type Grants } from '@pos/domain/access/permissions';
+import { LIST_NAMES, LIVE_LISTS } from '@pos/domain/live/lists';
 import { maySee } from '@pos/domain/live/messages';
 import { answersTo, linesIn } from '@pos/domain/orders/lines';
-import { keptIfSame, patched } from '@pos/domain/records/byId';
+import { byId, keptIfEqual, keptIfSame, patched } from '@pos/domain/records/byId';
 import { createStore } from 'zustand/vanilla';
 import { NoAnswer } from '../../api/apiClient';
+import { actingGrants, seesAllOf } from '../crew';
 import type { Engine, EngineOptions, EngineState } from '../engine';
-import { countOrders, isAutomatic, type OutboxEntry } from '../outbox/entry';
+import { countOrders, isAutomatic, isOnTicket, type OutboxEntry } from '../outbox/entry';
 import type { Confirmed } from './confirmed';
 import { createReplay } from './replay';
 import { createServerClock, type ServerClock } from './serverClock';
@@ -20,7 +23,22 @@ export const isObsolete = (entry: OutboxEntry, { orders, grants }: Pick<View, 'o
   return !order || !linesIn(order, 'unsent', 'held').some(line => entry.intent.lineIds?.some(id => answersTo(line, id)));
 };
 
-export interface ReplicaState extends Pick<View, 'link' | 'outdated' | 'presences' | 'stalled' | 'otherOutboxes' | 'unreadable'> {
+const EMPTY_LIST = byId([]);
+
+/** A shared device holds what its reader sees, and shows each person only their own part of that. */
+const maskedFor = (grants: Grants, whole: View): View => {
+  const hidden = LIST_NAMES.filter(list => !allows(grants, LIVE_LISTS[list].need));
+  const outbox = whole.outbox.filter(
+    entry => entry.authorId === whole.acting?.userId || maySee(grants, isOnTicket(entry) ? 'ticket.changed' : 'order.changed')
+  );
+  const notSavedCount = countOrders(outbox.filter(entry => entry.status === 'refused'));
+  return { ...whole, ...Object.fromEntries(hidden.map(list => [list, EMPTY_LIST])), grants, outbox, notSavedCount };
+};
+
+export interface ReplicaState extends Pick<
+  View,
+  'acting' | 'link' | 'outdated' | 'presences' | 'stalled' | 'otherOutboxes' | 'unreadable'
+> {
   confirmed: Confirmed | null;
   entries: readonly OutboxEntry[];
 }
@@ -32,6 +50,8 @@ export interface Replica {
   set(changes: Partial<ReplicaState>): void;
   /** Throws `NoAnswer` while there is none. */
   view(): View;
+  /** The view with nothing hidden from the acting person. */
+  wholeView(): View | null;
   serverClock: ServerClock;
   now(): number;
   /** Resolves once the test passes. Rejects with `NoAnswer` when the link drops, or after 15 s. */
@@ -40,11 +60,12 @@ export interface Replica {
   shown(seq: number | null): Promise<void>;
 }
 
-export const createReplica = ({ clock, userId }: EngineOptions): Replica => {
-  const store: Engine['store'] = createStore<EngineState>(() => ({ view: null, unreachable: false, outdated: null }));
-  const replay = createReplay(userId);
+export const createReplica = ({ clock, crew, ownerId }: EngineOptions): Replica => {
+  const store: Engine['store'] = createStore<EngineState>(() => ({ view: null, unreachable: false, isFillingIn: false, outdated: null }));
+  const replay = createReplay(ownerId);
   const waiters = new Set<() => void>();
   let state: ReplicaState = {
+    acting: crew.getState().acting,
     confirmed: null,
     entries: [],
     outdated: null,
@@ -57,20 +78,34 @@ export const createReplica = ({ clock, userId }: EngineOptions): Replica => {
 
   const serverClock = createServerClock(clock, () => state.link === 'live');
 
-  const viewOf = (earlier: View | null): View | null => {
+  const wholeView = (): View | null => {
     const { confirmed, entries, ...status } = state;
     if (!confirmed) return null;
     const { seq: _seq, ...records } = confirmed;
     const shown = { ...records, ...replay(confirmed, entries) };
     const listed = entries.filter(entry => entry.status !== 'accepted' && !isAutomatic(entry) && !isObsolete(entry, shown));
-    const view: View = {
+    return {
       ...shown,
       ...status,
-      outbox: earlier ? keptIfSame(earlier.outbox as OutboxEntry[], listed) : listed,
+      outbox: listed,
       waitingCount: countOrders(listed.filter(entry => entry.status === 'waiting' || entry.status === 'overdue')),
       notSavedCount: countOrders(listed.filter(entry => entry.status === 'refused')),
     };
-    return earlier ? patched(earlier, view) : view;
+  };
+
+  const viewOf = (earlier: View | null): View | null => {
+    const whole = wholeView();
+    if (!whole) return null;
+    const grants = keptIfEqual(earlier?.grants, actingGrants(whole, ownerId, state.acting));
+    const view = state.acting?.userId === ownerId ? whole : maskedFor(grants, whole);
+    return earlier
+      ? patched(earlier, { ...view, outbox: keptIfSame(earlier.outbox as OutboxEntry[], view.outbox as OutboxEntry[]) })
+      : view;
+  };
+
+  const isFillingIn = ({ acting, confirmed, link }: ReplicaState): boolean => {
+    if (!acting || !confirmed || acting.userId === ownerId || link === 'offline') return false;
+    return !confirmed.colleagues[acting.userId]?.pinHolder || !seesAllOf(confirmed.grants, actingGrants(confirmed, ownerId, acting));
   };
 
   const until: Replica['until'] = test =>
@@ -93,6 +128,7 @@ export const createReplica = ({ clock, userId }: EngineOptions): Replica => {
   return {
     store,
     until,
+    wholeView,
     state: () => state,
     serverClock,
     now: serverClock.now,
@@ -110,6 +146,7 @@ export const createReplica = ({ clock, userId }: EngineOptions): Replica => {
         patched(current, {
           view: viewOf(current.view),
           unreachable: !state.confirmed && state.link === 'offline',
+          isFillingIn: isFillingIn(state),
           outdated: state.outdated,
         })
       );

@@ -3,6 +3,7 @@ import type { Records } from '@pos/domain/commands/command';
 import type { LiveLists } from '@pos/domain/live/lists';
 import type { Presence } from '@pos/domain/live/messages';
 import type { ById } from '@pos/domain/records/byId';
+import type { Actor } from '../crew';
 import type { OutboxEntry } from '../outbox/entry';
 
 /** What of one order the server has not confirmed yet. */
@@ -17,7 +18,9 @@ export interface Unconfirmed {
 
 /** Work that another user left on this device. */
 export interface OtherOutbox {
+  /** Or the id of a shared device that has been revoked, and then `authorIds` says whose work it is. */
   userId: string;
+  authorIds?: string[];
   /** The number of orders that it concerns. */
   orderCount: number;
 }
@@ -36,6 +39,9 @@ export interface Unreadable {
  * Ended tickets and closed orders linger for a while, so that they can be recalled, undone and read.
  */
 export interface View extends LiveLists, Pick<Records, 'restaurant'> {
+  /** Null while a shared device is locked. */
+  acting: Actor | null;
+  /** The acting person's. A list that they may not see is empty. */
   grants: Grants;
   /** The origin for join, guest and pickup links, if the server has been given one. */
   publicUrl: string | null;
