@@ -76,6 +76,9 @@ export const createCourseBook = () => {
         assert(!line.remakeOfId || line.unitPriceMinor === 0, '15: a remake was charged for');
       }
       for (const ticket of Object.values(after.tickets)) checkTicketHeading(ticket, after);
+      const isReopened = ({ id, version }) => before.orders[id]?.closedAt && before.orders[id].version !== version;
+      if (Object.values(after.orders).some(isReopened))
+        assert(['editLine', 'editOrder', 'remakeLine'].includes(name), `6: ${name} edited a closed order`);
       if (name === 'sendOrder') checkSend(call, after);
       if (name !== 'remakeLine') return;
       const first = known.get(input.lineId);

@@ -65,6 +65,9 @@ export const Editor = ({ orderId, draft }: { orderId: string; draft?: Draft }): 
   const typeName = t(`common.orderType.${type}`);
   const overMenu = !layout.isTablet && cartChosen;
   const actions = { orderId, controls, takesLines };
+  const isBeside = layout.isTablet && takesLines;
+  // Beside the menu, the cart needs the strip's height for its lines.
+  const strip = <OrderStrip orderId={orderId} controls={takesLines && type === 'dine_in' ? controls : undefined} />;
   const atCounter = !atTable && type !== 'delivery';
 
   return (
@@ -73,10 +76,11 @@ export const Editor = ({ orderId, draft }: { orderId: string; draft?: Draft }): 
       subtitle={number && !isNumberLabel(label, number) ? t('editor.numbered', { type: typeName, number }) : label && typeName}
       actions={<IconButton onHeader icon="more-vert" label={t('editor.menu')} disabled={!exists} onPress={() => open({ name: 'menu' })} />}
     >
-      <OrderStrip orderId={orderId} controls={takesLines && type === 'dine_in' ? controls : undefined} />
+      {!isBeside && strip}
       <View style={styles.panes}>
         {takesLines && (
           <View aria-hidden={overMenu} style={[styles.menu, overMenu && styles.covered]}>
+            {isBeside && strip}
             <MenuPane orderId={orderId} controls={controls} />
             {seats.count > 0 && <SeatRail {...seats} />}
             {!layout.isTablet && !cartChosen && <OrderBar {...actions} atCounter={atCounter} onViewOrder={() => chooseCart(true)} />}

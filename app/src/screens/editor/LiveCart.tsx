@@ -33,6 +33,8 @@ export const LiveCart = ({ orderId, controls, takesLines }: Props): ReactElement
   const discount = mayDiscount ? () => controls.open({ name: 'discount' }) : undefined;
   useShortcuts({ 'Alt+d': discount });
 
+  const sections = order ? cartSections(order) : [];
+  const nextId = sections.find(({ kind }) => kind === 'held')?.id;
   const newestId = order?.lines.at(-1)?.id;
   const { scroller, onScrollerLayout, onMarkLayout } = useNewestInSight(order?.lines.length ?? 0);
   const isOpenToKitchen = useCan(['orders.create']) && order?.status !== 'cancelled' && !order?.dispatchedAt;
@@ -54,11 +56,12 @@ export const LiveCart = ({ orderId, controls, takesLines }: Props): ReactElement
         {!newestId && (
           <EmptyState icon="receipt-long" title={t('editor.emptyCart')} hint={takesLines ? t('editor.emptyCartHint') : undefined} />
         )}
-        {(order ? cartSections(order) : []).map(({ lines, ...section }, index) => (
+        {sections.map(({ lines, ...section }, index) => (
           <Fragment key={section.id}>
             <SectionHeading
               {...section}
               round={index + 1}
+              isNext={section.id === nextId}
               onPutBack={takesLines && section.kind === 'skipped' ? () => controls.putBack(lines) : undefined}
               onFire={takesLines && section.kind === 'held' ? () => controls.send(unvoidedLines({ lines })) : undefined}
             />

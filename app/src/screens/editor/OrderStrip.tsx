@@ -26,7 +26,7 @@ export const OrderStrip = ({ orderId, controls }: { orderId: string; controls?: 
   const userId = useUserId();
   const order = useView(view => view.orders[orderId]);
   const { waiterId = userId, guests } = order ?? {};
-  const { isTablet } = useLayout();
+  const { isWide } = useLayout();
   const hasCourses = useCourses().length > 0;
   // Without courses, drinks cannot be told from food, except on a tab at the bar.
   const mayRepeat = order && (hasCourses || !tableIdOf(order)) && roundToRepeat(order).length > 0;
@@ -40,7 +40,7 @@ export const OrderStrip = ({ orderId, controls }: { orderId: string; controls?: 
       </Text>
       {controls &&
         mayRepeat &&
-        (isTablet ? (
+        (isWide ? (
           <Button variant="text" icon="replay" label={t('courses.repeatRound')} onPress={controls.repeatRound} />
         ) : (
           <IconButton once icon="replay" tone="blue" label={t('courses.repeatRound')} onPress={controls.repeatRound} />

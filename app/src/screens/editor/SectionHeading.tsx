@@ -17,6 +17,8 @@ import { KitchenArrival } from './KitchenArrival';
 
 interface Props extends Pick<CartSection, 'id' | 'kind' | 'course' | 'sentAt'> {
   round: number;
+  /** Of the sections that can be fired, it is the first. */
+  isNext: boolean;
   onFire?: () => void;
   onPutBack?: () => void;
 }
@@ -25,7 +27,16 @@ const HEADINGS = { skipped: 'editor.skippedLines', unsent: 'editor.toSend', held
 const COURSE_HEADINGS = { unsent: 'courses.goesNow', waiting: 'courses.waits', held: 'courses.held' } as const;
 
 /** The heading of a round, with how its ticket stands, of a course to come, or of the lines that are unsent or held. */
-export const SectionHeading = memo(function SectionHeading({ id, kind, course, sentAt, round, onFire, onPutBack }: Props): ReactElement {
+export const SectionHeading = memo(function SectionHeading({
+  id,
+  kind,
+  course,
+  sentAt,
+  round,
+  isNext,
+  onFire,
+  onPutBack,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const { time } = useFormat();
@@ -40,7 +51,7 @@ export const SectionHeading = memo(function SectionHeading({ id, kind, course, s
       ? t('editor.round', { round, time: time(sentAt) })
       : t(HEADINGS[kind as keyof typeof HEADINGS]);
   return (
-    <Row style={[styles.heading, sentAt !== null && styles.round]}>
+    <Row style={[styles.heading, sentAt !== null && styles.round, onFire && styles.withFire]}>
       <Column grow gap="none">
         <Text size="sm" bold tone="neutral" role="heading" aria-level={2}>
           {title}
@@ -59,6 +70,7 @@ export const SectionHeading = memo(function SectionHeading({ id, kind, course, s
       {onPutBack && <Button variant="soft" label={t('editor.putBack')} onPress={onPutBack} />}
       {onFire && (
         <Button
+          variant={isNext ? 'solid' : 'soft'}
           tone="purple"
           icon="local-fire-department"
           label={t('editor.fire')}
@@ -72,6 +84,8 @@ export const SectionHeading = memo(function SectionHeading({ id, kind, course, s
 
 const useStyles = themedStyles(palette => ({
   heading: { minHeight: space.lg, paddingLeft: space.md, paddingRight: space.sm, paddingVertical: 1, backgroundColor: palette.page },
+  // Fire stands clear of the stepper below it.
+  withFire: { paddingVertical: space.xs },
   // Rush comes and goes with the ticket's state, and must move no line.
   round: { minHeight: size.touch + 2 },
 }));
