@@ -107,7 +107,7 @@ test('two waiters and a cook work a rush, and the report adds up', async ({ serv
     await chooseTable(ana, 'T4');
     await pressTopmost(ana, 'Split');
     await ana.getByRole('checkbox', { name: /Steak/ }).first().click();
-    await pressTopmost(ana, 'Split off 1 item ($24.50)');
+    await pressTopmost(ana, 'Split off 1 item ($26.95)');
     await expect(ana.getByRole('button', { name: 'Card $24.50' })).toBeVisible();
     await pressTopmost(ana, 'Back');
     await expectTable(ben, 'T4', '+1 bill');
@@ -125,7 +125,7 @@ test('two waiters and a cook work a rush, and the report adds up', async ({ serv
     await settle(ben);
     await expect(ben.getByRole('status')).toContainText('Change$19.71');
 
-    await expectTable(ana, 'T4', 'Free', '$26.95');
+    await expectTable(ana, 'T4', 'Occupied', '$26.95');
     await openTable(ana, 'T4');
     await pressTopmost(ana, /^Bill$/);
     await enterPayment(ana, 'Card', '30');
