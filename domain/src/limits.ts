@@ -47,7 +47,9 @@ export const LIMITS = {
   categories: 500,
   optionGroups: 10,
   choicesPerGroup: 30,
-  /** The options of all items together. */
+  timedPrices: 7,
+  itemsPerEdit: 500,
+  /** The options and timed prices of all items together. */
   menuOptionsLength: 4_000_000,
   taxClasses: 30,
   taxesPerClass: 6,

@@ -7,7 +7,16 @@ import { newTables } from '../src/tables/placeTables';
 import { minute } from './time';
 
 const RESTAURANT = { id: 'restaurant', taxRatePct: 0, warnAfterMinutes: 10, lateAfterMinutes: 20 };
-const PIE = { id: 'pie', categoryId: 'mains', name: 'Pie', priceMinor: 1000, taxInclusive: false, available: true, optionGroups: [] };
+const PIE = {
+  id: 'pie',
+  categoryId: 'mains',
+  name: 'Pie',
+  priceMinor: 1000,
+  taxInclusive: false,
+  available: true,
+  optionGroups: [],
+  timedPrices: [],
+};
 
 export const DELIVERY = { type: 'delivery', customerName: 'Zoë', customerPhone: '555 0100', deliveryAddress: '9 Elm Road' };
 

@@ -14,6 +14,7 @@ const item = (name, stationId, more = {}) => ({
   stationId,
   noPrep: false,
   optionGroups: [],
+  timedPrices: [],
   ...more,
 });
 

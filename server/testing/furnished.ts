@@ -7,6 +7,9 @@ export const furnishedRestaurant = async server => {
   const place = await openRestaurant(server);
   const { call } = place.owner;
   const [pie, table, freeTable] = [await place.addItem('Pie', 1000), await place.addTable('T1'), await place.addTable('T2')];
+  const sauce = { name: 'Sauce', minChoices: 0, maxChoices: 1, choices: [{ name: 'Gravy' }] };
+  const chips = await place.addItem('Chips', 300, { optionGroups: [sauce] });
+  const choiceId = chips.optionGroups[0].choices[0].id;
   const [sentLine, unsentLine] = [line(pie, 2), line(pie, 2)];
   const order = await place.edit('sendOrder', await place.openOrder([sentLine, unsentLine], { tableId: table.id }), {
     lineIds: [sentLine.id],
@@ -129,6 +132,13 @@ export const furnishedRestaurant = async server => {
     remakeLine: { lineId: sentLine.id },
     skipKitchen: { lineIds: [unsentLine.id] },
     bumpTicket: { lineIds: [sentLine.id] },
+    updateMenuItems: { items: [{ id: pie.id, priceMinor: 900, categoryId: place.category.id }] },
+    moveMenuItem: { beforeId: chips.id },
+    shareOptionGroup: { id: chips.id, groupId: chips.optionGroups[0].id, itemIds: [pie.id] },
+    updateOptionChoice: { id: choiceId, soldOut: true },
+    getChoiceRecipe: { id: choiceId },
+    setChoiceRecipe: { id: choiceId, lines: [{ stockItemId: flour.id, qtyPerPortion: -1 }] },
+    editChoiceRecipe: { id: choiceId, stockItemId: flour.id, qtyPerPortion: 2 },
     editRecipe: { stockItemId: flour.id, qtyPerPortion: 2 },
     setRecipe: { lines: [{ stockItemId: flour.id, qtyPerPortion: 1 }] },
   };

@@ -1,16 +1,20 @@
 import { z } from 'zod';
-import { course, idOnly, name, priceMinor, recordId } from '../input/fields';
+import { course, idOnly, listById, name, priceMinor, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
-import { categoryRecord, menuItemRecord } from '../records/menu';
+import { LANGUAGES } from '../locales/languages';
+import { categoryRecord, menuItemRecord, optionChoiceRecord } from '../records/menu';
 import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
+import { recipeInput } from './stock';
 
 const routing = { stationId: recordId.nullish(), noPrep: z.boolean().optional() };
 
+const sort = z.int().min(-1_000_000).max(1_000_000);
+
 export const categoryInput = z.object({
   name,
-  sort: z.int().min(-1_000_000).max(1_000_000).optional(),
+  sort: sort.optional(),
   taxClassId: recordId.nullish(),
   course: course.nullish(),
   ...routing,
@@ -26,6 +30,10 @@ export const optionGroupInput = z
     minChoices: z.int().min(0).max(LIMITS.choicesPerGroup),
     maxChoices: z.int().min(1).max(LIMITS.choicesPerGroup),
     choices: z.array(choiceInput).min(1).max(LIMITS.choicesPerGroup),
+    shared: z
+      .boolean()
+      .optional()
+      .describe('It stays the same on every item that has this group. To use it on another item, send it as it is'),
   })
   .refine(group => group.minChoices <= Math.min(group.maxChoices, group.choices.length), {
     path: ['minChoices'],
@@ -37,10 +45,22 @@ const hasDistinctIds = (groups: z.output<typeof optionGroupInput>[]): boolean =>
   return new Set(ids).size === ids.length;
 };
 
+const clockTime = z.iso.time({ precision: -1 });
+
+export const timedPriceInput = z.object({
+  days: z.array(z.int().min(1).max(7)).min(1).max(7).describe('The days on which it starts, from 1 for Monday to 7 for Sunday'),
+  from: clockTime,
+  to: clockTime.describe('If this is not after `from`, it is on the next day'),
+  priceMinor,
+});
+
 export const menuItemInput = z.object({
   categoryId: recordId,
   name,
+  sort: sort.optional(),
   priceMinor,
+  openPrice: z.boolean().optional(),
+  timedPrices: z.array(timedPriceInput).max(LIMITS.timedPrices).optional(),
   taxInclusive: z.boolean().optional(),
   taxClassId: recordId.nullish(),
   course: course.nullish(),
@@ -53,6 +73,7 @@ export const portionsLeftInput = z.int().min(0).max(9999);
 
 const categories = { access: ['menu.manage'], output: categoryRecord } as const;
 const items = { access: ['menu.manage'], output: menuItemRecord } as const;
+const manyItems = { access: ['menu.manage'], output: z.object({ items: z.array(menuItemRecord) }) } as const;
 const onCategory = { ...categories, path: '/menu-categories/:id', record: 'menu_categories' } as const;
 const onItem = { ...items, path: '/menu-items/:id', record: 'menu_items' } as const;
 
@@ -79,7 +100,14 @@ export const menuEndpoints = {
     input: idOnly.extend({ position: z.int().min(0) }),
   },
   deleteCategory: { ...onCategory, summary: 'Delete an empty category', method: 'DELETE', input: idOnly },
-  createMenuItem: { ...items, summary: 'Add a menu item', method: 'POST', path: '/menu-items', creates: true, input: menuItemInput },
+  createMenuItem: {
+    ...items,
+    summary: 'Add a menu item',
+    method: 'POST',
+    path: '/menu-items',
+    creates: true,
+    input: menuItemInput.extend({ recipe: recipeInput.optional() }),
+  },
   updateMenuItem: {
     ...onItem,
     summary:
@@ -87,6 +115,55 @@ export const menuEndpoints = {
     access: ['menu.manage', 'kitchen.update'],
     method: 'PATCH',
     input: menuItemInput.partial().extend({ id: recordId, portionsLeft: portionsLeftInput.nullish(), seen: seenIn(menuItemRecord) }),
+  },
+  updateMenuItems: {
+    ...manyItems,
+    summary: 'Change many menu items, all or none',
+    method: 'PATCH',
+    path: '/menu-items',
+    input: z.object({
+      items: listById(
+        menuItemInput
+          .omit({ optionGroups: true })
+          .partial()
+          .extend({ id: recordId, seen: seenIn(menuItemRecord) }),
+        LIMITS.itemsPerEdit
+      ),
+    }),
+  },
+  duplicateMenuItem: {
+    ...onItem,
+    summary: 'Copy a menu item with its recipes. Shared option groups stay shared, and its own are copied',
+    method: 'POST',
+    path: '/menu-items/:id/duplicate',
+    creates: true,
+    input: idOnly.extend({ name }),
+  },
+  moveMenuItem: {
+    ...onItem,
+    summary: 'Move a menu item in front of another of its category, or with none to the end',
+    method: 'POST',
+    path: '/menu-items/:id/move',
+    input: idOnly.extend({
+      beforeId: recordId.nullish(),
+      language: z.enum(Object.keys(LANGUAGES)).optional().describe('The alphabet of items that still go by name'),
+    }),
+  },
+  shareOptionGroup: {
+    ...manyItems,
+    summary: "Share one of an item's option groups with other items",
+    method: 'POST',
+    path: '/menu-items/:id/share-group',
+    record: 'menu_items',
+    input: idOnly.extend({ groupId: recordId, itemIds: z.array(recordId).max(LIMITS.itemsPerEdit) }),
+  },
+  updateOptionChoice: {
+    summary: 'Mark a choice sold out, or back, on every item that offers it',
+    method: 'PATCH',
+    path: '/option-choices/:id',
+    access: ['menu.manage', 'kitchen.update'],
+    input: idOnly.extend({ soldOut: z.boolean() }),
+    output: optionChoiceRecord,
   },
   deleteMenuItem: { ...onItem, summary: 'Hide a menu item, keeping its history', method: 'DELETE', input: idOnly },
 } as const satisfies Record<string, Endpoint>;

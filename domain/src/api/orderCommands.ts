@@ -9,6 +9,7 @@ import {
   listById,
   note,
   optionalText,
+  priceMinor,
   qty,
   reason,
   seat,
@@ -45,6 +46,11 @@ const newLineInput = z.object({
     .array(recordId)
     .max(LIMITS.optionGroups * LIMITS.choicesPerGroup)
     .optional(),
+  openPriceMinor: priceMinor.optional().describe('The price without options. Only an open-price item reads it, and that needs it'),
+  addedAt: z.iso
+    .datetime()
+    .optional()
+    .describe('When the dish was tapped, if it waited. Within the last 24 hours, it decides a timed price'),
   course: course.nullish().describe("By default the item's. Null goes at once"),
   seat: seat.nullish(),
   held: z.boolean().optional(),
@@ -140,7 +146,8 @@ export const orderCommandEndpoints = {
     path: '/orders/:id/lines/:lineId',
     input: edit.extend({
       lineId: recordId,
-      ...newLineInput.pick({ qty: true, note: true, choiceIds: true, held: true, course: true, seat: true }).partial().shape,
+      ...newLineInput.pick({ qty: true, note: true, choiceIds: true, openPriceMinor: true, held: true, course: true, seat: true }).partial()
+        .shape,
     }),
   },
   removeLine: {

@@ -3,7 +3,15 @@ import { SEE_STOCK } from '../access/permissions';
 import { amountMinor, decimal, idOnly, name, reason, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
-import { alertRecord, ingredientRecord, recipeLineRecord, STOCK_UNITS, stockItemRecord, stockMovementRecord } from '../records/stock';
+import {
+  alertRecord,
+  ingredientRecord,
+  itemCostRecord,
+  recipeLineRecord,
+  STOCK_UNITS,
+  stockItemRecord,
+  stockMovementRecord,
+} from '../records/stock';
 import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
 
@@ -26,15 +34,25 @@ export const reversalInput = z.object({ reason });
 
 export const recipeLineInput = z.object({ stockItemId: recordId, qtyPerPortion: movedQty });
 
-const recipeInput = z
-  .array(recipeLineInput)
-  .max(LIMITS.recipeLines)
-  .refine(lines => new Set(lines.map(line => line.stockItemId)).size === lines.length, reporting('repeated'));
+const recipeOf = (line: typeof recipeLineInput): z.ZodArray<typeof recipeLineInput> =>
+  z
+    .array(line)
+    .max(LIMITS.recipeLines)
+    .refine(lines => new Set(lines.map(({ stockItemId }) => stockItemId)).size === lines.length, reporting('repeated'));
+
+export const recipeInput = recipeOf(recipeLineInput);
+
+const addedOrTakenQty = level
+  .refine(qty => qty !== 0, reporting('not_positive', { min: 0 }))
+  .describe('Below zero it takes the ingredient away from the dish, at most down to none');
+
+const oneIngredient = { id: recordId, stockItemId: recordId, seen: seenIn(z.object({ qtyPerPortion: z.number().nullable() })) };
 
 const recipeOutput = z.object({ lines: z.array(recipeLineRecord) });
 
 const onStockItem = { record: 'stock_items', output: stockItemRecord } as const;
 const onRecipe = { path: '/menu-items/:id/recipe', access: ['menu.manage'], record: 'menu_items', output: recipeOutput } as const;
+const onChoiceRecipe = { path: '/option-choices/:id/recipe', access: ['menu.manage'], output: recipeOutput } as const;
 
 export const stockEndpoints = {
   createStockItem: {
@@ -118,12 +136,28 @@ export const stockEndpoints = {
     ...onRecipe,
     summary: 'Add one ingredient to a recipe or change its quantity, leaving the others as they are. A quantity of null takes it out',
     method: 'PATCH',
-    input: z.object({
-      id: recordId,
-      stockItemId: recordId,
-      qtyPerPortion: movedQty.nullable(),
-      seen: seenIn(z.object({ qtyPerPortion: z.number().nullable() })),
-    }),
+    input: z.object({ ...oneIngredient, qtyPerPortion: movedQty.nullable() }),
+  },
+  getChoiceRecipe: { ...onChoiceRecipe, summary: 'What a choice adds to one portion, or takes away', method: 'GET', input: idOnly },
+  setChoiceRecipe: {
+    ...onChoiceRecipe,
+    summary: "Replace a choice's recipe, on every item that offers it",
+    method: 'PUT',
+    input: idOnly.extend({ lines: recipeOf(recipeLineInput.extend({ qtyPerPortion: addedOrTakenQty })) }),
+  },
+  editChoiceRecipe: {
+    ...onChoiceRecipe,
+    summary: "Change one ingredient of a choice's recipe. A quantity of null takes it out",
+    method: 'PATCH',
+    input: z.object({ ...oneIngredient, qtyPerPortion: addedOrTakenQty.nullable() }),
+  },
+  listItemCosts: {
+    summary: 'What one portion of each menu item with a recipe costs at present, without options',
+    method: 'GET',
+    path: '/menu-costs',
+    access: SEE_STOCK,
+    input: z.object({}),
+    output: z.array(itemCostRecord),
   },
   markAlertSeen: {
     summary: 'Mark a low-stock alert seen',

@@ -1,4 +1,5 @@
 import type { InputOf } from '../api/endpoints';
+import { pricedAt } from '../menu/prices';
 import { NOT_DISCOUNTED } from '../money/discounts';
 import { lineToJoin } from '../orders/cart';
 import { answersTo, describeLines, nextPosition, withLines } from '../orders/lines';
@@ -17,10 +18,11 @@ export const menuItemOf = (records: Records, line: Pick<NewLine, 'id' | 'menuIte
   return item;
 };
 
-const dishFor = (records: Records, line: NewLine): Dish & Pick<OrderLine, 'taxes'> => {
+const dishFor = (records: Records, line: NewLine, now: string): Dish & Pick<OrderLine, 'taxes'> => {
   const item = menuItemOf(records, line);
   const category = records.categories[item.categoryId];
-  return { ...dishOf(item, category, line), taxes: records.taxClasses[taxClassIdOf(item, category) ?? '']?.taxes ?? null };
+  const time = { at: pricedAt(line.addedAt, now), timeZone: records.restaurant.timeZone };
+  return { ...dishOf(item, category, line, time), taxes: records.taxClasses[taxClassIdOf(item, category) ?? '']?.taxes ?? null };
 };
 
 const JOINED_IDS_KEPT = 20;
@@ -49,11 +51,11 @@ export const NOT_SENT = {
   wasted: false,
 } satisfies Partial<OrderLine>;
 
-const orderLineOf = (records: Records, order: Order, line: NewLine): OrderLine => ({
+const orderLineOf = (records: Records, order: Order, line: NewLine, now: string): OrderLine => ({
   id: line.id,
   orderId: order.id,
   position: nextPosition(order),
-  ...dishFor(records, line),
+  ...dishFor(records, line, now),
   ...NOT_DISCOUNTED,
   ...NOT_SENT,
   qty: line.qty,
@@ -72,24 +74,24 @@ const withLine = (order: Order, added: OrderLine, joins: string | undefined): Or
 };
 
 /** The order with those of the lines that it does not have yet, and these in a few words for the log. */
-export const withNewLines = (records: Records, order: Order, lines: readonly NewLine[]): { order: Order; added: string } => {
+export const withNewLines = (records: Records, order: Order, lines: readonly NewLine[], now: string): { order: Order; added: string } => {
   const added: OrderLine[] = [];
   let grown = order;
   for (const line of unknownLines(records, order, lines)) {
-    const orderLine = orderLineOf(records, grown, line);
+    const orderLine = orderLineOf(records, grown, line, now);
     added.push(orderLine);
     grown = withLine(grown, orderLine, line.joins);
   }
   return { order: grown, added: describeLines(added) };
 };
 
-export const linesAdded = (records: Records, order: Order, lines: readonly NewLine[]): Edit => {
+export const linesAdded = (records: Records, order: Order, lines: readonly NewLine[], now: string): Edit => {
   refuseIfDispatched(order);
-  const { order: grown, added } = withNewLines(records, order, lines);
+  const { order: grown, added } = withNewLines(records, order, lines, now);
   return { order: grown, action: 'lines.added', detail: { lines: added } };
 };
 
 export const addLines = orderEdit<'addLines'>(
-  ({ records, order, input }) => linesAdded(records, order, input.lines),
+  ({ records, order, input, moment }) => linesAdded(records, order, input.lines, moment.now),
   ({ records, order, input }) => unknownLines(records, order, input.lines).length === 0
 );

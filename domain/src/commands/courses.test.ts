@@ -16,7 +16,7 @@ const categories = byId([
 ]);
 const item = (id, categoryId, course = null) => ({
   ...{ id, name: id, categoryId, course, priceMinor: 1000, available: true },
-  ...{ taxInclusive: false, stationId: null, noPrep: false, optionGroups: [] },
+  ...{ taxInclusive: false, stationId: null, noPrep: false, optionGroups: [], timedPrices: [] },
 });
 const menuItems = byId([item('beer', 'drinks'), item('soup', 'small'), item('steak', 'grill'), item('cake', 'small', 3)]);
 const PASS = { stationId: null, stations: {} };

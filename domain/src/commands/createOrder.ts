@@ -72,7 +72,7 @@ export const createOrder: Command<'createOrder'> = (
   };
   if (existing) {
     if (unknownLines(records, existing, lines).length === 0) return null;
-    return finish(linesAdded(records, nextVersionOf(existing, existing.version), lines));
+    return finish(linesAdded(records, nextVersionOf(existing, existing.version), lines, moment.now));
   }
 
   const opened: Order = {
@@ -84,6 +84,6 @@ export const createOrder: Command<'createOrder'> = (
     deliveryAddress: details.deliveryAddress ?? null,
     note: details.note ?? null,
   };
-  const { order, added } = withNewLines(records, withCharges(records, opened), lines);
+  const { order, added } = withNewLines(records, withCharges(records, opened), lines, moment.now);
   return finish({ order, action: 'order.opened', detail: { type, lines: added } });
 };

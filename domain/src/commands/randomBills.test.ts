@@ -61,7 +61,14 @@ const feesOn = orders => sum(orders, order => order.charges.find(({ id }) => id 
 it('keeps random bills right through discounts, voids, merges and splits, and moves no discount between parties', () => {
   const done = {};
   const playDay = ({ taxRatePct, pricesIncludeTax, charges, items, steps }) => {
-    const menu = items.map((item, index) => ({ ...item, id: `item-${index}`, categoryId: 'mains', available: true, optionGroups: [] }));
+    const menu = items.map((item, index) => ({
+      ...item,
+      id: `item-${index}`,
+      categoryId: 'mains',
+      available: true,
+      optionGroups: [],
+      timedPrices: [],
+    }));
     const room = diningRoom({
       restaurant: { id: 'restaurant', taxRatePct, pricesIncludeTax },
       menuItems: byId(menu),

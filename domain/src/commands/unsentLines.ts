@@ -1,7 +1,7 @@
 import type { InputOf } from '../api/endpoints';
 import { discountsCut } from '../money/discounts';
 import { withLines } from '../orders/lines';
-import { refuseIfUnavailable, withChoices } from '../orders/pricing';
+import { basePriceOf, refuseIfSoldOut, refuseIfUnavailable, withChoices, withOpenPrice } from '../orders/pricing';
 import { patched } from '../records/byId';
 import type { Order, OrderLine } from '../records/order';
 import { Refusal } from '../refusal';
@@ -16,6 +16,8 @@ export interface LineChoices {
   course: number | null;
   seat: number | null;
   choiceIds: string[];
+  /** The price without options, which only an open-price item takes. */
+  openPriceMinor?: number;
 }
 
 const unsentLine = (order: Order, lineId: string): OrderLine => {
@@ -31,7 +33,7 @@ const isLateEdit = (order: Order, { lineId, note, seat, ...edit }: LineEdit): bo
   const line = order.lines.find(({ id }) => id === lineId);
   if (!line || !(line.sentAt ?? line.servedAt) || (note === undefined && seat === undefined)) return false;
   const present = choicesOf(line);
-  return (['qty', 'held', 'course', 'choiceIds'] as const).every(
+  return (['qty', 'held', 'course', 'choiceIds', 'openPriceMinor'] as const).every(
     field => edit[field] === undefined || String(edit[field]) === String(present[field])
   );
 };
@@ -49,10 +51,14 @@ const editedLate = (order: Order, { lineId, note, seat }: LineEdit, now: string)
 export const editLine = orderEdit<'editLine'>(
   ({ records, order, input, moment }) => {
     if (isLateEdit(order, input)) return editedLate(order, input, moment.now);
-    const { lineId, qty, note, held, course, seat, choiceIds } = input;
+    const { lineId, qty, note, held, course, seat, choiceIds, openPriceMinor } = input;
     const line = unsentLine(order, lineId);
-    if (qty && qty > line.qty) refuseIfUnavailable(menuItemOf(records, line), line.id);
-    const chosen = choiceIds ? withChoices(line, menuItemOf(records, line), choiceIds) : line;
+    const priced = openPriceMinor === undefined ? line : withOpenPrice(line, menuItemOf(records, line), openPriceMinor);
+    const chosen = choiceIds ? withChoices(priced, menuItemOf(records, line), choiceIds) : priced;
+    if (qty && qty > line.qty) {
+      refuseIfUnavailable(menuItemOf(records, line), line.id);
+      refuseIfSoldOut(menuItemOf(records, line), chosen.options, line.id);
+    }
     const discounts = qty && qty < line.qty ? discountsCut(line, qty).left : {};
     const edited = patched(chosen, { ...discounts, qty, held, course, seat, note: note === null ? '' : note });
     return { order: withLines(order, [line], () => edited), action: 'line.edited', detail: { line: line.nameSnapshot, qty: edited.qty } };
@@ -67,13 +73,14 @@ export const removeLine = orderEdit<'removeLine'>(({ order, input }) => {
 });
 
 /** What a person can edit on a line, under the names that `editLine` takes. */
-export const choicesOf = ({ qty, note, held, course, seat, options }: OrderLine): LineChoices => ({
+export const choicesOf = ({ qty, note, held, course, seat, options, unitPriceMinor }: OrderLine): LineChoices => ({
   qty,
   note,
   held,
   course,
   seat,
   choiceIds: options.map(({ id }) => id),
+  openPriceMinor: basePriceOf({ options, unitPriceMinor }),
 });
 
 /** The present values of the fields that an edit writes. A removal does away with all of them. */

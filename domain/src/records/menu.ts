@@ -27,21 +27,34 @@ export const categoryRecord = z.object({
   deletedAt: maybeTime,
 });
 
+/** Its id names it in the whole restaurant: it is sold out, and has its recipe, on every item that offers it. */
+export const optionChoiceRecord = z.object({ id, name: z.string(), priceMinor: int, soldOut: z.boolean().optional() });
+
 const optionGroupRecord = z.object({
   id,
   name: z.string(),
   /** One or more makes the group required. */
   minChoices: int,
   maxChoices: int,
-  choices: z.array(z.object({ id, name: z.string(), priceMinor: int })),
+  choices: z.array(optionChoiceRecord),
+  /** It is the same on every item that has a shared group with this id. */
+  shared: z.boolean().optional(),
 });
+
+/** A price from one time of day to another, on the restaurant's clock. `days` are those on which it starts, with 1 for Monday. */
+const timedPriceRecord = z.object({ days: z.array(int), from: z.string(), to: z.string(), priceMinor: int });
 
 export const menuItemRecord = z.object({
   id,
   restaurantId: id,
   categoryId: id,
   name: z.string(),
+  /** Its place in its category. Items with the same go by name. */
+  sort: int,
   priceMinor: int,
+  /** The price is typed when the dish is added, and `priceMinor` only suggests one. */
+  openPrice: z.boolean(),
+  timedPrices: z.array(timedPriceRecord),
   taxInclusive: z.boolean(),
   /** With none it follows its category, and then the restaurant's rate. */
   taxClassId: maybeId,
@@ -57,5 +70,7 @@ export const menuItemRecord = z.object({
 
 export type Station = z.infer<typeof stationRecord>;
 export type MenuCategory = z.infer<typeof categoryRecord>;
+export type OptionChoice = z.infer<typeof optionChoiceRecord>;
+export type TimedPrice = z.infer<typeof timedPriceRecord>;
 export type OptionGroup = z.infer<typeof optionGroupRecord>;
 export type MenuItem = z.infer<typeof menuItemRecord>;

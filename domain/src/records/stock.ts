@@ -20,7 +20,11 @@ export const stockItemRecord = z.object({
 /** What someone who writes recipes may know of a stock item. */
 export const ingredientRecord = stockItemRecord.pick({ id: true, name: true, unit: true, archivedAt: true });
 
-export const recipeLineRecord = z.object({ id, menuItemId: id, stockItemId: id, qtyPerPortion: z.number() });
+/** In a choice's recipe there is no item, and a quantity below zero takes the ingredient away. */
+export const recipeLineRecord = z.object({ id, menuItemId: maybeId, stockItemId: id, qtyPerPortion: z.number() });
+
+/** May hold a fraction of a minor unit. */
+export const itemCostRecord = z.object({ menuItemId: id, costMinor: z.number() });
 
 export const stockMovementRecord = z.object({
   id,
@@ -45,6 +49,7 @@ export const alertRecord = z.object({ id, restaurantId: id, stockItemId: id, cre
 export type StockItem = z.infer<typeof stockItemRecord>;
 export type StockUnit = StockItem['unit'];
 export type Ingredient = z.infer<typeof ingredientRecord>;
+export type ItemCost = z.infer<typeof itemCostRecord>;
 export type RecipeLine = z.infer<typeof recipeLineRecord>;
 export type StockMovement = z.infer<typeof stockMovementRecord>;
 export type Alert = z.infer<typeof alertRecord>;

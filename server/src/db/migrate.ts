@@ -9,6 +9,7 @@ import { addParties } from './migrations/parties';
 import { addLedger } from './migrations/ledger';
 import { addLimits } from './migrations/limits';
 import { addKitchen } from './migrations/kitchen';
+import { addMenuDepth } from './migrations/menu';
 import { addPricing } from './migrations/pricing';
 import { addRoom } from './migrations/room';
 import { addReversals } from './migrations/stock';
@@ -32,6 +33,7 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '011_devices': { up: tx => addDevices(tx, engine) },
   '012_cooking': { up: tx => addCooking(tx.schema) },
   '014_room': { up: tx => addRoom(tx.schema, engine) },
+  '016_menu': { up: tx => addMenuDepth(tx, engine) },
 });
 
 /** How the data stands to this version of the program. Data from a newer one is refused, since this one could damage it. */

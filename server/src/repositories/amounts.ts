@@ -1,5 +1,6 @@
 import type { Db } from '../db/database';
 import { rewriteDetail } from './activity';
+import { updateMenuItemRow } from './menuItems';
 
 /** Rewrites every amount that a restaurant without orders can hold: prices, charges, the costs of its stock, and these in its log. */
 export const rewriteAmounts = async (db: Db, restaurantId: string, rewrite: (amount: bigint) => bigint): Promise<void> => {
@@ -11,11 +12,8 @@ export const rewriteAmounts = async (db: Db, restaurantId: string, rewrite: (amo
       ...group,
       choices: group.choices.map(choice => ({ ...choice, priceMinor: price(choice.priceMinor) })),
     }));
-    await db
-      .updateTable('menu_items')
-      .set({ priceMinor: price(item.priceMinor), optionGroups: JSON.stringify(groups) })
-      .where('id', '=', item.id)
-      .execute();
+    const timedPrices = item.timedPrices.map(timed => ({ ...timed, priceMinor: price(timed.priceMinor) }));
+    await updateMenuItemRow(db, item, { ...item, priceMinor: price(item.priceMinor), optionGroups: groups, timedPrices });
   }
   for (const { id, amountMinor } of await db.selectFrom('charges').selectAll().where('restaurantId', '=', restaurantId).execute()) {
     if (amountMinor !== null)

@@ -10,7 +10,8 @@ const lengthOfLists = (column: string): RawBuilder<number> => sql`coalesce(sum($
 
 export const menuOptionsLength = async (db: Db, restaurantId: string): Promise<number> => {
   const items = db.selectFrom('menu_items').where('restaurantId', '=', restaurantId).where('deletedAt', 'is', null);
-  return (await items.select(lengthOfLists('optionGroups').as('length')).executeTakeFirstOrThrow()).length;
+  const length = sql<number>`${lengthOfLists('optionGroups')} + ${lengthOfLists('timedPrices')}`;
+  return (await items.select(length.as('length')).executeTakeFirstOrThrow()).length;
 };
 
 export interface OrdersSize {

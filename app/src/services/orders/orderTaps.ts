@@ -1,3 +1,4 @@
+import type { NewLine } from '@pos/domain/commands/addLines';
 import { choicesOf, type LineChoices } from '@pos/domain/commands/unsentLines';
 import { lineToJoin, roundToRepeat } from '@pos/domain/orders/cart';
 import { courseOfItem } from '@pos/domain/orders/courses';
@@ -47,6 +48,17 @@ const differing = (from: LineChoices, choices: Partial<LineChoices>): (keyof Lin
 export const createOrderTaps = ({ engine, newId, orderId: id, draft }: Editing): OrderTaps => {
   const view = (): View => engine.store.getState().view as View;
 
+  const now = (): string => new Date(engine.now()).toISOString();
+
+  const isTimed = (menuItemId: string): boolean => Boolean(view().menuItems[menuItemId]?.timedPrices.length);
+
+  /** A dish with timed prices carries the time of its tap, so that waiting offline does not change its price. */
+  const newLine = (menuItemId: string): Pick<NewLine, 'id' | 'menuItemId' | 'addedAt'> => ({
+    id: newId(),
+    menuItemId,
+    ...(isTimed(menuItemId) && { addedAt: now() }),
+  });
+
   const create = (first: Pick<Intent<'createOrder'>, 'lines' | 'guests'>): Promise<void> =>
     engine.queue('createOrder', { id, ...found(draft), ...first });
 
@@ -68,12 +80,13 @@ export const createOrderTaps = ({ engine, newId, orderId: id, draft }: Editing):
   };
 
   const add: OrderTaps['add'] = async (menuItemId, choices) => {
-    const { orders, menuItems, categories } = view();
+    const { orders, menuItems, categories, restaurant } = view();
     const item = found(menuItems[menuItemId]);
-    const line = { id: newId(), menuItemId, ...PLAIN, course: courseOfItem(item, categories[item.categoryId]), ...choices };
+    const line = { ...newLine(menuItemId), ...PLAIN, course: courseOfItem(item, categories[item.categoryId]), ...choices };
     const order = orders[id];
     if (!order) return create({ lines: [line] });
-    const joins = lineToJoin(order, { ...dishOf(item, undefined, line), ...line })?.id;
+    const time = { at: line.addedAt ?? now(), timeZone: restaurant.timeZone };
+    const joins = lineToJoin(order, { ...dishOf(item, undefined, line, time), ...line })?.id;
     await engine.queue('addLines', { id, lines: [{ ...line, joins }] });
   };
 
@@ -81,8 +94,12 @@ export const createOrderTaps = ({ engine, newId, orderId: id, draft }: Editing):
     change,
     remove,
     add,
-    oneMore: line =>
-      engine.queue('addLines', { id, lines: [{ ...choicesOf(line), id: newId(), menuItemId: line.menuItemId, qty: 1, joins: line.id }] }),
+    oneMore(line) {
+      const like = { ...choicesOf(line), qty: 1 };
+      // A line that is named keeps its price, which would let a happy hour go on after its end.
+      if (isTimed(line.menuItemId)) return add(line.menuItemId, like);
+      return engine.queue('addLines', { id, lines: [{ ...like, ...newLine(line.menuItemId), joins: line.id }] });
+    },
     oneFewer: line => (line.qty > 1 ? change(line, { qty: line.qty - 1 }) : remove(line)),
     setGuests: async guests => (view().orders[id] ? engine.queue('editOrder', { id, guests }) : create({ guests })),
     setNote: note => engine.queue('editOrder', { id, note }),

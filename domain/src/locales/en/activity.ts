@@ -175,6 +175,8 @@ export const activity = {
     item: {
       created: '{{user}} added {{name}} to the menu',
       updated: '{{user}} changed {{name}} on the menu',
+      moved: '{{user}} moved {{name}} on the menu',
+      many_updated: '{{user}} changed menu items ({{items}}): {{names}}',
       deleted: '{{user}} deleted {{name}} from the menu',
       sold_out: '{{user}} marked {{name}} sold out',
       counted: '{{user}} set the portions left of {{name}} to {{left}}',

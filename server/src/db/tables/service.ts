@@ -14,7 +14,7 @@ export interface ServiceTables {
   stations: Station;
   kitchen_screens: KitchenScreen;
   menu_categories: MenuCategory;
-  menu_items: WithJson<MenuItem, 'optionGroups'>;
+  menu_items: WithJson<MenuItem, 'optionGroups' | 'timedPrices'>;
   tax_classes: WithJson<TaxClass, 'taxes'>;
   charges: WithJson<Charge, 'orderTypes'>;
   dining_tables: Table;

@@ -22,6 +22,11 @@ export interface StockTables {
     unitCostBefore: Digits | null;
     unitCostAfter: Digits | null;
   };
-  recipe_lines: Omit<RecipeLine, 'qtyPerPortion'> & { restaurantId: string; position: number; qtyPerPortionMilli: number };
+  recipe_lines: Omit<RecipeLine, 'qtyPerPortion'> & {
+    restaurantId: string;
+    choiceId: string | null;
+    position: number;
+    qtyPerPortionMilli: number;
+  };
   alerts: Alert;
 }

@@ -1,3 +1,6 @@
+import { editOf } from '@pos/domain/api/edits';
+import { byPlaceIn } from '@pos/domain/menu/itemOrder';
+import { DateTime } from 'luxon';
 import { line, newId, openRestaurant } from '../../../testing/restaurant';
 import { testServer } from '../../../testing/testServer';
 
@@ -77,4 +80,57 @@ it('lets a cook change whether a dish is available, and nothing else about it', 
   for (const available of [false, false, true])
     expect(await cook.call('updateMenuItem', { id: pie.id, available })).toEqual({ ...pie, available });
   expect((await place.activity()).slice(-3).map(({ action }) => action)).toEqual(['item.created', 'item.sold_out', 'item.back']);
+});
+
+it("takes an open price as typed, and never a fixed item's", async () => {
+  const { owner, addItem, openOrder, edit } = await openRestaurant(server);
+  const [fish, pie] = [await addItem('Fish', 0, { openPrice: true, optionGroups: [size] }), await addItem('Pie', 1000)];
+  const choiceIds = [fish.optionGroups[0].choices[1].id];
+  const lines = [line(fish, 1, { choiceIds, openPriceMinor: 2400 }), line(pie, 1, { openPriceMinor: 1 })];
+  const order = await edit('editLine', await openOrder(lines), { lineId: lines[0].id, openPriceMinor: 2600 });
+  expect(order.lines.map(({ unitPriceMinor }) => unitPriceMinor)).toEqual([2750, 1000]);
+
+  const refusal = async (name, input) => (await owner.attempt(name, { id: order.id, version: order.version, ...input })).body.code;
+  expect(await refusal('addLines', { lines: [line(fish, 1, { choiceIds })] })).toBe('price_required');
+  expect(await refusal('editLine', { lineId: lines[1].id, openPriceMinor: 1 })).toBe('price_fixed');
+});
+
+it('gives a dish the timed price of its tap, and keeps it through an edit', async () => {
+  const { addItem, openOrder, edit, snapshot } = await openRestaurant(server);
+  const { serverTime, restaurant } = await snapshot();
+  const hoursAgo = hours => DateTime.fromISO(serverTime, { zone: restaurant.timeZone }).minus({ hours });
+  const [from, to] = [5, 2].map(hours => hoursAgo(hours).toFormat('HH:mm'));
+  const beer = await addItem('Beer', 700, { timedPrices: [{ days: [1, 2, 3, 4, 5, 6, 7], from, to, priceMinor: 400 }] });
+  const waited = line(beer, 1, { addedAt: hoursAgo(3).toUTC().toISO() });
+  const order = await edit('editLine', await openOrder([waited, line(beer)]), { lineId: waited.id, note: 'Cold' });
+  expect(order.lines.map(({ unitPriceMinor }) => unitPriceMinor)).toEqual([400, 700]);
+});
+
+it('changes many items in one commit, or none if a colleague has changed a value that it replaces', async () => {
+  const { owner, addItem, snapshot, activity } = await openRestaurant(server);
+  const items = [await addItem('Pie', 1000), await addItem('Tart', 500)];
+  const raise = { items: items.map(item => editOf(item, { priceMinor: item.priceMinor + 50, course: 2 })) };
+  await owner.call('updateMenuItem', { id: items[1].id, name: 'Flan', priceMinor: 600 });
+  const before = await snapshot();
+  expect((await owner.attempt('updateMenuItems', raise)).status).toBe(409);
+  expect((await snapshot()).menuItems).toEqual(before.menuItems);
+
+  await owner.call('updateMenuItem', { id: items[1].id, priceMinor: 500 });
+  for (const _try of [1, 2]) await owner.call('updateMenuItems', raise);
+  const { seq, menuItems } = await snapshot();
+  expect(menuItems.map(({ name, priceMinor, course }) => `${name} ${priceMinor} ${course}`).sort()).toEqual(['Flan 550 2', 'Pie 1050 2']);
+  expect([seq - before.seq, (await activity()).at(-1).action]).toEqual([2, 'item.many_updated']);
+});
+
+it('keeps items by name until one is moved, and then puts newcomers last', async () => {
+  const { owner, addItem, snapshot, category } = await openRestaurant(server);
+  const [tart, flan] = [await addItem('Tart', 1), await addItem('Flan', 1), await addItem('Pie', 1)];
+  const names = async () => (await snapshot()).menuItems.sort(byPlaceIn('en')).map(({ name }) => name);
+  expect(await names()).toEqual(['Flan', 'Pie', 'Tart']);
+  await owner.call('moveMenuItem', { id: tart.id, beforeId: flan.id });
+  await owner.call('moveMenuItem', { id: flan.id });
+  await addItem('Bun', 1);
+  const cake = await addItem('Cake', 1, { categoryId: (await owner.call('createCategory', { name: 'Other' })).id });
+  await owner.call('updateMenuItems', { items: [{ id: cake.id, categoryId: category.id }] });
+  expect(await names()).toEqual(['Tart', 'Pie', 'Flan', 'Bun', 'Cake']);
 });

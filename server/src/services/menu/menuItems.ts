@@ -1,48 +1,61 @@
 import { allows } from '@pos/domain/access/permissions';
 import { changesTo } from '@pos/domain/api/edits';
-import type { InputOf } from '@pos/domain/api/endpoints';
 import { supplyAfter, type Supply } from '@pos/domain/kitchen/portions';
-import { LIMITS } from '@pos/domain/limits';
-import type { MenuItem } from '@pos/domain/records/menu';
+import { choicesOn } from '@pos/domain/menu/optionGroups';
+import { patched } from '@pos/domain/records/byId';
+import type { MenuItem, OptionGroup } from '@pos/domain/records/menu';
 import { found, Refusal } from '@pos/domain/refusal';
-import { countListed, findListed, insertListed, updateListed } from '../../repositories/listed';
-import { menuOptionsLength } from '../../repositories/totalSizes';
+import { findListed, updateListed } from '../../repositories/listed';
+import { copyRecipe } from '../../repositories/recipes';
 import { restaurantWrite, type WriteScope, type Written } from '../core/restaurantWrite';
+import { recipeOfChoice, recipeOfItem, writeRecipe } from '../stock/recipes';
+import { changedItem, nextSortIn, saveItems, withGroupEdits } from './itemEdits';
 import { checkReferences, itemChange } from './menuChanges';
 
-/** Option groups as they are stored, with an id on every group and choice. */
-export const storedOptionGroups = (groups: NonNullable<InputOf<'createMenuItem'>['optionGroups']>, newId: () => string): string =>
-  JSON.stringify(
-    groups.map(group => ({
-      ...group,
-      id: group.id ?? newId(),
-      choices: group.choices.map(choice => ({ ...choice, id: choice.id ?? newId() })),
-    }))
-  );
-
-/** Refuses options that grow the menu past its limit. `earlier` are those that they replace. */
-export const requireRoomForOptions = async ({ tx, restaurant }: WriteScope, stored: string, earlier: unknown[] = []): Promise<void> => {
-  const added = stored.length - JSON.stringify(earlier).length;
-  if (added > 0 && (await menuOptionsLength(tx, restaurant.id)) + added > LIMITS.menuOptionsLength) throw new Refusal('menu_too_large');
-};
-
 export const createMenuItem = restaurantWrite<'createMenuItem'>(async context => {
-  const { tx, restaurant, input, newId } = context;
-  await checkReferences(context, input);
-  if ((await countListed(tx, 'menu_items', restaurant.id)) >= LIMITS.menuItems)
-    throw new Refusal('too_many_menu_items', { params: { max: LIMITS.menuItems } });
-  const { taxInclusive = restaurant.pricesIncludeTax, available = true, noPrep = false, optionGroups = [] } = input;
-  const row = {
-    ...input,
+  const { restaurant, newId } = context;
+  const { optionGroups, recipe, ...fields } = context.input;
+  await checkReferences(context, fields);
+  const plain: MenuItem = {
     id: newId(),
     restaurantId: restaurant.id,
-    taxInclusive,
-    available,
-    noPrep,
-    optionGroups: storedOptionGroups(optionGroups, newId),
+    categoryId: fields.categoryId,
+    name: fields.name,
+    sort: await nextSortIn(context, fields.categoryId),
+    priceMinor: fields.priceMinor,
+    openPrice: false,
+    timedPrices: [],
+    taxInclusive: restaurant.pricesIncludeTax,
+    taxClassId: null,
+    course: null,
+    available: true,
+    stationId: null,
+    noPrep: false,
+    optionGroups: [],
+    portionsLeft: null,
+    deletedAt: null,
   };
-  await requireRoomForOptions(context, row.optionGroups);
-  return itemChange(await insertListed(tx, 'menu_items', row), 'item.created');
+  const edits = await withGroupEdits(context, { after: patched(plain, fields) }, optionGroups);
+  const events = await saveItems(context, edits);
+  if (recipe) await writeRecipe(context, recipeOfItem(plain), recipe);
+  return { ...itemChange(edits[0].after, 'item.created'), events };
+});
+
+export const duplicateMenuItem = restaurantWrite<'duplicateMenuItem'>(async context => {
+  const { tx, restaurant, input, newId } = context;
+  const item = found(await findListed(tx, 'menu_items', restaurant.id, input.id));
+  const copyOf = (group: OptionGroup): OptionGroup =>
+    group.shared ? group : { ...group, id: newId(), choices: group.choices.map(choice => ({ ...choice, id: newId() })) };
+  const copy = { ...item, id: newId(), name: input.name, available: true, portionsLeft: null, optionGroups: item.optionGroups.map(copyOf) };
+  const events = await saveItems(context, [{ after: copy }]);
+
+  await copyRecipe(tx, recipeOfItem(item), recipeOfItem(copy), newId);
+  const originals = choicesOn(item);
+  for (const [index, { id }] of choicesOn(copy).entries()) {
+    const from = found(originals[index]).id;
+    if (from !== id) await copyRecipe(tx, recipeOfChoice(restaurant.id, from), recipeOfChoice(restaurant.id, id), newId);
+  }
+  return { ...itemChange(copy, 'item.created'), events };
 });
 
 /** A cook's word on a dish: sold out, back, or so many left. */
@@ -56,7 +69,7 @@ const changeSupply = async ({ tx }: WriteScope, item: MenuItem, changes: Partial
 };
 
 export const updateMenuItem = restaurantWrite<'updateMenuItem'>(async context => {
-  const { tx, restaurant, member, newId } = context;
+  const { tx, restaurant, member } = context;
   const { id, seen: _seen, ...given } = context.input;
   const fields = Object.keys(given);
   const isSupplyOnly = fields.length > 0 && fields.every(field => field === 'available' || field === 'portionsLeft');
@@ -66,11 +79,10 @@ export const updateMenuItem = restaurantWrite<'updateMenuItem'>(async context =>
   if (fields.length === 0) return { result: item };
   if (isSupplyOnly) return changeSupply(context, item, changes);
   await checkReferences(context, changes);
-  const stored = optionGroups && storedOptionGroups(optionGroups, newId);
-  if (stored) await requireRoomForOptions(context, stored, item.optionGroups);
-  // A form that sends the switch as it stands says nothing about the count.
-  const supply = supplyAfter(item, { ...changes, available: changes.available === item.available ? undefined : changes.available });
-  return itemChange(await updateListed(tx, 'menu_items', id, { ...changes, ...supply, optionGroups: stored }), 'item.updated');
+  const { categoryId = item.categoryId } = changes;
+  const sort = changes.sort ?? (categoryId === item.categoryId ? item.sort : await nextSortIn(context, categoryId));
+  const edits = await withGroupEdits(context, { before: item, after: changedItem(item, { ...changes, sort }) }, optionGroups);
+  return { ...itemChange(edits[0].after, 'item.updated'), events: await saveItems(context, edits) };
 });
 
 export const deleteMenuItem = restaurantWrite<'deleteMenuItem'>(async ({ tx, restaurant, input: { id }, now }) => {

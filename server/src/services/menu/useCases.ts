@@ -1,12 +1,19 @@
 import { createCategory, deleteCategory, moveCategory, updateCategory } from './categories';
-import { createMenuItem, deleteMenuItem, updateMenuItem } from './menuItems';
+import { moveMenuItem, shareOptionGroup, updateMenuItems } from './manyItems';
+import { createMenuItem, deleteMenuItem, duplicateMenuItem, updateMenuItem } from './menuItems';
+import { updateOptionChoice } from './optionChoices';
 
 export const menuUseCases = {
   createCategory,
   createMenuItem,
   deleteCategory,
   deleteMenuItem,
+  duplicateMenuItem,
   moveCategory,
+  moveMenuItem,
+  shareOptionGroup,
   updateCategory,
   updateMenuItem,
+  updateMenuItems,
+  updateOptionChoice,
 };

@@ -1,19 +1,24 @@
 import type { LiveEvent } from '@pos/domain/live/messages';
 import { soldLines } from '@pos/domain/orders/lines';
 import type { Order, OrderLine } from '@pos/domain/records/order';
+import { stockUsedBy } from '@pos/domain/stock/recipes';
 import { ingredientsOf } from '../../repositories/recipes';
+import { distinct } from '../../repositories/rows';
 import { reportChanged } from '../reports/reportChanged';
 import { saveStock, type Cause, type StockChange, type StockScope } from './saveStock';
 
-/** Takes some dishes' recipes out of stock, as one movement for each stock item. */
+/** Takes the recipes of some dishes and their choices out of stock, as one movement for each stock item. */
 const takeOut = async (scope: StockScope, lines: readonly OrderLine[], cause: Cause): Promise<LiveEvent[]> => {
-  const portions = new Map<string, number>();
-  for (const { menuItemId, qty } of lines) portions.set(menuItemId, (portions.get(menuItemId) ?? 0) + qty);
-
+  const uses = await ingredientsOf(scope.tx, {
+    restaurantId: scope.restaurant.id,
+    menuItemIds: distinct(lines.map(line => line.menuItemId)),
+    choiceIds: distinct(lines.flatMap(line => line.options.map(({ id }) => id))),
+  });
+  const used = stockUsedBy(lines, uses);
   const changes = new Map<string, StockChange>();
-  for (const { menuItemId, qtyPerPortionMilli, ...before } of await ingredientsOf(scope.tx, [...portions.keys()])) {
-    const { qtyMilli } = changes.get(before.id)?.after ?? before;
-    changes.set(before.id, { before, after: { ...before, qtyMilli: qtyMilli - qtyPerPortionMilli * (portions.get(menuItemId) ?? 0) } });
+  for (const { menuItemId: _item, choiceId: _choice, qtyPerPortionMilli: _qty, stockItemId, ...before } of uses) {
+    const usedMilli = used.get(stockItemId);
+    if (usedMilli) changes.set(stockItemId, { before, after: { ...before, qtyMilli: before.qtyMilli - usedMilli } });
   }
   return changes.size > 0 ? saveStock(scope, [...changes.values()], cause) : [];
 };
