@@ -108,7 +108,7 @@ test('two waiters and a cook work a rush, and the report adds up', async ({ serv
     await pressTopmost(ana, 'Split');
     await ana.getByRole('checkbox', { name: /Steak/ }).first().click();
     await pressTopmost(ana, 'Split off 1 item ($26.95)');
-    await expect(ana.getByRole('button', { name: 'Card $24.50' })).toBeVisible();
+    await expect(ana.getByRole('button', { name: 'Card $26.95' })).toBeVisible();
     await pressTopmost(ana, 'Back');
     await expectTable(ben, 'T4', '+1 bill');
 
