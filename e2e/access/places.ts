@@ -21,6 +21,8 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
       [table('T11'), t('tables.service.merge')],
       [table('T4'), t('tables.details.seat')],
       [t('tables.form.add')],
+      [t('room.settings.title')],
+      [t('room.tabs.add')],
       [t('tables.plan')],
     ],
     Orders: [[t('orders.tab.pass')], [t('orders.tab.history')]],

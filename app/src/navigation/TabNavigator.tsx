@@ -86,6 +86,6 @@ export const landingTab = ({ grants, menuItems, tables, restaurant }: View): key
   const isEmpty = (records: object): boolean => Object.keys(records).length === 0;
   if (isEmpty(menuItems) && allows(grants, ['menu.manage'])) return 'Home';
   if (!allows(grants, SEE_ORDERS)) return allows(grants, ['kitchen.update']) ? 'Kitchen' : 'Home';
-  if (!isEmpty(tables)) return 'Tables';
+  if (!isEmpty(tables) || restaurant.usesTabs) return 'Tables';
   return restaurant.outletType === 'dine_in' && allows(grants, ['tables.manage']) ? 'Home' : 'Orders';
 };

@@ -3,7 +3,7 @@ import type { Order, OrderType } from '@pos/domain/records/order';
 import { useNavigation, useRoute, type NavigationProp, type RouteProp } from '@react-navigation/native';
 import { useEffect, useRef, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View, type TextInput } from 'react-native';
+import { StyleSheet, type TextInput } from 'react-native';
 import { Button } from '../components/Button';
 import { EmptyState } from '../components/EmptyState';
 import { SearchField } from '../components/SearchField';
@@ -16,7 +16,7 @@ import { useCan } from '../hooks/useView';
 import { space } from '../theme/tokens';
 import { useLayout } from '../theme/useLayout';
 import { Screen } from './frame/Screen';
-import { StageTabs, TypeTabs, type BoardTab } from './orders/BoardFilters';
+import { BoardTabs, TypeTabs, type BoardTab } from './orders/BoardFilters';
 import { OrderCard } from './orders/OrderCard';
 import { OrderGrid } from './orders/OrderGrid';
 import { OrderHistory } from './orders/OrderHistory';
@@ -55,15 +55,6 @@ const Orders = (): ReactElement => {
       const empty = <EmptyState icon="room-service" title={t('orders.empty.pass')} hint={t('orders.empty.passHint')} />;
       return <OrderGrid key={tab} orders={board.atPass} cardOf={order => <PassCard order={order} />} empty={empty} />;
     }
-    if (tab !== 'live')
-      return (
-        <OrderGrid
-          key={tab}
-          orders={board.sections[tab]}
-          cardOf={cardOf}
-          empty={<EmptyState icon="receipt-long" title={t('orders.empty.stage')} />}
-        />
-      );
     if (Object.values(board.sections).some(orders => orders.length > 0)) return <StageColumns sections={board.sections} cardOf={cardOf} />;
     return (
       <EmptyState
@@ -75,17 +66,16 @@ const Orders = (): ReactElement => {
     );
   };
 
-  const stageTabs = <StageTabs board={board} value={tab} onChange={setTab} />;
+  const tabs = <BoardTabs board={board} value={tab} onChange={setTab} />;
   const typeTabs = <TypeTabs board={board} counted={!showsHistory} value={type} onChange={setType} />;
   return (
     <Screen actions={<PickupLink />}>
       {/* Below a narrow header is where a toast lies, so New order comes second there. */}
-      {!isWide && stageTabs}
-      <Row wrap={isCramped} gap={isWide ? 'none' : 'sm'} style={styles.toolbar}>
+      {!isWide && tabs}
+      <Row wrap={isCramped} style={[styles.toolbar, isWide && styles.first]}>
         <Column grow style={isCramped && styles.ownLine}>
           <SearchField ref={searchField} label={t(isWide ? 'orders.search' : 'orders.searchShort')} onSearch={setTyped} />
         </Column>
-        {isWide && typeTabs}
         {newOrder && (
           <Button
             icon="add"
@@ -95,7 +85,14 @@ const Orders = (): ReactElement => {
           />
         )}
       </Row>
-      {isWide ? <View style={styles.closer}>{stageTabs}</View> : typeTabs}
+      {isWide ? (
+        <Row wrap spread gap="none">
+          {tabs}
+          {typeTabs}
+        </Row>
+      ) : (
+        typeTabs
+      )}
       {content()}
     </Screen>
   );
@@ -110,6 +107,5 @@ export const OrdersScreen = (): ReactElement => (
 const styles = StyleSheet.create({
   toolbar: { paddingHorizontal: space.md },
   ownLine: { minWidth: '100%' },
-  // Each rail of chips has its own margin, and two of those together are too much.
-  closer: { marginTop: -space.sm },
+  first: { paddingTop: space.sm },
 });

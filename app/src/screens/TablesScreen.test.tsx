@@ -42,7 +42,7 @@ it('follows a table from free to billed, with its one most urgent flag', async (
   expect(said('T1')).toBe('T1, Occupied, $52.50, 0 min, Not sent, 2 guests, Alex');
   await meanwhile(() => api.act('sendOrder', { id: order.id }));
   await room.pass(2 * MINUTE_MS);
-  expect(said('T1')).toBe('T1, Occupied, $52.50, 2 min, Kitchen late, 0 of 5 ready, 2 guests, Alex');
+  expect(said('T1')).toBe('T1, Occupied, $52.50, 2 min, Late by 1 min, 0 of 5 ready, 2 guests, Alex');
   await meanwhile(() => api.act('bumpTicketLine', { id: order.lines[0].id, status: 'ready' }));
   expect(said('T1')).toContain('Food ready, 3 of 5 ready');
   for (const shown of ['Occupied', '$52.50', '2 min', 'Food ready', '3/5', 'A'])

@@ -1,5 +1,5 @@
 import type { Order, OrderLine } from '../records/order';
-import { linesIn } from './lines';
+import { describeLines, dishesIn, linesIn, seatsIn } from './lines';
 import { waitingAtPass } from './progress';
 
 /** A dish is known by its id, and also by its bump, because a split or a part void gives some of it a new id. */
@@ -14,3 +14,14 @@ export const newsAtPass = (orders: readonly Order[], known: ReadonlySet<string>,
   const stillKnown = orders.flatMap(order => [...linesIn(order, 'ready', 'served').filter(isKnown), ...waitingAtPass(order, nowMs)]);
   return { news: orders.filter(order => !waitingAtPass(order, nowMs).every(isKnown)), known: new Set(stillKnown.flatMap(marksOf)) };
 };
+
+/** Lines in a few words, each dish once. With `wordSeats`, it is followed by the seats that it goes to: "2 × Pie (Seats 1, 4)". */
+export const describeDishes = (lines: readonly OrderLine[], wordSeats?: (seats: number[]) => string): string =>
+  [...new Set(lines.map(line => line.nameSnapshot))]
+    .map(nameSnapshot => {
+      const alike = lines.filter(line => line.nameSnapshot === nameSnapshot);
+      const dish = describeLines([{ nameSnapshot, qty: dishesIn(alike) }]);
+      const seats = seatsIn(alike);
+      return wordSeats && seats.length > 0 ? `${dish} (${wordSeats(seats)})` : dish;
+    })
+    .join(', ');

@@ -31,6 +31,9 @@ export const unvoidedLines = <L extends { voidedAt: string | null }>({ lines }: 
 export const soldLines = ({ lines }: { lines: readonly OrderLine[] }): OrderLine[] =>
   lines.filter(line => !line.voidedAt && !line.remakeOfId);
 
+export const seatsIn = (lines: readonly OrderLine[]): number[] =>
+  [...new Set(lines.flatMap(line => line.seat ?? []))].sort((a, b) => a - b);
+
 /** How many portions some lines come to. */
 export const dishesIn = (lines: readonly { qty: number }[]): number => sumOf(lines, line => line.qty);
 

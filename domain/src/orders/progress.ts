@@ -57,7 +57,7 @@ export const orderStage = (order: Order, nowMs: number): OrderStage => {
 };
 
 /** `hand_over` is serving, collecting or sending out while the kitchen has not said that the food is ready. */
-export type OrderStep = 'edit' | 'send' | 'mark_ready' | 'serve' | 'hand_over' | 'dispatch' | 'deliver' | 'settle';
+export type OrderStep = 'edit' | 'send' | 'fire' | 'mark_ready' | 'serve' | 'hand_over' | 'dispatch' | 'deliver' | 'settle';
 
 /** What can be done next, the most pressing first. A card offers the first that its user may do. */
 export const nextSteps = (order: Order, nowMs: number): OrderStep[] => {
@@ -72,6 +72,7 @@ export const nextSteps = (order: Order, nowMs: number): OrderStep[] => {
     settles && 'settle',
     serves && 'serve',
     stage === 'cooking' && 'mark_ready',
+    !order.closedAt && linesIn(order, 'held').length > 0 && 'fire',
     handsOver && 'hand_over',
     stage === 'ready' && canBecome(order, 'out_for_delivery') && 'dispatch',
     canBecome(order, 'delivered') && 'deliver',

@@ -1,6 +1,6 @@
 import { ago, NOW } from '../../testing/time';
 import { billsByTable } from './bills';
-import { glanceAt } from './glance';
+import { awaitsFood, glanceAt } from './glance';
 import { areasOf, byUrgency, passes, ROOM_FIGURES, summaryOf } from './room';
 
 const TIMINGS = { warnAfterMinutes: 10, lateAfterMinutes: 20 };
@@ -9,6 +9,7 @@ const unsent = (qty = 1) => ({ qty });
 const cooking = (minutes, qty = 1) => ({ qty, kitchenStatus: 'new', sentAt: ago(minutes) });
 const ready = (qty = 1) => ({ qty, kitchenStatus: 'ready', sentAt: ago(9), readyAt: ago(1) });
 const served = (qty = 1) => ({ ...ready(qty), servedAt: ago(0) });
+const held = course => ({ qty: 1, held: true, course });
 const bill = (lines, more) => ({
   type: 'dine_in',
   label: 'T1',
@@ -49,7 +50,11 @@ it('adds up a table and its second bills', () => {
 });
 
 it.each([
-  ['food at the pass before a late kitchen', [bill([ready(), cooking(25), unsent()])], 'at_pass'],
+  ['a late kitchen before food at the pass', [bill([ready(), cooking(25), unsent()])], 'kitchen_late'],
+  ['held mains 15 minutes after the starters were served', [bill([{ ...served(), course: 1, servedAt: ago(15) }, held(2)])], 'course_due'],
+  ['held starters 15 minutes after the drinks', [bill([{ ...served(), course: null, sentAt: ago(15) }, held(1)])], 'course_due'],
+  ['no held mains before that', [bill([{ ...served(), course: 1, servedAt: ago(14.9) }, held(2)])], null],
+  ['no held mains while the starters cook', [bill([{ ...cooking(19), course: 1 }, held(2)])], null],
   ["a second bill's food", [bill([unsent()]), second([ready()])], 'at_pass'],
   ['a late kitchen before unsent lines', [bill([cooking(20), unsent()])], 'kitchen_late'],
   ['unsent lines before a waiting bill', [bill([unsent()], { billPrintedAt: ago(9) })], 'unsent'],
@@ -63,6 +68,22 @@ it.each([
     null,
   ],
 ])('flags %s', (_, bills, flag) => expect(glance(...bills).flag).toBe(flag));
+
+it('tells of late food and ready food together', () => {
+  expect(glance(bill([ready(), cooking(25)]))).toMatchObject({ lateByMinutes: 5, isAtPass: true });
+});
+
+it("says where the meal stands and what is next, over all of a party's bills", () => {
+  const starter = { ...served(), course: 1, servedAt: ago(9) };
+  const party = [bill([starter, held(3)]), second([starter, held(2)])];
+  expect(glance(...party)).toMatchObject({ course: 1, courseState: 'served', courseMinutes: 9, nextCourse: 2 });
+});
+
+it('says that a free table has paid and awaits its food, for up to an hour', () => {
+  const paid = minutes => bill([cooking(minutes)], { closedAt: ago(1), settledAt: ago(1), totalMinor: 900, guests: 2 });
+  expect(glance(paid(3))).toMatchObject({ isPaidAhead: true, totalMinor: 0, guests: 0, sent: 1, secondBills: 0 });
+  expect([59, 60].map(minutes => awaitsFood(paid(minutes), NOW))).toEqual([true, false]);
+});
 
 it("lists a table's own order before its second bills, and no closed one", () => {
   const orders = [second([], { label: 'T1 (10)' }), second([]), bill([], { closedAt: ago(1) }), bill([]), { type: 'takeaway' }];

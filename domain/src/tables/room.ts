@@ -1,6 +1,6 @@
 import { sumOf } from '../money/arithmetic';
 import type { Table } from '../records/table';
-import { TABLE_FLAGS, type Glance } from './glance';
+import { standsForTab, TABLE_FLAGS, type Glance } from './glance';
 import { inNaturalOrder } from './labels';
 
 export interface Area {
@@ -23,7 +23,7 @@ export type RoomFigure = (typeof ROOM_FIGURES)[number];
 
 const SHARES: Record<RoomFigure, (glance: Glance) => number> = {
   free: ({ table }) => Number(table.status === 'free'),
-  occupied: ({ table }) => Number(table.status !== 'free'),
+  occupied: ({ table }) => Number(table.status !== 'free' && !standsForTab(table)),
   guests: ({ guests }) => guests,
   totalMinor: ({ totalMinor }) => totalMinor,
   attention: ({ flag }) => Number(flag !== null),

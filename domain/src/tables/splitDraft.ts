@@ -1,5 +1,5 @@
 import type { SplitPart } from '../commands/splitOrder';
-import { soldLines } from '../orders/lines';
+import { seatsIn, soldLines } from '../orders/lines';
 import type { Order, OrderLine } from '../records/order';
 
 // A split while it is being laid out. It names only what leaves, so a dish that a colleague adds meanwhile stays on the bill.
@@ -25,9 +25,6 @@ export interface DraftBill extends Destination {
 }
 
 export const NOTHING_SPLIT: SplitDraft = { bills: [], portions: [] };
-
-export const seatsIn = (lines: readonly OrderLine[]): number[] =>
-  [...new Set(lines.flatMap(line => line.seat ?? []))].sort((a, b) => a - b);
 
 /** A bill for each seat. Dishes with no seat stay together on the first bill, so that nobody pays for them unasked. */
 export const draftBySeat = (order: Order, billIdOf: (seat: number) => string): SplitDraft => ({

@@ -1,6 +1,5 @@
 import { ordersAtPass } from '@pos/domain/orders/board';
-import { newsAtPass } from '@pos/domain/orders/foodIsUp';
-import { describeLines } from '@pos/domain/orders/lines';
+import { describeDishes, newsAtPass } from '@pos/domain/orders/foodIsUp';
 import { cookingSince, waitingAtPass } from '@pos/domain/orders/progress';
 import type { Order } from '@pos/domain/records/order';
 import { StackActions, useNavigation } from '@react-navigation/native';
@@ -17,6 +16,7 @@ import { useStores } from '../useStores';
 import { useToast } from '../useToast';
 import { useReadView } from '../useView';
 import { useServe } from './useServe';
+import { useWordSeats } from './useWordSeats';
 
 /** With more orders up than this, one notice names them all, so that none is pushed off the screen. */
 const MOST_NOTICES = 2;
@@ -39,6 +39,7 @@ export const useFoodIsUp = (): void => {
   const engine = useEngine();
   const userId = useUserId();
   const readView = useReadView();
+  const wordSeats = useWordSeats();
   const serve = useServe();
   const known = useRef<ReadonlySet<string>>(null);
   /** For each order that a notice on the screen is about, the lines that were up. */
@@ -48,7 +49,7 @@ export const useFoodIsUp = (): void => {
     show({
       id: toastIdOf(order.id),
       tone: 'green',
-      message: t('orders.foodIsUp', { name: orderName(order), dishes: describeLines(waitingAtPass(order, engine.now())) }),
+      message: t('orders.foodIsUp', { name: orderName(order), dishes: describeDishes(waitingAtPass(order, engine.now()), wordSeats) }),
       action:
         order.type === 'dine_in'
           ? { label: t('orders.step.serve'), onPress: () => void serve(order) }

@@ -33,7 +33,7 @@ export const useNextSteps = (order: Order): OrderStep[] => {
   });
 };
 
-export const useTakeStep = (order: Order): ((step: OrderStep) => Promise<unknown>) => {
+export const useTakeStep = (order: Order): ((step: Exclude<OrderStep, 'fire'>) => Promise<unknown>) => {
   const { t } = useTranslation();
   const { orderName } = useFormat();
   const { show, showError } = useToast();
@@ -87,7 +87,7 @@ export const useTakeStep = (order: Order): ((step: OrderStep) => Promise<unknown
     navigation.navigate('Order', { orderId: id });
   };
 
-  const ways: Record<OrderStep, () => unknown> = {
+  const ways: Record<Exclude<OrderStep, 'fire'>, () => unknown> = {
     edit: () => navigation.navigate('Order', { orderId: id }),
     send,
     mark_ready: markReady,

@@ -1,5 +1,5 @@
-import type { Table } from '@pos/domain/records/table';
-import { nearestFreeSpot } from '@pos/domain/tables/plan';
+import type { PlanBlock, Table } from '@pos/domain/records/table';
+import { nearestFreeSpot, snapped, type Spot } from '@pos/domain/tables/plan';
 import { useRef, useState } from 'react';
 import { useEngine } from '../useEngine';
 import { useToast } from '../useToast';
@@ -7,37 +7,41 @@ import { useToast } from '../useToast';
 type Placing = Pick<Table, 'x' | 'y' | 'shape' | 'size'>;
 
 interface Arranging {
-  /** The tables as they will stand once the server has caught up. */
+  /** The tables and blocks as they will stand once the server has caught up. */
   tables: Table[];
+  blocks: PlanBlock[];
   put(table: Table, changes: Partial<Placing>): void;
+  putBlock(block: PlanBlock, spot: Spot): void;
 }
 
-/** Moves and reshapes the tables of one plan. A change shows at once, and springs back if it cannot be saved. */
-export const useArranging = (saved: readonly Table[]): Arranging => {
+/** Moves and reshapes what stands on one plan. A change shows at once, and springs back if it cannot be saved. */
+export const useArranging = (savedTables: readonly Table[], savedBlocks: readonly PlanBlock[]): Arranging => {
   const engine = useEngine();
   const { showError } = useToast();
-  const [pending, setPending] = useState<Record<string, Placing | undefined>>({});
-  const latest = useRef<Record<string, Placing>>({});
+  const [pending, setPending] = useState<Record<string, Spot | undefined>>({});
+  const latest = useRef<Record<string, Spot>>({});
   const saving = useRef<Promise<unknown>>(Promise.resolve());
-  const tables = saved.map(table => (pending[table.id] ? { ...table, ...pending[table.id] } : table));
+  const asPending = <P extends { id: string }>(piece: P): P => (pending[piece.id] ? { ...piece, ...pending[piece.id] } : piece);
+  const tables = savedTables.map(asPending);
 
-  const put = (table: Table, changes: Partial<Placing>): void => {
-    const { id, ...wanted } = { ...table, ...changes };
-    const standing = {
-      shape: wanted.shape,
-      size: wanted.size,
-      ...nearestFreeSpot(
-        wanted,
-        tables.filter(other => other.id !== id)
-      ),
-    };
+  const save = (name: 'updateTable' | 'updateBlock', id: string, standing: Spot): void => {
     latest.current[id] = standing;
     setPending(all => ({ ...all, [id]: standing }));
     // One at a time, so that a held arrow key cannot arrive out of order, and steps that were overtaken are skipped.
     saving.current = saving.current.then(async () => {
-      if (latest.current[id] === standing) await engine.call('updateTable', { id, ...standing }).catch(showError);
+      if (latest.current[id] === standing) await engine.call(name, { id, ...standing }).catch(showError);
       setPending(all => (all[id] === standing ? { ...all, [id]: undefined } : all));
     });
   };
-  return { tables, put };
+  return {
+    tables,
+    blocks: savedBlocks.map(asPending),
+    put(table, changes) {
+      const wanted = { ...table, ...changes };
+      const others = tables.filter(other => other.id !== table.id);
+      const placing: Placing = { shape: wanted.shape, size: wanted.size, ...nearestFreeSpot(wanted, others) };
+      save('updateTable', table.id, placing);
+    },
+    putBlock: (block, spot) => save('updateBlock', block.id, snapped(spot, block)),
+  };
 };

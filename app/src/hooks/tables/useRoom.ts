@@ -1,5 +1,7 @@
 import type { Order } from '@pos/domain/records/order';
-import { billsAt } from '@pos/domain/tables/bills';
+import { billsAt, isTab, paidBillsAt } from '@pos/domain/tables/bills';
+import { awaitsFood, standsForTab } from '@pos/domain/tables/glance';
+import { inNaturalOrder } from '@pos/domain/tables/labels';
 import { areasOf, type Area } from '@pos/domain/tables/room';
 import { useCallback, useMemo, useSyncExternalStore } from 'react';
 import { useShallow } from 'zustand/react/shallow';
@@ -8,6 +10,7 @@ import type { View } from '../../services/sync/replica/view';
 import { createRoomReader, type Room } from '../../services/tables/readRoom';
 import { useEngine, useUserId } from '../useEngine';
 import { useStores } from '../useStores';
+import { useTimed } from '../useTimed';
 import { useFeed, useView } from '../useView';
 
 export type { TileState } from '../../services/tables/readRoom';
@@ -39,5 +42,23 @@ export const useAreas = (): Area[] => {
   return useMemo(() => areasOf(Object.values(tables)), [tables]);
 };
 
-/** A table's open bills, its own order first. */
-export const useBills = (tableId: string): Order[] => useView(view => billsAt(Object.values(view.orders), tableId));
+/** A table's open bills, its own order first. A tab has one. */
+export const useBills = (tableId: string): Order[] =>
+  useView(({ orders }) => {
+    const tab = orders[tableId];
+    return tab && isTab(tab) ? [tab] : billsAt(Object.values(orders), tableId);
+  });
+
+/** The bills that a table has paid, and whose food is to come. */
+export const usePaidBills = (tableId: string): Order[] => {
+  const orders = useView(view => view.orders);
+  return useTimed(nowMs =>
+    paidBillsAt(Object.values(orders), tableId, new Date(nowMs).toISOString()).filter(bill => awaitsFood(bill, nowMs))
+  );
+};
+
+/** In the order of their names. */
+export const useTabIds = (): string[] => {
+  const tabs = useRoom(room => [...room.values()].map(tile => tile.table).filter(standsForTab));
+  return useMemo(() => inNaturalOrder(tabs, tab => tab.label).map(({ id }) => id), [tabs]);
+};

@@ -1,5 +1,5 @@
 import { allows, PRINT_BILLS } from '@pos/domain/access/permissions';
-import { soldLines } from '@pos/domain/orders/lines';
+import { seatsIn, soldLines } from '@pos/domain/orders/lines';
 import { byId, type ById } from '@pos/domain/records/byId';
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
@@ -9,7 +9,6 @@ import {
   draftBySeat,
   NOTHING_SPLIT,
   partsOf,
-  seatsIn,
   withPortionsMoved,
   type Destination,
   type DraftBill,

@@ -22,8 +22,8 @@ export const useTileActions = (choose: (tableId: string) => void): TileActions =
       choose,
       start,
       open(tableId) {
-        const { tables, grants } = readView();
-        const orderId = tables[tableId]?.currentOrderId;
+        const { tables, orders, grants } = readView();
+        const orderId = tables[tableId]?.currentOrderId ?? orders[tableId]?.id;
         if (!allows(grants, orderId ? SEE_ORDERS : ['orders.create'])) return choose(tableId);
         if (orderId) return navigation.navigate('Order', { orderId });
         return start(tableId);

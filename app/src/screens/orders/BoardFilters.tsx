@@ -1,11 +1,11 @@
-import { BOARD_SECTIONS, type BoardSection } from '@pos/domain/orders/board';
+import { BOARD_SECTIONS } from '@pos/domain/orders/board';
 import { ORDER_TYPES, type OrderType } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Choices } from '../../components/Choices';
 import type { Board } from '../../hooks/orders/useBoard';
 
-export type BoardTab = 'live' | 'pass' | 'history' | BoardSection;
+export type BoardTab = 'live' | 'pass' | 'history';
 
 const STAGES = BOARD_SECTIONS.filter(section => section !== 'recent');
 
@@ -15,18 +15,17 @@ interface Props<V> {
   onChange: (value: V) => void;
 }
 
-export const StageTabs = ({ board: { sections, atPass }, ...choice }: Props<BoardTab>): ReactElement => {
+export const BoardTabs = ({ board: { sections, atPass }, ...choice }: Props<BoardTab>): ReactElement => {
   const { t } = useTranslation();
   return (
     <Choices<BoardTab>
       scroll
       {...choice}
-      label={t('orders.filterByStage')}
+      label={t('orders.whichOrders')}
       choices={[
         { value: 'live', label: t('orders.tab.live'), count: STAGES.flatMap(stage => sections[stage]).length },
         { value: 'pass', label: t('orders.tab.pass'), count: atPass.length },
         { value: 'history', label: t('orders.tab.history') },
-        ...STAGES.map(value => ({ value, label: t(`orders.section.${value}`), count: sections[value].length })),
       ]}
     />
   );

@@ -32,7 +32,12 @@ export const KitchenProgress = ({ order, readyInMinutes, roomy }: Props): ReactE
     </Text>
   );
   const warning = lateness !== 'fresh' && (
-    <Pill solid tone={lateness === 'late' ? 'red' : 'amber'} icon="timer" label={t(`orders.lateness.${lateness}`, { duration })} />
+    <Pill
+      solid
+      tone={lateness === 'late' ? 'red' : 'amber'}
+      icon="timer"
+      label={t(lateness === 'late' ? 'room.lateBy' : 'orders.waiting', { duration })}
+    />
   );
   return (
     <Column gap="xs">

@@ -1,4 +1,5 @@
-import { describeLines, unvoidedLines } from '@pos/domain/orders/lines';
+import { describeDishes } from '@pos/domain/orders/foodIsUp';
+import { linesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import { cookingSince, waitingAtPass } from '@pos/domain/orders/progress';
 import { isOrderLive } from '@pos/domain/orders/status';
 import type { Order } from '@pos/domain/records/order';
@@ -11,6 +12,7 @@ import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
 import { useLateness } from '../../hooks/orders/useLateness';
 import { useNextSteps } from '../../hooks/orders/useSteps';
+import { useWordSeats } from '../../hooks/orders/useWordSeats';
 import { useFormat } from '../../hooks/useFormat';
 import { useTimed } from '../../hooks/useTimed';
 import { size, space } from '../../theme/tokens';
@@ -21,16 +23,28 @@ import { OrderBadge } from './OrderBadge';
 import { OrderHeading } from './OrderHeading';
 import { StepButton } from './StepButton';
 
-/** The one line that matters now: the dishes that are up while others cook, the address on the road, or else what was ordered. */
+/** What matters now: the dishes that are up while others cook, the address on the road, or else what was ordered and what is held. */
 const Gist = ({ order }: { order: Order }): ReactElement => {
   const { t } = useTranslation();
-  const up = useTimed(nowMs => (cookingSince(order) ? describeLines(waitingAtPass(order, nowMs)) : ''));
+  const wordSeats = useWordSeats();
+  const up = useTimed(nowMs => (cookingSince(order) ? describeDishes(waitingAtPass(order, nowMs), wordSeats) : ''));
   const isCancelled = order.status === 'cancelled';
-  const dishes = describeLines(isCancelled ? order.lines : unvoidedLines(order)) || t('orders.noDishes');
+  const held = isCancelled ? [] : linesIn(order, 'held');
+  const dishes = describeDishes(isCancelled ? order.lines : unvoidedLines(order).filter(line => !held.includes(line)));
+  const gist = up ? t('orders.up', { dishes: up }) : order.status === 'out_for_delivery' ? order.deliveryAddress : dishes;
   return (
-    <Text size="sm" numberOfLines={1} struck={isCancelled} bold={up !== ''} tone={up ? 'green' : undefined}>
-      {up ? t('orders.up', { dishes: up }) : order.status === 'out_for_delivery' ? order.deliveryAddress : dishes}
-    </Text>
+    <>
+      {(gist || held.length === 0) && (
+        <Text size="sm" struck={isCancelled} bold={up !== ''} tone={up ? 'green' : undefined}>
+          {gist || t('orders.noDishes')}
+        </Text>
+      )}
+      {held.length > 0 && (
+        <Text size="sm" tone="purple">
+          {t('orders.held', { dishes: describeDishes(held) })}
+        </Text>
+      )}
+    </>
   );
 };
 
@@ -44,7 +58,10 @@ export const OrderCard = memo(function OrderCard({ order, readyInMinutes }: Prop
   const format = useFormat();
   const navigation = useNavigation();
   // A guest who has paid may be handed the bag at any time. For other orders that step is in the details.
-  const step = useNextSteps(order).find(next => next !== 'hand_over' || (order.type === 'takeaway' && order.settledAt));
+  // So is firing a course while the one before it still cooks.
+  const step = useNextSteps(order).find(next =>
+    next === 'hand_over' ? order.type === 'takeaway' && order.settledAt : next !== 'fire' || !cookingSince(order)
+  );
   const { lateness } = useLateness(order);
   const age = useTimed(nowMs =>
     isOrderLive(order, new Date(nowMs).toISOString()) ? format.duration(nowMs - Date.parse(order.createdAt)) : null

@@ -1,5 +1,6 @@
 import { atPassSince } from '@pos/domain/orders/board';
-import { describeLines, linesIn } from '@pos/domain/orders/lines';
+import { describeDishes } from '@pos/domain/orders/foodIsUp';
+import { linesIn } from '@pos/domain/orders/lines';
 import { isFreshAtPass } from '@pos/domain/orders/progress';
 import type { Order } from '@pos/domain/records/order';
 import { memo, type ReactElement } from 'react';
@@ -12,6 +13,7 @@ import { Pill } from '../../components/Pill';
 import { Column, Row } from '../../components/Stack';
 import { useNextSteps } from '../../hooks/orders/useSteps';
 import { useServe } from '../../hooks/orders/useServe';
+import { useWordSeats } from '../../hooks/orders/useWordSeats';
 import { useColleagueName } from '../../hooks/useColleagueName';
 import { useFormat } from '../../hooks/useFormat';
 import { useTimed } from '../../hooks/useTimed';
@@ -20,11 +22,12 @@ import { Amount } from './Amount';
 import { OrderHeading } from './OrderHeading';
 import { StepButton } from './StepButton';
 
-/** One order's ready dishes. A table's can be served one by one. */
+/** One order's ready dishes, by seat. A table's can be served one by one. */
 export const PassCard = memo(function PassCard({ order }: { order: Order }): ReactElement {
   const { t } = useTranslation();
   const format = useFormat();
   const nameOf = useColleagueName();
+  const wordSeats = useWordSeats();
   const serve = useServe();
   const steps = useNextSteps(order).filter(next => next === 'settle' || next === 'serve' || next === 'dispatch');
   const duration = useTimed(nowMs => format.duration(nowMs - Date.parse(atPassSince(order, nowMs) ?? order.createdAt)));
@@ -37,20 +40,23 @@ export const PassCard = memo(function PassCard({ order }: { order: Order }): Rea
         <Pill tone="green" icon="room-service" label={t('orders.upFor', { duration })} />
       </OrderHeading>
       <Column gap="xs" style={styles.dishes}>
-        {lines.map(line => (
-          <Row key={line.id}>
-            <LineName line={line} />
-            {isTable && steps.includes('serve') && lines.length > 1 && (
-              <IconButton
-                filled
-                tone="green"
-                icon="check"
-                label={t('orders.stepOn', { step: t('orders.step.serve'), name: describeLines([line]) })}
-                onPress={() => serve(order, [line])}
-              />
-            )}
-          </Row>
-        ))}
+        {[...lines]
+          .sort((a, b) => (a.seat ?? 0) - (b.seat ?? 0))
+          .map(line => (
+            <Row key={line.id}>
+              {line.seat !== null && <Pill solid tone="blue" label={t('courses.seat', { seat: line.seat })} />}
+              <LineName line={{ ...line, seat: null }} />
+              {isTable && steps.includes('serve') && lines.length > 1 && (
+                <IconButton
+                  filled
+                  tone="green"
+                  icon="check"
+                  label={t('orders.stepOn', { step: t('orders.step.serve'), name: describeDishes([line], wordSeats) })}
+                  onPress={() => serve(order, [line])}
+                />
+              )}
+            </Row>
+          ))}
       </Column>
       <Row wrap>
         {!isTable && <Amount order={order} />}

@@ -9,7 +9,7 @@ import { Row } from '../../components/Stack';
 import { useTileActions } from '../../hooks/tables/useTileActions';
 import { useUserId } from '../../hooks/useEngine';
 import { usePreference } from '../../hooks/usePreference';
-import { useCan } from '../../hooks/useView';
+import { useCan, useView } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
 import { useLayout } from '../../theme/useLayout';
 import { themedStyles } from '../../theme/useTheme';
@@ -31,6 +31,7 @@ export const Room = (): ReactElement => {
   const userId = useUserId();
   const [mayServe, mayManage] = [useCan(['orders.create']), useCan(['tables.manage'])];
   const [layout, setLayout] = usePreference<'grid' | 'plan'>('tables.layout', 'grid');
+  const hasTables = useView(view => Object.keys(view.tables).length > 0);
   const [figure, setFigure] = useState<RoomFigure | null>(null);
   const [mine, setMine] = useState(false);
   const [wantsToArrange, setArranging] = useState(false);
@@ -66,7 +67,7 @@ export const Room = (): ReactElement => {
       </Row>
       <View style={styles.panes}>
         <View style={styles.room}>
-          {layout === 'plan' ? (
+          {layout === 'plan' && hasTables ? (
             <RoomPlan {...shown} arranging={arranging} onArrange={setArranging} />
           ) : (
             <RoomGrid

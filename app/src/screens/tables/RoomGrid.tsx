@@ -1,12 +1,13 @@
 import { passes, type RoomFilter } from '@pos/domain/tables/room';
-import type { ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { EmptyState } from '../../components/EmptyState';
 import { LongList } from '../../components/LongList';
 import { Text } from '../../components/Text';
-import { useAreas, useRoom } from '../../hooks/tables/useRoom';
+import { useAreas, useRoom, useTabIds } from '../../hooks/tables/useRoom';
 import type { TileActions } from '../../hooks/tables/useTileActions';
+import { useView } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
 import { useLayout } from '../../theme/useLayout';
 import { GridTile } from './tile/GridTile';
@@ -35,16 +36,28 @@ export const RoomGrid = ({ width, filter, chosenId, actions, onShowAll }: Props)
   const { fontScale, isCramped } = useLayout();
   const large = width >= 6 * PITCH.large;
   const areas = useAreas();
+  const tabIds = useTabIds();
+  const { categories, menuItems } = useView(view => ({ categories: view.categories, menuItems: view.menuItems }));
+  const hasCourses = useMemo(
+    () => [...Object.values(categories), ...Object.values(menuItems)].some(({ course }) => course),
+    [categories, menuItems]
+  );
   const shown = useRoom(room => new Set([...room.values()].filter(tile => passes(tile, filter)).map(tile => tile.table.id)));
+  if (areas.length + tabIds.length === 0) return <EmptyState icon="local-bar" title={t('room.tabs.none')} />;
   if (shown.size === 0)
     return <EmptyState icon="filter-alt" title={t('tables.noMatch')} action={{ label: t('tables.showAll'), onPress: onShowAll }} />;
 
   const pitch = PITCH[large ? 'large' : 'usual'] * Math.max(1, fontScale);
   const columns = Math.max(isCramped ? 1 : 2, Math.floor((width - 2 * MARGIN + space.sm) / pitch));
-  const rows = areas.flatMap(({ name, tables }) => {
-    const ids = tables.map(({ id }) => id).filter(id => shown.has(id));
+  // Tabs come and go, so they stand last, where they move no table.
+  const groups = [
+    ...areas.map(({ name, tables }) => ({ name: name ?? t('tables.noArea'), all: tables.map(({ id }) => id) })),
+    ...(tabIds.length > 0 ? [{ name: t('room.tabs.title'), all: tabIds }] : []),
+  ];
+  const rows = groups.flatMap(({ name, all }) => {
+    const ids = all.filter(id => shown.has(id));
     return Array.from({ length: Math.ceil(ids.length / columns) }, (_, row): GridRow => ({
-      heading: row === 0 && areas.length > 1 ? (name ?? t('tables.noArea')) : undefined,
+      heading: row === 0 && (areas.length > 1 || all === tabIds) ? name : undefined,
       tableIds: Array.from({ length: columns }, (_, column) => ids[row * columns + column]),
     }));
   });
@@ -63,7 +76,9 @@ export const RoomGrid = ({ width, filter, chosenId, actions, onShowAll }: Props)
           <View style={styles.row}>
             {tableIds.map((id, column) => (
               <View key={column} style={styles.cell}>
-                {id ? <GridTile key={id} tableId={id} actions={actions} isChosen={id === chosenId} large={large} /> : null}
+                {id ? (
+                  <GridTile key={id} tableId={id} actions={actions} isChosen={id === chosenId} large={large} hasCourses={hasCourses} />
+                ) : null}
               </View>
             ))}
           </View>

@@ -36,3 +36,13 @@ it("takes the user's own other device for no visitor", async () => {
   const visitorWhenOpenedBy = ({ id }) => read({ presences: { socket: { userId: id, orderId: order.id } } })[0].visitorId;
   expect([api.user, api.colleague].map(visitorWhenOpenedBy)).toEqual([null, api.colleague.id]);
 });
+
+it("keeps a tab's tile the same through another table's event, and shows tabs only where they are used", async () => {
+  const { api, order, read } = await roomOf(1);
+  await api.openOrder([], { type: 'dine_in', customerName: 'Zoë' });
+  expect(read()).toHaveLength(1);
+  const restaurant = { ...api.records.restaurant, usesTabs: true };
+  const before = read({ restaurant });
+  await api.act('bumpTicketLine', { id: order.lines[0].id, status: 'ready' });
+  expect([before[1].table.label, changedBetween(before, read({ restaurant }))]).toEqual(['Zoë', ['T0']]);
+});

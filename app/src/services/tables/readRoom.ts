@@ -2,8 +2,8 @@ import { withLines } from '@pos/domain/orders/lines';
 import { keptIfSame } from '@pos/domain/records/byId';
 import type { Order } from '@pos/domain/records/order';
 import type { Table } from '@pos/domain/records/table';
-import { billsByTable, tableIdOf } from '@pos/domain/tables/bills';
-import { glanceAt, type Glance } from '@pos/domain/tables/glance';
+import { billsByTable, isTab, paidBillsAt, tableIdOf } from '@pos/domain/tables/bills';
+import { awaitsFood, glanceAt, tableOfTab, type Glance } from '@pos/domain/tables/glance';
 import { shallow } from 'zustand/vanilla/shallow';
 import type { View } from '../sync/replica/view';
 
@@ -15,7 +15,7 @@ export interface TileState extends Glance {
   visitorId: string | null;
 }
 
-/** By table id. An entry stays the same object until something that its tile shows has changed. */
+/** By table id, or a tab's order id. An entry stays the same object until something that its tile shows has changed. */
 export type Room = ReadonlyMap<string, TileState>;
 
 /** A send that is still on this device has not reached the kitchen, so its lines count as not sent. */
@@ -30,7 +30,7 @@ const visitorsOf = ({ presences, orders }: View, userId: string): Map<string, st
   for (const presence of Object.values(presences)) {
     const order = orders[presence.orderId ?? ''];
     if (presence.userId === userId || order?.closedAt) continue;
-    const tableId = order ? tableIdOf(order) : presence.tableId;
+    const tableId = order ? (tableIdOf(order) ?? order.id) : presence.tableId;
     if (tableId) visitors.set(tableId, presence.userId);
   }
   return visitors;
@@ -49,7 +49,19 @@ export const createRoomReader = (userId: string): ((view: View, nowMs: number) =
   return (view, nowMs) => {
     const tick = Math.floor(nowMs / TICK_MS);
     if (last?.view === view && last.tick === tick) return last.room;
-    const billsAt = billsByTable(Object.values(view.orders));
+    const orders = Object.values(view.orders);
+    const billsAt = billsByTable(orders);
+    const paid = orders.filter(order => order.settledAt && tableIdOf(order) && awaitsFood(order, nowMs));
+    for (const tableId of new Set(paid.flatMap(order => tableIdOf(order) ?? []))) {
+      const open = billsAt.get(tableId) ?? [];
+      billsAt.set(tableId, [...open, ...paidBillsAt([...open, ...paid], tableId, new Date(nowMs).toISOString())]);
+    }
+    const tabs = view.restaurant.usesTabs ? orders.filter(isTab) : [];
+    for (const tab of tabs) billsAt.set(tab.id, [tab]);
+    const keptTableOf = (tab: Order): Table => {
+      const [before, table] = [last?.room.get(tab.id)?.table, tableOfTab(tab)];
+      return before && shallow(before, table) ? before : table;
+    };
     const visitors = visitorsOf(view, userId);
 
     const workOut = (table: Table): WorkedOut => {
@@ -62,7 +74,7 @@ export const createRoomReader = (userId: string): ((view: View, nowMs: number) =
       return { inputs, tile: before && shallow(before.tile, tile) ? before.tile : tile };
     };
 
-    const tiles = new Map(Object.values(view.tables).map(table => [table.id, workOut(table)]));
+    const tiles = new Map([...Object.values(view.tables), ...tabs.map(keptTableOf)].map(table => [table.id, workOut(table)]));
     const room = new Map([...tiles].map(([id, { tile }]) => [id, tile]));
     last = { view, tick, room, tiles };
     return room;

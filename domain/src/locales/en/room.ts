@@ -8,7 +8,7 @@ export const room = {
     ago: '{{meal}} {{duration}} ago',
     next: 'Next: {{course}}',
     due: '{{course}} due',
-    fired: 'Sent to the kitchen for {{name}}: {{dishes}}',
+    fired: 'Fired for {{name}}: {{dishes}}',
   },
   lateBy: 'Late by {{duration}}',
   paidAhead: 'Paid, food to come',
@@ -34,6 +34,7 @@ export const room = {
   tabs: {
     title: 'Tabs',
     status: 'Tab',
+    none: 'No open tabs',
     add: 'New tab',
     name: 'Name',
     open: 'Open tab',

@@ -3,10 +3,10 @@ export const tables = {
   flag: {
     at_pass: 'Food ready',
     unshown: 'Not on screen',
-    kitchen_late: 'Kitchen late',
     unsent: 'Not sent',
     no_order: 'No order yet',
     bill_waiting: 'Bill waiting',
+    needs_clearing: 'Needs clearing',
   },
   figure: { free: 'Free', occupied: 'Occupied', guests: 'Guests', totalMinor: 'Open total', attention: 'Attention' },
   seats_one: '{{count}} seat',

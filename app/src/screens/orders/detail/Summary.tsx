@@ -1,5 +1,6 @@
 import { PRINT_BILLS } from '@pos/domain/access/permissions';
 import { unvoidedLines } from '@pos/domain/orders/lines';
+import { cookingSince } from '@pos/domain/orders/progress';
 import { isOrderLive } from '@pos/domain/orders/status';
 import type { Order } from '@pos/domain/records/order';
 import { useNavigation } from '@react-navigation/native';
@@ -32,8 +33,8 @@ export const Summary = ({ order }: { order: Order }): ReactElement => {
   const estimates = useEstimates();
   const receipt = useReceipt();
   const steps = useNextSteps(order).filter(step => step !== 'edit');
-  // Handing over what the kitchen is still cooking is the exception, and never the main button.
-  const first = steps.find(step => step !== 'hand_over');
+  // Handing over what the kitchen is still cooking, or firing on top of it, is the exception, and never the main button.
+  const first = steps.find(step => step !== 'hand_over' && (step !== 'fire' || !cookingSince(order)));
   const others = steps.filter(step => step !== first);
   const isLive = useTimed(nowMs => isOrderLive(order, new Date(nowMs).toISOString()));
   const hasBill = useCan(PRINT_BILLS) && unvoidedLines(order).length > 0;

@@ -13,12 +13,12 @@ const MOST_LISTED = 12;
 type Choose = (tableId: string) => void;
 
 const FlaggedRow = memo(({ tile, onChoose }: { tile: TileState; onChoose: Choose }): ReactElement => {
-  const { flag, waiter, progress } = useTileWords(tile);
+  const { flag, alsoReady, waiter, progress, meal } = useTileWords(tile);
   return (
     <ListRow
       {...(tile.flag && FLAG_LOOKS[tile.flag])}
       label={`${tile.table.label} · ${flag}`}
-      hint={[waiter, progress].filter(Boolean).join(' · ')}
+      hint={[waiter, alsoReady, progress || meal].filter(Boolean).join(' · ')}
       onPress={() => onChoose(tile.table.id)}
       chevron
     />

@@ -1,3 +1,4 @@
+import { standsForTab } from '@pos/domain/tables/glance';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Choices } from '../../../components/Choices';
@@ -5,15 +6,17 @@ import { Notice } from '../../../components/Notice';
 import { Pill } from '../../../components/Pill';
 import { Column, Row } from '../../../components/Stack';
 import { Text } from '../../../components/Text';
-import { useBills, type TileState } from '../../../hooks/tables/useRoom';
+import { useBills, usePaidBills, type TileState } from '../../../hooks/tables/useRoom';
 import { useTileWords } from '../../../hooks/tables/useTileWords';
 import { useCan } from '../../../hooks/useView';
 import { space } from '../../../theme/tokens';
 import { themedStyles } from '../../../theme/useTheme';
+import { FireButton } from '../../orders/StepButton';
 import { ServiceActions } from '../ServiceActions';
 import { FLAG_LOOKS, STATUS_LOOKS } from '../tile/looks';
 import { BillLines } from './BillLines';
 import { BillSummary, type OpenBill } from './BillSummary';
+import { ClearButton, PaidBills } from './AfterPaying';
 import { ManageRows } from './ManageRows';
 import { SeatingRows } from './SeatingRows';
 
@@ -33,6 +36,7 @@ export const TableDetails = ({ tile, withLines, onStart, onOpen, onDone }: Props
   const { table, flag } = tile;
   const words = useTileWords(tile);
   const bills = useBills(table.id);
+  const paid = usePaidBills(table.id);
   const [mayServe, mayManage] = [useCan(['orders.create']), useCan(['tables.manage'])];
   const [billId, setBillId] = useState<string>();
   const picked = bills.length > 1 ? bills.find(({ id }) => id === billId) : undefined;
@@ -46,11 +50,16 @@ export const TableDetails = ({ tile, withLines, onStart, onOpen, onDone }: Props
           <Row wrap>
             <Pill {...STATUS_LOOKS[table.status]} label={words.status} />
             {flag && <Pill solid {...FLAG_LOOKS[flag]} label={words.flag} />}
+            {words.alsoReady ? <Pill solid {...FLAG_LOOKS.at_pass} label={words.alsoReady} /> : null}
           </Row>
           <Text size="sm" tone="quiet">
             {facts.filter(Boolean).join(' · ')}
           </Text>
+          {words.meal ? <Text bold>{words.meal}</Text> : null}
         </Column>
+        {mayServe && <FireButton tall bills={shown} onFired={onDone} />}
+        {flag === 'needs_clearing' && <ClearButton tableId={table.id} onDone={onDone} />}
+        <PaidBills bills={paid} onDone={onDone} />
         {words.visitor ? <Notice icon="visibility" message={t('tables.visitor', { name: words.visitor })} /> : null}
         {tile.secondBills > 0 && (
           <Choices<string | undefined>
@@ -68,7 +77,7 @@ export const TableDetails = ({ tile, withLines, onStart, onOpen, onDone }: Props
       </Column>
       {bill && <ServiceActions orderId={bill.id} isPicked={Boolean(picked)} printsAll={!picked} onDone={onDone} />}
       {mayServe && table.status === 'free' && <SeatingRows table={table} onStart={onStart} onDone={onDone} />}
-      {mayManage && <ManageRows table={table} inUse={table.status !== 'free'} onDone={onDone} />}
+      {mayManage && !standsForTab(table) && <ManageRows table={table} inUse={table.status !== 'free'} onDone={onDone} />}
     </>
   );
 };

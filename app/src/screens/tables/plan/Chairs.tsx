@@ -26,14 +26,17 @@ const placesOf = ({ table: { seats, shape }, width, height, depth }: Props): { x
     const side = index % sides;
     const along = (Math.floor(index / sides) + 0.5) / Math.ceil((count - side) / sides) - 0.5;
     const sign = side % 2 ? 1 : -1;
-    return side < 2 ? { x: along * width, y: sign * reachY, turn: 0 } : { x: sign * reachX, y: along * height, turn: Math.PI / 2 };
+    // A long table that is turned has its chairs to the left and right.
+    return side < 2 && width >= height
+      ? { x: along * width, y: sign * reachY, turn: 0 }
+      : { x: sign * reachX, y: along * height, turn: Math.PI / 2 };
   });
 };
 
 /** A table's seats, with one filled in for each guest. */
 export const Chairs = (props: Props): ReactElement => {
   const { table, width, depth, guests, colors } = props;
-  const length = Math.min(depth * 6, (2 * width) / Math.min(table.seats, MOST_CHAIRS) - depth);
+  const length = Math.min(depth * 6, (2 * Math.max(width, props.height)) / Math.min(table.seats, MOST_CHAIRS) - depth);
   return (
     <View style={[StyleSheet.absoluteFill, styles.around]}>
       {placesOf(props).map(({ x, y, turn }, index) => (

@@ -1,30 +1,30 @@
-import type { Footprint } from '@pos/domain/tables/plan';
-import { useState, type ReactElement, type ReactNode } from 'react';
+import { boxOf, scaleFor, type PlanScale } from '@pos/domain/tables/planScale';
+import { useMemo, useState, type ReactElement, type ReactNode } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { size, space } from '../../../theme/tokens';
 
-const LARGEST_CELL = 48;
 const MARGIN = space.md;
 
-const cellFor = ({ columns, rows }: Footprint, room: { width: number; height: number }, least: number): number => {
-  const [across, down] = [(room.width - 2 * MARGIN) / columns, (room.height - 2 * MARGIN) / rows];
-  return Math.floor(Math.max(least, Math.min(LARGEST_CELL, across, down < least ? across : down)));
-};
-
 interface Props {
-  extent: Footprint;
+  bounds: Omit<PlanScale, 'cell' | 'isTurned'>;
+  mayTurn?: boolean;
   /** The shortest side of any table, in cells. The plan scrolls rather than make that smaller than a thumb. */
   shortestSide: number;
   /** While a table is being dragged. */
   locked?: boolean;
-  children: (cell: number) => ReactNode;
+  children: (scale: PlanScale) => ReactNode;
 }
 
 /** A plan, at the largest scale that shows all of it. */
-export const PlanCanvas = ({ extent, shortestSide, locked, children }: Props): ReactElement => {
+export const PlanCanvas = ({ bounds: { x, y, columns, rows }, mayTurn = false, shortestSide, locked, children }: Props): ReactElement => {
   const [room, setRoom] = useState<{ width: number; height: number }>();
   const least = Math.ceil(size.touch / shortestSide);
-  const cell = room ? cellFor(extent, room, least) : least;
+  const [width, height] = [(room?.width ?? 0) - 2 * MARGIN, (room?.height ?? 0) - 2 * MARGIN];
+  // Every tile gets this object, so it stays the same while its values do.
+  const scale = useMemo(
+    () => scaleFor({ x, y, columns, rows }, { width, height }, least, mayTurn),
+    [x, y, columns, rows, width, height, least, mayTurn]
+  );
   return (
     <View
       style={[styles.canvas, !room && styles.unmeasured]}
@@ -32,7 +32,7 @@ export const PlanCanvas = ({ extent, shortestSide, locked, children }: Props): R
     >
       <ScrollView scrollEnabled={!locked} contentContainerStyle={styles.grows}>
         <ScrollView horizontal scrollEnabled={!locked} contentContainerStyle={[styles.grows, styles.centred]}>
-          <View style={{ width: extent.columns * cell, height: extent.rows * cell }}>{children(cell)}</View>
+          <View style={boxOf({ x, y, columns, rows }, scale)}>{children(scale)}</View>
         </ScrollView>
       </ScrollView>
     </View>

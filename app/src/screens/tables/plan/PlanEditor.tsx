@@ -1,9 +1,10 @@
-import type { Table } from '@pos/domain/records/table';
+import type { PlanBlock, Table } from '@pos/domain/records/table';
 import { neighboursOf } from '@pos/domain/tables/placeTables';
 import { boundsAround, nearestFreeSpot, SIDES, snapped, steppedSpot, type Footprint, type Spot } from '@pos/domain/tables/plan';
 import { memo, useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
+import { Button } from '../../../components/Button';
 import { Choices } from '../../../components/Choices';
 import { IconButton } from '../../../components/IconButton';
 import { Row } from '../../../components/Stack';
@@ -13,8 +14,12 @@ import { useTableChoices } from '../../../hooks/tables/useTableSetup';
 import { space } from '../../../theme/tokens';
 import { useLayout } from '../../../theme/useLayout';
 import { themedStyles } from '../../../theme/useTheme';
-import { MovableTable, STEPS } from './MovableTable';
+import { TableLabel } from '../tile/TableLabel';
+import { BlockSheet } from './BlockSheet';
+import { BlockTop } from './BlockTop';
+import { Movable, STEPS } from './Movable';
 import { PlanCanvas } from './PlanCanvas';
+import { TableTop } from './TableTop';
 
 const STEP_ICONS = { ArrowLeft: 'west', ArrowUp: 'north', ArrowDown: 'south', ArrowRight: 'east' } as const;
 
@@ -31,48 +36,69 @@ const GridLines = memo(({ columns, rows }: Footprint): ReactElement => {
 });
 
 /** One area's plan while it is being arranged. Every change is saved as it is made. */
-export const PlanEditor = ({ tables: saved }: { tables: readonly Table[] }): ReactElement => {
+export const PlanEditor = (saved: { tables: readonly Table[]; blocks: readonly PlanBlock[] }): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const { isWide } = useLayout();
   const { shapes, sizes } = useTableChoices();
-  const { tables, put } = useArranging(saved);
+  const { tables, blocks, put, putBlock } = useArranging(saved.tables, saved.blocks);
+  const [isEditing, setEditing] = useState(false);
   const [chosenId, setChosenId] = useState<string>();
   const [isHeld, setHeld] = useState(false);
   // The plan grows when a table nears its edge, and never shrinks under the hand.
-  const [bounds, setBounds] = useState(() => boundsAround(tables));
-  const needed = boundsAround(tables, bounds);
+  const [bounds, setBounds] = useState(() => boundsAround([...tables, ...blocks]));
+  const needed = boundsAround([...tables, ...blocks], bounds);
   if (!isHeld && (needed.columns !== bounds.columns || needed.rows !== bounds.rows)) setBounds(needed);
 
   const chosen = tables.find(({ id }) => id === chosenId);
-  const step = (table: Table, by: Spot): void => put(table, steppedSpot(table, by, neighboursOf(table, tables)));
+  const chosenBlock = blocks.find(({ id }) => id === chosenId);
+  const chosenPiece = chosen ?? chosenBlock;
+  // A table covers no other table. A block lies beneath them, and goes anywhere.
+  const inTheWayOf = (piece: Table | PlanBlock): Table[] => ('shape' in piece ? neighboursOf(piece, tables) : []);
+  const drop = (piece: Table | PlanBlock, spot: Spot): void => ('shape' in piece ? put(piece, spot) : putBlock(piece, spot));
+  const step = (piece: Table | PlanBlock, by: Spot): void => drop(piece, steppedSpot(piece, by, inTheWayOf(piece)));
   return (
     <>
-      <PlanCanvas extent={bounds} shortestSide={SIDES.small} locked={isHeld}>
-        {cell => (
+      <PlanCanvas bounds={{ x: 0, y: 0, ...bounds }} shortestSide={SIDES.small} locked={isHeld}>
+        {scale => (
           <>
             <GridLines {...bounds} />
-            {tables.map(table => (
-              <MovableTable
-                key={table.id}
-                table={table}
-                cell={cell}
-                isChosen={table === chosen}
-                landingFor={point => nearestFreeSpot({ ...table, ...snapped(point, table, bounds) }, neighboursOf(table, tables))}
-                onChoose={() => setChosenId(table.id)}
+            {[...blocks, ...tables].map(piece => (
+              <Movable
+                key={piece.id}
+                piece={piece}
+                scale={scale}
+                landingFor={point => nearestFreeSpot({ ...piece, ...snapped(point, piece, bounds) }, inTheWayOf(piece))}
+                onChoose={() => {
+                  setChosenId(piece.id);
+                  setEditing(false);
+                }}
                 onHold={setHeld}
-                onDrop={spot => put(table, spot)}
-                onStep={by => step(table, by)}
-              />
+                onDrop={spot => drop(piece, spot)}
+                onStep={by => step(piece, by)}
+              >
+                {'shape' in piece ? (
+                  <TableTop table={piece} scale={scale} isChosen={piece === chosen}>
+                    <TableLabel label={piece.label} size={scale.cell < 20 ? 'xs' : 'md'} />
+                  </TableTop>
+                ) : (
+                  <BlockTop block={piece} scale={scale} isChosen={piece === chosenBlock} />
+                )}
+              </Movable>
             ))}
           </>
         )}
       </PlanCanvas>
       <View style={[styles.bar, !isWide && styles.stacked]}>
-        {chosen ? (
+        {chosenPiece ? (
           <Row wrap style={styles.tools}>
-            <Choices label={t('tables.form.shape')} choices={shapes} value={chosen.shape} onChange={shape => put(chosen, { shape })} />
-            <Choices label={t('tables.form.size')} choices={sizes} value={chosen.size} onChange={size => put(chosen, { size })} />
+            {chosenBlock && <Button variant="soft" icon="edit" label={t('tables.form.edit')} onPress={() => setEditing(true)} />}
+            {chosen && (
+              <>
+                <Choices label={t('tables.form.shape')} choices={shapes} value={chosen.shape} onChange={shape => put(chosen, { shape })} />
+                <Choices label={t('tables.form.size')} choices={sizes} value={chosen.size} onChange={size => put(chosen, { size })} />
+              </>
+            )}
             <Row gap="xs">
               {(Object.keys(STEPS) as (keyof typeof STEPS)[]).map(key => (
                 <IconButton
@@ -80,7 +106,7 @@ export const PlanEditor = ({ tables: saved }: { tables: readonly Table[] }): Rea
                   filled
                   icon={STEP_ICONS[key]}
                   label={t(`tables.arrange.${key}`)}
-                  onPress={() => step(chosen, STEPS[key])}
+                  onPress={() => step(chosenPiece, STEPS[key])}
                 />
               ))}
             </Row>
@@ -91,6 +117,7 @@ export const PlanEditor = ({ tables: saved }: { tables: readonly Table[] }): Rea
           </Text>
         )}
       </View>
+      {isEditing && chosenBlock && <BlockSheet block={chosenBlock} area={chosenBlock.area} onClose={() => setEditing(false)} />}
     </>
   );
 };

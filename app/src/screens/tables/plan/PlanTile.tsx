@@ -1,4 +1,6 @@
+import type { TableFlag } from '@pos/domain/tables/glance';
 import { PLAN_ROWS } from '@pos/domain/tables/plan';
+import { boxOf, type PlanScale } from '@pos/domain/tables/planScale';
 import { passes, type RoomFilter } from '@pos/domain/tables/room';
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
@@ -15,32 +17,41 @@ import { themedStyles, usePalette } from '../../../theme/useTheme';
 import { FLAG_LOOKS, STATUS_LOOKS } from '../tile/looks';
 import { TableLabel } from '../tile/TableLabel';
 import { TileFrame } from '../tile/TileFrame';
-import { boxOf, TableTop } from './TableTop';
+import { TableTop } from './TableTop';
 
-/** The heights from which a tile has room for more. Its spoken name always holds everything. */
+/** The sizes from which a tile has room for more. Its spoken name always holds everything. */
 const ROOM_FOR = { total: 60, words: 84, details: 104, largeType: 150 };
 /** Half an amount would mislead, so one that is too wide is left out. */
 const DIGIT_WIDTH = 7;
 
 interface Props {
-  cell: number;
+  scale: PlanScale;
   filter: RoomFilter;
   actions: TileActions;
   isChosen: boolean;
 }
 
-const Face = ({ tile, cell, filter, actions, isChosen }: Props & { tile: TileState }): ReactElement => {
+const FlagBadge = ({ flag }: { flag: TableFlag }): ReactElement => {
   const styles = useStyles();
-  const palette = usePalette();
+  const { solid, onSolid } = usePalette()[FLAG_LOOKS[flag].tone];
+  return (
+    <View style={[styles.badge, { backgroundColor: solid }]}>
+      <Icon name={FLAG_LOOKS[flag].icon} size={14} color={onSolid} />
+    </View>
+  );
+};
+
+const Face = ({ tile, scale, filter, actions, isChosen }: Props & { tile: TileState }): ReactElement => {
+  const styles = useStyles();
   const words = useTileWords(tile);
   const { table, flag } = tile;
   const { tone, icon } = STATUS_LOOKS[table.status];
   const { fontScale } = useLayout();
-  const box = boxOf(table, cell);
-  const fits = (what: keyof typeof ROOM_FOR): boolean => box.height >= ROOM_FOR[what] * fontScale;
+  const box = boxOf(table, scale);
+  const fits = (what: keyof typeof ROOM_FOR): boolean => Math.min(box.width, box.height) >= ROOM_FOR[what] * fontScale;
   const small = fits('largeType') ? 'sm' : 'xs';
   // A flag hangs over its table's lower edge, so a flagged table lies above those further down the plan.
-  const overhang = flag && { zIndex: PLAN_ROWS - table.y };
+  const overhang = flag && { zIndex: PLAN_ROWS - Math.round(box.top / scale.cell) };
   const labelSize = (): TextProps['size'] => {
     const widthPerLetter = box.width / table.label.length / fontScale;
     if (widthPerLetter < 16) return widthPerLetter < 11 || !fits('words') ? 'xs' : 'md';
@@ -53,11 +64,11 @@ const Face = ({ tile, cell, filter, actions, isChosen }: Props & { tile: TileSta
       tile={tile}
       spoken={words.spoken}
       actions={actions}
-      style={[box, overhang, !passes(tile, filter) && styles.faded]}
+      style={[styles.placed, box, overhang, !passes(tile, filter) && styles.faded]}
       faceStyle={styles.face}
       dotsStyle={fits('words') && styles.dots}
     >
-      <TableTop table={table} cell={cell} guests={tile.guests} isChosen={isChosen}>
+      <TableTop table={table} scale={scale} guests={tile.guests} isChosen={isChosen}>
         <TableLabel label={table.label} size={labelSize()} />
         <Row gap="xs">
           <Icon name={icon} size={14} tone={tone} />
@@ -81,24 +92,38 @@ const Face = ({ tile, cell, filter, actions, isChosen }: Props & { tile: TileSta
             {[words.elapsed || words.seats, progress].filter(Boolean).join(' · ')}
           </Text>
         )}
+        {fits('largeType') && words.shortMeal ? (
+          <Text size="xs" tone="neutral" numberOfLines={1}>
+            {words.shortMeal}
+          </Text>
+        ) : null}
       </TableTop>
+      {words.waiter ? (
+        <View style={styles.waiter}>
+          <Text size="xs" bold tone="neutral">
+            {initialsOf(words.waiter)}
+          </Text>
+        </View>
+      ) : null}
       {words.visitor || words.secondBills ? (
-        <View style={[styles.above, !fits('words') && styles.higher]}>
+        <View style={styles.above}>
           {words.visitor ? (
             <Pill solid icon="visibility" label={initialsOf(words.visitor)} />
           ) : (
-            <Pill tone="purple" label={fits('words') ? words.secondBills : `+${tile.secondBills}`} />
+            <Pill tone="purple" label={fits('largeType') ? words.secondBills : `+${tile.secondBills}`} />
           )}
         </View>
       ) : null}
       {flag && fits('words') && (
         <View style={styles.below}>
           <Pill solid {...FLAG_LOOKS[flag]} label={words.flag} />
+          {words.alsoReady ? <FlagBadge flag="at_pass" /> : null}
         </View>
       )}
       {flag && !fits('words') && (
-        <View style={[styles.badge, { backgroundColor: palette[FLAG_LOOKS[flag].tone].solid }]}>
-          <Icon name={FLAG_LOOKS[flag].icon} size={14} color={palette[FLAG_LOOKS[flag].tone].onSolid} />
+        <View style={styles.corner}>
+          <FlagBadge flag={flag} />
+          {words.alsoReady ? <FlagBadge flag="at_pass" /> : null}
         </View>
       )}
     </TileFrame>
@@ -111,12 +136,35 @@ export const PlanTile = memo(({ tableId, ...props }: Props & { tableId: string }
 });
 
 const useStyles = themedStyles(palette => ({
+  placed: { position: 'absolute' },
+  waiter: {
+    position: 'absolute',
+    top: -8,
+    left: -6,
+    minWidth: 22,
+    minHeight: 22,
+    alignItems: 'center',
+    justifyContent: 'center',
+    paddingHorizontal: 3,
+    borderRadius: radius.pill,
+    borderWidth: 1,
+    borderColor: palette.outline,
+    backgroundColor: palette.card,
+  },
   face: { flex: 1 },
   faded: { opacity: 0.25 },
   shrinks: { flexShrink: 1 },
   dots: { margin: -4, padding: 2, borderRadius: radius.pill, borderWidth: 1, borderColor: palette.border, backgroundColor: palette.card },
-  above: { position: 'absolute', top: -10, left: -6 },
-  higher: { top: -16, left: -10 },
-  below: { position: 'absolute', bottom: -10, left: -16, right: -16, alignItems: 'center', pointerEvents: 'none' },
-  badge: { position: 'absolute', top: -8, right: -8, padding: 4, borderRadius: radius.pill },
+  above: { position: 'absolute', top: -10, left: 20 },
+  below: {
+    position: 'absolute',
+    bottom: -10,
+    left: -16,
+    right: -16,
+    flexDirection: 'row',
+    justifyContent: 'center',
+    pointerEvents: 'none',
+  },
+  corner: { position: 'absolute', top: -8, right: -8 },
+  badge: { padding: 4, borderRadius: radius.pill },
 }));

@@ -1,38 +1,25 @@
 import type { Table } from '@pos/domain/records/table';
-import { footprintOf, type Standing } from '@pos/domain/tables/plan';
+import { boxOf, type PlanScale } from '@pos/domain/tables/planScale';
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View, type ViewStyle } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { radius } from '../../../theme/tokens';
 import { usePalette } from '../../../theme/useTheme';
 import { STATUS_LOOKS, surfaceOf } from '../tile/looks';
 import { Chairs } from './Chairs';
 
-interface Box {
-  left: number;
-  top: number;
-  width: number;
-  height: number;
-}
-
-/** Where a table stands on screen, with cells of some size. */
-export const boxOf = (table: Standing, cell: number): Box & Pick<ViewStyle, 'position'> => {
-  const { columns, rows } = footprintOf(table);
-  return { position: 'absolute', left: table.x * cell, top: table.y * cell, width: columns * cell, height: rows * cell };
-};
-
 interface Props {
   table: Table;
-  cell: number;
+  scale: PlanScale;
   guests?: number;
   isChosen: boolean;
   children: ReactNode;
 }
 
 /** A table seen from above, among its chairs. It fills its box. */
-export const TableTop = ({ table, cell, guests = 0, isChosen, children }: Props): ReactElement => {
+export const TableTop = ({ table, scale, guests = 0, isChosen, children }: Props): ReactElement => {
   const palette = usePalette();
-  const box = boxOf(table, cell);
-  const depth = Math.max(3, Math.round(cell / 6));
+  const box = boxOf(table, scale);
+  const depth = Math.max(3, Math.round(scale.cell / 6));
   const top = { width: box.width - depth, height: box.height - depth };
   const colors = { taken: palette[STATUS_LOOKS[table.status].tone].solid, empty: `${palette.outline}66` };
   return (

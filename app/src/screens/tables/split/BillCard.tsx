@@ -1,6 +1,7 @@
-import { describeLines } from '@pos/domain/orders/lines';
+import { describeDishes } from '@pos/domain/orders/foodIsUp';
+import { seatsIn } from '@pos/domain/orders/lines';
 import type { Order, OrderLine } from '@pos/domain/records/order';
-import { pickedQty, seatsIn, type DraftBill, type Portions } from '@pos/domain/tables/splitDraft';
+import { pickedQty, type DraftBill, type Portions } from '@pos/domain/tables/splitDraft';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../../../components/Button';
@@ -11,6 +12,7 @@ import { Column, Row } from '../../../components/Stack';
 import { Stepper } from '../../../components/Stepper';
 import { Text } from '../../../components/Text';
 import { Touch } from '../../../components/Touch';
+import { useWordSeats } from '../../../hooks/orders/useWordSeats';
 import { useFormat } from '../../../hooks/useFormat';
 import { useView } from '../../../hooks/useView';
 import { space } from '../../../theme/tokens';
@@ -29,14 +31,12 @@ interface Props {
 export const BillCard = ({ bill, becomes, picked, onPick, onPlace }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
+  const wordSeats = useWordSeats();
   const format = useFormat();
   const known = useView(view => view.orders[bill.id]?.label ?? view.tables[bill.tableId ?? '']?.label);
   const name = becomes?.label || known || t('room.split.newBill');
   const seats = seatsIn(bill.lines);
-  const facts = [
-    seats.length > 0 && t('room.seats', { count: seats.length, seats: seats.join(', ') }),
-    bill.existing && t('room.split.withItsOwn'),
-  ].filter(Boolean);
+  const facts = [seats.length > 0 && wordSeats(seats), bill.existing && t('room.split.withItsOwn')].filter(Boolean);
 
   const rowOf = (line: OrderLine): ReactElement => {
     const qty = pickedQty(picked, bill.id, line);
@@ -46,12 +46,16 @@ export const BillCard = ({ bill, becomes, picked, onPick, onPlace }: Props): Rea
         <Touch
           role="checkbox"
           aria-checked={qty > 0}
-          aria-label={describeLines([line])}
+          aria-label={describeDishes([line], wordSeats)}
           onPress={() => pick(qty > 0 ? 0 : 1)}
           style={styles.line}
         >
           <Icon name={qty > 0 ? 'check-box' : 'check-box-outline-blank'} tone={qty > 0 ? 'blue' : undefined} />
-          <LineName small line={line} price={format.money(line.unitPriceMinor)} />
+          <LineName
+            small
+            line={seats.length > 1 || bill.lines.some(other => !other.seat) ? line : { ...line, seat: null }}
+            price={format.money(line.unitPriceMinor)}
+          />
         </Touch>
         {line.qty > 1 && <Stepper name={line.nameSnapshot} value={qty} min={0} max={line.qty} onChange={pick} />}
       </Row>

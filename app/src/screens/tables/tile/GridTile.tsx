@@ -21,9 +21,11 @@ interface Props {
   isChosen: boolean;
   /** For a screen that is read from across the room. */
   large: boolean;
+  /** The menu has courses, so every tile keeps a line for the meal. */
+  hasCourses: boolean;
 }
 
-const Face = ({ tile, actions, isChosen, large }: Props & { tile: TileState }): ReactElement => {
+const Face = ({ tile, actions, isChosen, large, hasCourses }: Props & { tile: TileState }): ReactElement => {
   const styles = useStyles();
   const palette = usePalette();
   const words = useTileWords(tile);
@@ -85,6 +87,11 @@ const Face = ({ tile, actions, isChosen, large }: Props & { tile: TileState }): 
             </View>
           ) : null}
         </Row>
+        {hasCourses && (
+          <Text size={small} tone="neutral" numberOfLines={1} style={large ? styles.largeMeal : styles.meal}>
+            {large ? words.meal : words.shortMeal}
+          </Text>
+        )}
       </View>
       <TileFooter tile={tile} words={words} large={large} />
     </TileFrame>
@@ -105,6 +112,8 @@ const useStyles = themedStyles(palette => ({
   shrinks: { flexShrink: 1, overflow: 'hidden' },
   figures: { minHeight: 22 },
   state: { minHeight: 20 },
+  meal: { minHeight: 18, marginRight: -8 },
+  largeMeal: { minHeight: 22 },
   waiter: {
     minWidth: 20,
     minHeight: 20,

@@ -14,7 +14,9 @@ const progressIcon = ({ isServed, dishes, sent, ready }: TileState): IconName =>
   return ready === sent ? 'check' : 'soup-kitchen';
 };
 
-/** The band along a tile's foot: its flag, or else the kitchen's progress as a bar. It is always there, so nothing shifts. */
+const footWords = ({ paidAhead, progress, next }: TileWords): string => paidAhead || progress || next;
+
+/** The band along a tile's foot: its flag, or else the kitchen's progress as a bar, or the next course. It is always there, so nothing shifts. */
 export const TileFooter = ({ tile, words, large }: { tile: TileState; words: TileWords; large: boolean }): ReactElement => {
   const { t } = useTranslation();
   const palette = usePalette();
@@ -29,7 +31,13 @@ export const TileFooter = ({ tile, words, large }: { tile: TileState; words: Til
         <Text size={size} bold numberOfLines={1} style={[styles.words, { color }]}>
           {words.flag}
         </Text>
-        {sent > 0 && <Text size={size} style={{ color }}>{`${ready}/${sent}`}</Text>}
+        {words.alsoReady ? (
+          <Row gap="none" style={[styles.second, { backgroundColor: palette.green.solid }]}>
+            <Icon name={FLAG_LOOKS.at_pass.icon} size={16} color={palette.green.onSolid} />
+          </Row>
+        ) : (
+          sent > 0 && flag !== 'course_due' && <Text size={size} style={{ color }}>{`${ready}/${sent}`}</Text>
+        )}
       </Row>
     );
   }
@@ -41,7 +49,7 @@ export const TileFooter = ({ tile, words, large }: { tile: TileState; words: Til
       {sent > 0 && <View style={[styles.fill, { right: `${100 - (100 * ready) / sent}%`, backgroundColor: `${solid}29` }]} />}
       {sent > 0 && <Icon name={progressIcon(tile)} size={16} tone="neutral" />}
       <Text size={size} tone="neutral" numberOfLines={1} style={styles.words}>
-        {words.progress || (tile.dishes === 0 ? t('tables.justSeated') : t('common.lineState.held'))}
+        {footWords(words) || (tile.dishes === 0 ? t('tables.justSeated') : t('common.lineState.held'))}
       </Text>
     </Row>
   );
@@ -52,4 +60,5 @@ const styles = StyleSheet.create({
   large: { minHeight: 32 },
   fill: { position: 'absolute', top: 0, bottom: 0, left: 0 },
   words: { flex: 1 },
+  second: { alignSelf: 'stretch', marginRight: -10, paddingHorizontal: 7 },
 });

@@ -21,6 +21,8 @@ export const FLAG_LOOKS: Record<TableFlag, Look> = {
   unshown: { tone: 'red', icon: 'tv-off' },
   kitchen_late: { tone: 'red', icon: 'timer' },
   unsent: { tone: 'amber', icon: 'outbox' },
+  course_due: { tone: 'orange', icon: 'local-fire-department' },
+  needs_clearing: { tone: 'neutral', icon: 'cleaning-services' },
   no_order: { tone: 'orange', icon: 'front-hand' },
   bill_waiting: { tone: 'purple', icon: 'payments' },
 };

@@ -1,10 +1,8 @@
-import type { Table } from '@pos/domain/records/table';
-import type { Spot } from '@pos/domain/tables/plan';
-import { useRef, useState, type ReactElement } from 'react';
+import type { Spot, Standing } from '@pos/domain/tables/plan';
+import { boxOf, type PlanScale } from '@pos/domain/tables/planScale';
+import { useRef, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type GestureResponderEvent, type ViewStyle } from 'react-native';
-import { TableLabel } from '../tile/TableLabel';
-import { boxOf, TableTop } from './TableTop';
 
 export const STEPS = {
   ArrowLeft: { x: -1, y: 0 },
@@ -14,10 +12,10 @@ export const STEPS = {
 } as const;
 
 interface Props {
-  table: Table;
-  cell: number;
-  isChosen: boolean;
-  /** Where the table would land from a point, in cells. */
+  piece: Standing & { label: string };
+  scale: PlanScale;
+  children: ReactNode;
+  /** Where it would land from a point, in cells. */
   landingFor: (point: Spot) => Spot;
   onChoose: () => void;
   onHold: (isHeld: boolean) => void;
@@ -25,9 +23,10 @@ interface Props {
   onStep: (step: Spot) => void;
 }
 
-/** A table that follows a finger or the mouse from cell to cell, always showing where it would land, or steps with the arrow keys. */
-export const MovableTable = ({ table, cell, isChosen, landingFor, onChoose, onHold, onDrop, onStep }: Props): ReactElement => {
+/** A table or a block that follows a finger or the mouse from cell to cell, always showing where it would land, or steps with the arrow keys. */
+export const Movable = ({ piece, scale, children, landingFor, onChoose, onHold, onDrop, onStep }: Props): ReactElement => {
   const { t } = useTranslation();
+  const { cell } = scale;
   const grip = useRef({ x: 0, y: 0 });
   const [held, setHeld] = useState<Spot | null>(null);
   const spotUnder = ({ nativeEvent: { pageX, pageY } }: GestureResponderEvent): Spot =>
@@ -46,13 +45,13 @@ export const MovableTable = ({ table, cell, isChosen, landingFor, onChoose, onHo
       accessible
       role="button"
       tabIndex={0}
-      aria-label={t('tables.arrange.table', { label: table.label, column: table.x + 1, row: table.y + 1 })}
+      aria-label={t('tables.arrange.table', { label: piece.label, column: piece.x + 1, row: piece.y + 1 })}
       onAccessibilityTap={onChoose}
       {...{ onKeyDown, onFocus: onChoose }}
       onStartShouldSetResponder={() => true}
       onResponderTerminationRequest={() => false}
       onResponderGrant={({ nativeEvent: { pageX, pageY } }) => {
-        grip.current = { x: pageX - table.x * cell, y: pageY - table.y * cell };
+        grip.current = { x: pageX - piece.x * cell, y: pageY - piece.y * cell };
         onChoose();
         onHold(true);
         // On Android, true keeps the scroll views from taking the gesture.
@@ -62,17 +61,15 @@ export const MovableTable = ({ table, cell, isChosen, landingFor, onChoose, onHo
       onResponderTerminate={letGo}
       onResponderRelease={event => {
         const spot = spotUnder(event);
-        if (spot.x !== table.x || spot.y !== table.y) onDrop(spot);
+        if (spot.x !== piece.x || spot.y !== piece.y) onDrop(spot);
         letGo();
       }}
-      style={[styles.table, boxOf({ ...table, ...held }, cell)]}
+      style={[styles.piece, boxOf({ ...piece, ...held }, scale)]}
     >
-      <TableTop table={table} cell={cell} isChosen={isChosen}>
-        <TableLabel label={table.label} size={cell < 20 ? 'xs' : 'md'} />
-      </TableTop>
+      {children}
     </View>
   );
 };
 
 // React Native's types lack `touchAction`, which stops a browser from scrolling instead.
-const styles = StyleSheet.create({ table: { userSelect: 'none', touchAction: 'none' } as ViewStyle });
+const styles = StyleSheet.create({ piece: { position: 'absolute', userSelect: 'none', touchAction: 'none' } as ViewStyle });
