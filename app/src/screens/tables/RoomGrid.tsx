@@ -1,5 +1,5 @@
 import { passes, type RoomFilter } from '@pos/domain/tables/room';
-import { useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { EmptyState } from '../../components/EmptyState';
@@ -7,7 +7,7 @@ import { LongList } from '../../components/LongList';
 import { Text } from '../../components/Text';
 import { useAreas, useRoom, useTabIds } from '../../hooks/tables/useRoom';
 import type { TileActions } from '../../hooks/tables/useTileActions';
-import { useView } from '../../hooks/useView';
+import { useCourses } from '../../hooks/useCourses';
 import { space } from '../../theme/tokens';
 import { useLayout } from '../../theme/useLayout';
 import { GridTile } from './tile/GridTile';
@@ -37,11 +37,7 @@ export const RoomGrid = ({ width, filter, chosenId, actions, onShowAll }: Props)
   const large = width >= 6 * PITCH.large;
   const areas = useAreas();
   const tabIds = useTabIds();
-  const { categories, menuItems } = useView(view => ({ categories: view.categories, menuItems: view.menuItems }));
-  const hasCourses = useMemo(
-    () => [...Object.values(categories), ...Object.values(menuItems)].some(({ course }) => course),
-    [categories, menuItems]
-  );
+  const hasCourses = useCourses().length > 0;
   const shown = useRoom(room => new Set([...room.values()].filter(tile => passes(tile, filter)).map(tile => tile.table.id)));
   if (areas.length + tabIds.length === 0) return <EmptyState icon="local-bar" title={t('room.tabs.none')} />;
   if (shown.size === 0)

@@ -10,8 +10,11 @@ const threeCourses = async () => {
   const { id } = await room.api.openOrder(lines, { tableId: room.tables.T1.id });
   const order = await room.api.act('sendOrder', { id });
   const starters = step =>
-    room.meanwhile(() => (step === 'served' ? room.api.act('serveLines', { id }) : room.api.act('bumpTicket', { id: order.lines[0].ticketId, status: step })));
-  const firedCourses = () => Object.values(room.api.records.orders).flatMap(bill => bill.lines.filter(line => line.sentAt).map(line => line.course));
+    room.meanwhile(() =>
+      step === 'served' ? room.api.act('serveLines', { id }) : room.api.act('bumpTicket', { id: order.lines[0].ticketId, status: step })
+    );
+  const firedCourses = () =>
+    Object.values(room.api.records.orders).flatMap(bill => bill.lines.filter(line => line.sentAt).map(line => line.course));
   return { ...room, order, starters, firedCourses };
 };
 
@@ -64,7 +67,9 @@ it('names the seats at the pass, and offers Fire on the board once the course be
 it('shows a table that has paid as free with its food to come, and then as needing to be cleared', async () => {
   const room = testRoom(['T1']);
   room.api.records.restaurant.marksClearing = true;
-  room.api.answer('clearTable', ({ id }) => room.api.emit({ type: 'table.changed', record: { ...room.api.records.tables[id], needsClearing: false } }));
+  room.api.answer('clearTable', ({ id }) =>
+    room.api.emit({ type: 'table.changed', record: { ...room.api.records.tables[id], needsClearing: false } })
+  );
   const { id, lines } = await room.seatAndSend('T1', [1]);
   await room.api.act('settleOrder', { id, payments: [{ id, method: 'card', amountMinor: 1050 }] });
   await room.open('tables');
