@@ -27,6 +27,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
     ...{
       pricesIncludeTax: false,
       usesCharges: false,
+      usesClosing: false,
       address: null,
       phone: null,
       taxNumber: null,

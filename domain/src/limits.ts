@@ -34,6 +34,12 @@ export const LIMITS = {
   /** Payments, corrections and refunds on one bill. */
   ledgerRows: 100,
   shares: 50,
+  openDrawers: 20,
+  drawersPerDay: 100,
+  drawerMovements: 200,
+  /** The kinds of note and coin in one count, and the number of each. */
+  countRows: 30,
+  countQty: 99_999,
   cashRoundingMinor: 100_000,
   priceMinor: 2_000_000_000,
   subtotalMinor: 1_000_000_000_000,

@@ -4,6 +4,7 @@ export const PERMISSIONS = [
   'orders.void',
   'bill.settle',
   'bill.refund',
+  'drawer.manage',
   'kitchen.update',
   'menu.manage',
   'tables.manage',
@@ -26,6 +27,8 @@ export interface Grants {
 
 export const SEE_ORDERS = ['orders.create', 'orders.discount', 'orders.void', 'bill.settle', 'bill.refund'] as const;
 export const SEE_TICKETS = [...SEE_ORDERS, 'kitchen.update'] as const;
+export const SEE_CLOSING = ['drawer.manage', 'reports.view'] as const;
+export const SEE_DRAWERS = [...SEE_CLOSING, 'bill.settle', 'bill.refund'] as const;
 export const SEE_STOCK = ['stock.manage', 'stock.waste'] as const;
 export const PRINT_BILLS = ['orders.create', 'bill.settle', 'bill.refund'] as const;
 

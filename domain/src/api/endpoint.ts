@@ -17,6 +17,7 @@ export type RecordKind =
   | 'orders'
   | 'order_lines'
   | 'ledger'
+  | 'drawer_shifts'
   | 'tickets'
   | 'stock_items'
   | 'stock_movements'

@@ -1,6 +1,7 @@
 import type { z } from 'zod';
 import { accountEndpoints } from './accounts';
 import { deviceEndpoints } from './devices';
+import { closingEndpoints } from './closing';
 import { guestEndpoints } from './guests';
 import { kitchenEndpoints } from './kitchen';
 import { menuEndpoints } from './menu';
@@ -30,6 +31,7 @@ export const ENDPOINTS = {
   ...ticketCommandEndpoints,
   ...kitchenEndpoints,
   ...guestEndpoints,
+  ...closingEndpoints,
   ...stockEndpoints,
   ...reportEndpoints,
 } as const;

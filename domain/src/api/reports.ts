@@ -10,7 +10,7 @@ export const DOCUMENT_LANGUAGES = ['en', 'es', 'fr', 'de'] as const;
 
 export type DocumentLanguage = (typeof DOCUMENT_LANGUAGES)[number];
 
-const lang = z.enum(DOCUMENT_LANGUAGES).default('en');
+export const lang = z.enum(DOCUMENT_LANGUAGES).default('en');
 
 export const reportEndpoints = {
   report: {

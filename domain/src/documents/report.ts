@@ -1,6 +1,6 @@
 import { sumOf } from '../money/arithmetic';
 import { FORMER_STAFF } from '../records/people';
-import type { Report } from '../records/report';
+import type { Report, SalesFigures } from '../records/report';
 import { taxLabelOf, type Wording } from './bill';
 
 // The parts of a report that the screen and the files both draw. A row that a restaurant has no use for is left out.
@@ -14,10 +14,10 @@ export interface ReportRow {
   count?: number;
 }
 
-const unlessZero = (...rows: ReportRow[]): ReportRow[] => rows.filter(row => row.minor !== 0);
+export const unlessZero = (...rows: ReportRow[]): ReportRow[] => rows.filter(row => row.minor !== 0);
 
-/** From sales down to gross profit. */
-export const profitRowsOf = (report: Report, { t }: Wording): ReportRow[] => {
+/** From sales down to net sales. */
+export const netSalesRowsOf = (report: SalesFigures, { t }: Wording): ReportRow[] => {
   const { salesMinor, refundsMinor, taxMinor, gratuityMinor, netSalesMinor } = report;
   // A refund that finishes a bill gives back its cash rounding too, which was never in sales.
   const refundedRoundingMinor = netSalesMinor - (salesMinor - refundsMinor - taxMinor - gratuityMinor);
@@ -28,14 +28,19 @@ export const profitRowsOf = (report: Report, { t }: Wording): ReportRow[] => {
     { label: t('reports.tax'), minor: taxMinor, kind: 'less' },
     ...unlessZero({ label: t('reports.gratuity'), minor: gratuityMinor, kind: 'less' }),
     { label: t('reports.netSales'), minor: netSalesMinor, kind: 'sum' },
-    { label: t('reports.costOfGoods'), minor: report.costOfGoodsMinor, kind: 'less' },
-    { label: t('reports.wastageCost'), minor: report.wastageCostMinor, kind: 'less' },
-    { label: t('reports.grossProfit'), minor: report.grossProfitMinor, kind: 'sum' },
   ];
 };
 
+/** From sales down to gross profit. */
+export const profitRowsOf = (report: Report, wording: Wording): ReportRow[] => [
+  ...netSalesRowsOf(report, wording),
+  { label: wording.t('reports.costOfGoods'), minor: report.costOfGoodsMinor, kind: 'less' },
+  { label: wording.t('reports.wastageCost'), minor: report.wastageCostMinor, kind: 'less' },
+  { label: wording.t('reports.grossProfit'), minor: report.grossProfitMinor, kind: 'sum' },
+];
+
 /** From sales to the money that was taken, where more than tips lies between them. */
-export const takingsRowsOf = (report: Report, { t }: Wording): ReportRow[] => {
+export const takingsRowsOf = (report: SalesFigures, { t }: Wording): ReportRow[] => {
   const between = unlessZero(
     { label: t('payments.rounding'), minor: report.roundingMinor },
     { label: t('reports.refunds'), minor: report.refundsMinor, kind: 'less' },
@@ -50,16 +55,16 @@ export const takingsRowsOf = (report: Report, { t }: Wording): ReportRow[] => {
   ];
 };
 
-export const taxRowsOf = ({ taxes }: Report, wording: Wording): ReportRow[] =>
+export const taxRowsOf = ({ taxes }: SalesFigures, wording: Wording): ReportRow[] =>
   taxes.map(tax => ({ label: taxLabelOf(tax, wording), minor: tax.taxMinor }));
 
-export const chargeRowsOf = ({ chargesMinor, gratuityMinor }: Report, { t }: Wording): ReportRow[] =>
+export const chargeRowsOf = ({ chargesMinor, gratuityMinor }: SalesFigures, { t }: Wording): ReportRow[] =>
   unlessZero(
     { label: t('reports.otherCharges'), minor: chargesMinor - gratuityMinor },
     { label: t('reports.gratuity'), minor: gratuityMinor }
   );
 
-const personOf = (name: string, { t }: Wording): string => (name === FORMER_STAFF ? t('common.formerStaff') : name);
+export const personOf = (name: string, { t }: Wording): string => (name === FORMER_STAFF ? t('common.formerStaff') : name);
 
 export const putRightRowsOf = ({ putRight }: Report, wording: Wording): ReportRow[] =>
   putRight.map(({ kind, name, count, amountMinor }) => ({

@@ -46,6 +46,8 @@ export const PROBLEM_MESSAGES = {
   not_in_run: 'Use a later label of the same kind, such as {{example}}',
   dine_in_only: 'Only a dine-in order has a table',
   unit_cost_too_high: 'This comes to more than {{max}} minor units for one unit',
+  zero: 'Enter an amount other than zero',
+  count_differs: 'The notes and coins do not add up to the count',
   cash_only: 'Only cash is tendered',
   late_before_slow: 'Late must come after slow',
   tip_over_amount: 'The amount includes the tip, so it cannot be less',

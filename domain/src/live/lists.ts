@@ -1,6 +1,7 @@
 import type { z } from 'zod';
-import { SEE_ORDERS, SEE_STOCK, SEE_TICKETS, type Need } from '../access/permissions';
+import { SEE_DRAWERS, SEE_ORDERS, SEE_STOCK, SEE_TICKETS, type Need } from '../access/permissions';
 import type { ById } from '../records/byId';
+import { drawerShiftRecord } from '../records/closing';
 import { kitchenScreenRecord } from '../records/kitchenScreen';
 import { categoryRecord, menuItemRecord, stationRecord } from '../records/menu';
 import { orderRecord } from '../records/order';
@@ -34,6 +35,7 @@ export const LIVE_LISTS = {
   orders: { record: orderRecord, need: SEE_ORDERS, events: ['order.changed'] },
   tickets: { record: ticketRecord, need: SEE_TICKETS, events: ['ticket.changed'] },
   kitchenScreens: { record: kitchenScreenRecord, need: SEE_TICKETS, events: ['screen.changed'] },
+  drawerShifts: { record: drawerShiftRecord, need: SEE_DRAWERS, events: ['drawer.changed'] },
   stockItems: { record: stockItemRecord, need: SEE_STOCK, events: ['stock.changed'] },
   alerts: { record: alertRecord, need: SEE_STOCK, events: ['alert.created', 'alert.changed'] },
 } as const satisfies Record<string, LiveList>;

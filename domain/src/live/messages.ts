@@ -1,4 +1,4 @@
-import { allows, type Grants, type Need } from '../access/permissions';
+import { allows, SEE_CLOSING, type Grants, type Need } from '../access/permissions';
 import { listOf, LIVE_LISTS, type ListEvent } from './lists';
 
 export const HEARTBEAT_MS = 5000;
@@ -15,6 +15,7 @@ export type LiveEvent =
   | ListEvent
   /** A sale or a wastage moved this business day's figures. It also reaches a member who may see neither orders nor stock. */
   | { type: 'report.changed'; record: { date: string } }
+  | { type: 'day.closed'; record: { date: string } }
   /** Settings, roles or members changed: sockets are checked again, and devices fetch a new snapshot. */
   | { type: 'snapshot.stale' };
 
@@ -52,6 +53,7 @@ export type DeviceMessage = { token: string; version?: number } | { presence: Wh
 const needFor = (type: LiveEvent['type']): Need => {
   const list = listOf({ type });
   if (list) return LIVE_LISTS[list].need;
+  if (type === 'day.closed') return SEE_CLOSING;
   return type === 'report.changed' ? ['reports.view'] : 'member';
 };
 

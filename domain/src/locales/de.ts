@@ -1,6 +1,7 @@
 import accounts from './de/accounts.json';
 import activity from './de/activity.json';
 import bill from './de/bill.json';
+import closing from './de/closing.json';
 import common from './de/common.json';
 import courses from './de/courses.json';
 import editor from './de/editor.json';
@@ -27,6 +28,7 @@ export const de = {
   accounts,
   activity,
   bill,
+  closing,
   common,
   courses,
   editor,

@@ -1,5 +1,6 @@
 import { activity } from './en/activity';
 import { bill } from './en/bill';
+import { closing } from './en/closing';
 import { courses } from './en/courses';
 import { editor } from './en/editor';
 import { home } from './en/home';
@@ -23,6 +24,7 @@ export const en = {
   ...signInWords,
   activity,
   bill,
+  closing,
   courses,
   editor,
   home,

@@ -1,6 +1,7 @@
 import accounts from './es/accounts.json';
 import activity from './es/activity.json';
 import bill from './es/bill.json';
+import closing from './es/closing.json';
 import common from './es/common.json';
 import courses from './es/courses.json';
 import editor from './es/editor.json';
@@ -27,6 +28,7 @@ export const es = {
   accounts,
   activity,
   bill,
+  closing,
   common,
   courses,
   editor,

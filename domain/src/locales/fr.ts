@@ -1,6 +1,7 @@
 import accounts from './fr/accounts.json';
 import activity from './fr/activity.json';
 import bill from './fr/bill.json';
+import closing from './fr/closing.json';
 import common from './fr/common.json';
 import courses from './fr/courses.json';
 import editor from './fr/editor.json';
@@ -27,6 +28,7 @@ export const fr = {
   accounts,
   activity,
   bill,
+  closing,
   common,
   courses,
   editor,

@@ -42,4 +42,15 @@ export const reportRecord = z.object({
   grossProfitMinor: int,
 });
 
+/** The part of a report that is about sales and money. */
+export const salesFiguresRecord = reportRecord.omit({
+  from: true,
+  to: true,
+  topItems: true,
+  costOfGoodsMinor: true,
+  wastageCostMinor: true,
+  grossProfitMinor: true,
+});
+
+export type SalesFigures = z.infer<typeof salesFiguresRecord>;
 export type Report = z.infer<typeof reportRecord>;

@@ -17,6 +17,8 @@ export const restaurantRecord = z.object({
   pricesIncludeTax: z.boolean(),
   /** True once it has had a charge. Until then, opening an order does not look for any. */
   usesCharges: z.boolean(),
+  /** True once it has opened a drawer or closed a day. Until then, a payment looks for no drawer. */
+  usesClosing: z.boolean(),
   address: maybeText,
   phone: maybeText,
   taxNumber: maybeText,

@@ -11,6 +11,8 @@ export type FigureName =
   | 'sales'
   | 'hour'
   | 'waiter'
+  /** By waiter. */
+  | 'gratuity'
   /** By rate and name. */
   | 'tax'
   /** By method. */
@@ -23,7 +25,6 @@ export type FigureName =
   | 'netSales'
   | 'discounts'
   | 'charges'
-  | 'gratuity'
   | 'tips'
   | 'rounding';
 
@@ -52,13 +53,13 @@ export const figuresOfSale = (order: Order, timeZone: string): Figure[] => {
     ['netSales', totalMinor - order.taxMinor - order.includedTaxMinor - gratuityMinor],
     ['discounts', order.discountMinor],
     ['charges', order.chargesMinor],
-    ['gratuity', gratuityMinor],
+    ['gratuity', gratuityMinor, order.waiterId],
     ...order.taxes.map((tax): Addition => ['tax', tax.taxMinor, taxKeyOf(tax)]),
   ]);
 };
 
-/** What a ledger row adds to its own day. `taxes` are those of its order. */
-export const figuresOfLedgerRow = (row: LedgerRow, { taxes }: Pick<Order, 'taxes'>): Figure[] => {
+/** What a ledger row adds to its own day. `taxes` and `waiterId` are those of its order. */
+export const figuresOfLedgerRow = (row: LedgerRow, { taxes, waiterId }: Pick<Order, 'taxes' | 'waiterId'>): Figure[] => {
   const additions = movesOf(row).flatMap((move): Addition[] => [
     ['payments', move.amountMinor, move.method],
     ['tips', move.tipMinor],
@@ -69,7 +70,7 @@ export const figuresOfLedgerRow = (row: LedgerRow, { taxes }: Pick<Order, 'taxes
     additions.push(
       ['netSales', -sumOf(row.parts, part => part.netMinor)],
       ['charges', -sumOf(row.parts, part => part.chargesMinor)],
-      ['gratuity', -sumOf(row.parts, part => part.gratuityMinor)],
+      ['gratuity', -sumOf(row.parts, part => part.gratuityMinor), waiterId],
       ...taxes.map((tax, index): Addition => ['tax', -sumOf(row.parts, part => part.taxesMinor[index] ?? 0), taxKeyOf(tax)])
     );
   return on(row.businessDate, additions);

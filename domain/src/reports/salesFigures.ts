@@ -1,12 +1,10 @@
 import { scaleRounded } from '../money/arithmetic';
 import type { ById } from '../records/byId';
 import { FORMER_STAFF, type Colleague } from '../records/people';
-import { PUT_RIGHT_KINDS, type Report } from '../records/report';
+import { PUT_RIGHT_KINDS, type Report, type SalesFigures } from '../records/report';
 import { Refusal } from '../refusal';
 import { compareText } from '../sorting';
 import type { Figure, FigureName } from './figures';
-
-type SalesFigures = Omit<Report, 'from' | 'to' | 'topItems' | 'costOfGoodsMinor' | 'wastageCostMinor' | 'grossProfitMinor'>;
 
 type Total = Pick<Figure, 'key' | 'count' | 'amountMinor'>;
 
@@ -37,6 +35,15 @@ const asTax = ({ key, amountMinor }: Total): Report['taxes'][number] => ({
   taxMinor: amountMinor,
 });
 
+const nameIn = (colleagues: ById<Colleague>, userId: string): string => colleagues[userId]?.displayName ?? FORMER_STAFF;
+
+/** Figures that were stored without names, with the names that people have now. */
+export const withNames = (sales: SalesFigures, colleagues: ById<Colleague>): SalesFigures => ({
+  ...sales,
+  byWaiter: sales.byWaiter.map(row => ({ ...row, name: nameIn(colleagues, row.waiterId) })),
+  putRight: sales.putRight.map(row => ({ ...row, name: nameIn(colleagues, row.userId) })),
+});
+
 /** What a report says of sales and money, from some days' running totals. */
 export const salesFiguresOf = (figures: readonly Figure[], colleagues: ById<Colleague>): SalesFigures => {
   const named = (name: FigureName): Figure[] => figures.filter(figure => figure.name === name);
@@ -44,7 +51,7 @@ export const salesFiguresOf = (figures: readonly Figure[], colleagues: ById<Coll
   const whole = (name: FigureName): Total | undefined => totalsBy(named(name), () => '')[0];
   const total = (name: FigureName): number => whole(name)?.amountMinor ?? 0;
   const part = (name: FigureName, key: string): number => byKey(name).find(sum => sum.key === key)?.amountMinor ?? 0;
-  const nameOf = (userId: string): string => colleagues[userId]?.displayName ?? FORMER_STAFF;
+  const nameOf = (userId: string): string => nameIn(colleagues, userId);
 
   const { amountMinor: salesMinor = 0, count: orderCount = 0 } = whole('sales') ?? {};
   const [tipsMinor, roundingMinor, refundsMinor] = [total('tips'), total('rounding'), total('refund')];

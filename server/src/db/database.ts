@@ -1,12 +1,13 @@
 import type { Kysely } from 'kysely';
 import type { AccountTables } from './tables/accounts';
 import type { BookTables } from './tables/books';
+import type { ClosingTables } from './tables/closing';
 import type { CoreTables } from './tables/core';
 import type { LiveTables } from './tables/live';
 import type { GuestTables, ServiceTables } from './tables/service';
 import type { StockTables } from './tables/stock';
 
-export type Tables = CoreTables & AccountTables & ServiceTables & StockTables & BookTables & GuestTables & LiveTables;
+export type Tables = CoreTables & AccountTables & ServiceTables & StockTables & BookTables & ClosingTables & GuestTables & LiveTables;
 
 /** The pool or a transaction. Inside a transaction use only the transaction: on SQLite a query on the pool would wait for ever. */
 export type Db = Kysely<Tables>;

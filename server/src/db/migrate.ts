@@ -1,6 +1,7 @@
 import { Migrator, sql, type Migration } from 'kysely';
 import type { Db, Engine } from './database';
 import { addBackupFacts } from './migrations/backups';
+import { addClosing } from './migrations/closing';
 import { addCourses } from './migrations/courses';
 import { addCooking } from './migrations/cooking';
 import { addDevices } from './migrations/devices';
@@ -33,6 +34,7 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '011_devices': { up: tx => addDevices(tx, engine) },
   '012_cooking': { up: tx => addCooking(tx.schema) },
   '014_room': { up: tx => addRoom(tx.schema, engine) },
+  '015_closing': { up: addClosing },
   '016_menu': { up: tx => addMenuDepth(tx, engine) },
 });
 

@@ -34,7 +34,7 @@ export interface ReportLayout {
   sections: Section[];
 }
 
-const rowOf = ({ label, minor, kind, count }: ReportRow): Section['rows'][number] => ({
+export const rowOf = ({ label, minor, kind, count }: ReportRow): Section['rows'][number] => ({
   label,
   figures: [...(count === undefined ? [] : [{ count }]), { minor: kind === 'less' ? -minor : minor }],
   strong: kind === 'sum',

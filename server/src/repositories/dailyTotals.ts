@@ -90,11 +90,24 @@ export const addCost = async (db: Db, key: Omit<Tables['daily_costs'], 'cost'>, 
     .execute();
 };
 
+const onDays = (restaurantId: string, from: string, to: string): RawBuilder<boolean> =>
+  sql<boolean>`"restaurantId" = ${restaurantId} and "date" between ${from} and ${to}`;
+
+export const figuresBetween = (db: Db, restaurantId: string, from: string, to: string): Promise<Figure[]> =>
+  db
+    .selectFrom('daily_figures')
+    .select(['date', 'name', 'key', 'count', 'amountMinor'])
+    .where(onDays(restaurantId, from, to))
+    .execute();
+
 export const dailyTotals = async (db: Db, restaurantId: string, { from, to, isMonth }: Span): Promise<DailyTotals> => {
-  const inRange = sql<boolean>`"restaurantId" = ${restaurantId} and "date" between ${from} and ${to}`;
   return {
-    figures: await db.selectFrom('daily_figures').select(['date', 'name', 'key', 'count', 'amountMinor']).where(inRange).execute(),
-    costs: await db.selectFrom('daily_costs').selectAll().where(inRange).execute(),
+    figures: await figuresBetween(db, restaurantId, from, to),
+    costs: await db
+      .selectFrom('daily_costs')
+      .selectAll()
+      .where(onDays(restaurantId, from, to))
+      .execute(),
     items: await db
       .selectFrom('item_sales')
       .select(({ fn }) => ['menuItemId', fn.sum<number>('qty').as('qty'), fn.sum<number>('salesMinor').as('salesMinor')])

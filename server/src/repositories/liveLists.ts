@@ -3,6 +3,7 @@ import { inMenuOrder } from '@pos/domain/sorting';
 import type { Db } from '../db/database';
 import { listColleagues } from './access';
 import { unseenAlerts } from './alerts';
+import { openDrawers } from './drawers';
 import { listScreensInUse } from './kitchenScreens';
 import { listAll } from './listed';
 import { liveOrders } from './orders';
@@ -24,6 +25,7 @@ export const LOADERS: { [L in ListName]: Loader<RecordIn<L>> } = {
   orders: liveOrders,
   tickets: liveTickets,
   kitchenScreens: listScreensInUse,
+  drawerShifts: openDrawers,
   stockItems: async (db, id, _now, ids) => (await listAll(db, 'stock_items', id, ids)).map(stockItemOf),
   alerts: unseenAlerts,
 };

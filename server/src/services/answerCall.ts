@@ -1,5 +1,6 @@
 import { ENDPOINTS, type EndpointName } from '@pos/domain/api/endpoints';
 import { accountUseCases } from './accounts/useCases';
+import { closingUseCases } from './closing/useCases';
 import { answerToRefusal, type Answer, type Call, type UseCase } from './core/call';
 import type { Deps } from './core/deps';
 import { deviceUseCases } from './devices/useCases';
@@ -25,6 +26,7 @@ const USE_CASES: Record<EndpointName, UseCase> = {
   ...orderUseCases,
   ...kitchenUseCases,
   ...guestUseCases,
+  ...closingUseCases,
   ...stockUseCases,
   ...reportUseCases,
 };

@@ -29,6 +29,7 @@ const FACTS = [
   'discountPct',
   'notMade',
   'guests',
+  'drawer',
   'formerName',
   'granted',
   'revoked',
@@ -59,6 +60,7 @@ const worded = (field: string, value: ActivityEntry['detail'][string], { t, form
   if (value === FORMER_STAFF) return t('common.formerStaff');
   if (field === 'role' || field === 'formerRole') return roleTitle(String(value), t);
   if (field === 'method' || field === 'newMethod') return t(`common.paymentMethod.${value as PaymentMethod}`);
+  if (field === 'businessDate') return format.date(String(value));
   if (field === 'restoredTo') return format.dateTime(String(value));
   if (field === 'outletType') return t(`accounts.outletTypes.${value as Restaurant['outletType']}`);
   if (field !== 'granted' && field !== 'revoked') return String(value);

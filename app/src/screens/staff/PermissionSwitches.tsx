@@ -16,6 +16,7 @@ const GROUP_OF: Record<Permission, 'service' | 'setup' | 'management'> = {
   'tables.manage': 'setup',
   'stock.manage': 'setup',
   'stock.waste': 'setup',
+  'drawer.manage': 'management',
   'reports.view': 'management',
   'staff.manage': 'management',
   'log.view': 'management',

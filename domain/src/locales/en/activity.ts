@@ -22,6 +22,7 @@ export const activity = {
     discountPct: '{{value}}% off',
     notMade: 'Marked as not made, so no wastage',
     guests: 'Guests: {{value}}',
+    drawer: 'Drawer: {{value}}',
     granted: 'Can now: {{value}}',
     revoked: 'Can no longer: {{value}}',
     formerName: 'Was called {{value}}',
@@ -142,6 +143,13 @@ export const activity = {
       kept_as_tip: '{{user}} kept {{amountMinor}} that was overpaid on {{order}} as a tip',
     },
     bill: { printed: '{{user}} printed the bill of {{order}} for {{totalMinor}}' },
+    drawer: {
+      opened: '{{user}} opened a drawer with {{floatMinor}}',
+      paid_in: '{{user}} paid {{amountMinor}} into a drawer',
+      paid_out: '{{user}} paid {{amountMinor}} out of a drawer',
+      counted: '{{user}} counted {{countedMinor}} in a drawer, and closed it',
+    },
+    day: { closed: '{{user}} closed {{businessDate}}, as report no. {{reportNumber}}' },
     ticket: {
       new: '{{user}} marked dishes of {{order}} as new',
       preparing: '{{user}} started preparing {{order}}',

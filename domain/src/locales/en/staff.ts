@@ -46,6 +46,7 @@ export const staff = {
       refund: { name: 'Refund and correct', hint: 'Refund bills, and change or reverse payments' },
     },
     kitchen: { update: { name: 'Work the kitchen screen', hint: 'Move tickets along and mark dishes sold out' } },
+    drawer: { manage: { name: 'Drawers and closing', hint: 'Open and count drawers, pay in and out, and close the day' } },
     menu: { manage: { name: 'Manage the menu', hint: 'Items, prices, recipes and stations' } },
     tables: { manage: { name: 'Manage tables', hint: 'Add, arrange and delete them' } },
     stock: {

@@ -6,6 +6,7 @@ import { businessDateOf } from '@pos/domain/time/businessDay';
 import { ordersWithPayment } from '../../repositories/ledger';
 import { findLineOwners } from '../../repositories/orderLines';
 import { nextOrderNumber } from '../../repositories/orders';
+import { placeInDrawers } from '../closing/placeInDrawers';
 import type { UseCase } from '../core/call';
 import { restaurantWrite, type WriteContext, type WriteScope, type Written } from '../core/restaurantWrite';
 import { bookChange } from './bookChange';
@@ -48,7 +49,7 @@ export const applyCommand = async <N extends CommandName>(name: N, context: Writ
   const named = target.list === 'orders' ? { orderIds: [target.id, ...(reach.orderIds ?? [])] } : { ticketIds: [target.id] };
   let records = await loadRecords(context, { ...reach, ...named });
   if (ruleOf(name).followsMerge) ({ records, id: target.id } = await followMerges(context, records, target.id));
-  const change = runCommand(name, records, input, {
+  const ran = runCommand(name, records, input, {
     now,
     userId: member.userId,
     grants: member,
@@ -58,6 +59,7 @@ export const applyCommand = async <N extends CommandName>(name: N, context: Writ
     newId,
     newToken: () => context.newToken(TRACKING_TOKEN_BYTES),
   });
+  const change = ran && (await placeInDrawers(context, records, ran));
   const result = found((change ? recordsAfter(records, change) : records)[target.list][target.id]) as OutputOf<N>;
   if (!change) return { result };
   await saveChanged(context, records, change);

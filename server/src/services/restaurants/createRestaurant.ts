@@ -26,6 +26,7 @@ export const createRestaurant = userWrite<'createRestaurant'>(async context => {
     dayStartsAt: input.dayStartsAt ?? DEFAULT_DAY_START,
     pricesIncludeTax: input.pricesIncludeTax ?? false,
     usesCharges: false,
+    usesClosing: false,
     address: null,
     phone: null,
     taxNumber: null,

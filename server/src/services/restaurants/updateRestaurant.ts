@@ -16,6 +16,7 @@ export const updateRestaurant = restaurantWrite<'updateRestaurant'>(async ({ tx,
   // A stored code that is no currency is a typing slip, and putting it right changes no amount.
   const isCorrection = !isCurrency(restaurant.currency) && currencyDecimals === restaurant.currencyDecimals;
   if (changes.currency && !isCorrection && (await hasOrders(tx, restaurant.id))) throw new Refusal('currency_fixed');
+  if (changes.currency && !isCorrection && restaurant.usesClosing) throw new Refusal('currency_counted');
 
   // A step in one size of minor unit means nothing in another.
   if (currencyDecimals !== restaurant.currencyDecimals) changes.cashRoundingMinor = input.cashRoundingMinor ?? 1;

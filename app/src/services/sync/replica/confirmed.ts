@@ -19,9 +19,10 @@ export interface Listed {
   id: string;
   deletedAt?: string | null;
   seenAt?: string | null;
+  countedAt?: string | null;
 }
 
-const isGone = (record: Listed): boolean => Boolean(record.deletedAt ?? record.seenAt);
+const isGone = (record: Listed): boolean => Boolean(record.deletedAt ?? record.seenAt ?? record.countedAt);
 
 /** The record that an event carries for a list. */
 export const listedIn = (event: LiveEvent): { list: ListName; record: Listed } | undefined => {
