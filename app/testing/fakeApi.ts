@@ -50,6 +50,7 @@ export const createFakeApi = ({ permissions, restaurant: settings, now: nowMs = 
   const answers = {
     ...Object.fromEntries(COMMAND_NAMES.map(name => [name, (input, caller) => command(name, input, caller)])),
     health: () => ({ status: 'ok' }),
+    listDevices: () => [],
     serverState: () => ({ server: null }),
     signIn({ email, password }) {
       if (email !== user.email) throw new Refusal('unknown_email');

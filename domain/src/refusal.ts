@@ -104,6 +104,7 @@ export const REFUSALS = {
   unsent_lines: [422, 'Send or remove the held lines first'],
 
   // A device says these itself, before anything is sent.
+  not_approved: [403, 'Not done: nobody has approved it'],
   outbox_full: [422, '{{max}} changes are already waiting. Reconnect before adding more'],
   storage_full: [422, 'Not saved: this device has no storage left'],
 

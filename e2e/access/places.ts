@@ -41,7 +41,7 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
     Pricing: [['Alcohol'], [t('pricing.addCharge')]],
     Inventory: [[t('stock.list.add')]],
     StockItem: [[t('stock.purchase.title')], [t('stock.wastage.title')]],
-    Staff: [[t('staff.invite')], ['Waiter']],
+    Staff: [[t('staff.invite')], ['Waiter'], [t('devices.addStaff')], [t('devices.share')]],
     Settings: [[t('settings.changePassword')], [t('settings.deleteAccount')]],
   };
   return [

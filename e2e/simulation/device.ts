@@ -1,3 +1,4 @@
+import { createSharedDevice } from '../../app/src/services/session/sharedDevice';
 import { createEngine } from '../../app/src/services/sync/createEngine';
 import { crewOfOne } from '../../app/src/services/sync/crew';
 import { simulatedApi } from './network';
@@ -21,8 +22,8 @@ const newLife = clock => {
   return life;
 };
 
-/** A person at a screen. Two devices with one `disk` are two tabs. */
-export const simulatedDevice = (run, person, disk = new Map()) => {
+/** A person at a screen. Two devices with one `disk` are two tabs. With `stored`, what its vault holds, it is a shared one. */
+export const simulatedDevice = (run, person, disk = new Map(), stored = undefined) => {
   const { chance, clock, server, restaurantId } = run;
   const skewMs = chance.between(-3_600_000, 3_600_000);
 
@@ -58,6 +59,17 @@ export const simulatedDevice = (run, person, disk = new Map()) => {
     device.restart();
   };
 
+  const startShared = (parts, life) => {
+    const vault = { write: async text => void (life.over || (stored = JSON.parse(text))) };
+    const onRevoked = () => run.witness.fail(new Error('A shared device lost its token'));
+    const shared = createSharedDevice({ ...parts, vault, onWake: () => () => {} }, parts, stored, onRevoked);
+    shared.crew.subscribe(({ acting, tokens }) => {
+      if (!acting) return device.edit(null);
+      Object.assign(device, { token: tokens[acting.userId], person: run.witness.personOf(tokens[acting.userId]) });
+    });
+    return (device.shared = shared);
+  };
+
   const device = {
     person,
     disk,
@@ -82,21 +94,22 @@ export const simulatedDevice = (run, person, disk = new Map()) => {
     restart() {
       device.life?.end();
       const life = newLife(clock);
-      Object.assign(device, { life, engine: null, editing: null });
+      Object.assign(device, { life, engine: null, shared: null, editing: null });
       life.after(chance.between(50, 2000), () => {
         const ownClock = { now: () => clock.now() + skewMs, monotonicMs: clock.now, after: life.after };
-        const engine = createEngine({
+        const parts = {
           api: simulatedApi(run, device.link, life),
           storage: storageFor(life),
           clock: ownClock,
           random: () => chance.between(0, 99) / 100,
           newId() {
             life.keys.add((device.lastId = chance.newId()));
+            run.witness.madeBy(device.lastId, device.shared?.crew.getState().acting);
             return device.lastId;
           },
-          ...crewOfOne(person.user.id, device.token),
-          restaurantId,
-        });
+        };
+        const shared = stored && startShared(parts, life);
+        const engine = shared?.engine ?? createEngine({ ...parts, ...crewOfOne(person.user.id, device.token), restaurantId });
         engine.events.on('redirected', (from, to) => device.editing?.orderId === from && device.edit(to));
         engine.events.on('notice', ({ code }) => run.witness.count(`notice: ${code}`));
         engine.events.on('signedOut', async () => {
@@ -105,8 +118,8 @@ export const simulatedDevice = (run, person, disk = new Map()) => {
           life.after(1000, () => signIn(life));
         });
         device.engine = engine;
-        if (person.role.permissions.includes('kitchen.update')) run.printers.start(engine, ownClock, life);
-        engine.start().catch(run.witness.fail);
+        if (!shared && person.role.permissions.includes('kitchen.update')) run.printers.start(engine, ownClock, life);
+        (shared ?? engine).start().catch(run.witness.fail);
       });
     },
   };

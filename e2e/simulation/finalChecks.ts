@@ -4,6 +4,7 @@ import { isOrderLive } from '@pos/domain/orders/status';
 import { loadOrders, ordersOf } from '../../server/src/repositories/orders';
 import { findTickets } from '../../server/src/repositories/tickets';
 import { checkMoney } from './moneyRules';
+import { checkTabletLog } from './tablet';
 import { maySee } from './witness';
 
 const plain = records => JSON.parse(JSON.stringify(Object.fromEntries(records.map(record => [record.id, record]))));
@@ -63,7 +64,7 @@ const checkStock = async run => {
 };
 
 const checkActivity = async run => {
-  const entries = (await rowsOf(run, 'activity_entries')).filter(({ action }) => action !== 'restaurant.created' && !/sign/.test(action));
+  const entries = (await rowsOf(run, 'activity_entries')).filter(({ action }) => !['restaurant.created', 'user.unlocked'].includes(action) && !/sign/.test(action));
   assert.equal(entries.length, run.witness.commits, '8: the activity entries are not one for each write');
 };
 
@@ -98,6 +99,7 @@ export const checkAfterDraining = async run => {
   await checkStock(run);
   await checkMoney(run);
   await checkActivity(run);
+  await checkTabletLog(run);
 };
 
 export const checkAfterEmptying = async run => {

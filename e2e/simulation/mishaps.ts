@@ -4,6 +4,7 @@ import { COOK } from './restaurant';
 /** What goes wrong around the devices, beyond the network's own faults. Each acts on one device or on the restaurant. */
 export const mishaps = (run, device) => {
   const { chance, clock, server, owner, items, flour, witness } = run;
+  const { person } = device;
   const office = (name, input) => server.isUp() && server.attempt(name, input, { token: owner.token });
   const setLink = state => {
     device.link.state = state;
@@ -14,7 +15,6 @@ export const mishaps = (run, device) => {
     clock.after(ms, () => setLink('up'));
   };
   const setPermissions = async permissions => {
-    const { person } = device;
     witness.beforeNextCommit(() => (person.permissions = permissions));
     await office('updateRole', { id: person.role.id, permissions });
     witness.beforeNextCommit(null);
@@ -48,7 +48,7 @@ export const mishaps = (run, device) => {
     },
     async roleChanged() {
       await setPermissions(chance.pick([COOK, ['orders.create'], []]));
-      clock.after(chance.between(3000, 30_000), () => setPermissions(device.person.role.permissions));
+      clock.after(chance.between(3000, 30_000), () => setPermissions(person.role.permissions));
     },
     diskFull() {
       device.diskFull = true;

@@ -54,8 +54,9 @@ export const openRestaurant = async ({ chance, server, witness }) => {
     const role = { id: chance.newId(), restaurantId, name: chance.newId(), isOwner: false, permissions };
     const { id: userId, email } = person.user;
     await insertRoles(server.deps.db, [role]);
+    const membershipId = chance.newId();
     await insertMembership(server.deps.db, {
-      id: chance.newId(),
+      id: membershipId,
       restaurantId,
       userId,
       email,
@@ -63,7 +64,7 @@ export const openRestaurant = async ({ chance, server, witness }) => {
       status: 'active',
       createdAt: server.deps.now(),
     });
-    return Object.assign(person, { role });
+    return Object.assign(person, { role, membershipId });
   };
 
   return { restaurantId, owner, office, stationIds: [grill.id, bar.id], items, flour, hire };

@@ -7,6 +7,7 @@ import { MISHAPS, mishaps } from './mishaps';
 import { createPrinters } from './printers';
 import { COOK, MANAGER, openRestaurant, WAITER } from './restaurant';
 import { simulatedServer } from './server';
+import { actingOn, simulatedTablet, switchPerson } from './tablet';
 import { recover, tap } from './taps';
 import { createWitness } from './witness';
 
@@ -27,6 +28,8 @@ const service = async (run, loneWaiter) => {
   let device = devices[0];
   for (let step = 0; step < STEPS && !witness.failure; step++) {
     if (chance.odds(0.4)) device = loneWaiter && chance.odds(0.5) ? devices[0] : chance.pick(devices);
+    if (run.tablet && chance.odds(0.2)) device = run.tablet;
+    if (run.tablet && (!actingOn(run.tablet) || chance.odds(0.12))) switchPerson(run, run.tablet);
     if (chance.odds(0.15)) {
       const mishap = chance.weighted(MISHAPS);
       // A lone waiter stays alone, and keeps a disk that can store each version.
@@ -48,6 +51,9 @@ const heal = async run => {
   for (const device of devices) device.writesLeft = -1;
   // Long enough for every outage to end and every delayed copy to arrive.
   await clock.advance(60_000);
+  // The manager sees all that is left on the tablet.
+  if (run.tablet) switchPerson(run, run.tablet, run.tablet.people[0]);
+  if (run.tablet) await clock.advance(5000);
   const isDrained = device => device.view()?.link === 'live' && !device.view().outbox.some(({ status }) => status === 'waiting');
   for (let waits = 0; waits < 12 && !devices.every(isDrained); waits++) await clock.advance(5000);
   if (witness.failure) throw witness.failure;
@@ -76,6 +82,7 @@ export const simulate = async seed => {
   try {
     Object.assign(run, await openRestaurant(run));
     run.devices = await hireStaff(run, loneWaiter);
+    if (seed % 4 === 1) run.devices.push((run.tablet = await simulatedTablet(run)));
     await clock.advance(3000);
     run.faultRate = chance.pick([0, 0.01, 0.03, 0.08]);
     await service(run, loneWaiter);

@@ -45,5 +45,6 @@ if (!process.env.SEEDS)
       'paper: reprint',
     ];
     const menu = ['line: options', 'line: one more', 'line: other options', 'menu: sold out by a cook'];
+    expect(Object.keys(tally)).toEqual(expect.arrayContaining(['tablet: verified', 'tablet: unverified']));
     expect(Object.keys(tally)).toEqual(expect.arrayContaining([...COMMAND_NAMES, ...kitchen, ...menu, ...recoveries, ...notices]));
   });

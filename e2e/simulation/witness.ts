@@ -53,6 +53,9 @@ export const createWitness = ({ clock, loneWaiter }) => {
   const people = new Map();
   const figuresSeen = new Map();
   const keys = new Map();
+  const pinTokens = new Set();
+  /** By entry id, who had the shared device open when the entry was made. */
+  const authors = new Map();
   let beforeNextCommit = null;
 
   const now = () => new Date(clock.now()).toISOString();
@@ -68,6 +71,17 @@ export const createWitness = ({ clock, loneWaiter }) => {
   const keyOf = call => {
     const name = `${people.get(call.token)?.user.id}/${call.idempotencyKey}`;
     return keys.get(name) ?? keys.set(name, { effects: 0, refused: false }).get(name);
+  };
+
+  const checkAuthor = ({ name, token, idempotencyKey, unverified = false }) => {
+    if (!pinTokens.has(token)) return;
+    const userId = people.get(token).user.id;
+    witness.tabletWrites.push({ userId, unverified });
+    witness.count(unverified ? 'tablet: unverified' : 'tablet: verified');
+    const author = authors.get(entryIdOf({ idempotencyKey }));
+    // Money whose author's token has ended is sent again by whoever chooses to.
+    if (author && !idempotencyKey.includes('.again'))
+      assert.deepEqual([userId, unverified], [author.userId, !author.isVerified], `13: ${name} went under another name than its author's`);
   };
 
   const witness = {
@@ -86,11 +100,14 @@ export const createWitness = ({ clock, loneWaiter }) => {
     askedAbout: new Set(),
     /** The ticket that each granted automatic claim was for, by the claim's key. */
     printsWon: new Map(),
+    tabletWrites: [],
     tally: {},
 
     fail: error => void (witness.failure ??= error),
     count: what => void (witness.tally[what] = (witness.tally[what] ?? 0) + 1),
     signedIn: (token, person) => void people.set(token, person),
+    personOf: token => people.get(token),
+    madeBy: (entryId, actor) => void authors.set(entryId, actor),
     beforeNextCommit: run => void (beforeNextCommit = run),
     tapAccepted: (entryId, name, intent) => void witness.taps.set(entryId, { name, intent }),
     shownToPerson(entries) {
@@ -107,6 +124,10 @@ export const createWitness = ({ clock, loneWaiter }) => {
     }),
 
     answer: checking((call, { status, body }) => {
+      if (call.name === 'signInWithPin' && status === 200) {
+        pinTokens.add(body.token);
+        people.set(body.token, [...people.values()].find(({ user }) => user.id === body.user.id));
+      }
       const followsMerge = call.idempotencyKey?.includes('.moved');
       assert(!(loneWaiter && status === 409 && !followsMerge), `3: a lone waiter or the kitchen met a 409 on ${call.name}`);
       if (!call.idempotencyKey || status === 401) return;
@@ -124,6 +145,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
     commit: checking((call, { events }) => {
       beforeNextCommit?.();
       witness.commits += 1;
+      checkAuthor(call);
       for (const kind of kindsOf(call, witness.records)) witness.count(kind);
       const { records } = witness;
       const { name, input } = call;

@@ -1,9 +1,11 @@
 import type { OnlineName } from '@pos/domain/commands/commandTable';
 import { Refusal } from '@pos/domain/refusal';
+import { useContext } from 'react';
 import { useTranslation } from 'react-i18next';
 import type { Engine } from '../services/sync/engine';
 import type { Intent, OutboxEntry } from '../services/sync/outbox/entry';
 import { isOutcomeUnknown } from '../services/sync/outbox/sender';
+import { ApprovalContext, type Asked } from './approval/useApproval';
 import { useEngine } from './useEngine';
 import { useToast } from './useToast';
 import { useReadView } from './useView';
@@ -30,12 +32,13 @@ export const usePerform = (): Perform => {
   const { t } = useTranslation();
   const engine = useEngine();
   const readView = useReadView();
+  const askForApproval = useContext(ApprovalContext);
   const { show, dismiss } = useToast();
   return async (name, intent, onSent) => {
     const earlierIds = readView().outbox.map(({ id }) => id);
     let unanswered: OutboxEntry | undefined;
     try {
-      await engine.perform(name, intent);
+      await (askForApproval?.(intent as Asked, approver => engine.perform(name, intent, approver)) ?? engine.perform(name, intent));
     } catch (error) {
       unanswered = readView().outbox.find(
         entry => entry.status === 'waiting' && entry.name === name && entry.intent.id === intent.id && !earlierIds.includes(entry.id)

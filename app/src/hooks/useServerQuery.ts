@@ -6,7 +6,7 @@ import { keepPreviousData, QueryClient, useInfiniteQuery, useQuery, type Infinit
 import { useState } from 'react';
 import type { Engine } from '../services/sync/engine';
 import { isOutcomeUnknown } from '../services/sync/outbox/sender';
-import { useEngine, useEngineEvent } from './useEngine';
+import { useEngine, useEngineEvent, useUserId } from './useEngine';
 import { useErrorMessage } from './useErrorMessage';
 import { useView } from './useView';
 
@@ -30,7 +30,7 @@ export interface Query<T> {
   refresh(): void;
 }
 
-// A cache lives and dies with its engine, so nothing fetched for one user is shown to the next.
+// A cache lives and dies with its engine, and its keys name the user, so nothing fetched for one user is shown to the next.
 const clients = new WeakMap<Engine, QueryClient>();
 
 const clientOf = (engine: Engine): QueryClient => {
@@ -75,10 +75,11 @@ const useQueryState = <T>(
 /** Data that is not in the live view, such as a report. */
 export const useServerQuery = <N extends QueryName>(name: N, request: RequestOf<N>, options: QueryOptions = {}): Query<OutputOf<N>> => {
   const engine = useEngine();
+  const userId = useUserId();
   const { active, offline } = useQueryConditions(options);
   const fetched = useQuery<unknown>(
     {
-      queryKey: [name, request, offline],
+      queryKey: [name, request, offline, userId],
       queryFn: () => engine.call(name, request),
       enabled: active,
       placeholderData: keepPreviousData,
@@ -105,10 +106,11 @@ export interface PagedQuery<T> extends Query<T[]> {
 /** A call that takes `cursor` and answers with `nextCursor`. `data` is the pages so far. */
 export const usePagedQuery = <N extends QueryName>(name: N, request: RequestOf<N>, options: QueryOptions = {}): PagedQuery<OutputOf<N>> => {
   const engine = useEngine();
+  const userId = useUserId();
   const { active, offline } = useQueryConditions(options);
   const fetched = useInfiniteQuery<unknown, Error, InfiniteData<OutputOf<N>>, unknown[], string | undefined>(
     {
-      queryKey: [name, request, offline],
+      queryKey: [name, request, offline, userId],
       queryFn: ({ pageParam }) => engine.call(name, { ...request, cursor: pageParam }),
       initialPageParam: undefined,
       getNextPageParam: page => (page as { nextCursor: string | null }).nextCursor,

@@ -1,5 +1,6 @@
 import { useEffect, useMemo, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 import { Button } from '../components/Button';
 import { EmptyState } from '../components/EmptyState';
@@ -7,16 +8,18 @@ import { Spinner } from '../components/Spinner';
 import { SignedInContext, type SignedIn } from '../hooks/useEngine';
 import { useSession } from '../hooks/useSession';
 import { useStores } from '../hooks/useStores';
+import { onAnyInput } from '../services/device/input';
+import type { SharedDevice } from '../services/session/sharedDevice';
 import { Guarded } from './Guarded';
-import { LazyRestaurant } from './lazyRestaurant';
-import { SCREENS } from './screens';
+import { LazyLockScreen, LazyRestaurant } from './lazyRestaurant';
+import { SCREENS, usePreload } from './screens';
 import { WelcomeNavigator } from './WelcomeNavigator';
 
 const RestaurantGate = ({ engine, userId }: SignedIn): ReactElement => {
   const { t } = useTranslation();
   const { platform, session } = useStores();
   const signedIn = useMemo(() => ({ engine, userId }), [engine, userId]);
-  const stage = useStore(engine.store, ({ view, unreachable }) => (view ? 'ready' : unreachable ? 'unreachable' : 'loading'));
+  const stage = useStore(engine.store, ({ view, unreachable, isFillingIn }) => (view && !isFillingIn ? 'ready' : unreachable ? 'unreachable' : 'loading'));
   const outdated = useStore(engine.store, state => state.outdated);
   useEffect(
     () =>
@@ -58,10 +61,34 @@ const RestaurantGate = ({ engine, userId }: SignedIn): ReactElement => {
   );
 };
 
+const Locked = (): ReactElement => {
+  const { platform } = useStores();
+  useEffect(() => platform.forgetAddress?.(), [platform]);
+  usePreload(LazyRestaurant);
+  return (
+    <Guarded>
+      <LazyLockScreen />
+    </Guarded>
+  );
+};
+
+const SharedGate = ({ device, userId }: { device: SharedDevice; userId?: string }): ReactElement => {
+  useEffect(() => onAnyInput(device.touch), [device]);
+  useEffect(() => void LazyLockScreen.preload().catch(() => {}), []);
+  return (
+    <View style={styles.whole} onTouchStart={device.touch}>
+      {userId ? <RestaurantGate key={userId} engine={device.engine} userId={userId} /> : <Locked />}
+    </View>
+  );
+};
+
+const styles = StyleSheet.create({ whole: { flex: 1 } });
+
 /** Each user and restaurant gets screens of its own, so nothing on screen outlives a sign-out or a switch. */
 export const RootNavigator = (): ReactElement | null => {
-  const { restored, account, engine } = useSession();
+  const { restored, account, engine, shared } = useSession();
   if (!restored) return null;
+  if (shared) return <SharedGate device={shared} userId={account?.user.id} />;
   if (!account || !engine) return <WelcomeNavigator key={account?.user.id} signedIn={account !== null} />;
   return <RestaurantGate key={`${account.user.id} ${account.restaurantId}`} engine={engine} userId={account.user.id} />;
 };

@@ -11,14 +11,14 @@ import { RestaurantsCard } from './settings/RestaurantsCard';
 import { ServerCard } from './settings/ServerCard';
 
 export const SettingsScreen = (): ReactElement => {
-  const { account } = useSession();
+  const { account, shared } = useSession();
   const personal = (
     <>
       <DeviceCard />
       <ServerCard />
-      <RestaurantsCard />
+      {!shared && <RestaurantsCard />}
       {account && <AccountCard user={account.user} />}
-      <AccountDeletion />
+      {!shared && <AccountDeletion />}
     </>
   );
   return (

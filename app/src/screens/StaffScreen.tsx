@@ -4,6 +4,7 @@ import { SideBySide } from '../components/SideBySide';
 import type { Issued } from '../hooks/staff/useMemberForms';
 import { useStaff } from '../hooks/staff/useStaff';
 import { Screen } from './frame/Screen';
+import { DevicesCard } from './staff/DevicesCard';
 import { InviteSheet } from './staff/InviteSheet';
 import { JoinCodeSheet } from './staff/JoinCodeSheet';
 import { PeopleCard } from './staff/PeopleCard';
@@ -23,7 +24,7 @@ export const StaffScreen = (): ReactElement => {
         {loaded => (
           <SideBySide
             first={<PeopleCard {...loaded} onInvite={() => setInviting(true)} onIssued={showCode} />}
-            second={<RolesCard roles={loaded.roles} />}
+            second={<><RolesCard roles={loaded.roles} /><DevicesCard members={loaded.members} /></>}
           />
         )}
       </Loaded>

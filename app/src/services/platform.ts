@@ -32,6 +32,8 @@ export interface Host {
   launchFragment?: string;
   /** Takes that out of the address again. */
   forgetLaunchFragment?(): void;
+  /** Puts the address back to the app's start, so that the next person on a shared device does not open the last one's screen. */
+  forgetAddress?(): void;
   /** Returns the way to stop. */
   onNetworkChange(listener: (connected?: boolean) => void): () => void;
   /** A phone has none: its app is updated by being installed again. */

@@ -24,11 +24,14 @@ export const createStores = (platform: Platform): Stores => {
   const preferences = createPreferences(platform.storage);
   // A customer's details go with the cache, when the user signs out of this device.
   session.store.subscribe(({ engine }, earlier) => earlier.engine && engine !== earlier.engine && forgetUnder(preferences, DRAFTS));
+  const toasts = createToasts(platform.clock);
+  // A toast may say what the next person may not see, or offer them an Undo.
+  session.store.subscribe(({ shared, account }, earlier) => shared && account !== earlier.account && toasts.setState({ shown: [] }));
   return {
     platform,
     session,
     preferences,
-    toasts: createToasts(platform.clock),
+    toasts,
     update: createUpdate(platform),
     everySecond: createSeconds(platform.clock),
     i18n: createI18n(),

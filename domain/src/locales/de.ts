@@ -4,6 +4,7 @@ import bill from './de/bill.json';
 import closing from './de/closing.json';
 import common from './de/common.json';
 import courses from './de/courses.json';
+import devices from './de/devices.json';
 import editor from './de/editor.json';
 import home from './de/home.json';
 import kitchen from './de/kitchen.json';
@@ -31,6 +32,7 @@ export const de = {
   closing,
   common,
   courses,
+  devices,
   editor,
   home,
   kitchen,

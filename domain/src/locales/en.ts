@@ -2,6 +2,7 @@ import { activity } from './en/activity';
 import { bill } from './en/bill';
 import { closing } from './en/closing';
 import { courses } from './en/courses';
+import { devices } from './en/devices';
 import { editor } from './en/editor';
 import { home } from './en/home';
 import { kitchen } from './en/kitchen';
@@ -26,6 +27,7 @@ export const en = {
   bill,
   closing,
   courses,
+  devices,
   editor,
   home,
   kitchen,

@@ -4,6 +4,7 @@ import bill from './es/bill.json';
 import closing from './es/closing.json';
 import common from './es/common.json';
 import courses from './es/courses.json';
+import devices from './es/devices.json';
 import editor from './es/editor.json';
 import home from './es/home.json';
 import kitchen from './es/kitchen.json';
@@ -31,6 +32,7 @@ export const es = {
   closing,
   common,
   courses,
+  devices,
   editor,
   home,
   kitchen,

@@ -4,6 +4,7 @@ import bill from './fr/bill.json';
 import closing from './fr/closing.json';
 import common from './fr/common.json';
 import courses from './fr/courses.json';
+import devices from './fr/devices.json';
 import editor from './fr/editor.json';
 import home from './fr/home.json';
 import kitchen from './fr/kitchen.json';
@@ -31,6 +32,7 @@ export const fr = {
   closing,
   common,
   courses,
+  devices,
   editor,
   home,
   kitchen,

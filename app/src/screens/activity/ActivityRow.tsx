@@ -16,6 +16,7 @@ const LOOKS: Record<string, [IconName, Tone]> = {
   order: ['receipt-long', 'blue'],
   user: ['login', 'neutral'],
   membership: ['group', 'purple'],
+  device: ['tablet-android', 'purple'],
   role: ['badge', 'purple'],
   stock_item: ['inventory-2', 'orange'],
   menu_item: ['restaurant-menu', 'green'],

@@ -67,7 +67,7 @@ const worded = (field: string, value: ActivityEntry['detail'][string], { t, form
   return (String(value).split(',') as Permission[]).map(permission => t(`staff.permissions.${permission}.name`)).join(', ');
 };
 
-export const describeEntry = ({ action, userId, detail }: ActivityEntry, wording: Wording): Described => {
+export const describeEntry = ({ action, userId, detail, approvedBy, unverified }: ActivityEntry, wording: Wording): Described => {
   const { t, nameOf } = wording;
   const values = Object.fromEntries(Object.entries(detail).map(([field, value]) => [field, worded(field, value, wording)]));
   const { number, label } = detail;
@@ -83,6 +83,8 @@ export const describeEntry = ({ action, userId, detail }: ActivityEntry, wording
       ...(values.lines ? [values.lines] : []),
       ...FACTS.filter(field => detail[field]).map(field => t(`activity.facts.${field}`, { replace: { value: values[field] } })),
       ...changedSettings.map(([field, key]) => `${t(key)}: ${values[field]}`),
+      ...(approvedBy ? [t('devices.approvedBy', { name: nameOf(approvedBy) })] : []),
+      ...(unverified ? [t('devices.unverified')] : []),
     ],
   };
 };

@@ -11,6 +11,7 @@ import { IconButton } from '../../components/IconButton';
 import { Notice } from '../../components/Notice';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
+import { useRequests } from '../../hooks/approval/useRequests';
 import { useBillSheet } from '../../hooks/bill/useBillSheet';
 import { usePaymentFixes } from '../../hooks/bill/usePutRight';
 import { useReceipt } from '../../hooks/orders/useReceipt';
@@ -18,6 +19,7 @@ import { useColleagueName } from '../../hooks/useColleagueName';
 import { useFormat } from '../../hooks/useFormat';
 import { useCan } from '../../hooks/useView';
 import { size } from '../../theme/tokens';
+import { AskManager } from '../approval/AskManager';
 import { GiveBackSheet } from './GiveBackSheet';
 import { METHOD_ICONS } from './methodChoices';
 import { PaymentSheet } from './PaymentSheet';
@@ -69,9 +71,10 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
   const { t } = useTranslation();
   const { money } = useFormat();
   const receipt = useReceipt();
-  const [sheet, setSheet] = useBillSheet<'giveBack' | 'refund' | LedgerRow>();
+  const [sheet, setSheet] = useBillSheet<'giveBack' | 'refund' | 'askManager' | LedgerRow>();
   const close = (): void => setSheet(null);
   const [mayGiveBack, mayRefund] = [useCan(['bill.settle', 'bill.refund']), useCan(['bill.refund'])];
+  const mayAsk = useRequests(order).some(({ kind }) => kind === 'refund');
   if (order.ledger.length === 0) return null;
 
   // A reversed payment shows the amount that it was entered at.
@@ -123,6 +126,8 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
           style={styles.refund}
         />
       )}
+      {mayAsk && <Button variant="text" tone="neutral" icon="verified-user" label={t('devices.askManager')} onPress={() => setSheet('askManager')} style={styles.refund} />}
+      {sheet === 'askManager' && <AskManager order={order} onClose={close} />}
       {sheet === 'giveBack' && <GiveBackSheet order={order} onClose={close} />}
       {sheet === 'refund' && <RefundSheet order={order} onClose={close} />}
       {sheet && typeof sheet === 'object' && <PaymentSheet order={order} payment={sheet} onClose={close} />}

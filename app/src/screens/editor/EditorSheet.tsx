@@ -7,6 +7,7 @@ import type { Seats } from '../../hooks/editor/useSeats';
 import { useGoBack } from '../../hooks/useGoBack';
 import { useView } from '../../hooks/useView';
 import { GuestsSheet } from '../tables/service/GuestsSheet';
+import { AskManager } from '../approval/AskManager';
 import { CancelSheet } from './CancelSheet';
 import { DiscountSheet } from './DiscountSheet';
 import { DishSheet } from './DishSheet';
@@ -87,6 +88,8 @@ export const EditorSheet = ({ sheet, orderId, title, controls, seats }: Props): 
       return <OrderTypeSheet order={order} onClose={onClose} />;
     case 'cancel':
       return <CancelSheet order={order} onCancelled={goBack} onClose={onClose} />;
+    case 'askManager':
+      return <AskManager order={order} line={sheet.line} onCancelled={goBack} onClose={onClose} />;
     case 'menu':
       return (
         <OrderMenuSheet

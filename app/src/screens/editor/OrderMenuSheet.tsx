@@ -9,6 +9,7 @@ import { Sheet } from '../../components/sheet/Sheet';
 import { useFormat } from '../../hooks/useFormat';
 import { useCan } from '../../hooks/useView';
 import { ServiceActions } from '../tables/ServiceActions';
+import { AskManagerRow } from '../approval/AskManagerRow';
 import { ChargeRows } from './ChargeRows';
 import type { Controls } from './sheets';
 
@@ -43,6 +44,7 @@ export const OrderMenuSheet = ({ order, controls, onSeats, onDetails, onClose }:
       <ServiceActions orderId={order.id} onDone={onClose} />
       {mayRetype && <ListRow icon="takeout-dining" label={t('pricing.changeType')} onPress={() => controls.open({ name: 'type' })} />}
       <ChargeRows order={order} onDone={onClose} />
+      <AskManagerRow order={order} onPress={() => controls.open({ name: 'askManager' })} />
       {mayCancel && <ListRow icon="block" tone="red" label={t('editor.cancelOrder')} onPress={() => controls.open({ name: 'cancel' })} />}
     </Sheet>
   );

@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { ListRow } from '../../components/ListRow';
 import { Sheet } from '../../components/sheet/Sheet';
 import { useCan } from '../../hooks/useView';
+import { AskManagerRow } from '../approval/AskManagerRow';
 import type { Controls } from './sheets';
 
 interface Props {
@@ -52,6 +53,7 @@ export const SentLineSheet = ({ order, line, hasSeats, controls, onClose }: Prop
       {mayDiscount && isSold && (
         <ListRow icon="sell" label={t('pricing.discountLine')} onPress={() => controls.open({ name: 'lineDiscount', line })} />
       )}
+      <AskManagerRow order={order} line={line} onPress={() => controls.open({ name: 'askManager', line })} />
       {mayVoid && !order.closedAt && (
         <ListRow icon="block" tone="red" label={t('editor.void')} onPress={() => controls.open({ name: 'void', line })} />
       )}

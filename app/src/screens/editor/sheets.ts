@@ -6,6 +6,7 @@ export type OpenSheet =
   | { name: 'dish'; itemId: string }
   | { name: 'soldOut'; lines: readonly OrderLine[]; holding: readonly OrderLine[]; soldOut: readonly OrderLine[] }
   | { name: 'unsentLine' | 'sentLine' | 'void' | 'lineDiscount' | 'lateNote' | 'seat' | 'remake'; line: OrderLine }
+  | { name: 'askManager'; line?: OrderLine }
   | { name: 'menu' | 'discount' | 'type' | 'cancel' | 'guests' | 'orderNote' };
 
 /** What the editor's parts can do. It stays the same object, so passing it down repaints nothing. */

@@ -4,9 +4,11 @@ import { useTranslation } from 'react-i18next';
 import { KeyboardAvoidingView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { Header } from '../../components/Header';
+import { useIsShared } from '../../hooks/lock/useLock';
 import { useGoBack } from '../../hooks/useGoBack';
 import type { screens } from '@pos/domain/locales/en/screens';
 import { themedStyles } from '../../theme/useTheme';
+import { LockButton } from './LockButton';
 import { RestoreNotice } from './RestoreNotice';
 import { SyncBanner } from './SyncBanner';
 
@@ -28,6 +30,7 @@ export const Screen = ({ title, subtitle, actions, bare, children }: Props): Rea
   const { name } = useRoute();
   const isTab = useNavigation().getState()?.type === 'tab';
   const goBack = useGoBack();
+  const isShared = useIsShared();
   const { top, left, right, bottom } = useSafeAreaInsets();
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
@@ -35,6 +38,7 @@ export const Screen = ({ title, subtitle, actions, bare, children }: Props): Rea
         <Header title={title ?? t(`screens.${name as keyof typeof screens}`)} subtitle={subtitle} onBack={isTab ? undefined : goBack}>
           <SyncBanner />
           {actions}
+        {isShared && <LockButton />}
         </Header>
       )}
       <View

@@ -7,9 +7,10 @@ import { useSession } from '../../hooks/useSession';
 
 export const SignOutRow = (): ReactElement => {
   const { t } = useTranslation();
-  const { signOut } = useSession();
+  const { signOut, shared } = useSession();
   const count = useUnsentCount();
   const [asking, setAsking] = useState(false);
+  if (shared) return <ListRow icon="lock" label={t('devices.lock')} onPress={signOut} />;
   return (
     <>
       <ListRow icon="logout" tone="red" label={t('common.signOut')} onPress={count > 0 ? () => setAsking(true) : signOut} />

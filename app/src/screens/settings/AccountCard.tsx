@@ -9,8 +9,10 @@ import { Text } from '../../components/Text';
 import { useForm } from '../../hooks/useForm';
 import { useSession } from '../../hooks/useSession';
 import { useToast } from '../../hooks/useToast';
+import { useView } from '../../hooks/useView';
 import { PasswordField } from '../accounts/PasswordField';
 import { SignOutRow } from '../frame/SignOutRow';
+import { PinSheet } from '../staff/PinSheets';
 
 const PasswordSheet = ({ onClose }: { onClose: () => void }): ReactElement => {
   const { t } = useTranslation();
@@ -38,13 +40,21 @@ const PasswordSheet = ({ onClose }: { onClose: () => void }): ReactElement => {
 
 export const AccountCard = ({ user }: { user: User }): ReactElement => {
   const { t } = useTranslation();
-  const [changing, setChanging] = useState(false);
+  const { shared, profile } = useSession();
+  const [changing, setChanging] = useState<'password' | 'pin' | null>(null);
+  const close = (): void => setChanging(null);
+  const { self, restaurantId } = useView(view => ({ self: view.colleagues[user.id], restaurantId: view.restaurant.id }));
+  const isVerified = useView(view => view.acting?.isVerified);
+  const membershipId = self?.pinHolder?.membershipId ?? profile?.memberships.find(each => each.restaurantId === restaurantId)?.id;
+  const name = self?.displayName ?? user.displayName;
   return (
     <Card flush title={t('settings.account')}>
-      <ListRow icon="person" tone="neutral" label={user.displayName} hint={user.email ?? undefined} />
-      <ListRow icon="lock" label={t('settings.changePassword')} onPress={() => setChanging(true)} />
+      <ListRow icon="person" tone="neutral" label={name} hint={user.email ?? undefined} />
+      {!shared && <ListRow icon="lock" label={t('settings.changePassword')} onPress={() => setChanging('password')} />}
+      {membershipId && isVerified && <ListRow icon="dialpad" label={t(self?.pinHolder ? 'devices.changePin' : 'devices.setPin')} onPress={() => setChanging('pin')} />}
       <SignOutRow />
-      {changing && <PasswordSheet onClose={() => setChanging(false)} />}
+      {changing === 'password' && <PasswordSheet onClose={close} />}
+      {changing === 'pin' && membershipId && <PinSheet membershipId={membershipId} name={name} mayRemove={!shared && Boolean(self?.pinHolder)} onClose={close} />}
     </Card>
   );
 };

@@ -19,7 +19,7 @@ export const MemberRow = ({ member, roleName, onPress }: { member: StaffMember; 
       icon={userId ? 'person' : 'mail-outline'}
       tone={status === 'active' ? 'blue' : 'neutral'}
       label={isYou ? t('staff.you', { name }) : name}
-      hint={[roleName && roleTitle(roleName, t), userId && email].filter(Boolean).join(' · ')}
+      hint={[roleName && roleTitle(roleName, t), userId && email, member.hasPin && t('devices.pin')].filter(Boolean).join(' · ')}
       onPress={onPress}
     >
       {status === 'invited' && (

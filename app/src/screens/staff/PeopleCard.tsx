@@ -6,6 +6,7 @@ import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
 import { EmptyState } from '../../components/EmptyState';
 import { Sheet } from '../../components/sheet/Sheet';
+import { Row } from '../../components/Stack';
 import type { Issued } from '../../hooks/staff/useMemberForms';
 import { useMayManage, type Staff } from '../../hooks/staff/useStaff';
 import { space } from '../../theme/tokens';
@@ -13,6 +14,7 @@ import { InvitationSheet } from './InvitationSheet';
 import { LockedRoleNotice } from './LockedRoleNotice';
 import { MemberRow } from './MemberRow';
 import { MemberSheet } from './MemberSheet';
+import { PinStaffSheet } from './PinSheets';
 
 const STATUS_ORDER = ['active', 'invited', 'deactivated'];
 
@@ -25,6 +27,7 @@ export const PeopleCard = ({ members, roles, onInvite, onIssued }: Props): React
   const { t } = useTranslation();
   const mayManageRole = useMayManage();
   const [openId, setOpenId] = useState<string>();
+  const [adding, setAdding] = useState(false);
   const close = (): void => setOpenId(undefined);
   const showCode = (invitation: Issued): void => {
     close();
@@ -54,10 +57,14 @@ export const PeopleCard = ({ members, roles, onInvite, onIssued }: Props): React
           <MemberRow key={member.id} member={member} roleName={roleOf(member)?.name} onPress={() => setOpenId(member.id)} />
         ))}
       {members.length === 1 && <EmptyState icon="group-add" title={t('staff.alone')} hint={t('staff.aloneHint')} />}
-      <Button icon="person-add" label={t('staff.invite')} onPress={onInvite} style={styles.invite} />
+      <Row wrap style={styles.adding}>
+        <Button icon="person-add" label={t('staff.invite')} onPress={onInvite} style={styles.add} />
+        <Button variant="soft" icon="dialpad" label={t('devices.addStaff')} onPress={() => setAdding(true)} style={styles.add} />
+      </Row>
+      {adding && <PinStaffSheet roles={roles} onClose={() => setAdding(false)} />}
       {opened && sheetFor(opened)}
     </Card>
   );
 };
 
-const styles = StyleSheet.create({ invite: { margin: space.md } });
+const styles = StyleSheet.create({ adding: { margin: space.md }, add: { flexGrow: 1 } });

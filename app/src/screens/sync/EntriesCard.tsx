@@ -4,6 +4,7 @@ import { Card } from '../../components/Card';
 import { Column, Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { useEntriesOf, useOrderName, type OutboxEntry } from '../../hooks/sync/useOutbox';
+import { useColleagueName } from '../../hooks/useColleagueName';
 import { useFormat } from '../../hooks/useFormat';
 import { actionOf, detailsOf, withRepeatsCounted } from './describeTap';
 
@@ -12,6 +13,7 @@ export const EntriesCard = ({ entries, children }: { entries: readonly OutboxEnt
   const { t } = useTranslation();
   const format = useFormat();
   const name = useOrderName(entries);
+  const nameOf = useColleagueName();
   return (
     <Card role="group" aria-label={name} title={name}>
       {withRepeatsCounted(entries).map(entry => (
@@ -21,7 +23,7 @@ export const EntriesCard = ({ entries, children }: { entries: readonly OutboxEnt
               <Text bold>{actionOf(entry, t)}</Text>
             </Column>
             <Text size="sm" tone="quiet">
-              {format.time(new Date(entry.tappedAt).toISOString())}
+              {[entry.authorId && nameOf(entry.authorId), format.time(new Date(entry.tappedAt).toISOString())].filter(Boolean).join(' · ')}
             </Text>
           </Row>
           {detailsOf(entry, t, format).map((detail, index) => (

@@ -27,6 +27,7 @@ export const host: Host = {
   locales: [...navigator.languages],
   launchFragment: location.hash,
   forgetLaunchFragment: () => history.replaceState(history.state, '', location.pathname + location.search),
+  forgetAddress: () => history.replaceState(null, '', '/app/'),
   onNetworkChange(listener) {
     const listening = new AbortController();
     for (const event of ['online', 'offline']) addEventListener(event, () => listener(navigator.onLine), { signal: listening.signal });

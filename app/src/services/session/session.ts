@@ -6,9 +6,10 @@ import { createStore, type StoreApi } from 'zustand/vanilla';
 import { log } from '../log';
 import type { Platform } from '../platform';
 import { createEngine } from '../sync/createEngine';
-import { crewOfOne } from '../sync/crew';
+import { crewOfOne, without } from '../sync/crew';
 import type { Engine } from '../sync/engine';
 import { createRetryKeys } from '../sync/connection/retryKeys';
+import { createSharedDevice, type SharedDevice, type StoredDevice } from './sharedDevice';
 
 const SERVER_URL_KEY = 'serverUrl';
 const lastRestaurantKey = (userId: string): string => `lastRestaurant/${userId}`;
@@ -23,8 +24,10 @@ export interface Account {
 export interface SessionState {
   restored: boolean;
   serverUrl: string;
+  /** On a shared device, the person who has it open. */
   account: Account | null;
   engine: Engine | null;
+  shared: SharedDevice | null;
   /** What the server last said of the user. Null after a restart, until `refreshProfile`. */
   profile: OutputOf<'me'> | null;
   /** From the join link that the app was opened by, until it is used. */
@@ -44,25 +47,20 @@ export interface Session {
   begin(signedIn: OutputOf<'signIn'>, joinCode?: string): Promise<void>;
   refreshProfile(): Promise<void>;
   openRestaurant(restaurantId: string | null): Promise<void>;
+  /** Ends the user's own sign-in here, and starts the device under its own token. */
+  share(device: OutputOf<'createDevice'>): Promise<void>;
+  /** On a shared device this only locks. */
   signOut(): Promise<void>;
 }
 
-export const createSession = ({
-  apiAt,
-  vault,
-  storage,
-  clock,
-  newId,
-  defaultServerUrl,
-  asksForServer,
-  launchFragment = '',
-  forgetLaunchFragment,
-}: Platform): Session => {
+export const createSession = (platform: Platform): Session => {
+  const { apiAt, vault, storage, clock, newId, defaultServerUrl, asksForServer, launchFragment = '', forgetLaunchFragment } = platform;
   const store = createStore<SessionState>(() => ({
     restored: false,
     serverUrl: defaultServerUrl,
     account: null,
     engine: null,
+    shared: null,
     profile: null,
     invitation: invitationIn(launchFragment),
     dismissed: false,
@@ -87,9 +85,26 @@ export const createSession = ({
         })
       : null;
     engine?.events.once('signedOut', () => void end({ dismissed: true }));
-    store.setState({ ...more, restored: true, account, engine });
+    store.setState({ ...more, restored: true, account, engine, shared: null });
     await earlier?.stop({ forget: true });
     await engine?.start();
+  };
+
+  const becomeShared = async (stored: StoredDevice): Promise<void> => {
+    const { engine: earlier, serverUrl } = store.getState();
+    const onRevoked = (): void => void Promise.all([shared.stop(), end({ dismissed: true })]);
+    const shared = createSharedDevice(platform, { api: apiAt(serverUrl), random: Math.random }, stored, onRevoked);
+    const accountNow = (): Account | null => {
+      const { acting, tokens } = shared.crew.getState();
+      if (!acting) return null;
+      const { displayName = '' } = shared.store.getState().screen?.staff.find(({ userId }) => userId === acting.userId) ?? {};
+      return { token: tokens[acting.userId] ?? '', user: { id: acting.userId, email: null, displayName }, restaurantId: stored.restaurantId };
+    };
+    shared.crew.subscribe(({ acting }, before) => {
+      if (acting !== before.acting && store.getState().shared === shared) store.setState({ account: accountNow(), profile: null });
+    });
+    store.setState({ restored: true, shared, engine: shared.engine, account: accountNow(), profile: null, invitation: null });
+    await Promise.all([shared.start(), earlier?.stop({ forget: true })]);
   };
 
   const enter = async (account: Account, more?: Partial<SessionState>): Promise<void> => {
@@ -108,17 +123,19 @@ export const createSession = ({
   };
 
   const call: Session['call'] = async (name, request) => {
-    const token = store.getState().account?.token;
+    const { account, shared } = store.getState();
+    const token = account?.token;
     try {
       return await callWith(token, name, request);
     } catch (error) {
-      if (error instanceof Refusal && error.code === 'signed_out' && store.getState().account?.token === token)
-        await end({ dismissed: true });
+      const hasEnded = error instanceof Refusal && error.code === 'signed_out' && store.getState().account?.token === token;
+      if (hasEnded && shared) shared.crew.setState(crew => without(crew, account?.user.id ?? ''));
+      else if (hasEnded) await end({ dismissed: true });
       throw error;
     }
   };
 
-  const storedAccount = async (): Promise<Account | null> => {
+  const storedAccount = async (): Promise<Account | StoredDevice | null> => {
     const serverUrl = await storage.getItem(SERVER_URL_KEY);
     store.setState({ serverUrl: serverUrl ?? defaultServerUrl });
     // An iPhone's keychain outlives the app, so a fresh install may find a token with no record of whose server gave it.
@@ -132,7 +149,7 @@ export const createSession = ({
     // If the stored account cannot be read, the user just signs in again.
     async restore() {
       const account = await storedAccount().catch(log.error);
-      await become(account || null);
+      await (account && 'deviceToken' in account ? becomeShared(account) : become(account || null));
     },
     async setServerUrl(serverUrl) {
       await storage.setItem(SERVER_URL_KEY, serverUrl);
@@ -154,6 +171,16 @@ export const createSession = ({
       const { account } = store.getState();
       if (account) await enter({ ...account, restaurantId });
     },
-    signOut: () => end({ dismissed: false }),
+    async share({ id: deviceId, token: deviceToken, restaurantId }) {
+      const { account } = store.getState();
+      const stored = { deviceId, deviceToken, restaurantId };
+      await vault.write(JSON.stringify(stored));
+      await becomeShared(stored);
+      await callWith(account?.token, 'signOut', {}).catch(log.error);
+    },
+    async signOut() {
+      const { shared } = store.getState();
+      await (shared ? shared.lock() : end({ dismissed: false }));
+    },
   };
 };

@@ -1,0 +1,49 @@
+import { Refusal } from '@pos/domain/refusal';
+import { useRef, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import type { PinPadProps } from '../components/PinPad';
+import { useErrorMessage } from './useErrorMessage';
+
+const LONGEST_PIN = 8;
+
+interface PinEntry {
+  pad: PinPadProps;
+  submit(): void;
+  busy: boolean;
+}
+
+/** Collects a PIN, and sends it at its last digit if its length is known. It is forgotten as it is sent. */
+export const usePinEntry = (send: (pin: string) => Promise<unknown>, digits?: number): PinEntry => {
+  const { t } = useTranslation();
+  const messageFor = useErrorMessage();
+  const pin = useRef('');
+  const isSending = useRef(false);
+  const [shown, show] = useState({ typed: 0, busy: false, error: null as string | null });
+
+  const fail = (error: unknown): void => {
+    const seconds = error instanceof Refusal && error.detail.retryAfterSeconds;
+    show({ typed: 0, busy: false, error: seconds ? t('devices.wait', { minutes: Math.ceil(seconds / 60) }) : messageFor(error) });
+  };
+
+  const submit = (): void => {
+    const whole = pin.current;
+    if (!whole) return;
+    pin.current = '';
+    isSending.current = true;
+    show({ typed: whole.length, busy: true, error: null });
+    void send(whole)
+      .then(() => show({ typed: 0, busy: false, error: null }), fail)
+      .finally(() => (isSending.current = false));
+  };
+
+  const onKey = (key: string): void => {
+    if (isSending.current) return;
+    if (key === 'Enter') return submit();
+    if (key !== 'Backspace' && !/^\d$/.test(key)) return;
+    pin.current = key === 'Backspace' ? pin.current.slice(0, -1) : (pin.current + key).slice(0, LONGEST_PIN);
+    if (pin.current.length === digits) submit();
+    else show({ typed: pin.current.length, busy: false, error: null });
+  };
+
+  return { pad: { typed: shown.typed, digits, error: shown.error, onKey }, submit, busy: shown.busy };
+};
