@@ -115,7 +115,9 @@ test('two waiters and a manager work one tablet and a phone through an evening',
     const told = entries
       .filter(({ action }) => /^order\.(sent|settled|refunded)|^line\.voided/.test(action))
       .map(({ action, detail, userId, approvedBy, unverified, deviceId }) =>
-        [detail.label, action, nameOf(userId), nameOf(approvedBy), unverified && 'unverified', !deviceId && 'phone'].filter(Boolean).join(' ')
+        [detail.label, action, nameOf(userId), nameOf(approvedBy), unverified && 'unverified', !deviceId && 'phone']
+          .filter(Boolean)
+          .join(' ')
       );
     expect(told.reverse()).toEqual([
       'T1 order.sent Ana',

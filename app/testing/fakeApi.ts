@@ -1,4 +1,5 @@
 import { allows, PERMISSIONS } from '@pos/domain/access/permissions';
+import { isForMembers } from '@pos/domain/api/endpoint';
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
 import { COMMAND_NAMES } from '@pos/domain/commands/commandTable';
 import { check } from '@pos/domain/input/problems';
@@ -106,7 +107,7 @@ export const createFakeApi = ({ permissions, restaurant: settings, now: nowMs = 
 
   const handle = async (name, request, caller) => {
     const { access, input, method } = ENDPOINTS[name];
-    const inRestaurant = access !== 'public' && access !== 'user';
+    const inRestaurant = isForMembers({ access });
     if (inRestaurant && !allows(caller.grants, access)) throw new Refusal('forbidden');
     const { value, problems } = check(input, overTheWire(request));
     if (problems) throw new Refusal('invalid', { problems });

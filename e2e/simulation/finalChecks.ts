@@ -64,7 +64,9 @@ const checkStock = async run => {
 };
 
 const checkActivity = async run => {
-  const entries = (await rowsOf(run, 'activity_entries')).filter(({ action }) => !['restaurant.created', 'user.unlocked'].includes(action) && !/sign/.test(action));
+  const entries = (await rowsOf(run, 'activity_entries')).filter(
+    ({ action }) => !['restaurant.created', 'user.unlocked'].includes(action) && !/sign/.test(action)
+  );
   assert.equal(entries.length, run.witness.commits, '8: the activity entries are not one for each write');
 };
 

@@ -33,5 +33,5 @@ export const switchPerson = ({ chance, witness }, { shared, people }, { membersh
 export const checkTabletLog = async ({ server, witness }) => {
   const entries = server.deps.db.selectFrom('activity_entries').select(['userId', 'unverified']).where('deviceId', 'is not', null);
   const logged = await entries.where('action', '!=', 'user.unlocked').orderBy('position').execute();
-  assert.deepEqual(JSON.stringify(logged), JSON.stringify(witness.tabletWrites), '13: the log names other people than those who wrote');
+  assert.deepEqual(JSON.stringify(logged), JSON.stringify(witness.tabletWrites), '16: the log names other people than those who wrote');
 };

@@ -81,7 +81,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
     const author = authors.get(entryIdOf({ idempotencyKey }));
     // Money whose author's token has ended is sent again by whoever chooses to.
     if (author && !idempotencyKey.includes('.again'))
-      assert.deepEqual([userId, unverified], [author.userId, !author.isVerified], `13: ${name} went under another name than its author's`);
+      assert.deepEqual([userId, unverified], [author.userId, !author.isVerified], `16: ${name} went under another name than its author's`);
   };
 
   const witness = {
@@ -126,7 +126,10 @@ export const createWitness = ({ clock, loneWaiter }) => {
     answer: checking((call, { status, body }) => {
       if (call.name === 'signInWithPin' && status === 200) {
         pinTokens.add(body.token);
-        people.set(body.token, [...people.values()].find(({ user }) => user.id === body.user.id));
+        people.set(
+          body.token,
+          [...people.values()].find(({ user }) => user.id === body.user.id)
+        );
       }
       const followsMerge = call.idempotencyKey?.includes('.moved');
       assert(!(loneWaiter && status === 409 && !followsMerge), `3: a lone waiter or the kitchen met a 409 on ${call.name}`);

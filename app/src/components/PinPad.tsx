@@ -1,4 +1,4 @@
-import { useEffect, type ReactElement } from 'react';
+import { useEffect, useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 import useLatestCallback from 'use-latest-callback';
@@ -30,7 +30,9 @@ export const PinPad = ({ typed, digits = SHORTEST_PIN, error, onKey }: PinPadPro
   const styles = useStyles();
   const size = useLayout().height < TALL_ENOUGH ? styles.small : styles.large;
   const press = useLatestCallback(onKey);
-  useEffect(() => listenToKeys(press), [press]);
+  // Enter on one of the pad's own keys presses that key, and does not send the PIN.
+  const hasFocus = useRef(false);
+  useEffect(() => listenToKeys(key => (key === 'Enter' && hasFocus.current ? undefined : press(key))), [press]);
   return (
     <Column gap="sm" style={styles.pad}>
       <Row gap="md" role="img" aria-label={t('devices.typed', { typed })} style={styles.dots}>
@@ -45,7 +47,14 @@ export const PinPad = ({ typed, digits = SHORTEST_PIN, error, onKey }: PinPadPro
         <Row key={keys[1]} gap="lg">
           {keys.map(key =>
             key ? (
-              <Touch key={key} aria-label={key === 'Backspace' ? t('bill.erase') : key} onPress={() => press(key)} style={[styles.key, size]}>
+              <Touch
+                key={key}
+                aria-label={key === 'Backspace' ? t('bill.erase') : key}
+                onPress={() => press(key)}
+                onFocus={() => (hasFocus.current = true)}
+                onBlur={() => (hasFocus.current = false)}
+                style={[styles.key, size]}
+              >
                 {key === 'Backspace' ? <Icon name="backspace" size={22} tone="neutral" /> : <Text size="xxl">{key}</Text>}
               </Touch>
             ) : (

@@ -19,7 +19,9 @@ const RestaurantGate = ({ engine, userId }: SignedIn): ReactElement => {
   const { t } = useTranslation();
   const { platform, session } = useStores();
   const signedIn = useMemo(() => ({ engine, userId }), [engine, userId]);
-  const stage = useStore(engine.store, ({ view, unreachable, isFillingIn }) => (view && !isFillingIn ? 'ready' : unreachable ? 'unreachable' : 'loading'));
+  const stage = useStore(engine.store, ({ view, unreachable, isFillingIn }) =>
+    view && !isFillingIn ? 'ready' : unreachable ? 'unreachable' : 'loading'
+  );
   const outdated = useStore(engine.store, state => state.outdated);
   useEffect(
     () =>

@@ -29,11 +29,11 @@ export const LockScreen = (): ReactElement => {
   const names = (
     <Column grow={isTablet}>
       <NameTiles staff={staff} chosen={chosen} isOpenTo={userId => !isOffline || device.wasHereToday(userId)} onChoose={choose} />
-      {isOffline && <Notice tone="amber" icon="cloud-off" message={t('devices.offlineHint')} />}
+      {isOffline && !isTablet && <Notice tone="amber" icon="cloud-off" message={t('devices.offlineHint')} />}
       {staff.length === 0 && <EmptyState icon="dialpad" title={t('devices.nobody')} hint={t('devices.nobodyHint')} />}
     </Column>
   );
-  const pad = <PinCard key={chosen?.userId} person={chosen} onPin={device.unlock} />;
+  const pad = <PinCard key={chosen?.userId} person={chosen} isOffline={isOffline} onPin={device.unlock} />;
   const waiting = isOffline ? <EmptyState icon="cloud-off" title={t('common.noNetwork')} hint={t('common.noNetworkHint')} /> : <Spinner />;
   return (
     <Column grow gap="none">
@@ -44,7 +44,11 @@ export const LockScreen = (): ReactElement => {
       >
         {isOffline && (
           <Row style={styles.status}>
-            <Pill solid tone="amber" label={waitingCount > 0 ? t('sync.banner.offlineWaiting', { count: waitingCount }) : t('sync.banner.offline')} />
+            <Pill
+              solid
+              tone="amber"
+              label={waitingCount > 0 ? t('sync.banner.offlineWaiting', { count: waitingCount }) : t('sync.banner.offline')}
+            />
           </Row>
         )}
       </Header>
@@ -55,7 +59,7 @@ export const LockScreen = (): ReactElement => {
           {screen && isTablet && (
             <Row gap="lg" style={styles.panes}>
               {names}
-              {!isOffline && pad}
+              {pad}
             </Row>
           )}
         </Page>

@@ -24,7 +24,12 @@ export const StaffScreen = (): ReactElement => {
         {loaded => (
           <SideBySide
             first={<PeopleCard {...loaded} onInvite={() => setInviting(true)} onIssued={showCode} />}
-            second={<><RolesCard roles={loaded.roles} /><DevicesCard members={loaded.members} /></>}
+            second={
+              <>
+                <RolesCard roles={loaded.roles} />
+                <DevicesCard members={loaded.members} />
+              </>
+            }
           />
         )}
       </Loaded>

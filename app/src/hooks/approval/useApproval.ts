@@ -7,7 +7,9 @@ import type { View } from '../../services/sync/replica/view';
 import { useView } from '../useView';
 
 /** What a manager reads before entering their PIN. */
-export type Asked = Partial<Record<'qty' | 'discountPct' | 'discountMinor' | 'amountMinor' | 'expectedMinor', number>> & { reason?: string };
+export type Asked = Partial<Record<'qty' | 'discountPct' | 'discountMinor' | 'amountMinor' | 'expectedMinor', number>> & {
+  reason?: string;
+};
 
 type Attempt = (approver: Approver) => Promise<unknown>;
 type AskForApproval = (asked: Asked, attempt: Attempt) => Promise<void>;
@@ -35,7 +37,8 @@ export interface Question {
   giveUp(): void;
 }
 
-const isAboutPin = (error: unknown): boolean => error instanceof Refusal && (error.code === 'wrong_pin' || error.code === 'too_many_requests');
+const isAboutPin = (error: unknown): boolean =>
+  error instanceof Refusal && (error.code === 'wrong_pin' || error.code === 'too_many_requests');
 
 export const useApproval = (): { ask: AskForApproval; question: Question | null } => {
   const [question, setQuestion] = useState<Question | null>(null);

@@ -14,5 +14,9 @@ export const useLock = (): { name: string; isVerified: boolean; lock(): void } =
   const isFocused = useIsFocused();
   const isOnDuty = useRoute().name === 'Kitchen' && isFocused;
   useEffect(() => (isOnDuty ? shared?.holdOpen() : undefined), [shared, isOnDuty]);
-  return { name: useColleagueName()(useUserId()), isVerified: useView(view => view.acting?.isVerified ?? true), lock: () => shared?.lock() };
+  return {
+    name: useColleagueName()(useUserId()),
+    isVerified: useView(view => view.acting?.isVerified ?? true),
+    lock: () => shared?.lock(),
+  };
 };

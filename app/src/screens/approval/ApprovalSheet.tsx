@@ -35,7 +35,14 @@ export const ApprovalSheet = ({ what, permission, question: { asked, answer, giv
     asked.reason,
   ];
   const approve = (
-    <Button tone="green" label={t('devices.approve')} busy={busy} disabled={!membershipId || pad.typed === 0} onPress={submit} style={styles.approve} />
+    <Button
+      tone="green"
+      label={t('devices.approve')}
+      busy={busy}
+      disabled={!membershipId || pad.typed === 0}
+      onPress={submit}
+      style={styles.approve}
+    />
   );
   return (
     <Sheet title={t('devices.approval')} footer={approve} onClose={giveUp}>

@@ -45,7 +45,12 @@ export const AskManager = ({ order, line: tapped, onCancelled = () => {}, onClos
     return (
       <Sheet flush title={t('devices.askManager')} onClose={onClose}>
         {requests.map(request => (
-          <ListRow key={request.kind + request.line?.id} {...LOOKS[request.kind]} label={labelOf(request)} onPress={() => choose(request)} />
+          <ListRow
+            key={request.kind + request.line?.id}
+            {...LOOKS[request.kind]}
+            label={labelOf(request)}
+            onPress={() => choose(request)}
+          />
         ))}
       </Sheet>
     );

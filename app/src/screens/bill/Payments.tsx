@@ -126,7 +126,16 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
           style={styles.refund}
         />
       )}
-      {mayAsk && <Button variant="text" tone="neutral" icon="verified-user" label={t('devices.askManager')} onPress={() => setSheet('askManager')} style={styles.refund} />}
+      {mayAsk && (
+        <Button
+          variant="text"
+          tone="neutral"
+          icon="verified-user"
+          label={t('devices.askManager')}
+          onPress={() => setSheet('askManager')}
+          style={styles.refund}
+        />
+      )}
       {sheet === 'askManager' && <AskManager order={order} onClose={close} />}
       {sheet === 'giveBack' && <GiveBackSheet order={order} onClose={close} />}
       {sheet === 'refund' && <RefundSheet order={order} onClose={close} />}

@@ -18,7 +18,12 @@ export const LockButton = (): ReactElement => {
   const who = isVerified ? name : t('devices.withoutPin', { name });
   const [backgroundColor, color] = isVerified ? [palette.blue.soft, palette.blue.text] : [palette.amber.solid, palette.amber.onSolid];
   return (
-    <Touch once aria-label={t('devices.lockAs', { who })} onPress={lock} style={[styles.button, isTablet && styles.named, { backgroundColor }]}>
+    <Touch
+      once
+      aria-label={t('devices.lockAs', { who })}
+      onPress={lock}
+      style={[styles.button, isTablet && styles.named, { backgroundColor }]}
+    >
       <Icon name={isVerified ? 'lock' : 'lock-open'} size={20} color={color} />
       {isTablet && (
         <Text bold size="sm" numberOfLines={1} style={[styles.name, { color }]}>

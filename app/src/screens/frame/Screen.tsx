@@ -38,7 +38,7 @@ export const Screen = ({ title, subtitle, actions, bare, children }: Props): Rea
         <Header title={title ?? t(`screens.${name as keyof typeof screens}`)} subtitle={subtitle} onBack={isTab ? undefined : goBack}>
           <SyncBanner />
           {actions}
-        {isShared && <LockButton />}
+          {isShared && <LockButton />}
         </Header>
       )}
       <View

@@ -29,11 +29,20 @@ const Entry = ({ person, onPin }: Required<Props>): ReactElement => {
   );
 };
 
-export const PinCard = ({ person, onPin }: Props): ReactElement => {
+/** It keeps its place offline too, so that no name moves under a finger. */
+export const PinCard = ({ person, isOffline, onPin }: Props & { isOffline: boolean }): ReactElement => {
   const { t } = useTranslation();
   return (
     <Card style={useLayout().isTablet && styles.beside}>
-      {person ? <Entry person={person} onPin={onPin} /> : <EmptyState icon="dialpad" title={t('devices.locked')} hint={t('devices.lockedHint')} />}
+      {person ? (
+        <Entry person={person} onPin={onPin} />
+      ) : (
+        <EmptyState
+          icon={isOffline ? 'cloud-off' : 'dialpad'}
+          title={t('devices.locked')}
+          hint={t(isOffline ? 'devices.offlineHint' : 'devices.lockedHint')}
+        />
+      )}
     </Card>
   );
 };

@@ -51,10 +51,14 @@ export const AccountCard = ({ user }: { user: User }): ReactElement => {
     <Card flush title={t('settings.account')}>
       <ListRow icon="person" tone="neutral" label={name} hint={user.email ?? undefined} />
       {!shared && <ListRow icon="lock" label={t('settings.changePassword')} onPress={() => setChanging('password')} />}
-      {membershipId && isVerified && <ListRow icon="dialpad" label={t(self?.pinHolder ? 'devices.changePin' : 'devices.setPin')} onPress={() => setChanging('pin')} />}
+      {membershipId && isVerified && (
+        <ListRow icon="dialpad" label={t(self?.pinHolder ? 'devices.changePin' : 'devices.setPin')} onPress={() => setChanging('pin')} />
+      )}
       <SignOutRow />
       {changing === 'password' && <PasswordSheet onClose={close} />}
-      {changing === 'pin' && membershipId && <PinSheet membershipId={membershipId} name={name} mayRemove={!shared && Boolean(self?.pinHolder)} onClose={close} />}
+      {changing === 'pin' && membershipId && (
+        <PinSheet membershipId={membershipId} name={name} mayRemove={!shared && Boolean(self?.pinHolder)} onClose={close} />
+      )}
     </Card>
   );
 };

@@ -15,7 +15,8 @@ const USUAL_SECONDS = [15, 30, 60, 120, 300, 900];
 const DeviceFields = ({ form, storedSeconds }: { form: DeviceForm; storedSeconds?: number | null }): ReactElement => {
   const { t } = useTranslation();
   const times = [...new Set([...USUAL_SECONDS, storedSeconds ?? []].flat())].sort((a, b) => a - b);
-  const labelOf = (seconds: number): string => (seconds % 60 ? t('devices.seconds', { seconds }) : t('devices.minutes', { minutes: seconds / 60 }));
+  const labelOf = (seconds: number): string =>
+    seconds % 60 ? t('devices.seconds', { seconds }) : t('devices.minutes', { minutes: seconds / 60 });
   const choices = [...times.map(value => ({ value, label: labelOf(value) })), { value: null, label: t('devices.never') }];
   return (
     <>

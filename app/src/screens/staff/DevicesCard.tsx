@@ -26,7 +26,14 @@ export const DevicesCard = ({ members }: { members: readonly StaffMember[] }): R
   return (
     <Card flush title={t('devices.title')}>
       {devices.map(({ id, name, lastUsedAt }) => (
-        <ListRow key={id} chevron icon="tablet-android" label={name} hint={t('devices.lastUsed', { time: dateTime(lastUsedAt) })} onPress={() => setOpenId(id)}>
+        <ListRow
+          key={id}
+          chevron
+          icon="tablet-android"
+          label={name}
+          hint={t('devices.lastUsed', { time: dateTime(lastUsedAt) })}
+          onPress={() => setOpenId(id)}
+        >
           {id === shared?.id && <Pill tone="green" label={t('settings.device')} />}
         </ListRow>
       ))}

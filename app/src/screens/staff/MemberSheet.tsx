@@ -51,7 +51,12 @@ export const MemberSheet = ({ member, roles, onClose }: Props): ReactElement => 
       {email && <Text tone="quiet">{email}</Text>}
       <FormChoices form={form} name="roleId" label={t('staff.role')} choices={choices} />
       <Row wrap>
-        <Button variant="soft" icon="dialpad" label={t(member.hasPin ? 'devices.changePin' : 'devices.setPin')} onPress={() => setChanging('pin')} />
+        <Button
+          variant="soft"
+          icon="dialpad"
+          label={t(member.hasPin ? 'devices.changePin' : 'devices.setPin')}
+          onPress={() => setChanging('pin')}
+        />
         {!email && <Button variant="soft" icon="edit" label={t('devices.rename')} onPress={() => setChanging('name')} />}
       </Row>
     </FormSheet>

@@ -98,7 +98,11 @@ export const createSession = (platform: Platform): Session => {
       const { acting, tokens } = shared.crew.getState();
       if (!acting) return null;
       const { displayName = '' } = shared.store.getState().screen?.staff.find(({ userId }) => userId === acting.userId) ?? {};
-      return { token: tokens[acting.userId] ?? '', user: { id: acting.userId, email: null, displayName }, restaurantId: stored.restaurantId };
+      return {
+        token: tokens[acting.userId] ?? '',
+        user: { id: acting.userId, email: null, displayName },
+        restaurantId: stored.restaurantId,
+      };
     };
     shared.crew.subscribe(({ acting }, before) => {
       if (acting !== before.acting && store.getState().shared === shared) store.setState({ account: accountNow(), profile: null });

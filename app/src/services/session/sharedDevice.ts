@@ -66,7 +66,7 @@ export const createSharedDevice = (
   /** By user id, the calls under way that lock or unlock a token. One person's never overlap, so they arrive in order. */
   const underWay = new Map<string, Promise<unknown>>();
   let isRunning = false;
-  let isHeld = Boolean(onDuty);
+  let isHeld = false;
   let stopListening = (): void => {};
 
   const save = (): void => {
@@ -119,7 +119,7 @@ export const createSharedDevice = (
     if (!isRunning) return;
     if (isAnswered) tidyTokens();
     autoLock.check();
-    if (!crew.getState().acting) nextPoll.set(POLL_MS, () => void poll());
+    if (!crew.getState().acting || !isAnswered) nextPoll.set(POLL_MS, () => void poll());
   };
 
   const lock = (): void => crew.setState({ acting: null });
@@ -184,10 +184,12 @@ export const createSharedDevice = (
         // If the answer is lost, the token may be unlocked all the same.
         if (earlier) earlier.isUnlocked = true;
         save();
-        const { result } = await api.call('signInWithPin', { membershipId, pin, unlock }, { token: deviceToken }).catch((error: unknown) => {
-          if (error instanceof NoAnswer) feed.store.setState({ isOffline: true });
-          throw error;
-        });
+        const { result } = await api
+          .call('signInWithPin', { membershipId, pin, unlock }, { token: deviceToken })
+          .catch((error: unknown) => {
+            if (error instanceof NoAnswer) feed.store.setState({ isOffline: true });
+            throw error;
+          });
         visits.set(userId, { at: engine.now(), isUnlocked: true });
         crew.setState(now => ({ acting: { userId, isVerified: true }, tokens: { ...now.tokens, [userId]: result.token } }));
         if (engine.store.getState().view?.link === 'offline') engine.nudge();

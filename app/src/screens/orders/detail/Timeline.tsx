@@ -72,7 +72,12 @@ const Step = ({ step, orderId, isLast, withDate }: StepProps): ReactElement => {
   const changes = Object.entries(DETAIL_LABELS)
     .filter(([field]) => `${field}Before` in detail)
     .map(([field, label]) => `${t(label)}: ${detail[`${field}Before`] ?? t('common.blank')} → ${detail[field] ?? t('common.blank')}`);
-  const byline = [nameOf(step.userId), step.approvedBy && t('devices.approvedBy', { name: nameOf(step.approvedBy) }), step.unverified && t('devices.unverified'), step.targetId !== orderId && t('orders.timeline.on', { label: detail.label })];
+  const byline = [
+    nameOf(step.userId),
+    step.approvedBy && t('devices.approvedBy', { name: nameOf(step.approvedBy) }),
+    step.unverified && t('devices.unverified'),
+    step.targetId !== orderId && t('orders.timeline.on', { label: detail.label }),
+  ];
   return (
     <Row role="listitem" style={styles.step}>
       <View aria-hidden style={styles.rail}>
