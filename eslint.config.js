@@ -20,7 +20,7 @@ const LAYER_ZONES = [
   { target: 'domain', from: ['server', 'app'] },
   { target: 'server', from: 'app' },
   { target: 'app', from: 'server' },
-  ...layered('server/src', [['cli'], ['routes', 'demo'], ['services'], ['live', 'documents'], ['repositories'], ['db']]),
+  ...layered('server/src', [['cli'], ['routes', 'demo'], ['services'], ['printing'], ['live', 'documents'], ['repositories'], ['db']]),
   ...layered('app/src', [['navigation'], ['screens'], ['hooks'], ['components'], ['stores'], ['services'], ['theme', 'locales']]),
   {
     target: ['app/src/screens', 'app/src/components'],

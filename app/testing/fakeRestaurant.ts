@@ -28,6 +28,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
       pricesIncludeTax: false,
       usesCharges: false,
       usesClosing: false,
+      usesPrinters: false,
       address: null,
       phone: null,
       taxNumber: null,

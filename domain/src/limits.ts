@@ -61,6 +61,10 @@ export const LIMITS = {
   taxesPerClass: 6,
   charges: 10,
   stations: 20,
+  printers: 20,
+  printAgents: 10,
+  /** Past this, only the paper that orders cause is queued. */
+  printJobs: 2000,
   kitchenScreens: 100,
   stockItems: 2000,
   purchaseReversalDays: 31,

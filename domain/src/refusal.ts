@@ -50,6 +50,10 @@ export const REFUSALS = {
   too_many_tax_classes: [422, 'A restaurant has at most {{max}} tax classes'],
   tax_class_in_use: [422, '{{name}} uses this tax class. Give it another one first'],
   too_many_charges: [422, 'A restaurant has at most {{max}} charges'],
+  too_many_printers: [422, 'A restaurant has at most {{max}} printers'],
+  too_many_print_agents: [422, 'At most {{max}} computers can be paired. Unpair one first'],
+  too_many_print_jobs: [422, '{{max}} print jobs are waiting. Print or discard them first'],
+  no_printer: [422, 'No printer is set up for this'],
   too_many_stations: [422, 'A kitchen has at most {{max}} stations'],
 
   too_many_stock_items: [422, 'A restaurant has at most {{max}} stock items'],

@@ -22,6 +22,7 @@ export const furnishedRestaurant = async server => {
   const taxes = [{ name: 'VAT', ratePct: 19, orderTypes: ['dine_in'] }];
   const taxClass = await call('createTaxClass', { name: 'Food', taxes });
   const charge = await call('createCharge', { name: 'Service', orderTypes: ['takeaway'], minGuests: 6, pct: 10 });
+  const printer = await call('createPrinter', { name: 'Till', host: '127.0.0.1', port: 9100, receipts: true });
   const takeaway = await place.openOrder([line(pie)], { guests: 6 });
   const payment = card(50);
   const partPaid = await call('takePayment', { ...payment, id: takeaway.id, newId: payment.id });
@@ -35,6 +36,8 @@ export const furnishedRestaurant = async server => {
     roles: role.id,
     memberships: (await call('inviteMember', { email: `${newId()}@example.com`, roleId: role.id })).id,
     stations: station.id,
+    printers: printer.id,
+    print_agents: (await call('createPairingCode', {})).id,
     menu_categories: place.category.id,
     menu_items: pie.id,
     tax_classes: taxClass.id,
@@ -70,6 +73,11 @@ export const furnishedRestaurant = async server => {
     categoryId: place.category.id,
     stationId: station.id,
     screenId: newId(),
+    host: '127.0.0.1',
+    port: 9100,
+    stationIds: [station.id],
+    jobIds: [newId()],
+    print: true,
     position: 0,
     priceMinor: 100,
     taxes,

@@ -8,6 +8,8 @@ export type RecordKind =
   | 'memberships'
   | 'devices'
   | 'stations'
+  | 'printers'
+  | 'print_agents'
   | 'menu_categories'
   | 'menu_items'
   | 'tax_classes'

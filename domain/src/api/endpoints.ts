@@ -9,6 +9,7 @@ import { noteEndpoints } from './notes';
 import { orderCommandEndpoints } from './orderCommands';
 import { orderQueryEndpoints } from './orderQueries';
 import { pricingEndpoints } from './pricing';
+import { printingEndpoints } from './printing';
 import { reportEndpoints } from './reports';
 import { restaurantEndpoints } from './restaurants';
 import { staffEndpoints } from './staff';
@@ -30,6 +31,7 @@ export const ENDPOINTS = {
   ...noteEndpoints,
   ...ticketCommandEndpoints,
   ...kitchenEndpoints,
+  ...printingEndpoints,
   ...guestEndpoints,
   ...closingEndpoints,
   ...stockEndpoints,

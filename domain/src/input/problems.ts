@@ -33,6 +33,7 @@ export const PROBLEM_MESSAGES = {
   has_account: 'This person has an account, so the name is their own',
   not_your_password: 'Wrong password',
   bad_server: 'Enter an address, such as pos.example.com or 192.168.1.20:3000',
+  bad_printer_address: 'Enter the printer’s IP address, with no port, such as 192.168.1.50',
   bad_currency: 'This is not a currency. Choose one, such as EUR',
   bad_time_zone: 'Enter a time zone, such as Europe/Paris',
   bad_time: 'Enter a time, such as 04:00',

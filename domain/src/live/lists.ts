@@ -6,6 +6,7 @@ import { kitchenScreenRecord } from '../records/kitchenScreen';
 import { categoryRecord, menuItemRecord, stationRecord } from '../records/menu';
 import { orderRecord } from '../records/order';
 import { colleagueRecord } from '../records/people';
+import { printerRecord, printJobRecord } from '../records/printer';
 import { alertRecord, stockItemRecord } from '../records/stock';
 import { planBlockRecord, tableRecord } from '../records/table';
 import { chargeRecord, taxClassRecord } from '../records/tax';
@@ -36,6 +37,8 @@ export const LIVE_LISTS = {
   tickets: { record: ticketRecord, need: SEE_TICKETS, events: ['ticket.changed'] },
   kitchenScreens: { record: kitchenScreenRecord, need: SEE_TICKETS, events: ['screen.changed'] },
   drawerShifts: { record: drawerShiftRecord, need: SEE_DRAWERS, events: ['drawer.changed'] },
+  printers: { record: printerRecord, need: 'member', events: ['printer.changed'] },
+  printJobs: { record: printJobRecord, need: SEE_TICKETS, events: ['printJob.changed'] },
   stockItems: { record: stockItemRecord, need: SEE_STOCK, events: ['stock.changed'] },
   alerts: { record: alertRecord, need: SEE_STOCK, events: ['alert.created', 'alert.changed'] },
 } as const satisfies Record<string, LiveList>;

@@ -12,6 +12,7 @@ import menu from './de/menu.json';
 import orders from './de/orders.json';
 import payments from './de/payments.json';
 import pricing from './de/pricing.json';
+import printing from './de/printing.json';
 import problems from './de/problems.json';
 import refusals from './de/refusals.json';
 import reports from './de/reports.json';
@@ -40,6 +41,7 @@ export const de = {
   orders,
   payments,
   pricing,
+  printing,
   problems,
   refusals,
   reports,

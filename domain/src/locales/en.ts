@@ -10,6 +10,7 @@ import { menu } from './en/menu';
 import { orders } from './en/orders';
 import { payments } from './en/payments';
 import { pricing } from './en/pricing';
+import { printing } from './en/printing';
 import { reports } from './en/reports';
 import { room } from './en/room';
 import { settings } from './en/settings';
@@ -35,6 +36,7 @@ export const en = {
   orders,
   payments,
   pricing,
+  printing,
   reports,
   room,
   settings,

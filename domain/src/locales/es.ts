@@ -12,6 +12,7 @@ import menu from './es/menu.json';
 import orders from './es/orders.json';
 import payments from './es/payments.json';
 import pricing from './es/pricing.json';
+import printing from './es/printing.json';
 import problems from './es/problems.json';
 import refusals from './es/refusals.json';
 import reports from './es/reports.json';
@@ -40,6 +41,7 @@ export const es = {
   orders,
   payments,
   pricing,
+  printing,
   problems,
   refusals,
   reports,

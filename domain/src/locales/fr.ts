@@ -12,6 +12,7 @@ import menu from './fr/menu.json';
 import orders from './fr/orders.json';
 import payments from './fr/payments.json';
 import pricing from './fr/pricing.json';
+import printing from './fr/printing.json';
 import problems from './fr/problems.json';
 import refusals from './fr/refusals.json';
 import reports from './fr/reports.json';
@@ -40,6 +41,7 @@ export const fr = {
   orders,
   payments,
   pricing,
+  printing,
   problems,
   refusals,
   reports,

@@ -27,7 +27,7 @@ type Sentences = typeof activity.actions;
 export type ActivityAction = { [Thing in keyof Sentences]: `${Thing}.${keyof Sentences[Thing] & string}` }[keyof Sentences];
 
 /** Routine: written by a device with nobody's tap behind it, or at every change of person. */
-export const AUTOMATIC_ACTIONS: ActivityAction[] = ['ticket.shown', 'kitchen.screen_open', 'user.unlocked'];
+export const AUTOMATIC_ACTIONS: ActivityAction[] = ['ticket.shown', 'kitchen.screen_open', 'printer.queue_moved', 'user.unlocked'];
 
 /** The `userId` of an entry that the server wrote by itself. */
 export const SERVER_USER_ID = '00000000-0000-0000-0000-000000000000';

@@ -19,6 +19,8 @@ export const restaurantRecord = z.object({
   usesCharges: z.boolean(),
   /** True once it has opened a drawer or closed a day. Until then, a payment looks for no drawer. */
   usesClosing: z.boolean(),
+  /** True while it has a printer. Without one, an order's writes do not look for any. */
+  usesPrinters: z.boolean(),
   address: maybeText,
   phone: maybeText,
   taxNumber: maybeText,

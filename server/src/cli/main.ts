@@ -37,6 +37,9 @@ const program = new Command('restaurant-cloud-pos')
 const command = (usage: string, summary: string): Command => program.command(usage).description(summary).allowExcessArguments(false);
 
 command('demo', 'serve a throwaway restaurant in mid-service').action(async () => (await import('./demo')).serveDemo(settings()));
+command('print [server] [code]', "pass a restaurant's jobs to its printers. The first time, give the server and a pairing code").action(
+  async (server?: string, code?: string) => (await import('./print')).runPrintAgent(settings(), server, code)
+);
 command('backup [file]', 'copy the SQLite database, even while the server runs').action(async (file?: string) =>
   say(await (await dataCommands()).backup(settings(), file))
 );

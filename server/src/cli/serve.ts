@@ -1,10 +1,12 @@
 import type { AddressInfo } from 'node:net';
+import { withinNetworks } from '../printing/allowedAddresses';
 import { createHttpServer, type HttpOptions } from '../routes/createHttpServer';
 import { loggerFor } from '../routes/logger';
 import type { Deps } from '../services/core/deps';
 import { realWorld } from '../services/core/realWorld';
 import { startHousekeeping } from '../services/housekeeping';
 import { closeDeps, openDeps } from '../services/openDeps';
+import { startServerPrinting } from '../services/printing/serverPrinting';
 import { localUrl } from './announce';
 import { locationOf, type Settings } from './settings';
 
@@ -34,8 +36,10 @@ export const serve = async (settings: Settings & Pick<HttpOptions, 'webDir' | 'g
     const deps = await openDeps(location, world, settings.publicUrl, settings.signUp);
     undo.push(() => closeDeps(deps));
     deps.upkeep.secondFolder = settings.backupDir;
+    if (settings.printerNetworks.length > 0) deps.printing.mayDial = withinNetworks(settings.printerNetworks);
     const app = await createHttpServer(deps, { ...settings, logger: loggerFor(settings.logLevel, process.stderr) });
     undo.push(startHousekeeping(deps, error => app.log.error({ err: error }, 'Housekeeping found a problem')));
+    undo.push(await startServerPrinting(deps, error => app.log.error({ err: error }, 'Printing met a problem')));
     undo.push(() => {
       // Browsers open spare connections that never carry a request, and those would hold the server up for good.
       setTimeout(() => app.server.closeAllConnections(), DRAIN_MS).unref();

@@ -50,6 +50,9 @@ export const environment = z.object({
     'the addresses of your proxies, such as 127.0.0.1,10.0.0.0/8'
   ),
   CORS_ORIGINS: listOf(origin).describe('the other origins that may call the API, such as http://localhost:8081'),
+  PRINTER_NETWORKS: listOf(z.union([z.ipv4(), z.cidrv4()])).describe(
+    'the IPv4 ranges in which it may connect to printers, such as 192.168.1.0/24 (default none)'
+  ),
   LOG_LEVEL: z
     .string()
     .toLowerCase()
@@ -71,6 +74,7 @@ export interface Settings {
   signUp: 'open' | 'invited';
   trustedProxies: string[];
   corsOrigins: string[];
+  printerNetworks: string[];
   logLevel: string;
 }
 
@@ -95,6 +99,7 @@ export const readSettings = (env: NodeJS.ProcessEnv): Settings => {
     signUp: data.SIGN_UP,
     trustedProxies: data.TRUST_PROXY,
     corsOrigins: data.CORS_ORIGINS,
+    printerNetworks: data.PRINTER_NETWORKS,
     logLevel: data.LOG_LEVEL,
   };
 };

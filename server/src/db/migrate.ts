@@ -13,6 +13,7 @@ import { addKitchen } from './migrations/kitchen';
 import { addMenuDepth } from './migrations/menu';
 import { addPricing } from './migrations/pricing';
 import { addRoom } from './migrations/room';
+import { addPrinters } from './migrations/printers';
 import { addReversals } from './migrations/stock';
 import { addJoinedIds } from './migrations/taps';
 import { SetupError } from './setupError';
@@ -33,6 +34,7 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '010_courses': { up: tx => addCourses(tx.schema, engine) },
   '011_devices': { up: tx => addDevices(tx, engine) },
   '012_cooking': { up: tx => addCooking(tx.schema) },
+  '013_printers': { up: tx => addPrinters(tx.schema) },
   '014_room': { up: tx => addRoom(tx.schema, engine) },
   '015_closing': { up: addClosing },
   '016_menu': { up: tx => addMenuDepth(tx, engine) },

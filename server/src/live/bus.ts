@@ -4,7 +4,7 @@ import type { CommitSummary } from '../db/tables/live';
 import { changesIn, recentCommits } from './changes';
 
 /** A message for every process. It is not stored, and may be missed. */
-export type Note = { restaurantId: string; presence: Presence } | { recheckUserId: string };
+export type Note = { restaurantId: string; presence: Presence } | { recheckUserId: string } | { printingIn: string };
 
 export interface BusListener {
   onCommit(restaurantId: string, commit: Commit): void;

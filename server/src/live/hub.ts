@@ -151,6 +151,7 @@ export const createHub = (db: Db): Hub => {
     },
 
     onNote(note) {
+      if ('printingIn' in note) return;
       if ('recheckUserId' in note) return audiences.forEach(audience => void inTurn(audience, () => recheck(audience, note.recheckUserId)));
       audiences
         .get(note.restaurantId)

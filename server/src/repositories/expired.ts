@@ -8,6 +8,7 @@ const EXPIRING = {
   outcomes: { time: 'createdAt', key: ['scope', 'userId', 'key'] },
   commits: { time: 'createdAt', key: ['restaurantId', 'seq'] },
   approvals: { time: 'expiresAt', key: ['tokenHash'] },
+  ticket_prints: { time: 'createdAt', key: ['restaurantId', 'ticketId', 'screen'] },
   sessions: { time: 'lastUsedAt', key: ['tokenHash'] },
 };
 

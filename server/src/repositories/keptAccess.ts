@@ -44,10 +44,20 @@ const keepSignIns = async (tx: Db, replaced: Db): Promise<void> => {
   for (const session of sessions.filter(({ userId }) => users.has(userId))) await tx.insertInto('sessions').values(session).execute();
 };
 
+/** A print agent that was unpaired stays so, and one that was paired since goes on printing. What waited may have printed since. */
+const keepPrintAgents = async (tx: Db, replaced: Db): Promise<void> => {
+  await tx.updateTable('print_jobs').set({ doubts: 1 }).execute();
+  if (!(await replaced.introspection.getTables()).some(({ name }) => name === 'print_agents')) return;
+  const restaurants = new Set((await tx.selectFrom('restaurants').select('id').execute()).map(({ id }) => id));
+  const agents = await replaced.selectFrom('print_agents').selectAll().execute();
+  await tx.deleteFrom('print_agents').execute();
+  for (const agent of agents) if (restaurants.has(agent.restaurantId)) await tx.insertInto('print_agents').values(agent).execute();
+};
+
 /** Says whether all of it could be read. A damaged page in one table does not stop the others. */
 export const keepAccess = async (tx: Db, replaced: Db): Promise<boolean> => {
   const outcomes = await Promise.allSettled(
-    [keepPasswords, keepDeactivations, keepPins, keepDevices, keepSignIns].map(keep => keep(tx, replaced))
+    [keepPasswords, keepDeactivations, keepPrintAgents, keepPins, keepDevices, keepSignIns].map(keep => keep(tx, replaced))
   );
   return outcomes.every(({ status }) => status === 'fulfilled');
 };

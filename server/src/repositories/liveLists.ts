@@ -7,6 +7,8 @@ import { openDrawers } from './drawers';
 import { listScreensInUse } from './kitchenScreens';
 import { listAll } from './listed';
 import { liveOrders } from './orders';
+import { listPrinters } from './printers';
+import { listPrintJobs } from './printJobs';
 import { stockItemOf } from './stockItems';
 import { liveTickets } from './tickets';
 
@@ -26,6 +28,8 @@ export const LOADERS: { [L in ListName]: Loader<RecordIn<L>> } = {
   tickets: liveTickets,
   kitchenScreens: listScreensInUse,
   drawerShifts: openDrawers,
+  printers: (db, id) => listPrinters(db, id),
+  printJobs: listPrintJobs,
   stockItems: async (db, id, _now, ids) => (await listAll(db, 'stock_items', id, ids)).map(stockItemOf),
   alerts: unseenAlerts,
 };

@@ -19,6 +19,8 @@ const queryOf = (request: FastifyRequest): Record<string, string | undefined> =>
     })
   );
 
+export const bearerTokenOf = ({ headers }: FastifyRequest): string | undefined => /^Bearer +(.+)$/i.exec(headers.authorization ?? '')?.[1];
+
 const callOf = (name: EndpointName, endpoint: Endpoint, request: FastifyRequest): Call => {
   const { restaurant, ...query } = queryOf(request);
   const given: Record<string, unknown> = { ...(hasBody(endpoint) ? bodyOf(request) : query) };
@@ -26,7 +28,7 @@ const callOf = (name: EndpointName, endpoint: Endpoint, request: FastifyRequest)
   return {
     name,
     input: { ...given, ...(request.params as object) },
-    token: /^Bearer +(.+)$/i.exec(request.headers.authorization ?? '')?.[1],
+    token: bearerTokenOf(request),
     restaurantId: restaurant,
     idempotencyKey: request.headers['idempotency-key'] as string | undefined,
     approval: request.headers.approval as string | undefined,

@@ -9,6 +9,7 @@ import { acceptJson } from './jsonBody';
 import { allowancesAt, limitRequests } from './limitRequests';
 import { liveRoute } from './liveRoute';
 import { refuseOldIosApp } from './oldApps';
+import { printAgentRoutes } from './printAgentRoutes';
 import { securityHeaders } from './securityHeaders';
 import { sendError } from './sendAnswer';
 import { webAppRoutes } from './webAppRoutes';
@@ -55,6 +56,7 @@ export const createHttpServer = async (deps: Deps, options: HttpOptions = {}): P
   await liveRoute(app, deps, allowances);
   await limitRequests(app, allowances);
   apiRoutes(app, deps);
+  printAgentRoutes(app, deps);
   await guestRoutes(app, deps, guestDir);
   if (webDir) await webAppRoutes(app, webDir);
   return app;

@@ -9,6 +9,7 @@ import { kitchenUseCases } from './kitchen/useCases';
 import { menuUseCases } from './menu/useCases';
 import { orderUseCases } from './orders/useCases';
 import { pricingUseCases } from './pricing/useCases';
+import { printingUseCases } from './printing/useCases';
 import { reportUseCases } from './reports/useCases';
 import { restaurantUseCases } from './restaurants/useCases';
 import { staffUseCases } from './staff/useCases';
@@ -25,6 +26,7 @@ const USE_CASES: Record<EndpointName, UseCase> = {
   ...tableUseCases,
   ...orderUseCases,
   ...kitchenUseCases,
+  ...printingUseCases,
   ...guestUseCases,
   ...closingUseCases,
   ...stockUseCases,

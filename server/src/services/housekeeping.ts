@@ -1,9 +1,10 @@
-import { HOUR_MS, isoAfter, MINUTE_MS } from '@pos/domain/time/durations';
+import { DAY_MS, HOUR_MS, isoAfter, MINUTE_MS } from '@pos/domain/time/durations';
 import { deleteOlderThan } from '../repositories/expired';
 import { eraseDueAccounts } from './accounts/eraseDueAccounts';
 import { SESSION_IDLE_MS } from './core/authenticate';
 import type { Deps } from './core/deps';
 import { OUTCOMES_KEPT_MS } from './core/storedAnswers';
+import { eraseOldJobs } from './printing/serverPrinting';
 import { leaveRoomForOrders, takeDueCopies } from './upkeep/automaticCopies';
 import { advanceTrustedTime, storedTimeAheadOfClock } from './upkeep/trustedTime';
 
@@ -19,6 +20,8 @@ const ERASURES: ((deps: Deps, trustedTime: string) => Promise<unknown>)[] = [
   ({ db }, time) => deleteOlderThan(db, 'commits', isoAfter(time, -HOUR_MS)),
   ({ db }, time) => deleteOlderThan(db, 'sessions', isoAfter(time, -SESSION_IDLE_MS)),
   ({ db }, time) => deleteOlderThan(db, 'approvals', time),
+  ({ db }, time) => deleteOlderThan(db, 'ticket_prints', isoAfter(time, -2 * DAY_MS)),
+  eraseOldJobs,
   eraseDueAccounts,
 ];
 

@@ -1,17 +1,18 @@
 import type { DatabaseLocation } from '../db/database';
 import { isDiskLow, spareBytesOnDisk } from '../db/disk';
 import { openUpToDate } from '../db/openUpToDate';
-import { localBus, type Bus } from '../live/bus';
-import { createHub, type Hub } from '../live/hub';
+import { localBus, type Bus, type BusListener } from '../live/bus';
+import { createHub } from '../live/hub';
 import { closeWorkers } from '../workers/inWorker';
 import type { Deps, World } from './core/deps';
 import { createTurns } from './core/turns';
+import { createBell, hearingBell, ringingBell } from './printing/bell';
 import { notePostgresRestore } from './upkeep/noteRestore';
 
-const openBus = async (location: DatabaseLocation, hub: Hub, world: World): Promise<Bus> => {
-  if (location.engine === 'sqlite') return localBus(hub);
+const openBus = async (location: DatabaseLocation, listener: BusListener, world: World): Promise<Bus> => {
+  if (location.engine === 'sqlite') return localBus(listener);
   const { postgresBus } = await import('../live/postgresBus');
-  return postgresBus({ ...location, listener: hub, processId: world.newId() });
+  return postgresBus({ ...location, listener, processId: world.newId() });
 };
 
 /** Opens the database, brings it up to date, and wires up all that the use cases need. */
@@ -25,7 +26,8 @@ export const openDeps = async (
   if (location.engine === 'postgres') await notePostgresRestore(db, world);
   const upkeep = { spareBytes: spareBytesOnDisk, copyFailure: null, secondCopyFailure: null };
   const hub = createHub(db);
-  const bus = await openBus(location, hub, world);
+  const bell = createBell();
+  const bus = ringingBell(await openBus(location, hearingBell(hub, bell), world));
   return {
     ...world,
     db,
@@ -33,6 +35,7 @@ export const openDeps = async (
     hub,
     bus,
     upkeep,
+    printing: { bell },
     isDiskLow: () => location.engine === 'sqlite' && isDiskLow(location.file, upkeep.spareBytes),
     takeTurn: createTurns(location),
     publicUrl,

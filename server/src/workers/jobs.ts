@@ -8,6 +8,7 @@ export const JOBS = {
   zippedSnapshot: async () => (await import('../services/restaurants/snapshotLists')).zippedSnapshot,
   manyPickupNumbers: async () => (await import('../services/guests/pickupNumbers')).manyPickupNumbers,
 
+  drawRows: async () => (await import('../documents/roll/drawRows')).drawRows,
   receiptPdf: async () => (await import('../documents/receiptPdf')).receiptPdf,
 
   reportPdf: async () => (await import('../documents/reportPdf')).reportPdf,

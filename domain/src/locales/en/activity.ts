@@ -168,6 +168,20 @@ export const activity = {
       screen_open: '{{user}} had a kitchen screen open',
       screen_forgotten: '{{user}} took a kitchen screen out of use',
     },
+    printer: {
+  "created": "{{user}} added the printer {{name}}",
+  "updated": "{{user}} changed the printer {{name}}",
+  "deleted": "{{user}} deleted the printer {{name}}",
+  "tested": "{{user}} printed a test page on {{name}}",
+  "copy_printed": "{{user}} printed {{label}} on {{name}}",
+  "drawer_opened": "{{user}} opened the drawer at {{name}} with no sale",
+  "jobs_released": "{{user}} printed jobs that had waited: {{jobs}}",
+  "jobs_discarded": "{{user}} discarded print jobs: {{jobs}}",
+  "code_made": "{{user}} made a code to pair a computer for printing",
+  "agent_paired": "The computer {{name}} was paired for printing",
+  "agent_removed": "{{user}} unpaired the computer {{name}}",
+  "queue_moved": "A printer reported on its work"
+},
     station: {
       created: '{{user}} added the station {{name}}',
       renamed: '{{user}} renamed a station to {{name}}',

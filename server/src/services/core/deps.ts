@@ -3,6 +3,8 @@ import type { DatabaseLocation, Db } from '../../db/database';
 import type { SpareBytes } from '../../db/disk';
 import type { Bus } from '../../live/bus';
 import type { Hub } from '../../live/hub';
+import type { MayDial } from '../../printing/allowedAddresses';
+import type { Bell } from '../printing/bell';
 import type { TakeTurn } from './turns';
 
 /** Time and chance, passed in so that tests and the simulation can decide them. */
@@ -32,6 +34,8 @@ export interface Deps extends World {
   hub: Hub;
   takeTurn: TakeTurn;
   upkeep: Upkeep;
+  /** Without `mayDial`, the server connects to no printer. */
+  printing: { bell: Bell; mayDial?: MayDial };
   /** Cheap to ask. Always false on PostgreSQL, whose disk the server cannot see. */
   isDiskLow(): boolean;
   /** Who may make an account or a restaurant. */

@@ -1,6 +1,8 @@
+import type { Grants } from '@pos/domain/access/permissions';
 import type { InputOf, OutputOf } from '@pos/domain/api/endpoints';
 import type { CommandName, Records } from '@pos/domain/commands/command';
 import { COMMAND_NAMES, recordsAfter, ruleOf, runCommand } from '@pos/domain/commands/commandTable';
+import type { Acting } from '@pos/domain/records/activity';
 import { found, invalidField } from '@pos/domain/refusal';
 import { businessDateOf } from '@pos/domain/time/businessDay';
 import { ordersWithPayment } from '../../repositories/ledger';
@@ -8,7 +10,8 @@ import { findLineOwners } from '../../repositories/orderLines';
 import { nextOrderNumber } from '../../repositories/orders';
 import { placeInDrawers } from '../closing/placeInDrawers';
 import type { UseCase } from '../core/call';
-import { restaurantWrite, type WriteContext, type WriteScope, type Written } from '../core/restaurantWrite';
+import { restaurantWrite, type WriteScope, type Written } from '../core/restaurantWrite';
+import { printChange } from '../printing/printChange';
 import { bookChange } from './bookChange';
 import { loadRecords } from './loadRecords';
 import { saveChanged } from './saveChanged';
@@ -39,8 +42,14 @@ const followMerges = async (scope: WriteScope, records: Records, id: string): Pr
   return followMerges(scope, await loadRecords(scope, { orderIds: [...Object.keys(records.orders), nextId] }), nextId);
 };
 
+interface CommandContext<N extends CommandName> extends WriteScope {
+  member: Grants & { userId: string };
+  acting: Pick<Acting, 'deviceId'>;
+  input: InputOf<N>;
+}
+
 /** Loads what a domain command needs, runs it, and saves what it changed. */
-export const applyCommand = async <N extends CommandName>(name: N, context: WriteContext<N>): Promise<Written<N>> => {
+export const applyCommand = async <N extends CommandName>(name: N, context: CommandContext<N>): Promise<Written<N>> => {
   const { tx, restaurant, member, now, newId } = context;
   const input = context.input as InputOf<N> & { id: string };
   const businessDate = (): string => businessDateOf(now, restaurant);
@@ -63,7 +72,8 @@ export const applyCommand = async <N extends CommandName>(name: N, context: Writ
   const result = found((change ? recordsAfter(records, change) : records)[target.list][target.id]) as OutputOf<N>;
   if (!change) return { result };
   await saveChanged(context, records, change);
-  return { result, activity: change.activity, events: await bookChange(context, records, change) };
+  const events = [...(await bookChange(context, records, change)), ...(await printChange(context, records, change))];
+  return { result, activity: change.activity, events };
 };
 
 const useCaseOf = <N extends CommandName>(name: N): UseCase => restaurantWrite<N>(context => applyCommand(name, context));

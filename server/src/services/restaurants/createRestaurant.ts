@@ -27,6 +27,7 @@ export const createRestaurant = userWrite<'createRestaurant'>(async context => {
     pricesIncludeTax: input.pricesIncludeTax ?? false,
     usesCharges: false,
     usesClosing: false,
+    usesPrinters: false,
     address: null,
     phone: null,
     taxNumber: null,
