@@ -8,7 +8,7 @@ import { newId, openRestaurant } from './restaurant';
 
 export const QUICK = { ...TIMINGS, lookEveryMs: 10, retryMs: 10 };
 
-export const until = async (holds, withinMs = 30_000) => {
+export const until = async (holds, withinMs = 8000) => {
   for (const start = Date.now(); !(await holds()); await sleep(10)) if (Date.now() - start > withinMs) throw new Error(`Never: ${holds}`);
 };
 

@@ -22,7 +22,7 @@ export const noteInQueue = (deps: Deps, restaurantId: string, work: (scope: Writ
   underRestaurantLock(deps, restaurantId, async (scope, record) => {
     const events = await work(scope);
     const activity = { action: 'printer.queue_moved', targetType: 'restaurant', targetId: restaurantId, detail: {} } as const;
-    return record(SERVER, events.length > 0 ? { events, activity } : {});
+    return record({ userId: SERVER_USER_ID }, events.length > 0 ? { events, activity } : {});
   });
 
 export const noteState = async ({ tx, restaurant }: WriteScope, printerId: string, state: PrinterState): Promise<Effect['events']> => {

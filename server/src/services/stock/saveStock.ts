@@ -14,7 +14,7 @@ import { saveStockRows, stockItemOf, type StockRow } from '../../repositories/st
 import { insertMovements, type MovementRow } from '../../repositories/stockMovements';
 import type { WriteScope } from '../core/restaurantWrite';
 
-export type StockScope = WriteScope & { member: Member };
+export type StockScope = WriteScope & { member: Pick<Member, 'userId'> };
 
 export interface StockChange {
   /** Absent for a new item. */
