@@ -51,7 +51,12 @@ export const printingRestaurants = server => {
           id,
           becomes: wanted => until(async () => (await state()) === wanted),
           /** The sheets that came out since it was last asked, each as one line, without the order's details and the time. */
-          take: () => standIn.sheets.splice(0).map(sheet => textOf(sheet).filter(row => !/ · #|^Takeaway|2027/.test(row)).join(' | ')),
+          take: () =>
+            standIn.sheets.splice(0).map(sheet =>
+              textOf(sheet)
+                .filter(row => !/ · #|^Takeaway|2027/.test(row))
+                .join(' | ')
+            ),
         };
       },
     };

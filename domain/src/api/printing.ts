@@ -51,7 +51,7 @@ export const printingEndpoints = {
     output: printerRecord,
   },
   printTestPage: { ...onPrinter, summary: 'Print a test page', method: 'POST', path: '/printers/:id/test', output: queued },
-  openDrawer: {
+  popDrawer: {
     ...onPrinter,
     summary: "Open a receipt printer's cash drawer with no sale. This is logged",
     method: 'POST',

@@ -8,7 +8,15 @@ import type { PrintingTables } from './tables/printing';
 import type { GuestTables, ServiceTables } from './tables/service';
 import type { StockTables } from './tables/stock';
 
-export type Tables = CoreTables & AccountTables & ServiceTables & StockTables & BookTables & ClosingTables & GuestTables & LiveTables & PrintingTables;
+export type Tables = CoreTables &
+  AccountTables &
+  ServiceTables &
+  StockTables &
+  BookTables &
+  ClosingTables &
+  GuestTables &
+  LiveTables &
+  PrintingTables;
 
 /** The pool or a transaction. Inside a transaction use only the transaction: on SQLite a query on the pool would wait for ever. */
 export type Db = Kysely<Tables>;

@@ -127,8 +127,9 @@ const awaitPrinted = async (link: Link, { habits, timings }: Errand): Promise<Vi
     return socket.errored ? { state: 'unreachable', outcome: 'unsure' } : { state: 'silent', outcome: 'printed' };
   }
   if (habits.answersInTurn) socket.write(ASK_IN_TURN);
-  for (const until = performance.now() + timings.printMs; performance.now() < until; ) {
-    if (habits.answersInTurn && (await hear(isAnswerInTurn, timings.lookEveryMs)) !== undefined) return { state: 'ready', outcome: 'printed' };
+  for (const until = performance.now() + timings.printMs; performance.now() < until;) {
+    if (habits.answersInTurn && (await hear(isAnswerInTurn, timings.lookEveryMs)) !== undefined)
+      return { state: 'ready', outcome: 'printed' };
     socket.write(ASK_WHY_STOPPED);
     // The question travels behind the job, so a long one delays it.
     const whyStopped = await hear(isPromptAnswer, 3 * timings.answerMs);

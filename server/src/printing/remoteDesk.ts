@@ -12,7 +12,12 @@ export interface Pairing {
   restaurantName: string;
 }
 
-const post = async <T>({ serverUrl, token }: Omit<Pairing, 'restaurantName'>, path: string, body: object, stop?: AbortSignal): Promise<T> => {
+const post = async <T>(
+  { serverUrl, token }: Omit<Pairing, 'restaurantName'>,
+  path: string,
+  body: object,
+  stop?: AbortSignal
+): Promise<T> => {
   const response = await fetch(serverUrl + path, {
     method: 'POST',
     headers: { 'content-type': 'application/json', authorization: `Bearer ${token}` },

@@ -43,7 +43,9 @@ export const takeLease = (
     .set({ holderId, leaseUntil })
     .where(eb => eb.and({ id, restaurantId, host, port }))
     .where('deletedAt', 'is', null)
-    .where(eb => eb.or([eb('holderId', 'is', null), eb('holderId', '=', holderId), eb('leaseUntil', '<=', now), eb('state', '=', 'unreachable')]))
+    .where(eb =>
+      eb.or([eb('holderId', 'is', null), eb('holderId', '=', holderId), eb('leaseUntil', '<=', now), eb('state', '=', 'unreachable')])
+    )
     .returning(['state', 'hasAnswered'])
     .executeTakeFirst();
 

@@ -17,7 +17,7 @@ export const screens = {
   Menu: 'Menu',
   MenuItem: 'Menu item',
   KitchenSetup: 'Kitchen setup',
-  Printers: "Printers",
+  Printers: 'Printers',
   Inventory: 'Inventory',
   StockItem: 'Stock item',
   Alerts: 'Alerts',

@@ -98,7 +98,10 @@ interface Occasion extends Pick<Printer, 'lang' | 'origin'> {
 export const layOut = (paper: Paper, { lang, origin, mayBeRepeat, insteadOf }: Occasion): Row[] => {
   if (paper.kind === 'drawer') return [{ action: 'drawer' }];
   const t = translator(lang);
-  const rows = [...flag(mayBeRepeat ? t('printing.paper.repeat') : null), ...flag(insteadOf && t('printing.paper.insteadOf', { name: insteadOf }))];
+  const rows = [
+    ...flag(mayBeRepeat ? t('printing.paper.repeat') : null),
+    ...flag(insteadOf && t('printing.paper.insteadOf', { name: insteadOf })),
+  ];
   if (paper.kind === 'ticket') rows.push(...ticketRows(paper.ticket, paper.banner));
   if (paper.kind === 'slip') rows.push(...slipRows(paper.slip));
   if (paper.kind === 'bill') {

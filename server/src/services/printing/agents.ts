@@ -23,17 +23,26 @@ export const printingSetup = restaurantRead<'printingSetup'>(async ({ db, restau
   serverPrinterIds: (await listPrinters(db, restaurant.id)).filter(printer => mayDial?.(printer)).map(({ id }) => id),
 }));
 
-export const createPairingCode = secretWrite('code', joinCodeOf, code => restaurantWrite<'createPairingCode'>(async ({ tx, restaurant, now, newId }) => {
-  if ((await listAgents(tx, restaurant.id)).length >= LIMITS.printAgents)
-    throw new Refusal('too_many_print_agents', { params: { max: LIMITS.printAgents } });
-  const id = newId();
-  await replaceUnpairedAgent(tx, { id, restaurantId: restaurant.id, name: '', secretHash: codeHashOf(code), createdAt: now, pairedAt: null });
-  return {
-    result: { id, code, expiresAt: expiryOf(now) },
-    events: [],
-    activity: { action: 'printer.code_made', targetType: 'printer', targetId: id, detail: {} },
-  };
-}));
+export const createPairingCode = secretWrite('code', joinCodeOf, code =>
+  restaurantWrite<'createPairingCode'>(async ({ tx, restaurant, now, newId }) => {
+    if ((await listAgents(tx, restaurant.id)).length >= LIMITS.printAgents)
+      throw new Refusal('too_many_print_agents', { params: { max: LIMITS.printAgents } });
+    const id = newId();
+    await replaceUnpairedAgent(tx, {
+      id,
+      restaurantId: restaurant.id,
+      name: '',
+      secretHash: codeHashOf(code),
+      createdAt: now,
+      pairedAt: null,
+    });
+    return {
+      result: { id, code, expiresAt: expiryOf(now) },
+      events: [],
+      activity: { action: 'printer.code_made', targetType: 'printer', targetId: id, detail: {} },
+    };
+  })
+);
 
 export const deletePrintAgent = restaurantWrite<'deletePrintAgent'>(async ({ tx, input: { id } }) => {
   const { name } = found(await deleteAgent(tx, id));
@@ -47,10 +56,13 @@ export const pairAgent = async (deps: Deps, code: string, name: string): Promise
   return underRestaurantLock(deps, agent.restaurantId, async ({ tx, restaurant, now, newToken }, record) => {
     const token = newToken(SECRET_BYTES);
     if (!(await markPaired(tx, agent.id, { name, secretHash: digestOf(token), pairedAt: now }))) throw new Refusal('signed_out');
-    await record({ userId: SERVER_USER_ID }, {
-      events: [],
-      activity: { action: 'printer.agent_paired', targetType: 'printer', targetId: agent.id, detail: { name } },
-    });
+    await record(
+      { userId: SERVER_USER_ID },
+      {
+        events: [],
+        activity: { action: 'printer.agent_paired', targetType: 'printer', targetId: agent.id, detail: { name } },
+      }
+    );
     return { token, restaurantName: restaurant.name };
   });
 };

@@ -44,7 +44,7 @@ export const printTestPage = restaurantWrite<'printTestPage'>(async context => {
   return queueOnDemand(context, [(await papers()).testPageJob(context, printer)], printerActivity(printer, 'printer.tested'));
 });
 
-export const openDrawer = restaurantWrite<'openDrawer'>(async context => {
+export const popDrawer = restaurantWrite<'popDrawer'>(async context => {
   const printer = found(await printerWhere(context, ({ id }) => id === context.input.id));
   const jobs: NewJob[] = printer.receipts ? [{ printer, label: printer.name, paper: { kind: 'drawer' } }] : [];
   return queueOnDemand(context, jobs, printerActivity(printer, 'printer.drawer_opened', { reason: context.input.reason || null }));
@@ -67,7 +67,9 @@ export const reprintTicket = restaurantWrite<'reprintTicket'>(async context => {
   const lines = linesAt(ticket, viewpointAt(station?.id ?? null, byId(await listAll(tx, 'stations', restaurant.id))));
   const printers = await listPrinters(tx, restaurant.id);
   const own = printers.filter(({ kitchen, stationIds }) => kitchen && station && stationIds?.includes(station.id));
-  const jobs = await (await papers()).kitchenJobs(context, own.length > 0 ? own : printers, [{ what: 'reprint', ticket: { ...ticket, lines } }]);
+  const jobs = await (
+    await papers()
+  ).kitchenJobs(context, own.length > 0 ? own : printers, [{ what: 'reprint', ticket: { ...ticket, lines } }]);
   return queueOnDemand(context, jobs, ticketChange(ticket, 'ticket.reprinted').activity);
 });
 

@@ -93,7 +93,10 @@ export const testPageJob = (scope: WriteScope, printer: Printer): NewJob => {
   const title = t('printing.paper.testPage');
   const sections = [
     { heading: t('printing.paper.widthCheck'), rows: [{ label: `<${'='.repeat(printer.columns - 2)}>` }] },
-    { heading: t('printing.paper.letterCheck'), rows: [{ label: LETTER_SAMPLES[printer.codePage] }, { label: `${LETTER_SAMPLES[printer.codePage]}\u2060` }] },
+    {
+      heading: t('printing.paper.letterCheck'),
+      rows: [{ label: LETTER_SAMPLES[printer.codePage] }, { label: `${LETTER_SAMPLES[printer.codePage]}\u2060` }],
+    },
     { rows: [{ label: PICTURE_SAMPLE }] },
   ];
   const details = [printer.name, `${printer.host}:${printer.port}`, dateTime(scope.now)];

@@ -11,7 +11,10 @@ const withGrillAndBar = async () => {
   const [atGrill, atBar] = [await call('createStation', { name: 'Grill' }), await call('createStation', { name: 'Bar' })];
   const steak = await place.addItem('Steak', 2000, { stationId: atGrill.id });
   const lager = await place.addItem('Lager', 500, { stationId: atBar.id });
-  const [grill, bar] = [await place.addPrinter('Grill', { stationIds: [atGrill.id] }), await place.addPrinter('Bar', { stationIds: [atBar.id] })];
+  const [grill, bar] = [
+    await place.addPrinter('Grill', { stationIds: [atGrill.id] }),
+    await place.addPrinter('Bar', { stationIds: [atBar.id] }),
+  ];
   const [t1, t2] = [await place.addTable('T1'), await place.addTable('T2')];
   const lines = [line(steak, 3, { note: 'Rare', seat: 2 }), line(lager)];
   const order = await place.edit('sendOrder', await place.openOrder(lines, { tableId: t1.id }));
@@ -78,7 +81,7 @@ it('prints a bill, then a receipt with its QR code, and opens the drawer for cas
   expect([till.drawerPulses(), till.unknown]).toEqual([1, []]);
 
   await place.owner.call('refundOrder', { id: order.id, newId: newId(), method: 'cash', amountMinor: 300, reason: 'Cold' });
-  await place.owner.call('openDrawer', { id: till.id, reason: 'Change' });
+  await place.owner.call('popDrawer', { id: till.id, reason: 'Change' });
   await place.owner.call('printOrder', { id: order.id });
   await place.emptied();
   expect([till.take(), till.drawerPulses()]).toEqual([[expect.stringContaining('Cold'), expect.stringContaining('Receipt')], 3]);

@@ -36,7 +36,9 @@ export const printChange = async (scope: PrintScope, before: Records, change: Ch
   const jobs: NewJob[] = [];
   for (const { what, order, refund } of tillNews) {
     if (!printer || (what === 'receipt' && !printer.everyReceipt)) continue;
-    jobs.push(what === 'drawer' ? { printer, label: order.label, paper: { kind: 'drawer' } } : await billJob(scope, printer, order, refund));
+    jobs.push(
+      what === 'drawer' ? { printer, label: order.label, paper: { kind: 'drawer' } } : await billJob(scope, printer, order, refund)
+    );
   }
   return queueJobs(scope, [...jobs, ...(await kitchenJobs(scope, printers, kitchenNews))]);
 };

@@ -80,7 +80,13 @@ it("leaves a dead process's printer alone until its lease ends, says so, and mar
   const place = await open({ printsItself: false });
   const printer = await place.addPrinter('Kitchen');
   await place.send('Ana');
-  const turn = holderId => localDesk(server.deps).turn(place.id, { printer: { id: printer.id, host: printer.host, port: printer.port }, holderId, wants: 'job', state: 'ready' });
+  const turn = holderId =>
+    localDesk(server.deps).turn(place.id, {
+      printer: { id: printer.id, host: printer.host, port: printer.port },
+      holderId,
+      wants: 'job',
+      state: 'ready',
+    });
   expect(await turn('dies')).toMatchObject({ held: true, job: { columns: 48 } });
   expect(await turn('other')).toEqual({ held: false });
   server.advance(LEASE_MS);
@@ -95,7 +101,7 @@ it('asks before it prints old jobs, lets new ones pass, never opens a drawer lat
   const place = await open({ printsItself: false });
   const printer = await place.addPrinter('Kitchen', { receipts: true });
   for (const name of ['Ana', 'Ben', 'Cy']) await place.send(name);
-  await place.owner.call('openDrawer', { id: printer.id });
+  await place.owner.call('popDrawer', { id: printer.id });
   server.advance(ASKS_AFTER_MS);
   await place.send('Di');
   place.startProcess();

@@ -36,7 +36,8 @@ export const startServerPrinting = async (deps: Deps, onError: (error: unknown) 
   const { mayDial } = deps.printing;
   // SQLite has one server process, so after a restart it need not wait for its own lease to run out.
   const holderId = deps.location.engine === 'sqlite' ? 'server' : deps.newId();
-  const stop = mayDial && (await import('../../printing/startPrinting')).startPrinting({ desk: localDesk(deps), mayDial, holderId, onError });
+  const stop =
+    mayDial && (await import('../../printing/startPrinting')).startPrinting({ desk: localDesk(deps), mayDial, holderId, onError });
   let looking: Promise<void> | undefined;
   const looks = setInterval(() => {
     looking ??= markUnattended(deps)

@@ -78,7 +78,14 @@ const handOver = async (deps: Deps, restaurantId: string, printerId: string): Pr
     mayBeRepeat: attempt.doubts > 0,
     insteadOf: meantFor === printer ? null : meantFor.name,
   });
-  return { isRepeat: attempt.doubts > 0, jobId: job.id, attemptId: attempt.attemptId, rows, columns: printer.columns, codePage: printer.codePage };
+  return {
+    isRepeat: attempt.doubts > 0,
+    jobId: job.id,
+    attemptId: attempt.attemptId,
+    rows,
+    columns: printer.columns,
+    codePage: printer.codePage,
+  };
 };
 
 const awaitJob = async (deps: Deps, restaurantId: string, printerId: string, stop?: AbortSignal): Promise<HandedJob | undefined> => {
@@ -104,7 +111,10 @@ const awaitJob = async (deps: Deps, restaurantId: string, printerId: string, sto
 export const takePrinterTurn = async (deps: Deps, restaurantId: string, request: TurnRequest, stop?: AbortSignal): Promise<Turn> => {
   const { printer, holderId, wants, result } = request;
   const now = deps.now();
-  const lease = wants === 'leave' ? undefined : await takeLease(deps.db, { ...printer, restaurantId, holderId, now, leaseUntil: isoAfter(now, LEASE_MS) });
+  const lease =
+    wants === 'leave'
+      ? undefined
+      : await takeLease(deps.db, { ...printer, restaurantId, holderId, now, leaseUntil: isoAfter(now, LEASE_MS) });
   const state = lease && request.state !== lease.state ? request.state : undefined;
   // A result is believed even from a process that has lost the lease: the paper is out all the same.
   if (result || state) {

@@ -1,5 +1,5 @@
 import { createPairingCode, deletePrintAgent, printingSetup } from './agents';
-import { answerPrintJobs, openDrawer, printOrder, printTestPage, reprintTicket } from './onDemand';
+import { answerPrintJobs, popDrawer, printOrder, printTestPage, reprintTicket } from './onDemand';
 import { createPrinter, deletePrinter, updatePrinter } from './printers';
 
 export const printingUseCases = {
@@ -7,7 +7,7 @@ export const printingUseCases = {
   updatePrinter,
   deletePrinter,
   printTestPage,
-  openDrawer,
+  popDrawer,
   printOrder,
   reprintTicket,
   answerPrintJobs,
