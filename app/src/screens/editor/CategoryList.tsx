@@ -4,7 +4,6 @@ import type { Choice } from '../../components/Choices';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
 import { categoryColor } from '../../theme/categoryColors';
-import { space } from '../../theme/tokens';
 import { useLayout } from '../../theme/useLayout';
 import { themedStyles, usePalette } from '../../theme/useTheme';
 import { categoriesWidth } from './paneWidths';
