@@ -41,6 +41,8 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
     Pricing: [['Alcohol'], [t('pricing.addCharge')]],
     Inventory: [[t('stock.list.add')]],
     StockItem: [[t('stock.purchase.title')], [t('stock.wastage.title')]],
+    Drawers: [[t('closing.openDrawer')], [t('closing.payOut')], [t('closing.count')]],
+    CloseDay: [[t('closing.closeDay')]],
     Staff: [[t('staff.invite')], ['Waiter'], [t('devices.addStaff')], [t('devices.share')]],
     Settings: [[t('settings.changePassword')], [t('settings.deleteAccount')]],
   };

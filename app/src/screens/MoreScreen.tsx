@@ -21,7 +21,7 @@ export const MoreScreen = (): ReactElement => {
     <Screen subtitle={`${userName} · ${restaurantName}`}>
       <Page>
         <Card flush>
-          {useSections().map(({ name, icon, tone }) => (
+          {useSections('More').map(({ name, icon, tone }) => (
             <ListRow key={name} chevron icon={icon} tone={tone} label={t(`screens.${name}`)} onPress={() => navigation.navigate(name)}>
               {name === 'Alerts' && <AlertCount />}
             </ListRow>

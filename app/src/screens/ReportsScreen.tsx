@@ -1,6 +1,7 @@
 import { QUICK_RANGES, rangeProblem, type DateRange, type QuickRange } from '@pos/domain/reports/range';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
+import { StyleSheet } from 'react-native';
 import { Button } from '../components/Button';
 import { Choices } from '../components/Choices';
 import { DateField } from '../components/DateField';
@@ -9,14 +10,13 @@ import { Page } from '../components/Page';
 import { Column, Row } from '../components/Stack';
 import { useReport, useReportExport } from '../hooks/reports/useReport';
 import { useBusinessDate } from '../hooks/useBusinessDate';
-import { breakpoint, space } from '../theme/tokens';
-import { themedStyles } from '../theme/useTheme';
+import { breakpoint } from '../theme/tokens';
 import { Screen } from './frame/Screen';
+import { ButtonBar } from './reports/ButtonBar';
 import { ReportFigures } from './reports/ReportFigures';
 
 export const ReportsScreen = (): ReactElement => {
   const { t } = useTranslation();
-  const styles = useStyles();
   const today = useBusinessDate();
   // A quick choice is kept by name, so that "Today" moves on with the day.
   const [chosen, setChosen] = useState<QuickRange | DateRange>('today');
@@ -46,31 +46,21 @@ export const ReportsScreen = (): ReactElement => {
         </Row>
         {!problem && <Loaded query={report}>{figures => <ReportFigures report={figures} stale={report.loading} />}</Loaded>}
       </Page>
-      <Row style={styles.exports}>
+      <ButtonBar>
         <Button
           variant="soft"
           label={t('reports.exportExcel')}
           disabled={Boolean(problem)}
           busy={excel.busy}
           onPress={excel.run}
-          style={styles.export}
         />
-        <Button label={t('reports.exportPdf')} disabled={Boolean(problem)} busy={pdf.busy} onPress={pdf.run} style={styles.export} />
-      </Row>
+        <Button label={t('reports.exportPdf')} disabled={Boolean(problem)} busy={pdf.busy} onPress={pdf.run} />
+</ButtonBar>
     </Screen>
   );
 };
 
-const useStyles = themedStyles(palette => ({
+const styles = StyleSheet.create({
   ranges: { width: '100%', maxWidth: breakpoint.wide, alignSelf: 'center' },
   dates: { alignItems: 'flex-start' },
-  exports: {
-    justifyContent: 'center',
-    paddingHorizontal: space.md,
-    paddingVertical: space.sm,
-    backgroundColor: palette.card,
-    borderTopWidth: 1,
-    borderColor: palette.border,
-  },
-  export: { flex: 1, maxWidth: 240 },
-}));
+});

@@ -1,4 +1,4 @@
-import { PRINT_BILLS, SEE_ORDERS, SEE_STOCK, type Need } from '@pos/domain/access/permissions';
+import { PRINT_BILLS, SEE_CLOSING, SEE_ORDERS, SEE_STOCK, type Need } from '@pos/domain/access/permissions';
 import type { NavigatorScreenParams, RouteProp } from '@react-navigation/native';
 import type { OrderParams } from '../hooks/editor/useDraft';
 
@@ -19,6 +19,9 @@ export type StackParams = {
   StockItem: { stockItemId: string };
   Alerts: undefined;
   Reports: undefined;
+  Drawers: undefined;
+  CloseDay: undefined;
+  MyDay: undefined;
   Staff: undefined;
   Role: { roleId?: string } | undefined;
   Activity: undefined;
@@ -69,6 +72,9 @@ export const STACK_ROUTES = {
   StockItem: { path: 'inventory/:stockItemId', need: SEE_STOCK },
   Alerts: { path: 'alerts', need: SEE_STOCK },
   Reports: { path: 'reports', need: ['reports.view'] },
+  Drawers: { path: 'drawers', need: SEE_CLOSING },
+  CloseDay: { path: 'close-day', need: SEE_CLOSING },
+  MyDay: { path: 'my-day', need: ['orders.create', 'bill.settle'] },
   Staff: { path: 'staff', need: ['staff.manage'] },
   Role: { path: 'staff/role/:roleId?', need: ['staff.manage'] },
   Activity: { path: 'activity', need: ['log.view'] },

@@ -2,6 +2,7 @@ import { holderOf } from '@pos/domain/orders/holder';
 import type { Order } from '@pos/domain/records/order';
 import type { Intent } from '../../services/sync/outbox/entry';
 import { isOutcomeUnknown } from '../../services/sync/outbox/sender';
+import { useOwnDrawer } from '../closing/useOwnDrawer';
 import { useAction } from '../useAction';
 import { useEngine } from '../useEngine';
 import { useNewId } from '../useStores';
@@ -23,6 +24,7 @@ export const usePay = (id: string): Pay => {
   const engine = useEngine();
   const readView = useReadView();
   const newId = useNewId();
+  const drawerShiftId = useOwnDrawer().own?.id;
   const checking = useView(view => view.unconfirmed[id]?.settling ?? false);
   const isKept = (paymentId?: string): boolean => {
     const { unconfirmed, orders } = readView();
@@ -38,7 +40,7 @@ export const usePay = (id: string): Pay => {
   return {
     take(payment, onTaken) {
       const paymentId = newId();
-      void run(() => engine.perform('takePayment', { id, newId: paymentId, settle: true, ...payment }), paymentId, onTaken);
+      void run(() => engine.perform('takePayment', { id, newId: paymentId, settle: true, drawerShiftId, ...payment }), paymentId, onTaken);
     },
     settle: sendUnsent => void run(() => engine.perform('settleOrder', { id, payments: [], sendUnsent })),
     busy: busy || checking,

@@ -4,6 +4,7 @@ import type { LedgerRow } from '@pos/domain/records/ledger';
 import type { Order } from '@pos/domain/records/order';
 import { useState } from 'react';
 import type { Intent } from '../../services/sync/outbox/entry';
+import { useOwnDrawer } from '../closing/useOwnDrawer';
 import { useBusinessDate } from '../useBusinessDate';
 import { usePerform } from '../usePerform';
 import { useSession } from '../useSession';
@@ -44,8 +45,9 @@ interface PutRight {
 export const usePutRight = (orderId: string): PutRight => {
   const perform = usePerform();
   const [newId] = useState(useNewId());
+  const drawerShiftId = useOwnDrawer().own?.id;
   return {
     correct: (id, changes) => perform('correctPayment', { id, newId, orderId, ...changes }),
-    refund: refund => perform('refundOrder', { id: orderId, newId, ...refund }),
+    refund: refund => perform('refundOrder', { id: orderId, newId, drawerShiftId, ...refund }),
   };
 };

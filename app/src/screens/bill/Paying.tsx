@@ -5,6 +5,7 @@ import { Notice } from '../../components/Notice';
 import type { Till } from '../../hooks/bill/useTill';
 import { useShortcuts } from '../../hooks/useShortcuts';
 import { useView } from '../../hooks/useView';
+import { OwnDrawerChoice } from '../closing/OwnDrawerChoice';
 import { BillPanes } from './BillPanes';
 import { PayButtons } from './PayButtons';
 import { PaymentPad } from './PaymentPad';
@@ -35,6 +36,7 @@ export const Paying = ({ order, till }: { order: Order; till: Till }): ReactElem
       {till.isLost && <Notice tone="amber" icon="schedule" message={t('bill.checkingHint')} />}
       {!till.isLost && !isPaid && (
         <>
+          <OwnDrawerChoice />
           {!order.closedAt && <WaysToPay order={order} till={till} />}
           <PaymentPad till={till} onSubmit={submit} />
         </>

@@ -16,7 +16,7 @@ export const Shortcuts = (): ReactElement => {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { isTablet } = useLayout();
-  const sections = useSections().filter(({ name }) => name !== 'Sync');
+  const sections = useSections('Home').filter(({ name }) => name !== 'Sync');
   return (
     <Card title={t('home.shortcuts')}>
       <Row wrap gap="none" style={styles.grid}>

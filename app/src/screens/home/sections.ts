@@ -1,4 +1,5 @@
 import { allows } from '@pos/domain/access/permissions';
+import type { Restaurant } from '@pos/domain/records/restaurant';
 import type { IconName } from '../../components/Icon';
 import { useView } from '../../hooks/useView';
 import type { Tone } from '../../theme/palettes';
@@ -10,6 +11,9 @@ const SECTIONS = [
   { name: 'KitchenSetup', icon: 'outdoor-grill', tone: 'orange' },
   { name: 'Inventory', icon: 'inventory-2', tone: 'green' },
   { name: 'Alerts', icon: 'notifications', tone: 'amber' },
+  { name: 'MyDay', icon: 'account-balance-wallet', tone: 'green' },
+  { name: 'Drawers', icon: 'point-of-sale', tone: 'green' },
+  { name: 'CloseDay', icon: 'nights-stay', tone: 'blue' },
   { name: 'Reports', icon: 'bar-chart', tone: 'blue' },
   { name: 'Staff', icon: 'groups', tone: 'purple' },
   { name: 'Activity', icon: 'history', tone: 'purple' },
@@ -19,5 +23,12 @@ const SECTIONS = [
 
 type Section = (typeof SECTIONS)[number];
 
+/** Until a restaurant takes up closing, only More offers it. Bills with a line for a tip are reason enough for My day. */
+const isInUse = ({ name }: Section, { usesClosing, tipLines }: Restaurant, on: 'Home' | 'More'): boolean => {
+  if (name === 'MyDay') return usesClosing || tipLines;
+  return usesClosing || on === 'More' || (name !== 'Drawers' && name !== 'CloseDay');
+};
+
 /** The screens outside the tabs that this user may open. Home and More both list them. */
-export const useSections = (): Section[] => useView(({ grants }) => SECTIONS.filter(({ name }) => allows(grants, STACK_ROUTES[name].need)));
+export const useSections = (on: 'Home' | 'More'): Section[] =>
+  useView(({ grants, restaurant }) => SECTIONS.filter(section => allows(grants, STACK_ROUTES[section.name].need) && isInUse(section, restaurant, on)));

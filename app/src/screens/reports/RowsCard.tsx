@@ -1,5 +1,5 @@
 import type { ReportRow } from '@pos/domain/documents/report';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { Card } from '../../components/Card';
 import { Hint } from '../../components/Hint';
 import { Row } from '../../components/Stack';
@@ -8,13 +8,23 @@ import { useFormat } from '../../hooks/useFormat';
 import { space } from '../../theme/tokens';
 import { themedStyles } from '../../theme/useTheme';
 
+interface Props {
+  title: string;
+  /** Beside the title. */
+  badge?: ReactNode;
+  rows: ReportRow[];
+  note?: string | false;
+  children?: ReactNode;
+}
+
 /** Amounts one under another. With none, there is no card. */
-export const RowsCard = ({ title, rows, note }: { title: string; rows: ReportRow[]; note?: string | false }): ReactElement | null => {
+export const RowsCard = ({ title, badge, rows, note, children }: Props): ReactElement | null => {
   const { money, number } = useFormat();
   const styles = useStyles();
   if (rows.length === 0) return null;
   return (
-    <Card title={title} style={styles.card}>
+    <Card style={styles.card}>
+<Row spread wrap><Text role="heading" aria-level={2} size="lg" bold style={styles.label}>{title}</Text>{badge}</Row>
       {rows.map(({ label, minor, kind, count }, index) => (
         <Row key={index} spread accessible role="group" aria-label={`${label}: ${money(minor)}`} style={kind === 'sum' && styles.sum}>
           <Text bold={kind === 'sum'} style={styles.label}>
@@ -26,6 +36,7 @@ export const RowsCard = ({ title, rows, note }: { title: string; rows: ReportRow
         </Row>
       ))}
       <Hint text={note} />
+{children}
     </Card>
   );
 };
