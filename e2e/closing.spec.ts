@@ -21,7 +21,14 @@ test('two drawers, a blind count, a signed slip and a late sale close to the cen
   await expect(figure(owner, 'Expected: $121.00')).toBeVisible();
   await payOut(owner, '15', 'Lemons');
   const bar = (await place.snapshot()).drawerShifts[0];
-  await place.owner.call('refundOrder', { id: cashBill.id, newId: newId(), method: 'cash', amountMinor: 500, reason: 'Cold', drawerShiftId: bar.id });
+  await place.owner.call('refundOrder', {
+    id: cashBill.id,
+    newId: newId(),
+    method: 'cash',
+    amountMinor: 500,
+    reason: 'Cold',
+    drawerShiftId: bar.id,
+  });
   await expect(figure(owner, 'Expected: $101.00')).toBeVisible();
 
   await ana.call('takePayment', { id: cardBill.id, newId: newId(), method: 'card', amountMinor: 3000, settle: true });
@@ -39,10 +46,12 @@ test('two drawers, a blind count, a signed slip and a late sale close to the cen
   await press(phone, /Bar\s*Not counted yet/);
   await button(phone, 'Count').first().click();
   await press(phone, 'Close the drawer');
-  await expect(phone.getByText('This is required')).toBeVisible();
+  await expect(phone.getByText('Enter how many you have of each')).toBeVisible();
   await phone.getByLabel('Number of $20.00').fill('4');
   await phone.getByLabel('Number of $20.00').press('Enter');
+  await expect(phone.getByLabel('Number of $10.00')).toBeFocused();
   await phone.keyboard.type('2');
+  await expect(phone.getByRole('alert')).toBeHidden();
   await press(phone, 'Close with $100.00');
   await expect(figure(phone, 'Counted: $100.00')).toBeVisible();
   await expect(phone.getByText(/Expected|short/i)).toHaveCount(0);

@@ -46,7 +46,9 @@ export const DrawersScreen = (): ReactElement => {
       </Page>
       {sheet?.step === 'open' && <OpeningSheet onClose={close} />}
       {chosen && sheet?.step === 'count' && <CountSheet drawer={chosen} onClose={close} />}
-      {chosen && (sheet?.step === 'payIn' || sheet?.step === 'payOut') && <MovementSheet drawer={chosen} way={sheet.step} onClose={close} />}
+      {chosen && (sheet?.step === 'payIn' || sheet?.step === 'payOut') && (
+        <MovementSheet drawer={chosen} way={sheet.step} onClose={close} />
+      )}
     </Screen>
   );
 };

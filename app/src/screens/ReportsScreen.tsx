@@ -47,15 +47,9 @@ export const ReportsScreen = (): ReactElement => {
         {!problem && <Loaded query={report}>{figures => <ReportFigures report={figures} stale={report.loading} />}</Loaded>}
       </Page>
       <ButtonBar>
-        <Button
-          variant="soft"
-          label={t('reports.exportExcel')}
-          disabled={Boolean(problem)}
-          busy={excel.busy}
-          onPress={excel.run}
-        />
+        <Button variant="soft" label={t('reports.exportExcel')} disabled={Boolean(problem)} busy={excel.busy} onPress={excel.run} />
         <Button label={t('reports.exportPdf')} disabled={Boolean(problem)} busy={pdf.busy} onPress={pdf.run} />
-</ButtonBar>
+      </ButtonBar>
     </Screen>
   );
 };

@@ -48,6 +48,7 @@ export const PROBLEM_MESSAGES = {
   dine_in_only: 'Only a dine-in order has a table',
   unit_cost_too_high: 'This comes to more than {{max}} minor units for one unit',
   zero: 'Enter an amount other than zero',
+  nothing_counted: 'Enter how many you have of each note and coin',
   count_differs: 'The notes and coins do not add up to the count',
   cash_only: 'Only cash is tendered',
   late_before_slow: 'Late must come after slow',

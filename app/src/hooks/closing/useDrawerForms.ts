@@ -85,12 +85,12 @@ export const useCountForm = (id: string, onDone: () => void): CountForm => {
   const valuesMinor = useView(view => notesAndCoinsMinor(view.restaurant));
   // The fields of the other way are not checked.
   const typedCount = z.object({ way: z.enum(['pieces', 'sum']), sum: z.string(), pieces: z.array(z.string()), note });
-  const asSum = typedCount.extend({ sum: typedMinor(decimals).pipe(amountMinor) })
+  const asSum = typedCount
+    .extend({ sum: typedMinor(decimals).pipe(amountMinor) })
     .transform(({ sum, note }): CleanCount => ({ countedMinor: sum, note }));
-  // With every field left blank, nothing has been counted.
   const pieces = z
     .array(z.string())
-    .refine(all => all.some(typed => typed.trim()), { path: [0], ...reporting('required') })
+    .refine(all => all.some(typed => typed.trim()), { path: [0], ...reporting('nothing_counted') })
     .pipe(z.array(typedPieces));
   const asPieces = typedCount.extend({ pieces }).transform(({ pieces, note }): CleanCount => {
     const counts = valuesMinor.map((valueMinor, index) => ({ valueMinor, qty: pieces[index] ?? 0 }));

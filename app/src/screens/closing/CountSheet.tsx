@@ -17,7 +17,8 @@ import { OfflineNotice } from '../editor/OfflineNotice';
 /** Enter goes on to the next value, since a count that is sent cannot be changed. */
 const PiecesRow = ({ count: { form, valuesMinor, subtotalsMinor }, index }: { count: CountForm; index: number }): ReactElement => {
   const { t, money } = useWording();
-  const { field, fieldState } = useController({ control: form.control, name: `pieces.${index}` });
+  // The first row says when all are blank, so it is checked again with each.
+  const { field, fieldState } = useController({ control: form.control, name: `pieces.${index}`, rules: { deps: ['pieces.0'] } });
   const value = money(valuesMinor[index] ?? 0);
   const subtotalMinor = subtotalsMinor[index];
   return (

@@ -48,7 +48,9 @@ export const DayReportCards = ({ date }: { date: string }): ReactElement => {
           <Column gap="lg" aria-busy={query.loading} style={query.loading && styles.stale}>
             {adjustments.length > 0 && <Notice tone="amber" message={t('closing.hasAdjustments')} />}
             <Sections title={title} hint={facts.join(' · ')} sections={sections} />
-            {adjustments.length > 0 && <Sections title={t('closing.adjustments')} hint={t('closing.adjustmentsHint')} sections={adjustments} />}
+            {adjustments.length > 0 && (
+              <Sections title={t('closing.adjustments')} hint={t('closing.adjustmentsHint')} sections={adjustments} />
+            )}
           </Column>
         );
       }}

@@ -31,7 +31,13 @@ export const DrawerCard = ({ drawer, onStep }: { drawer: Drawer; onStep: (step: 
       {canWork && (
         <Row wrap>
           {(['payIn', 'payOut', 'count'] as const).map(step => (
-            <Button key={step} variant={step === 'count' ? 'solid' : 'soft'} label={t(`closing.${step}`)} onPress={() => onStep(step)} style={styles.step} />
+            <Button
+              key={step}
+              variant={step === 'count' ? 'solid' : 'soft'}
+              label={t(`closing.${step}`)}
+              onPress={() => onStep(step)}
+              style={styles.step}
+            />
           ))}
         </Row>
       )}

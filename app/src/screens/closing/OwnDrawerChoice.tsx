@@ -11,10 +11,18 @@ export const OwnDrawerChoice = (): ReactElement | null => {
   const open = useOpenDrawers();
   const { own, choose } = useOwnDrawer();
   if (open.length < 2) return null;
-  const choices = [...open.map(drawer => ({ value: drawer.id, label: drawerNameOf(drawer, { t }) })), { value: '', label: t('closing.noOwnDrawer') }];
+  const choices = [
+    ...open.map(drawer => ({ value: drawer.id, label: drawerNameOf(drawer, { t }) })),
+    { value: '', label: t('closing.noOwnDrawer') },
+  ];
   return (
     <Labelled label={t('closing.ownDrawer')}>
-      <Choices label={t('closing.ownDrawer')} choices={choices} value={own?.id ?? ''} onChange={chosen => choose(open.find(({ id }) => id === chosen))} />
+      <Choices
+        label={t('closing.ownDrawer')}
+        choices={choices}
+        value={own?.id ?? ''}
+        onChange={chosen => choose(open.find(({ id }) => id === chosen))}
+      />
     </Labelled>
   );
 };

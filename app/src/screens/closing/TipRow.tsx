@@ -36,7 +36,13 @@ export const TipRow = ({ slip }: { slip: TipToEnter }): ReactElement => {
           onSubmitEditing={form.submit}
           style={styles.tip}
         />
-        <Button variant="soft" label={t('common.save')} aria-label={t('closing.saveTip', { payment })} busy={form.busy} onPress={form.submit} />
+        <Button
+          variant="soft"
+          label={t('common.save')}
+          aria-label={t('closing.saveTip', { payment })}
+          busy={form.busy}
+          onPress={form.submit}
+        />
       </Row>
       {error && (
         <Text size="sm" role="alert" tone="red">

@@ -25,11 +25,22 @@ export const UnfinishedCard = ({ unfinished }: { unfinished: Unfinished }): Reac
   const waiting = useView(view => view.outbox.length);
   const bills = [...unfinished.owedBills, ...unfinished.openBills];
   if (isFinished(summedUp(unfinished)) && waiting === 0)
-    return seesOrders ? <Notice tone="green" icon="check-circle" message={t('closing.finished')} /> : <Notice message={t('closing.billsHidden')} />;
+    return seesOrders ? (
+      <Notice tone="green" icon="check-circle" message={t('closing.finished')} />
+    ) : (
+      <Notice message={t('closing.billsHidden')} />
+    );
   return (
     <Card flush title={t('closing.unfinished')}>
       {waiting > 0 && (
-        <ListRow chevron icon="sync" tone="amber" label={t('screens.Sync')} hint={t('closing.waitingHere')} onPress={() => navigation.navigate('Sync')} />
+        <ListRow
+          chevron
+          icon="sync"
+          tone="amber"
+          label={t('screens.Sync')}
+          hint={t('closing.waitingHere')}
+          onPress={() => navigation.navigate('Sync')}
+        />
       )}
       {bills.slice(0, BILLS_SHOWN).map(order => {
         const isOwed = order.dueMinor < 0;

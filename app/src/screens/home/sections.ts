@@ -31,4 +31,6 @@ const isInUse = ({ name }: Section, { usesClosing, tipLines }: Restaurant, on: '
 
 /** The screens outside the tabs that this user may open. Home and More both list them. */
 export const useSections = (on: 'Home' | 'More'): Section[] =>
-  useView(({ grants, restaurant }) => SECTIONS.filter(section => allows(grants, STACK_ROUTES[section.name].need) && isInUse(section, restaurant, on)));
+  useView(({ grants, restaurant }) =>
+    SECTIONS.filter(section => allows(grants, STACK_ROUTES[section.name].need) && isInUse(section, restaurant, on))
+  );

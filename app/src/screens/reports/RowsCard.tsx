@@ -24,7 +24,12 @@ export const RowsCard = ({ title, badge, rows, note, children }: Props): ReactEl
   if (rows.length === 0) return null;
   return (
     <Card style={styles.card}>
-<Row spread wrap><Text role="heading" aria-level={2} size="lg" bold style={styles.label}>{title}</Text>{badge}</Row>
+      <Row spread wrap>
+        <Text role="heading" aria-level={2} size="lg" bold style={styles.label}>
+          {title}
+        </Text>
+        {badge}
+      </Row>
       {rows.map(({ label, minor, kind, count }, index) => (
         <Row key={index} spread accessible role="group" aria-label={`${label}: ${money(minor)}`} style={kind === 'sum' && styles.sum}>
           <Text bold={kind === 'sum'} style={styles.label}>
@@ -36,7 +41,7 @@ export const RowsCard = ({ title, badge, rows, note, children }: Props): ReactEl
         </Row>
       ))}
       <Hint text={note} />
-{children}
+      {children}
     </Card>
   );
 };
