@@ -29,7 +29,7 @@ it('offers closing only under More, and My day nowhere, until the restaurant has
   await testApp().open('home');
   expect(await screen.findByRole('button', { name: 'Reports' })).toBeOnTheScreen();
   expect(screen.queryByRole('button', { name: /Drawers|Close the day|My day/ })).toBeNull();
-  await userEvent.press(screen.getByRole('tab', { name: /More/ }));
+  await userEvent.press(screen.getByRole('button', { name: /^More/ }));
   expect(await screen.findByRole('button', { name: 'Drawers' })).toBeOnTheScreen();
   expect(screen.queryByRole('button', { name: 'My day' })).toBeNull();
 });
