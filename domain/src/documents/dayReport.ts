@@ -31,7 +31,7 @@ export interface DayDocument {
   name: string;
   title: string;
   /** The day, and who closed it when. */
-  facts: string[];
+  facts: [day: string, closedBy: string];
   /** For a closed day these never change. */
   sections: DaySection[];
   /** What has touched the day since its close: by section, how far each figure has moved. */

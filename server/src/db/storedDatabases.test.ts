@@ -82,6 +82,7 @@ describe.each(RELEASES)('the database of version %s', release => {
   it('gives the permission to refund to the roles that held every other', async () => {
     const roles = await rolesOf(deps.db, shown.snapshot.restaurant.id);
     expect(roles.flatMap(role => (role.permissions.includes('bill.refund') ? role.name : [])).sort()).toEqual(['Manager', 'Owner']);
+    expect(roles.flatMap(role => (role.permissions.includes('drawer.manage') ? role.name : [])).sort()).toEqual(['Manager', 'Owner']);
   });
 
   it('signs its Owner in, shows what it showed, and settles an open bill', async () => {

@@ -18,8 +18,12 @@ export const dayWordingIn = (lang: DocumentLanguage, restaurant: Restaurant, col
   };
 };
 
+/** These fit a page even with the longest reasons. */
+const ROWS_KEPT_TOGETHER = 8;
+
 const sectionOf = ({ title, rows, notes }: DaySection): Section => ({
   title,
+  whole: rows.length <= ROWS_KEPT_TOGETHER,
   rows: [
     ...rows.map(({ count, ...row }) => rowOf({ ...row, label: count === undefined ? row.label : `${row.label} (${count})` })),
     ...notes.map(label => ({ label, figures: [] })),
@@ -35,7 +39,8 @@ export const dayLayout = (report: DayReport, restaurant: Restaurant, colleagues:
     lang,
     fileName: report.close ? `end-of-day-${report.close.number}-${report.businessDate}` : `day-so-far-${report.businessDate}`,
     title,
-    days: facts.join(' · '),
+    days: facts[0],
+    byline: facts[1],
     sections: [...sections, ...adjusted].map(sectionOf),
   };
 };

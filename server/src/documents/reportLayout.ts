@@ -20,6 +20,8 @@ export interface Section {
   title: string;
   /** Headings over the figures, where a row has several. */
   columns?: string[];
+  /** It is never split between pages. */
+  whole?: boolean;
   rows: { label: string; figures: Figure[]; strong?: boolean }[];
 }
 
@@ -31,12 +33,14 @@ export interface ReportLayout {
   fileName: string;
   title: string;
   days: string;
+  /** A line under the title, on the first page only. */
+  byline?: string;
   sections: Section[];
 }
 
 export const rowOf = ({ label, minor, kind, count }: ReportRow): Section['rows'][number] => ({
   label,
-  figures: [...(count === undefined ? [] : [{ count }]), { minor: kind === 'less' ? -minor : minor }],
+  figures: [...(count === undefined ? [] : [{ count }]), { minor: kind === 'less' ? 0 - minor : minor }],
   strong: kind === 'sum',
 });
 

@@ -16,15 +16,16 @@ const figureCell = (text: string, index: number, all: readonly string[]): Cell =
 });
 
 /** The heading stays with the first row, so that it never ends a page. */
-const sectionBlocks = ({ title, columns = [], rows }: Section, format: (figure: Figure) => string): Block[] => {
+const sectionBlocks = ({ title, columns = [], rows, whole }: Section, format: (figure: Figure) => string): Block[] => {
   const head = row(WIDTH, { size: 11, bold: true, colour: BLUE }, [{ text: title }, ...columns.map(figureCell)]);
   const body = rows.map(({ label, figures, strong }) =>
     stack([rule(WIDTH, 5), row(WIDTH, { size: 10, bold: strong }, [{ text: label }, ...figures.map(format).map(figureCell)])])
   );
-  return [stack([gap(18), head, ...body.slice(0, 1)]), ...body.slice(1)];
+  const kept = whole ? body.length : 1;
+  return [stack([gap(18), head, ...body.slice(0, kept)]), ...body.slice(kept)];
 };
 
-export const reportPdf = ({ restaurant, lang, fileName, title, days, sections }: ReportLayout): Promise<FileAnswer> => {
+export const reportPdf = ({ restaurant, lang, fileName, title, days, byline, sections }: ReportLayout): Promise<FileAnswer> => {
   const money = moneyFormatter(restaurant, lang);
   const format = (figure: Figure): string => ('minor' in figure ? money(figure.minor) : figure.count.toLocaleString(lang));
   const subtitle = `${title} · ${days}`;
@@ -35,7 +36,7 @@ export const reportPdf = ({ restaurant, lang, fileName, title, days, sections }:
     paper: A4,
     blocks: [
       row(WIDTH, { size: 20, bold: true }, [{ text: restaurant.name }]),
-      row(WIDTH, { size: 11, colour: QUIET_INK }, [{ text: subtitle }]),
+      ...[subtitle, ...(byline ? [byline] : [])].map(text => row(WIDTH, { size: 11, colour: QUIET_INK }, [{ text }])),
       ...sections.flatMap(section => sectionBlocks(section, format)),
     ],
     footer: (page, pages) =>

@@ -238,6 +238,7 @@ describe('closing the day', () => {
     expect(later.adjusted.sales).toMatchObject({ salesMinor: 5100, tipsMinor: 450, paymentsByMethod: { card: 3450 } });
     const text = readPdf(await shop.owner.call('dayReport', { businessDate: DAY, format: 'pdf' })).join(' ');
     expect(text).toMatch(/Test Kitchen.*End-of-day report no\. 1.*Card\s*\$30\.00.*Expected\s*\$71\.00.*Short\s*-\$1\.00/s);
+    expect(text).toContain('Tax $0.00');
     expect(text).toMatch(/Adjustment since the close · Payments by method\s*Card\s*\$4\.50/);
   });
 });
