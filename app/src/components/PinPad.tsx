@@ -1,8 +1,6 @@
-import { useEffect, useRef, type ReactElement } from 'react';
+import { type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
-import useLatestCallback from 'use-latest-callback';
-import { onKey as listenToKeys } from '../services/device/input';
 import { radius, space } from '../theme/tokens';
 import { useLayout } from '../theme/useLayout';
 import { themedStyles } from '../theme/useTheme';
@@ -21,18 +19,16 @@ export interface PinPadProps {
   /** The length of the PIN, where that is known. */
   digits?: number;
   error: string | null;
-  /** A digit, `Backspace`, or from a keyboard any other key. */
+  /** A digit, or `Backspace`. */
   onKey: (key: string) => void;
+  /** Whether one of its keys has the keyboard's focus. */
+  onFocusChange: (hasFocus: boolean) => void;
 }
 
-export const PinPad = ({ typed, digits = SHORTEST_PIN, error, onKey }: PinPadProps): ReactElement => {
+export const PinPad = ({ typed, digits = SHORTEST_PIN, error, onKey, onFocusChange }: PinPadProps): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const size = useLayout().height < TALL_ENOUGH ? styles.small : styles.large;
-  const press = useLatestCallback(onKey);
-  // Enter on one of the pad's own keys presses that key, and does not send the PIN.
-  const hasFocus = useRef(false);
-  useEffect(() => listenToKeys(key => (key === 'Enter' && hasFocus.current ? undefined : press(key))), [press]);
   return (
     <Column gap="sm" style={styles.pad}>
       <Row gap="md" role="img" aria-label={t('devices.typed', { typed })} style={styles.dots}>
@@ -50,9 +46,9 @@ export const PinPad = ({ typed, digits = SHORTEST_PIN, error, onKey }: PinPadPro
               <Touch
                 key={key}
                 aria-label={key === 'Backspace' ? t('bill.erase') : key}
-                onPress={() => press(key)}
-                onFocus={() => (hasFocus.current = true)}
-                onBlur={() => (hasFocus.current = false)}
+                onPress={() => onKey(key)}
+                onFocus={() => onFocusChange(true)}
+                onBlur={() => onFocusChange(false)}
                 style={[styles.key, size]}
               >
                 {key === 'Backspace' ? <Icon name="backspace" size={22} tone="neutral" /> : <Text size="xxl">{key}</Text>}

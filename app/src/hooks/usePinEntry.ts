@@ -1,7 +1,9 @@
 import { Refusal } from '@pos/domain/refusal';
-import { useRef, useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
+import useLatestCallback from 'use-latest-callback';
 import type { PinPadProps } from '../components/PinPad';
+import { onKey as listenToKeys } from '../services/device/input';
 import { useErrorMessage } from './useErrorMessage';
 
 const LONGEST_PIN = 8;
@@ -17,6 +19,7 @@ export const usePinEntry = (send: (pin: string) => Promise<unknown>, digits?: nu
   const { t } = useTranslation();
   const messageFor = useErrorMessage();
   const pin = useRef('');
+  const padHasFocus = useRef(false);
   const isSending = useRef(false);
   const [shown, show] = useState({ typed: 0, busy: false, error: null as string | null });
 
@@ -36,14 +39,17 @@ export const usePinEntry = (send: (pin: string) => Promise<unknown>, digits?: nu
       .finally(() => (isSending.current = false));
   };
 
-  const onKey = (key: string): void => {
+  const onKey = useLatestCallback((key: string): void => {
     if (isSending.current) return;
-    if (key === 'Enter') return submit();
+    // Enter on one of the pad's own keys presses that key, and does not send the PIN.
+    if (key === 'Enter' && !padHasFocus.current) return submit();
     if (key !== 'Backspace' && !/^\d$/.test(key)) return;
     pin.current = key === 'Backspace' ? pin.current.slice(0, -1) : (pin.current + key).slice(0, LONGEST_PIN);
     if (pin.current.length === digits) submit();
     else show({ typed: pin.current.length, busy: false, error: null });
-  };
+  });
+  useEffect(() => listenToKeys(onKey), [onKey]);
 
-  return { pad: { typed: shown.typed, digits, error: shown.error, onKey }, submit, busy: shown.busy };
+  const onFocusChange = (hasFocus: boolean): void => void (padHasFocus.current = hasFocus);
+  return { pad: { typed: shown.typed, digits, error: shown.error, onKey, onFocusChange }, submit, busy: shown.busy };
 };

@@ -69,7 +69,7 @@ it('describes every endpoint in the OpenAPI document', async () => {
   expect(operations.map(({ operationId }) => operationId).sort()).toEqual(Object.keys(ENDPOINTS).sort());
   expect(paths['/orders/{id}/lines/{lineId}/void'].post).toMatchObject({
     description: 'Needs orders.void.',
-    parameters: [{ name: 'id', in: 'path' }, { name: 'lineId', in: 'path' }, {}, {}],
+    parameters: [{ name: 'id', in: 'path' }, { name: 'lineId', in: 'path' }, {}, {}, {}, {}],
     requestBody: {
       content: { 'application/json': { schema: { required: ['version', 'reason'], properties: { qty: { maximum: 999 } } } } },
     },

@@ -33,7 +33,7 @@ export const NameTiles = ({ staff, chosen, isOpenTo, onChoose }: Props): ReactEl
       </Text>
       <Row wrap gap="none" style={styles.grid}>
         {staff.map(person => (
-          <View key={person.userId} style={[styles.cell, { width: isWide ? '25%' : '50%' }]}>
+          <View key={person.userId} style={[styles.cell, isWide && styles.narrow]}>
             <Touch
               aria-label={person.displayName}
               disabled={!isOpenTo(person.userId)}
@@ -58,7 +58,8 @@ export const NameTiles = ({ staff, chosen, isOpenTo, onChoose }: Props): ReactEl
 
 const useStyles = themedStyles(palette => ({
   grid: { alignItems: 'stretch', marginHorizontal: -space.xs },
-  cell: { padding: space.xs },
+  cell: { width: '50%', padding: space.xs },
+  narrow: { width: '25%' },
   tile: {
     flexGrow: 1,
     alignItems: 'center',

@@ -122,6 +122,12 @@ export const createSharedDevice = (
     if (!crew.getState().acting || !isAnswered) nextPoll.set(POLL_MS, () => void poll());
   };
 
+  /** It counts as offline until the next poll is answered. */
+  const noticeOutage = (): void => {
+    feed.store.setState({ isOffline: true });
+    void poll();
+  };
+
   const lock = (): void => crew.setState({ acting: null });
   const autoLock = createAutoLock(clock, () => feed.store.getState().screen?.device, lock);
 
@@ -141,8 +147,8 @@ export const createSharedDevice = (
   engine.store.subscribe(({ view }, earlier) => {
     if (!isRunning || view?.link === earlier.view?.link) return;
     // A link that has gone quiet is noticed here before a request to it times out.
-    if (view?.link === 'offline' && Object.keys(crew.getState().tokens).length > 0) feed.store.setState({ isOffline: true });
-    if (view?.link !== 'connecting') void poll();
+    if (view?.link === 'offline' && Object.keys(crew.getState().tokens).length > 0) noticeOutage();
+    else if (view?.link !== 'connecting') void poll();
   });
 
   return {
@@ -187,11 +193,12 @@ export const createSharedDevice = (
         const { result } = await api
           .call('signInWithPin', { membershipId, pin, unlock }, { token: deviceToken })
           .catch((error: unknown) => {
-            if (error instanceof NoAnswer) feed.store.setState({ isOffline: true });
+            if (error instanceof NoAnswer) noticeOutage();
             throw error;
           });
         visits.set(userId, { at: engine.now(), isUnlocked: true });
-        crew.setState(now => ({ acting: { userId, isVerified: true }, tokens: { ...now.tokens, [userId]: result.token } }));
+        // A slow answer must not take the device from someone who has opened it meanwhile.
+        crew.setState(now => ({ acting: now.acting ?? { userId, isVerified: true }, tokens: { ...now.tokens, [userId]: result.token } }));
         if (engine.store.getState().view?.link === 'offline') engine.nudge();
       }),
 
