@@ -1,6 +1,7 @@
 import { expect, PHONE, test } from './fixtures';
 import { button, press, pressTopmost } from './steps/buttons';
-import { screensFetched } from './steps/navigation';
+import { closeDay, countDrawer, figure, openDrawer } from './steps/closing';
+import { goBack, openFromMore, screensFetched } from './steps/navigation';
 import { addDish, openBill, openLine, send } from './steps/ordering';
 import { approvalSheet, approve, lock, typePin, unlock } from './steps/pins';
 import { expectTable, openTable } from './steps/tables';
@@ -12,7 +13,7 @@ test('two waiters and a manager work one tablet and a phone through an evening',
   const { call } = place.owner;
   await Promise.all([place.addItem('Pie', 1000), place.addItem('Tea', 400), place.addTable('T1'), place.addTable('T2')]);
   const [mia, ben] = [await place.hire('Manager', 'Mia'), await place.hire('Cashier', 'Ben')];
-  const tablet = await device(mia, 'staff', { origin: link.origin });
+  const tablet = await device(mia, 'drawers', { origin: link.origin });
   const phone = await device(ben, 'settings', PHONE);
   const field = (page, name) => page.getByRole('textbox', { name, exact: typeof name === 'string' });
   const orderAt = async label => (await place.snapshot()).orders.find(order => order.label === label);
@@ -23,7 +24,9 @@ test('two waiters and a manager work one tablet and a phone through an evening',
     await lock(tablet);
   };
 
-  await test.step('Mia adds Ana and shares the tablet, and Ben chooses his PIN on his phone', async () => {
+  await test.step('Mia opens the drawer, adds Ana and shares the tablet, and Ben chooses his PIN on his phone', async () => {
+    await openDrawer(tablet, '100');
+    await tablet.goto('staff');
     await press(tablet, 'Add with a PIN');
     await field(tablet, 'Name').fill('Ana');
     await tablet.getByRole('radio', { name: 'Cashier' }).click();
@@ -131,8 +134,20 @@ test('two waiters and a manager work one tablet and a phone through an evening',
     ]);
   });
 
-  await test.step('a kitchen screen stays open through a restart, until the tablet is revoked', async () => {
+  await test.step('Mia counts the drawer and closes the day, to the cent', async () => {
     await unlock(tablet, 'Mia', PINS.Mia);
+    await openFromMore(tablet, 'Drawers');
+    await countDrawer(tablet, '118.90');
+    await expect(tablet.getByText('Exact')).toBeVisible();
+    await goBack(tablet);
+    await openFromMore(tablet, 'Close the day');
+    await closeDay(tablet);
+    const report = tablet.getByRole('region', { name: 'End-of-day report no. 1' });
+    for (const name of ['Net sales: $28.00', 'Cash: $18.90', 'Card: $10.50']) await expect(figure(report, name).first()).toBeVisible();
+    await goBack(tablet);
+  });
+
+  await test.step('a kitchen screen stays open through a restart, until the tablet is revoked', async () => {
     await tablet.getByRole('tab', { name: 'Kitchen' }).click();
     await expect(tablet.getByRole('heading', { name: 'Kitchen' })).toBeVisible();
     await tablet.reload();

@@ -47,12 +47,16 @@ const spoiledRequests = (name, sample) =>
     )
   );
 
-const send = async ({ owner }, { method, url, body, about }, headers) => {
+const send = async ({ owner, device }, { method, url, body, about }, headers) => {
   const answer = await server.app.inject({
     method,
     url,
     payload: body,
-    headers: { authorization: `Bearer ${owner.token}`, 'content-type': 'application/json', ...headers },
+    headers: {
+      authorization: `Bearer ${(url === ENDPOINTS.signInWithPin.path ? device : owner).token}`,
+      'content-type': 'application/json',
+      ...headers,
+    },
   });
   return { about, status: answer.statusCode, code: answer.statusCode >= 400 && answer.json().code };
 };
@@ -109,7 +113,11 @@ const zeros = count => JSON.stringify(Array(count).fill(0));
 
 const createRoleWith = async fields => {
   const { owner } = await furnishedRestaurant(server);
-  const headers = { authorization: `Bearer ${owner.token}`, 'content-type': 'application/json', 'idempotency-key': 'once' };
+  const headers = {
+    authorization: `Bearer ${(url === ENDPOINTS.signInWithPin.path ? device : owner).token}`,
+    'content-type': 'application/json',
+    'idempotency-key': 'once',
+  };
   return server.app.inject({ ...requestOf('createRole', {}), body: `{"name":"Porter",${fields}}`, headers });
 };
 
