@@ -68,7 +68,7 @@ test('tickets follow a merge, a move and a split, and nothing is cooked twice', 
 
   await chooseTable(waiter, 'T1');
   await pressTopmost(waiter, 'Split');
-  await waiter.getByRole('checkbox', { name: /Curry/ }).first().click();
+  await waiter.getByRole('checkbox', { name: /Curry/ }).last().click();
   await pressTopmost(waiter, 'Split off 1 item ($9.45)');
   await expect(waiter.getByRole('button', { name: 'Card $9.45' })).toBeVisible();
   await pressTopmost(waiter, 'Back');

@@ -114,6 +114,11 @@ const Face = ({ tile, scale, filter, actions, isChosen }: Props & { tile: TileSt
           )}
         </View>
       ) : null}
+      {!flag && tile.isServed && words.next && fits('words') ? (
+        <View style={styles.below}>
+          <Pill tone="purple" icon="pause" label={words.next} />
+        </View>
+      ) : null}
       {flag && fits('words') && (
         <View style={styles.below}>
           <Pill solid {...FLAG_LOOKS[flag]} label={words.flag} />
