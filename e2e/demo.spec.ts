@@ -11,6 +11,7 @@ test('the demo serves a restaurant in mid-service, and touches no real data', as
     await page.getByLabel('Password', { exact: true }).fill(password);
     await page.getByRole('button', { name: 'Sign in' }).click();
     await expect(page.getByText('Nut allergy')).toBeVisible();
+    await expect(page.getByText('Start now')).toBeVisible();
     expect(readdirSync(demo.dataDir)).toEqual([]);
   } finally {
     await demo.stop();

@@ -1,7 +1,7 @@
 import { expect, line, newId, PHONE, test } from './fixtures';
 import { button } from './steps/buttons';
 import { acknowledgeVoid, chooseStation, markReady, ticketCard, ticketLine } from './steps/kitchen';
-import { addDish, cart, send, showCart } from './steps/ordering';
+import { addDish, cart, dish, send, showCart } from './steps/ordering';
 import { expectTable, openTable } from './steps/tables';
 
 const withStations = async place => {
@@ -89,4 +89,32 @@ test('an offline Ready reaches a burger that was split off, leaves the soup, and
   await grill.getByRole('button', { name: 'Mojito Available' }).dblclick({ delay: 150 });
   await expect(grill.getByRole('button', { name: 'Mojito Sold out' })).toBeVisible();
   expect((await place.snapshot()).menuItems.filter(item => !item.available)).toMatchObject([{ name: 'Mojito' }]);
+});
+
+test('a cook counts portions, waiters see them fall, and the last goes to one of two waiters', async ({ place, device, link }) => {
+  await place.addItem('Lobster', 4000);
+  for (const label of ['T1', 'T2']) await place.addTable(label);
+  const cook = await device(await place.hire('Kitchen'), 'kitchen');
+  const ana = await device(await place.hire('Cashier', 'Ana'), 'tables');
+  const ben = await device(await place.hire('Cashier', 'Ben'), 'tables', { origin: link.origin });
+  await button(cook, 'Sold out').click();
+  await button(cook, 'Count: Lobster').click();
+  await button(cook, '2').click();
+
+  await openTable(ana, 'T1');
+  await openTable(ben, 'T2');
+  await addDish(ben, 'Lobster');
+  await expect(dish(ana, 'Lobster')).toContainText('1 left');
+  await expect(dish(ben, 'Lobster')).toContainText('1 left');
+  link.swallow();
+  await addDish(ana, 'Lobster');
+  await expect(cook.getByRole('button', { name: 'Lobster Sold out' })).toBeVisible();
+  await addDish(ben, 'Lobster');
+  link.restore();
+  await expect(ben.getByText('Lobster is not available').first()).toBeVisible({ timeout: 60_000 });
+  expect((await place.snapshot()).orders.flatMap(order => order.lines.map(({ qty }) => qty))).toEqual([1, 1]);
+
+  // Her portion was counted off, so nobody asks whether the kitchen has kept one.
+  await send(ana);
+  await expect(cook.getByRole('article', { name: 'T1', includeHidden: true })).toBeAttached();
 });

@@ -46,6 +46,11 @@ export const mishaps = (run, device) => {
       await office('updateMenuItem', { id, available: false });
       clock.after(chance.between(3000, 30_000), () => office('updateMenuItem', { id, available: true }));
     },
+    async counted() {
+      const { id } = chance.pick(items);
+      await office('updateMenuItem', { id, portionsLeft: chance.between(1, 4) });
+      clock.after(chance.between(10_000, 60_000), () => office('updateMenuItem', { id, portionsLeft: null }));
+    },
     async roleChanged() {
       await setPermissions(chance.pick([COOK, ['orders.create'], []]));
       clock.after(chance.between(3000, 30_000), () => setPermissions(person.role.permissions));
@@ -71,6 +76,7 @@ export const MISHAPS = {
   rerouted: 1,
   stationDeleted: 1,
   soldOut: 2,
+  counted: 4,
   roleChanged: 1,
   stockBought: 1,
   stockWasted: 1,

@@ -4,6 +4,7 @@ import { checkKitchen } from './kitchenRules';
 import { createMeaning } from './meaningRules';
 import { checkAgainstMenu } from './menuRules';
 import { checkBalance, createCashBook } from './moneyRules';
+import { checkPortions } from './portionRules';
 import { dishesIn, figuresOf, checkOrder, checkParty, checkTables, checkTickets } from './recordRules';
 
 const MAY_SEE = {
@@ -178,6 +179,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
       checkTables(witness.records);
       checkParty(call, records, witness.records);
       checkTickets(witness.records);
+      checkPortions(call, records, witness.records, witness.count);
       checkKitchen(call, records, witness.records, now());
       witness.courseBook.commit(call, records, witness.records, now());
       if (input.automatic) witness.printsWon.set(call.idempotencyKey, input.id);

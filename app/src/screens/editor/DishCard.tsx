@@ -7,6 +7,7 @@ import { View } from 'react-native';
 import { IconButton } from '../../components/IconButton';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
+import { usePortionsLeft } from '../../hooks/kitchen/usePortions';
 import { useFormat } from '../../hooks/useFormat';
 import { useView } from '../../hooks/useView';
 import { categoryColor } from '../../theme/categoryColors';
@@ -35,6 +36,8 @@ export const DishCard = memo(function DishCard({ item, place, orderId, controls 
     dishesIn(linesIn(view.orders[orderId] ?? { lines: [] }, 'unsent', 'held').filter(line => line.menuItemId === item.id))
   );
   const price = needsChoice(item) ? t('editor.fromPrice', { price: money(lowestPriceMinor(item)) }) : money(item.priceMinor);
+  const portionsLeft = usePortionsLeft(item);
+  const left = item.available && portionsLeft !== null ? t('kitchen.portionsLeft', { count: portionsLeft }) : null;
   const caption = item.available ? price : t('editor.soldOut');
   const { stripe, ground } = categoryColor(place, usePalette().isDark);
   const openSheet = (): void => controls.open({ name: 'dish', itemId: item.id });
@@ -42,7 +45,7 @@ export const DishCard = memo(function DishCard({ item, place, orderId, controls 
   return (
     <View style={styles.cell}>
       <Touch
-        aria-label={[item.name, caption, ...(qty > 0 ? [t('editor.inOrder', { qty })] : [])].join(', ')}
+        aria-label={[item.name, caption, ...(left ? [left] : []), ...(qty > 0 ? [t('editor.inOrder', { qty })] : [])].join(', ')}
         disabled={!item.available}
         onPress={() => pickDish(item, controls)}
         onLongPress={openSheet}
@@ -53,6 +56,11 @@ export const DishCard = memo(function DishCard({ item, place, orderId, controls 
         </Text>
         <Text size="sm" tone={item.available ? 'quiet' : undefined}>
           {caption}
+          {left ? (
+            <Text size="sm" bold tone="orange">
+              {` · ${left}`}
+            </Text>
+          ) : null}
         </Text>
         {qty > 0 && (
           <Text size="sm" bold center style={styles.count}>

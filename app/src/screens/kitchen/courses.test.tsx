@@ -107,3 +107,19 @@ it('gives the header and the tabs back after full screen', async () => {
   await app.press('Leave full screen');
   expect(screen.getByText('More')).toBeOnTheScreen();
 });
+
+it("draws no card again for another ticket, a portion's count or the passing minutes", async () => {
+  const app = await dinner();
+  const { api, steak } = app;
+  // A card that is drawn again gives its view new props.
+  const drawn = () => screen.UNSAFE_root.find(node => typeof node.type === 'string' && node.props['aria-label'] === 'T1').props;
+  const before = drawn();
+  await app.meanwhile(async () => api.act('sendOrder', await api.openOrder([api.line(steak)], { customerName: 'Ana' })));
+  await app.press('Ready: Ana');
+  await app.meanwhile(() => api.emit({ type: 'menu.changed', list: 'menuItems', record: { ...steak, portionsLeft: 2 } }));
+  await app.wait(5);
+  expect(card('T1').getByText('Late')).toBeOnTheScreen();
+  expect(drawn()).toBe(before);
+  await app.press('1 × Soup, Seat 2, New');
+  expect(drawn()).not.toBe(before);
+});
