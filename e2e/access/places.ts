@@ -27,7 +27,12 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
     ],
     Orders: [[t('orders.tab.pass')], [t('orders.tab.history')]],
     MenuItem: [[t('menu.recipe')]],
-    Kitchen: [[t('kitchen.soldOut')], [t('kitchen.soldOut'), `${t('kitchen.count')}: Grilled salmon`], [t('kitchen.thisScreen')], [`${t('kitchen.ticketOptions')}: T11`]],
+    Kitchen: [
+      [t('kitchen.soldOut')],
+      [t('kitchen.soldOut'), `${t('kitchen.count')}: Grilled salmon`],
+      [t('kitchen.thisScreen')],
+      [`${t('kitchen.ticketOptions')}: T11`],
+    ],
     Order: [
       ['4 × Fries'],
       [t('editor.menu')],

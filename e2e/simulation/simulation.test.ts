@@ -44,7 +44,14 @@ if (!process.env.SEEDS)
       'paper: first',
       'paper: reprint',
     ];
-    const menu = ['line: options', 'line: one more', 'line: other options', 'menu: sold out by a cook', 'portions: last one taken', 'portions: given back'];
+    const menu = [
+      'line: options',
+      'line: one more',
+      'line: other options',
+      'menu: sold out by a cook',
+      'portions: last one taken',
+      'portions: given back',
+    ];
     expect(Object.keys(tally)).toEqual(expect.arrayContaining(['tablet: verified', 'tablet: unverified']));
     expect(Object.keys(tally)).toEqual(expect.arrayContaining([...COMMAND_NAMES, ...kitchen, ...menu, ...recoveries, ...notices]));
   });

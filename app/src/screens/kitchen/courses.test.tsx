@@ -113,13 +113,15 @@ it("draws no card again for another ticket, a portion's count or the passing min
   const { api, steak } = app;
   // A card that is drawn again gives its view new props.
   const drawn = () => screen.UNSAFE_root.find(node => typeof node.type === 'string' && node.props['aria-label'] === 'T1').props;
+  // The screen first reports the ticket as shown, which changes it.
+  await app.wait(0.5);
   const before = drawn();
   await app.meanwhile(async () => api.act('sendOrder', await api.openOrder([api.line(steak)], { customerName: 'Ana' })));
   await app.press('Ready: Ana');
   await app.meanwhile(() => api.emit({ type: 'menu.changed', list: 'menuItems', record: { ...steak, portionsLeft: 2 } }));
   await app.wait(5);
   expect(card('T1').getByText('Late')).toBeOnTheScreen();
-  expect(drawn()).toBe(before);
+  expect(drawn() === before).toBe(true);
   await app.press('1 × Soup, Seat 2, New');
-  expect(drawn()).not.toBe(before);
+  expect(drawn() === before).toBe(false);
 });
