@@ -137,7 +137,6 @@ export const furnishedRestaurant = async server => {
     cancelOrder: { id: otherOrder.id, version: otherOrder.version },
     takePayment: { lines: undefined },
     correctPayment: { orderId: undefined },
-    moveCash: { newId: newId() },
     closeDrawer: { counts: [{ valueMinor: 500, qty: 2 }] },
     refundOrder: { lines: undefined },
     stepDelivery: { status: 'out_for_delivery' },

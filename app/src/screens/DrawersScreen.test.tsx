@@ -26,7 +26,9 @@ it('counts by notes and coins, and keeps the count on screen when a colleague ha
 });
 
 it('offers closing only under More, and My day nowhere, until the restaurant has taken it up', async () => {
-  await testApp().open('home');
+  const app = testApp();
+  app.api.answer('report', () => ({ salesMinor: 0, orderCount: 0 }));
+  await app.open('home');
   expect(await screen.findByRole('button', { name: 'Reports' })).toBeOnTheScreen();
   expect(screen.queryByRole('button', { name: /Drawers|Close the day|My day/ })).toBeNull();
   await userEvent.press(screen.getByRole('button', { name: /^More/ }));
