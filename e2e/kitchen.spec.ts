@@ -135,7 +135,7 @@ test('two tabs on plain http print a ticket once between them, and a second copy
   await second.reload();
   await openTicketOptions(second, 'Ana');
   await second.getByRole('button', { name: 'Print again' }).click();
-  await expect.poll(() => pages.map(([text]) => text.startsWith('Reprint'))).toEqual([false, true]);
+  await expect.poll(() => pages.map(([text]) => text.startsWith('Possible repeat'))).toEqual([false, true]);
 });
 
 test('a long ticket spreads out to be read whole, on an accessible board', async ({ place, device }) => {

@@ -43,6 +43,7 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
     ],
     Menu: [[t('menu.addCategory')]],
     KitchenSetup: [[t('kitchen.setup.addStation')]],
+    Printers: [[t('printing.add')], [t('printing.reach.pair')]],
     Pricing: [['Alcohol'], [t('pricing.addCharge')]],
     Inventory: [[t('stock.list.add')]],
     StockItem: [[t('stock.purchase.title')], [t('stock.wastage.title')]],

@@ -18,6 +18,7 @@ export const SCREENS: Record<Exclude<keyof (WelcomeParams & TabParams & StackPar
   More: lazyScreen(async () => (await import('../screens/MoreScreen')).MoreScreen),
   Menu: lazyScreen(async () => (await import('../screens/MenuScreen')).MenuScreen),
   MenuItem: lazyScreen(async () => (await import('../screens/MenuItemScreen')).MenuItemScreen),
+  Printers: lazyScreen(async () => (await import('../screens/PrintersScreen')).PrintersScreen),
   KitchenSetup: lazyScreen(async () => (await import('../screens/KitchenSetupScreen')).KitchenSetupScreen),
   Inventory: lazyScreen(async () => (await import('../screens/InventoryScreen')).InventoryScreen),
   StockItem: lazyScreen(async () => (await import('../screens/StockItemScreen')).StockItemScreen),

@@ -18,6 +18,7 @@ import { ScreensCard } from './kitchen/ScreensCard';
 import { StationSheet } from './kitchen/StationSheet';
 import { TimingsCard } from './kitchen/TimingsCard';
 import { UnroutedCard } from './kitchen/UnroutedCard';
+import { PrintersLink } from './printing/PrintersLink';
 
 export const KitchenSetupScreen = (): ReactElement => {
   const { t } = useTranslation();
@@ -56,6 +57,7 @@ export const KitchenSetupScreen = (): ReactElement => {
         </Card>
         <UnroutedCard stations={stations} />
         <ScreensCard />
+        <PrintersLink />
         <TimingsCard hasStations={stations.length > 0} />
       </Page>
       {editing && <StationSheet station={editing.station} onClose={() => setEditing(undefined)} />}

@@ -1,4 +1,4 @@
-import { PRINT_BILLS, SEE_CLOSING, SEE_ORDERS, SEE_STOCK, type Need } from '@pos/domain/access/permissions';
+import { PRINT_BILLS, SEE_CLOSING, SEE_ORDERS, SEE_STOCK, SEE_TICKETS, type Need } from '@pos/domain/access/permissions';
 import type { NavigatorScreenParams, RouteProp } from '@react-navigation/native';
 import type { OrderParams } from '../hooks/editor/useDraft';
 
@@ -15,6 +15,7 @@ export type StackParams = {
   Menu: undefined;
   MenuItem: { itemId?: string; categoryId?: string } | undefined;
   KitchenSetup: undefined;
+  Printers: undefined;
   Inventory: { show?: 'low' } | undefined;
   StockItem: { stockItemId: string };
   Alerts: undefined;
@@ -68,6 +69,7 @@ export const STACK_ROUTES = {
   Menu: { path: 'menu', need: ['menu.manage'] },
   MenuItem: { path: 'menu/item/:itemId?', need: ['menu.manage'] },
   KitchenSetup: { path: 'kitchen-setup', need: ['menu.manage'] },
+  Printers: { path: 'printers', need: ['menu.manage', ...SEE_TICKETS] },
   Inventory: { path: 'inventory', need: SEE_STOCK },
   StockItem: { path: 'inventory/:stockItemId', need: SEE_STOCK },
   Alerts: { path: 'alerts', need: SEE_STOCK },

@@ -84,12 +84,12 @@ export const kitchenEndpoints = {
     output: z.object({ dishes: z.array(z.object({ menuItemId: z.string(), minutes: z.int() })) }),
   },
   claimTicketPrint: {
-    summary: 'Count a print of a ticket. An automatic print is granted only if the ticket has never been printed',
+    summary: "Count a device's own print of a ticket, or of one station's part. An automatic print is granted only if that has never been printed",
     method: 'POST',
     path: '/tickets/:id/print',
     access: SEE_TICKETS,
     record: 'tickets',
-    input: z.object({ id: recordId, automatic: z.boolean().optional() }),
-    output: z.object({ granted: z.boolean(), ticket: ticketRecord }),
+    input: z.object({ id: recordId, automatic: z.boolean().optional(), stationId: recordId.nullish() }),
+    output: z.object({ granted: z.boolean(), repeat: z.boolean(), ticket: ticketRecord }),
   },
 } as const satisfies Record<string, Endpoint>;

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import { PRINT_BILLS, SEE_TICKETS } from '../access/permissions';
-import { idOnly, name, note, recordId } from '../input/fields';
+import { date, idOnly, name, note, recordId } from '../input/fields';
 import { LIMITS } from '../limits';
 import { printerHost, printerPort } from '../printing/addresses';
 import { time } from '../records/columns';
@@ -76,6 +76,14 @@ export const printingEndpoints = {
     access: SEE_TICKETS,
     record: 'tickets',
     input: z.object({ id: recordId, stationId: recordId.nullish() }),
+    output: queued,
+  },
+  printDayReport: {
+    summary: "Print a day's end-of-day report, or before the close its figures so far, on the receipt printer: today by default",
+    method: 'POST',
+    path: '/day-report/paper',
+    access: ['reports.view'],
+    input: z.object({ businessDate: date.optional() }),
     output: queued,
   },
   answerPrintJobs: {

@@ -10,7 +10,6 @@ it('words a ticket in the language of its reader', () => {
   const ticket = ticketOf(lines, { printCount: 2, rush: true, seq: 2, orderNumber: 12 });
   expect(describeTicket(ticket, wording('en'))).toMatchObject({
     title: 'T1',
-    reprint: 'Reprint',
     rush: 'Rush',
     details: 'Dine-in · #12 · Sam · Round 2',
     sentAt: '18:00',
@@ -24,7 +23,7 @@ it('words a ticket in the language of its reader', () => {
 
 it('does not repeat a number that is the title, or mark a first copy', () => {
   const ticket = ticketOf([], { label: '#1', orderType: 'takeaway', printCount: 1 });
-  expect(describeTicket(ticket, wording('en'))).toMatchObject({ details: 'Takeaway · Sam', reprint: null, rush: null });
+  expect(describeTicket(ticket, wording('en'))).toMatchObject({ details: 'Takeaway · Sam', rush: null });
 });
 
 it("gives the course, the guests, the table's note, seats, remakes, late notes and the courses to come", () => {

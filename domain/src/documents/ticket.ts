@@ -54,8 +54,6 @@ export interface CourseToComeText {
 }
 
 export interface TicketDocument extends TicketHeadingText {
-  /** Set on every copy after the first. */
-  reprint: string | null;
   sentAt: string;
   /** The note for the whole order. */
   orderNote: NoteText;
@@ -123,10 +121,9 @@ export const describeToCome = (held: readonly HeldDish[], { t, categories }: Pic
     })
   );
 
-/** A whole ticket, for paper. Its `printCount` includes this print. For one station's part, pass only its `lines` and `toCome`. */
+/** A whole ticket, for paper. For one station's part, pass only its `lines` and `toCome`. */
 export const describeTicket = (ticket: Ticket, wording: TicketWording): TicketDocument => ({
   ...describeTicketHeading(ticket, wording),
-  reprint: ticket.printCount > 1 ? wording.t('kitchen.reprint') : null,
   sentAt: wording.dateTime(ticket.createdAt),
   orderNote: describeNote(ticket.note, wording.t),
   lines: ticket.lines.map(line => describeTicketLine(line, ticket.label, wording.t)),

@@ -1,4 +1,5 @@
 import type { AddressInfo } from 'node:net';
+import type { DemoPrinters } from '../demo/printers';
 import { withinNetworks } from '../printing/allowedAddresses';
 import { createHttpServer, type HttpOptions } from '../routes/createHttpServer';
 import { loggerFor } from '../routes/logger';
@@ -21,7 +22,7 @@ interface RunningServer {
 }
 
 /** Starts the whole product, and resolves once it listens. */
-export const serve = async (settings: Settings & Pick<HttpOptions, 'webDir' | 'guestDir'>, world = realWorld): Promise<RunningServer> => {
+export const serve = async (settings: Settings & Pick<HttpOptions, 'webDir' | 'guestDir'>, world = realWorld, demo?: Pick<DemoPrinters, 'mayDial' | 'routes'>): Promise<RunningServer> => {
   const undo: (() => unknown)[] = [];
   const stop = async (): Promise<void> => {
     for (const step of undo.splice(0).reverse()) await step();
@@ -37,7 +38,9 @@ export const serve = async (settings: Settings & Pick<HttpOptions, 'webDir' | 'g
     undo.push(() => closeDeps(deps));
     deps.upkeep.secondFolder = settings.backupDir;
     if (settings.printerNetworks.length > 0) deps.printing.mayDial = withinNetworks(settings.printerNetworks);
+    if (demo) deps.printing.mayDial = demo.mayDial;
     const app = await createHttpServer(deps, { ...settings, logger: loggerFor(settings.logLevel, process.stderr) });
+    demo?.routes(app);
     undo.push(startHousekeeping(deps, error => app.log.error({ err: error }, 'Housekeeping found a problem')));
     undo.push(await startServerPrinting(deps, error => app.log.error({ err: error }, 'Printing met a problem')));
     undo.push(() => {

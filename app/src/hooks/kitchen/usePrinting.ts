@@ -1,4 +1,6 @@
 import { describeTicket } from '@pos/domain/documents/ticket';
+import { heldAt, linesAt, viewpointAt, type Viewpoint } from '@pos/domain/kitchen/stations';
+import { partPrintedBy } from '@pos/domain/printing/kitchenPaper';
 import type { Ticket } from '@pos/domain/records/ticket';
 import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -12,27 +14,56 @@ import { useEngine } from '../useEngine';
 import { useFormat } from '../useFormat';
 import { useStores } from '../useStores';
 import { useToast } from '../useToast';
-import { useView } from '../useView';
-import { useAutoPrintSetting, usePaperSetting } from './useScreenSettings';
+import { useReadView, useView } from '../useView';
+import { useAutoPrintSetting, usePaperSetting, useStationSetting } from './useScreenSettings';
 
-const usePaper = (): ((ticket: Ticket) => Promise<void>) => {
+const useViewpoint = (): Viewpoint => {
+  const [stationId] = useStationSetting();
+  return useView(view => viewpointAt(stationId, view.stations));
+};
+
+/** Hands this screen's part of a ticket to the system's printing, which never says whether paper came out. */
+const usePaper = (): ((ticket: Ticket, mayBeRepeat?: boolean) => Promise<void>) => {
   const { t } = useTranslation();
   const { dateTime } = useFormat();
   const nameOf = useColleagueName();
   const categories = useView(view => view.categories);
+  const viewpoint = useViewpoint();
   const [width] = usePaperSetting();
-  return ticket => printPage(paperTicket(describeTicket(ticket, { t, categories, nameOf, dateTime }), width), width);
+  return (ticket, mayBeRepeat) => {
+    const part = { ...ticket, lines: linesAt(ticket, viewpoint), toCome: heldAt(ticket, viewpoint) };
+    const banner = mayBeRepeat ? t('printing.paper.repeat') : null;
+    return printPage(paperTicket(describeTicket(part, { t, categories, nameOf, dateTime }), width, banner), width);
+  };
 };
 
-/** Prints a ticket on demand. The server counts each print, so that a second copy says that it is one. */
-export const usePrintTicket = (): Action<[ticketId: string]> => {
+/** The server counts each print, so that a second copy says that it may be one. */
+const useSystemPrint = (): Action<[ticketId: string]> => {
   const { t } = useTranslation();
   const engine = useEngine();
+  const { stationId } = useViewpoint();
   const print = usePaper();
   const { show } = useToast();
   return useAction(async (id: string) => {
-    const { ticket } = await engine.call('claimTicketPrint', { id });
-    await print(ticket).catch(() => show({ tone: 'red', message: t('kitchen.notPrinted', { label: ticket.label }) }));
+    const { ticket, repeat } = await engine.call('claimTicketPrint', { id, stationId });
+    await print(ticket, repeat).catch(() => show({ tone: 'red', message: t('kitchen.notPrinted', { label: ticket.label }) }));
+  });
+};
+
+/** Prints a ticket on demand: on the kitchen's printers where one takes these dishes, and otherwise from this device. */
+export const usePrintTicket = (): Action<[ticketId: string]> => {
+  const { t } = useTranslation();
+  const engine = useEngine();
+  const readView = useReadView();
+  const viewpoint = useViewpoint();
+  const systemPrint = useSystemPrint();
+  const { show } = useToast();
+  return useAction(async (id: string) => {
+    const { tickets, printers, stations } = readView();
+    const part = tickets[id] && { ...tickets[id], lines: linesAt(tickets[id], viewpoint) };
+    if (!part || !Object.values(printers).some(printer => partPrintedBy(printer, part, stations))) return systemPrint.run(id);
+    await engine.call('reprintTicket', { id, stationId: viewpoint.stationId });
+    show({ message: t('printing.sentToKitchen') });
   });
 };
 
@@ -42,7 +73,8 @@ export const useAutoPrint = (): void => {
   const { clock } = useStores().platform;
   const { show } = useToast();
   const [since] = useAutoPrintSetting();
-  const onDemand = usePrintTicket();
+  const { stationId } = useViewpoint();
+  const onDemand = useSystemPrint();
   const print = useLatestCallback(usePaper());
   const onFailure = useLatestCallback(({ id, label }: Ticket) =>
     show({
@@ -52,6 +84,6 @@ export const useAutoPrint = (): void => {
     })
   );
   useEffect(() => {
-    if (since) return startAutoPrint({ engine, clock, since, print, onFailure });
-  }, [engine, clock, since, print, onFailure]);
+    if (since) return startAutoPrint({ engine, clock, since, stationId, print, onFailure });
+  }, [engine, clock, since, stationId, print, onFailure]);
 };

@@ -1,9 +1,11 @@
-import { awaitsScreen, unshownAt } from '@pos/domain/kitchen/arrival';
+import { awaitsScreen, unshownAt, type StuckJob } from '@pos/domain/kitchen/arrival';
+import type { Printing } from '@pos/domain/printing/queue';
 import type { OrderLine } from '@pos/domain/records/order';
 import { MINUTE_MS } from '@pos/domain/time/durations';
 import { useEffect, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useLatestCallback from 'use-latest-callback';
+import { stuckSentences, useMyStuckJobs } from '../printing/useMyStuckJobs';
 import { useEngine, useUserId } from '../useEngine';
 import { useLaggingList } from '../useLaggingList';
 import { useStores } from '../useStores';
@@ -17,19 +19,19 @@ const REMIND_MS = 30_000;
 const REMIND_FOR_MS = 5 * MINUTE_MS;
 
 /** `unshownAt` as of now. Without a link this device cannot know what the kitchen has shown, so it is null. */
-const useUnshownReader = (): ((lines: readonly OrderLine[]) => string | null) => {
+const useUnshownReader = (printing?: Printing): ((lines: readonly OrderLine[]) => string | null) => {
   const engine = useEngine();
   const kitchen = useView(({ link, stations, kitchenScreens }) => ({ link, stations, kitchenScreens }));
-  return lines => (kitchen.link === 'live' ? unshownAt(lines, kitchen, engine.now()) : null);
+  return lines => (kitchen.link === 'live' ? unshownAt(lines, { ...kitchen, ...printing }, engine.now()) : null);
 };
 
-/** The stations whose screens are late to show some lines, '' for the kitchen as a whole, or null when none is. */
+/** The screens and printers that are late to show some lines, '' for the kitchen as a whole, or null when none is. */
 export const useUnshownAt = (lines: readonly OrderLine[]): string | null => {
-  const read = useUnshownReader();
+  const read = useUnshownReader(useView(({ printers, printJobs }) => ({ printers, printJobs })));
   return useTimed(() => read(lines));
 };
 
-/** Tells whoever sent some dishes, and the order's waiter, that a screen in use has not shown them. It reminds them until they answer. */
+/** Tells whoever sent some dishes, and the order's waiter, that a screen has not shown them or a printer has not printed them. It reminds them until they answer. */
 export const useUnshownWarning = (): void => {
   const { t } = useTranslation();
   const engine = useEngine();
@@ -58,17 +60,20 @@ export const useUnshownWarning = (): void => {
       return stations === null ? [] : { label, line, stations };
     });
 
+  const readStuck = useMyStuckJobs();
+  const unprinted = (): StuckJob[] => readStuck(engine.now()).filter(({ job }) => !answeredIds.includes(job.id));
+
   const message = useTimed(() => {
     const dishes = overdue();
     const sentences = [...new Set(dishes.map(dish => dish.stations))].map(stations => {
       const labels = [...new Set(dishes.filter(dish => dish.stations === stations).map(dish => dish.label))].join(', ');
       return stations ? t('kitchen.notShownAt', { stations, labels }) : t('kitchen.notShown', { labels });
     });
-    return sentences.join(' ');
+    return [...sentences, ...stuckSentences(unprinted(), t)].join(' ');
   });
   const answer = useLatestCallback(() => {
     const stillWaiting = answeredIds.filter(id => Object.values(orders).some(order => order.lines.some(line => line.id === id)));
-    setAnsweredIds([...stillWaiting, ...overdue().map(({ line }) => line.id)]);
+    setAnsweredIds([...stillWaiting, ...overdue().map(({ line }) => line.id), ...readStuck(engine.now()).map(({ job }) => job.id)]);
   });
 
   useEffect(() => {

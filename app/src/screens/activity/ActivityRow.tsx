@@ -17,6 +17,7 @@ const LOOKS: Record<string, [IconName, Tone]> = {
   user: ['login', 'neutral'],
   membership: ['group', 'purple'],
   device: ['tablet-android', 'purple'],
+  printer: ['print', 'neutral'],
   role: ['badge', 'purple'],
   stock_item: ['inventory-2', 'orange'],
   menu_item: ['restaurant-menu', 'green'],

@@ -9,6 +9,7 @@ const SECTIONS = [
   { name: 'NewOrder', icon: 'add-shopping-cart', tone: 'green' },
   { name: 'Menu', icon: 'restaurant-menu', tone: 'orange' },
   { name: 'KitchenSetup', icon: 'outdoor-grill', tone: 'orange' },
+  { name: 'Printers', icon: 'print', tone: 'orange' },
   { name: 'Inventory', icon: 'inventory-2', tone: 'green' },
   { name: 'Alerts', icon: 'notifications', tone: 'amber' },
   { name: 'MyDay', icon: 'account-balance-wallet', tone: 'green' },
@@ -24,7 +25,9 @@ const SECTIONS = [
 type Section = (typeof SECTIONS)[number];
 
 /** Until a restaurant takes up closing, only More offers it. Bills with a line for a tip are reason enough for My day. */
-const isInUse = ({ name }: Section, { usesClosing, tipLines }: Restaurant, on: 'Home' | 'More'): boolean => {
+const isInUse = ({ name }: Section, { usesClosing, usesPrinters, tipLines }: Restaurant, on: 'Home' | 'More'): boolean => {
+  // The first printer is added from Kitchen setup.
+  if (name === 'Printers') return usesPrinters;
   if (name === 'MyDay') return usesClosing || tipLines;
   return usesClosing || on === 'More' || (name !== 'Drawers' && name !== 'CloseDay');
 };

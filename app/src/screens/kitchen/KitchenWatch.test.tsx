@@ -14,7 +14,7 @@ const restaurant = ({ inUse = false } = {}) => {
     const { printCount } = api.records.tickets[id];
     const granted = !automatic || printCount === 0;
     if (granted) api.emit({ type: 'ticket.changed', record: { ...api.records.tickets[id], printCount: printCount + 1 } });
-    return { granted, ticket: api.records.tickets[id] };
+    return { granted, repeat: printCount > 0, ticket: api.records.tickets[id] };
   });
   const send = async (customerName, waiter = api.user) => {
     const { id } = await api.openOrder([api.line(pie)], { customerName });
@@ -79,7 +79,7 @@ describe('a ticket that no kitchen screen has shown', () => {
 
 describe('automatic printing', () => {
   const printed = () =>
-    printAsync.mock.calls.map(([{ html }]) => `${/<title>(.*)<\/title>/.exec(html)[1]}${html.includes('Reprint') ? ' again' : ''}`);
+    printAsync.mock.calls.map(([{ html }]) => `${/<title>(.*)<\/title>/.exec(html)[1]}${html.includes('Possible repeat') ? ' again' : ''}`);
   const turnOn = async app => {
     await app.open('kitchen');
     await app.pass(1000);
@@ -102,6 +102,20 @@ describe('automatic printing', () => {
 
     expect(printed()).toEqual(['Ana', 'Ben', 'Ana again']);
     expect(printAsync).toHaveBeenLastCalledWith({ html: expect.stringContaining('width: 48mm'), width: 164 });
+  });
+
+  it("prints only its own station's dishes", async () => {
+    const app = restaurant();
+    const { api } = app;
+    const [grill, bar] = [api.addStation('Grill'), api.addStation('Bar')];
+    const [steak, lager] = [api.addItem('Steak', 2000, { stationId: grill.id }), api.addItem('Lager', 500, { stationId: bar.id })];
+    await app.open('kitchen');
+    await app.press(/^Grill/, 'radio');
+    await app.press('This screen');
+    await app.press('Print new tickets from this device', 'switch');
+    for (const items of [[lager], [steak, lager]])
+      await app.meanwhile(async () => api.act('sendOrder', { id: (await api.openOrder(items.map(item => api.line(item)))).id }));
+    expect(printAsync.mock.calls.map(([{ html }]) => html.match(/Steak|Lager/g))).toEqual([['Steak']]);
   });
 
   it('still prints when the answer to its claim is lost', async () => {

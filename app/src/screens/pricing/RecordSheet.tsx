@@ -10,14 +10,15 @@ interface Props {
   /** Absent for a new one. */
   record?: { id: string; name: string };
   newTitle: string;
+  deleteHint?: string;
   form: FormStatus;
   remove: Action<[id: string]>;
   onClose: () => void;
   children: ReactNode;
 }
 
-/** The form of a tax class or a charge, with a Delete that asks first. */
-export const RecordSheet = ({ record, newTitle, form, remove, onClose, children }: Props): ReactElement => {
+/** The form of a tax class, a charge or a printer, with a Delete that asks first. */
+export const RecordSheet = ({ record, newTitle, deleteHint, form, remove, onClose, children }: Props): ReactElement => {
   const { t } = useTranslation();
   const [deleting, setDeleting] = useState(false);
   const deleteButton = <Button variant="text" tone="red" label={t('common.delete')} onPress={() => setDeleting(true)} />;
@@ -29,7 +30,7 @@ export const RecordSheet = ({ record, newTitle, form, remove, onClose, children 
       {record && deleting && (
         <ConfirmSheet
           title={t('pricing.deleteTitle', { name: record.name })}
-          message={t('pricing.deleteHint')}
+          message={deleteHint ?? t('pricing.deleteHint')}
           confirmLabel={t('common.delete')}
           busy={remove.busy}
           onConfirm={() => remove.run(record.id)}

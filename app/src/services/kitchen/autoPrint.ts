@@ -1,5 +1,5 @@
 import { byCreation } from '@pos/domain/kitchen/board';
-import { outstanding } from '@pos/domain/kitchen/stations';
+import { linesAt, outstanding, viewpointAt } from '@pos/domain/kitchen/stations';
 import { isTicketLive } from '@pos/domain/kitchen/tickets';
 import type { Ticket } from '@pos/domain/records/ticket';
 import type { Clock, Engine } from '../sync/engine';
@@ -13,12 +13,14 @@ interface Options {
   clock: Clock;
   /** Tickets sent before this time are left alone. */
   since: string;
+  /** Only this station's dishes print. By default, as at the pass, all do. */
+  stationId?: string | null;
   print(ticket: Ticket): Promise<void>;
   onFailure(ticket: Ticket): void;
 }
 
 /** Prints each new ticket for which the server grants this device the claim, oldest first. Returns the way to stop. */
-export const startAutoPrint = ({ engine, clock, since, print, onFailure }: Options): (() => void) => {
+export const startAutoPrint = ({ engine, clock, since, stationId = null, print, onFailure }: Options): (() => void) => {
   const tried = new Set<string>();
   let busy = false;
   let stopped = false;
@@ -26,15 +28,18 @@ export const startAutoPrint = ({ engine, clock, since, print, onFailure }: Optio
   const nextDue = (): Ticket | undefined => {
     const { view } = engine.store.getState();
     const now = new Date(engine.now()).toISOString();
+    const viewpoint = viewpointAt(stationId, view?.stations ?? {});
+    // With stations, a print that has been counted may have been another station's.
+    const hasParts = Object.keys(viewpoint.stations).length > 0;
     return Object.values(view?.link === 'live' ? view.tickets : {})
-      .filter(ticket => ticket.printCount === 0 && ticket.createdAt >= since && !tried.has(ticket.id))
-      .filter(ticket => outstanding(ticket.lines).length > 0 && isTicketLive(ticket, now))
+      .filter(ticket => (hasParts || ticket.printCount === 0) && ticket.createdAt >= since && !tried.has(ticket.id))
+      .filter(ticket => outstanding(linesAt(ticket, viewpoint)).length > 0 && isTicketLive(ticket, now))
       .sort(byCreation)[0];
   };
 
   // A claim whose answer was lost may have been granted, and then no other device will print. So it is asked again, under its key.
   const claimAndPrint = async (due: Ticket, firstAskedAt = engine.now()): Promise<void> => {
-    const claim = await engine.call('claimTicketPrint', { id: due.id, automatic: true }).catch((error: unknown) => {
+    const claim = await engine.call('claimTicketPrint', { id: due.id, automatic: true, stationId }).catch((error: unknown) => {
       if (stopped || !isOutcomeUnknown(error)) throw error;
     });
     if (claim?.granted) return print(claim.ticket);

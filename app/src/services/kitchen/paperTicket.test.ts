@@ -5,7 +5,7 @@ import { minute } from '../../../../domain/testing/time';
 import { paperTicket } from './paperTicket';
 
 const paper = ticket =>
-  paperTicket(describeTicket(ticket, { t: translator('en'), categories: {}, nameOf: () => '', dateTime: () => '' }), 80);
+  paperTicket(describeTicket(ticket, { t: translator('en'), categories: {}, nameOf: () => '', dateTime: () => '' }), 80, 'Possible repeat');
 const rowsOf = html =>
   html
     .split('</style>')[1]
@@ -13,14 +13,14 @@ const rowsOf = html =>
     .map(row => row.replace(/<[^>]*>/g, ''))
     .filter(Boolean);
 
-it('puts a reprint, a rush, options, an allergy, a void and a moved dish into words', () => {
+it('puts a repeat, a rush, options, an allergy, a void and a moved dish into words', () => {
   const lines = [
     dish('Steak', { qty: 2, options: ['Rare'], note: 'no nuts' }),
     dish('Tea', { voidedAt: minute(1) }),
     dish('Pie', { label: 'T5' }),
   ];
-  expect(rowsOf(paper(ticketOf(lines, { printCount: 2, rush: true }))).join(' | ')).toBe(
-    'Reprint | Rush | T1 | Dine-in · #1 | 2 × Steak | + Rare | Allergy | no nuts | 1 × Tea | Void | 1 × Pie | For T5'
+  expect(rowsOf(paper(ticketOf(lines, { rush: true }))).join(' | ')).toBe(
+    'Possible repeat | Rush | T1 | Dine-in · #1 | 2 × Steak | + Rare | Allergy | no nuts | 1 × Tea | Void | 1 × Pie | For T5'
   );
 });
 

@@ -37,10 +37,10 @@ const lineOnPaper = (line: TicketLineText): string =>
   ].join('');
 
 /** A ticket as a web page for a till roll. */
-export const paperTicket = (ticket: TicketDocument, width: PaperWidth): string =>
+export const paperTicket = (ticket: TicketDocument, width: PaperWidth, banner: string | null): string =>
   [
     `<!doctype html><meta charset="utf-8"><title>${escape(ticket.title)}</title><style>${styleFor(width)}</style>`,
-    paragraph(ticket.reprint, 'flag'),
+    paragraph(banner, 'flag'),
     paragraph(ticket.rush, 'flag'),
     `<h1><bdi>${escape(ticket.title)}</bdi></h1>`,
     paragraph(ticket.meal, 'dish'),

@@ -67,7 +67,7 @@ export const createRoomReader = (userId: string): ((view: View, nowMs: number) =
     const workOut = (table: Table): WorkedOut => {
       const bills = (billsAt.get(table.id) ?? []).map(bill => asConfirmed(bill, view));
       const visitorId = visitors.get(table.id) ?? null;
-      const inputs = [tick, view.restaurant, view.link, view.kitchenScreens, visitorId, table, ...bills];
+      const inputs = [tick, view.restaurant, view.link, view.kitchenScreens, view.printers, view.printJobs, visitorId, table, ...bills];
       const before = last?.tiles.get(table.id);
       if (before && keptIfSame(before.inputs, inputs) === before.inputs) return before;
       const tile = { ...glanceAt(table, bills, nowMs, view, view.link === 'live' ? view : undefined), visitorId };

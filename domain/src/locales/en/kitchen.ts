@@ -84,10 +84,9 @@ export const kitchen = {
   paper: 'Paper width',
   paperWidth: '{{mm}} mm',
   autoPrint: 'Print new tickets from this device',
-  autoPrintHint: 'Each prints once, however many devices have this on',
+  autoPrintHint: 'This station’s dishes, once. It cannot tell whether paper came out, and prints no voids',
   print: 'Print',
   printAgain: 'Print again',
-  reprint: 'Reprint',
   notPrinted: 'The ticket for {{label}} did not print',
   keys: {
     title: 'Keyboard and bump bar',

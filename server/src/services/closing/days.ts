@@ -19,6 +19,7 @@ import { distinct } from '../../repositories/rows';
 import { inWorker } from '../../workers/inWorker';
 import { restaurantRead } from '../core/restaurantRead';
 import { restaurantWrite } from '../core/restaurantWrite';
+import { printClosedDay } from '../printing/printChange';
 import { startClosing } from './startClosing';
 
 const CLOSES_A_PAGE = 31;
@@ -48,9 +49,11 @@ export const closeDay = restaurantWrite<'closeDay'>(async context => {
 
   const close = { number: await nextCloseNumber(tx, restaurantId), businessDate, closedAt: now, closedBy: member.userId, unfinished };
   await insertClose(tx, { ...close, restaurantId, restaurantName, timeZone, figures: await figuresOfDay(tx, restaurantId, businessDate) });
+  // Someone who counts blind must not read the expected cash off the paper.
+  const paper = allows(member, ['reports.view']) ? await printClosedDay(context, () => reportOf(tx, restaurant, businessDate)) : [];
   return {
     result: close,
-    events: [{ type: 'day.closed', record: { date: businessDate } }, ...(await startClosing(context))],
+    events: [{ type: 'day.closed', record: { date: businessDate } }, ...(await startClosing(context)), ...paper],
     activity: { action: 'day.closed', targetType: 'day', targetId: businessDate, detail: { businessDate, reportNumber: close.number } },
   };
 });
@@ -59,7 +62,7 @@ export const listDayCloses = restaurantRead<'listDayCloses'>(async ({ db, restau
   closes: await latestCloses(db, restaurant.id, input.to ?? businessDateOf(now(), restaurant), CLOSES_A_PAGE),
 }));
 
-const reportOf = async (tx: Db, restaurant: Restaurant, businessDate: string): Promise<DayReport> => {
+export const reportOf = async (tx: Db, restaurant: Restaurant, businessDate: string): Promise<DayReport> => {
   const stored = await findClose(tx, restaurant.id, businessDate);
   const figures = await figuresOfDay(tx, restaurant.id, businessDate);
   if (!stored)

@@ -1,14 +1,17 @@
 import { describeBill, type Wording } from '@pos/domain/documents/bill';
+import { describeDay, type DaySection } from '@pos/domain/documents/dayReport';
+import type { SlipDocument } from '@pos/domain/documents/paper';
 import { describeRefund } from '@pos/domain/documents/refund';
 import { describeTicket } from '@pos/domain/documents/ticket';
-import { translator } from '@pos/domain/locales/translator';
-import { moneyFormatter } from '@pos/domain/money/currency';
 import { partPrintedBy, type KitchenNews } from '@pos/domain/printing/kitchenPaper';
 import { byId } from '@pos/domain/records/byId';
+import type { DayReport } from '@pos/domain/records/closing';
 import type { LedgerRow } from '@pos/domain/records/ledger';
 import type { Order } from '@pos/domain/records/order';
 import type { Printer } from '@pos/domain/records/printer';
 import { LRUCache } from 'lru-cache';
+import { dayWordingIn } from '../../documents/dayLayout';
+import { wordingIn } from '../../documents/wording';
 import { listColleagues } from '../../repositories/access';
 import { listAll } from '../../repositories/listed';
 import type { WriteScope } from '../core/restaurantWrite';
@@ -24,16 +27,14 @@ const timeFormats = new LRUCache<string, Intl.DateTimeFormat>({
   },
 });
 
-export type PaperWording = Wording & { dateTime(time: string): string };
+type PaperWording = Wording & { dateTime(time: string): string };
 
-export const wordingFor = ({ restaurant }: WriteScope, { lang }: Printer): PaperWording => ({
-  t: translator(lang),
-  money: minor => moneyFormatter(restaurant, lang)(minor),
-  number: value => value.toLocaleString(lang, { maximumFractionDigits: 3 }),
+const wordingFor = ({ restaurant }: WriteScope, { lang }: Printer): PaperWording => ({
+  ...wordingIn(lang, restaurant),
   dateTime: time => timeFormats.memo(`${lang} ${restaurant.timeZone}`).format(new Date(time)),
 });
 
-export const namesIn = async ({ tx, restaurant }: WriteScope): Promise<(userId: string) => string> => {
+const namesIn = async ({ tx, restaurant }: WriteScope): Promise<(userId: string) => string> => {
   const colleagues = byId(await listColleagues(tx, restaurant.id));
   return userId => colleagues[userId]?.displayName ?? '';
 };
@@ -82,6 +83,23 @@ export const billJob = async (scope: WriteScope, printer: Printer, order: Order,
       trackingToken: refund ? null : order.trackingToken,
     },
   };
+};
+
+const dayRowsOf = ({ rows, notes }: DaySection, { money }: Wording): SlipDocument['sections'][number]['rows'] => [
+  ...rows.map(({ label, minor, kind, count }) => ({
+    label: count === undefined ? label : `${label} (${count})`,
+    value: money(kind === 'less' ? 0 - minor : minor),
+    strong: kind === 'sum',
+  })),
+  ...notes.map(label => ({ label })),
+];
+
+export const dayReportJob = async ({ tx, restaurant }: WriteScope, printer: Printer, report: DayReport): Promise<NewJob> => {
+  const wording = dayWordingIn(printer.lang, restaurant, byId(await listColleagues(tx, restaurant.id)));
+  const day = describeDay(report, wording);
+  const adjustments = day.adjustments.map(section => ({ ...section, title: wording.t('closing.adjustmentTo', { section: section.title }) }));
+  const sections = [...day.sections, ...adjustments].map(section => ({ heading: section.title, rows: dayRowsOf(section, wording) }));
+  return { printer, label: day.title, paper: { kind: 'slip', slip: { title: day.title, details: [day.name, ...day.facts], sections } } };
 };
 
 const LETTER_SAMPLES = { cp858: 'é ñ ü ç ß £ €', cp437: 'é ñ ü ç £ ¥', cp852: 'ą č ę ł ő ř ş ž', cp866: 'Борщ и пельмени', ascii: 'abc' };

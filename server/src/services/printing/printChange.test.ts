@@ -90,6 +90,23 @@ it('prints a bill, then a receipt with its QR code, and opens the drawer for cas
   );
 });
 
+it('prints the report when a day is closed, but not for someone who may not see reports', async () => {
+  const place = await open();
+  const till = await place.addPrinter('Till', { kitchen: false, receipts: true, everyReceipt: false });
+  await place.edit('settleOrder', await place.openOrder([line(await place.addItem('Pie', 1000))]), { payments: [card(1050)] });
+  await (await place.addMember(['drawer.manage'])).call('closeDay', { businessDate: '2027-01-14' });
+  await place.owner.call('closeDay', {});
+  await place.emptied();
+  expect(till.take()).toEqual([expect.stringMatching(/Sales \(1\) \$10.50.*Card \$10.50/)]);
+});
+
+it("grants each station's device its own automatic print of a ticket, once", async () => {
+  const { place, order, atGrill } = await withGrillAndBar();
+  const claim = stationId => place.owner.call('claimTicketPrint', { id: order.lines[0].ticketId, automatic: true, stationId });
+  const claims = [await claim(atGrill.id), await claim(null), await claim(atGrill.id), await claim(null)];
+  expect(claims.map(({ granted }) => granted)).toEqual([true, true, false, false]);
+});
+
 it('queues a send once when it is repeated, and nothing before the first printer or after the last', async () => {
   const place = await open({ printsItself: false });
   const pie = await place.addItem('Pie', 1000);

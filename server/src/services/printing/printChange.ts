@@ -1,6 +1,7 @@
 import type { Changed, Records } from '@pos/domain/commands/command';
 import type { LiveEvent } from '@pos/domain/live/messages';
 import { kitchenNewsIn } from '@pos/domain/printing/kitchenPaper';
+import type { DayReport } from '@pos/domain/records/closing';
 import type { LedgerRow } from '@pos/domain/records/ledger';
 import type { Order } from '@pos/domain/records/order';
 import { rowsAddedTo } from '../../repositories/ledger';
@@ -41,4 +42,9 @@ export const printChange = async (scope: PrintScope, before: Records, change: Ch
     );
   }
   return queueJobs(scope, [...jobs, ...(await kitchenJobs(scope, printers, kitchenNews))]);
+};
+
+export const printClosedDay = async (scope: PrintScope, loadReport: () => Promise<DayReport>): Promise<LiveEvent[]> => {
+  const printer = scope.restaurant.usesPrinters && (await listPrinters(scope.tx, scope.restaurant.id)).find(({ receipts }) => receipts);
+  return printer ? queueJobs(scope, [await (await import('./papers')).dayReportJob(scope, printer, await loadReport())]) : [];
 };

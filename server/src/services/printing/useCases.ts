@@ -1,5 +1,5 @@
 import { createPairingCode, deletePrintAgent, printingSetup } from './agents';
-import { answerPrintJobs, popDrawer, printOrder, printTestPage, reprintTicket } from './onDemand';
+import { answerPrintJobs, popDrawer, printDayReport, printOrder, printTestPage, reprintTicket } from './onDemand';
 import { createPrinter, deletePrinter, updatePrinter } from './printers';
 
 export const printingUseCases = {
@@ -8,7 +8,7 @@ export const printingUseCases = {
   deletePrinter,
   printTestPage,
   popDrawer,
-  printOrder,
+  printDayReport, printOrder,
   reprintTicket,
   answerPrintJobs,
   printingSetup,
