@@ -60,3 +60,12 @@ it('keeps a screen in use for half an hour after a look, and for a week once it 
 it.each(['en', 'es', 'fr', 'de'])('knows the name of the pass in %s', language => {
   expect(isPassName(translator(language)('kitchen.pass'))).toBe(true);
 });
+
+it('names the printer that holds a dish: at once if it is in trouble, else after ten seconds, and also if a screen has shown it', () => {
+  const line = { id: 'part', cutFromId: 'steak', ticketId: 't', kitchenStatus: 'new', sentAt: minute(0), shownAt: minute(0) };
+  const printJobs = { j: { printerId: 'p', kind: 'ticket', ticketId: 't', lineIds: ['steak'], createdAt: minute(0) } };
+  const blamed = (state, ms, lines = [line]) =>
+    unshownAt(lines, { ...kitchenWith(), printers: { p: { name: 'Hot line', state } }, printJobs }, at(0) + ms);
+  expect([blamed('paper_out', 0), blamed('ready', 9999), blamed('ready', 10_000)]).toEqual(['Hot line', null, 'Hot line']);
+  expect(blamed('paper_out', 0, [{ ...line, kitchenStatus: 'preparing' }])).toBeNull();
+});

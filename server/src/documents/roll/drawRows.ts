@@ -32,7 +32,7 @@ const drawRow = (row: TextRow, width: number): Dots => {
   const [lead, right] = [row.lead, row.right].map(text => typeset(text ?? '', Infinity, style)[0]) as [Line, Line];
   // The lead keeps the room that it has as text, so that drawn rows line up with the others.
   const leadColumns = row.lead?.length ?? 0;
-  const left = Math.min(Math.max(leadColumns * DOTS_A_COLUMN, lead.width && lead.width + 6), width / 2);
+  const left = Math.min(Math.max(leadColumns * DOTS_A_COLUMN, lead.width && lead.width + DOTS_A_COLUMN), width / 2);
   const lines = typeset(row.text, Math.max(width - left - (right.width && right.width + DOTS_A_COLUMN), style.size), style);
   const baseline = (index: number): number => (index * LINE_HEIGHT + BASELINE) * style.size;
   const height = Math.ceil((lines.length * LINE_HEIGHT * style.size) / 8) * 8;

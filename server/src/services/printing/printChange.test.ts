@@ -97,7 +97,7 @@ it('prints the report when a day is closed, but not for someone who may not see 
   await (await place.addMember(['drawer.manage'])).call('closeDay', { businessDate: '2027-01-14' });
   await place.owner.call('closeDay', {});
   await place.emptied();
-  expect(till.take()).toEqual([expect.stringMatching(/Sales \(1\) \$10.50.*Card \$10.50/)]);
+  expect(till.take()).toEqual([expect.stringMatching(/Sales total \(1\) \$10.50.*Card \$10.50/)]);
 });
 
 it("grants each station's device its own automatic print of a ticket, once", async () => {
