@@ -22,7 +22,12 @@ it('prints 500 tickets in order through paper-outs, cut connections and kills, w
   const folder = mkdtempSync(join(tmpdir(), 'pos-printing-'));
   const printer = await startStandInPrinter();
   let server, agent;
-  undo.push(() => rmSync(folder, { recursive: true, force: true }), printer.close, () => server.stop(), () => agent?.kill('SIGKILL'));
+  undo.push(
+    () => rmSync(folder, { recursive: true, force: true }),
+    printer.close,
+    () => server.stop(),
+    () => agent?.kill('SIGKILL')
+  );
 
   const startServer = async PRINTER_NETWORKS => {
     server = await startBuiltServer({ DATA_DIR: join(folder, 'server'), PORT: server ? new URL(server.url).port : '0', PRINTER_NETWORKS });

@@ -17,6 +17,7 @@ import { CloseDaySheet } from './closing/CloseDaySheet';
 import { DayReportCards } from './closing/DayReportCards';
 import { UnfinishedCard } from './closing/UnfinishedCard';
 import { Screen } from './frame/Screen';
+import { PrintDayButton } from './printing/PrintDayButton';
 import { ButtonBar } from './reports/ButtonBar';
 
 export const CloseDayScreen = (): ReactElement => {
@@ -69,6 +70,7 @@ export const CloseDayScreen = (): ReactElement => {
       {(seesReports || canClose) && (
         <ButtonBar>
           {seesReports && <Button variant={canClose ? 'soft' : 'solid'} label={t('reports.exportPdf')} busy={pdf.busy} onPress={pdf.run} />}
+          {seesReports && <PrintDayButton businessDate={date} />}
           {canClose && <Button tone="green" label={t('closing.closeDay')} onPress={() => askAbout(date)} />}
         </ButtonBar>
       )}

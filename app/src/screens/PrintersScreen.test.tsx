@@ -11,7 +11,8 @@ const restaurant = () => {
     return record;
   };
   const usual = { host: '192.168.1.50', port: 9100, kitchen: true, stationIds: null, receipts: false, columns: 48, backupId: null };
-  const putPrinter = fields => put('printer.changed', { id: fields.name, ...usual, state: 'ready', position: 1, deletedAt: null, ...fields });
+  const putPrinter = fields =>
+    put('printer.changed', { id: fields.name, ...usual, state: 'ready', position: 1, deletedAt: null, ...fields });
   const putJob = fields => {
     const asksAt = new Date(Date.parse(api.records.restaurant.createdAt) + 1e11).toISOString();
     const job = { printerId: 'Grill', kind: 'ticket', position: 1, ticketId: null, lineIds: [], userId: api.user.id, asksAt };

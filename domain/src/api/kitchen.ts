@@ -84,7 +84,8 @@ export const kitchenEndpoints = {
     output: z.object({ dishes: z.array(z.object({ menuItemId: z.string(), minutes: z.int() })) }),
   },
   claimTicketPrint: {
-    summary: "Count a device's own print of a ticket, or of one station's part. An automatic print is granted only if that has never been printed",
+    summary:
+      "Count a device's own print of a ticket, or of one station's part. An automatic print is granted only if that has never been printed",
     method: 'POST',
     path: '/tickets/:id/print',
     access: SEE_TICKETS,

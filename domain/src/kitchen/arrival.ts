@@ -50,7 +50,10 @@ export const stuckJobs = ({ printers = {}, printJobs = {} }: Partial<Printing>, 
 const printerNamesFor = (lines: readonly OrderLine[], { printers = {}, printJobs = {} }: Partial<Printing>, nowMs: number): string[] =>
   Object.values(printJobs).flatMap(job => {
     const holds = (line: OrderLine): boolean =>
-      line.ticketId === job.ticketId && line.kitchenStatus === 'new' && !line.voidedAt && [line.id, line.cutFromId].some(id => job.lineIds.includes(id ?? ''));
+      line.ticketId === job.ticketId &&
+      line.kitchenStatus === 'new' &&
+      !line.voidedAt &&
+      [line.id, line.cutFromId].some(id => job.lineIds.includes(id ?? ''));
     const printer = lines.some(holds) ? printerTaking(job, printers) : undefined;
     return printer && isStuck(job, printer, nowMs) ? printer.name : [];
   });

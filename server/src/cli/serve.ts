@@ -22,7 +22,11 @@ interface RunningServer {
 }
 
 /** Starts the whole product, and resolves once it listens. */
-export const serve = async (settings: Settings & Pick<HttpOptions, 'webDir' | 'guestDir'>, world = realWorld, demo?: Pick<DemoPrinters, 'mayDial' | 'routes'>): Promise<RunningServer> => {
+export const serve = async (
+  settings: Settings & Pick<HttpOptions, 'webDir' | 'guestDir'>,
+  world = realWorld,
+  demo?: Pick<DemoPrinters, 'mayDial' | 'routes'>
+): Promise<RunningServer> => {
   const undo: (() => unknown)[] = [];
   const stop = async (): Promise<void> => {
     for (const step of undo.splice(0).reverse()) await step();

@@ -1,7 +1,12 @@
 import type { Db, Tables } from '../db/database';
 
 export const screensThatPrinted = async (db: Db, restaurantId: string, ticketId: string): Promise<string[]> => {
-  const rows = await db.selectFrom('ticket_prints').select('screen').where('restaurantId', '=', restaurantId).where('ticketId', '=', ticketId).execute();
+  const rows = await db
+    .selectFrom('ticket_prints')
+    .select('screen')
+    .where('restaurantId', '=', restaurantId)
+    .where('ticketId', '=', ticketId)
+    .execute();
   return rows.map(row => row.screen);
 };
 

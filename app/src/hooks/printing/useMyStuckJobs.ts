@@ -19,5 +19,7 @@ export const stuckSentences = (stuck: readonly StuckJob[], t: TFunction): string
   [...new Set(stuck.map(({ printer }) => printer))].map(printer => {
     const { name, state } = printer;
     const labels = [...new Set(stuck.filter(other => other.printer === printer).map(({ job }) => job.label))].join(', ');
-    return isWorking(printer) ? t('printing.slow', { name, labels }) : t('printing.stuck', { name, labels, state: t(`printing.states.${state}`) });
+    return isWorking(printer)
+      ? t('printing.slow', { name, labels })
+      : t('printing.stuck', { name, labels, state: t(`printing.states.${state}`) });
   });

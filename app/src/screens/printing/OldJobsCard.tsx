@@ -33,13 +33,28 @@ export const OldJobsCard = (): ReactElement | null => {
               <Text bold>{job.label}</Text>
               <Text size="sm" tone="quiet">{`${printers[job.printerId]?.name ?? ''} · ${dateTime(job.createdAt)}`}</Text>
             </Column>
-            <IconButton icon="print" label={`${t('printing.asking.print')}: ${job.label}`} disabled={busy} onPress={() => answer([job], true)} />
-            <IconButton icon="delete-outline" label={`${t('printing.asking.discard')}: ${job.label}`} disabled={busy} onPress={() => answer([job], false)} />
+            <IconButton
+              icon="print"
+              label={`${t('printing.asking.print')}: ${job.label}`}
+              disabled={busy}
+              onPress={() => answer([job], true)}
+            />
+            <IconButton
+              icon="delete-outline"
+              label={`${t('printing.asking.discard')}: ${job.label}`}
+              disabled={busy}
+              onPress={() => answer([job], false)}
+            />
           </Row>
         ))}
       {jobs.length > 1 && (
         <Row wrap>
-          <Button variant="soft" label={t('printing.asking.printAll', { jobs: jobs.length })} disabled={busy} onPress={() => answer(jobs, true)} />
+          <Button
+            variant="soft"
+            label={t('printing.asking.printAll', { jobs: jobs.length })}
+            disabled={busy}
+            onPress={() => answer(jobs, true)}
+          />
           <Button variant="text" tone="red" label={t('printing.asking.discardAll')} disabled={busy} onPress={() => answer(jobs, false)} />
         </Row>
       )}

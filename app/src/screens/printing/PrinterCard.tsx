@@ -40,7 +40,9 @@ export const PrinterCard = ({ printer, onEdit }: { printer: Printer; onEdit?: ()
   const { id, name, host, port, state, stationIds, kitchen, receipts } = printer;
   const test = useTestPage();
   const takesCash = useCan(['bill.settle']);
-  const stations = useView(view => stationsInOrder(view.stations).flatMap(station => (stationIds?.includes(station.id) ? station.name : [])));
+  const stations = useView(view =>
+    stationsInOrder(view.stations).flatMap(station => (stationIds?.includes(station.id) ? station.name : []))
+  );
   const waiting = useView(view => Object.values(view.printJobs).filter(job => job.printerId === id && job.kind !== 'drawer').length);
   const taking = useView(view => printerTaking({ printerId: id, kind: 'ticket' }, view.printers));
   const works = isWorking(printer);

@@ -52,7 +52,14 @@ export const PrinterSheet = ({ printer: opened, onClose }: { printer?: Printer; 
   const languages = DOCUMENT_LANGUAGES.map(value => ({ value, label: LANGUAGES[value] }));
   const backups = [{ value: null, label: t('printing.noBackup') }, ...others.map(({ id, name }) => ({ value: id, label: name }))];
   return (
-    <RecordSheet record={printer} newTitle={t('printing.add')} deleteHint={t('printing.deleteHint')} form={form} remove={remove} onClose={onClose}>
+    <RecordSheet
+      record={printer}
+      newTitle={t('printing.add')}
+      deleteHint={t('printing.deleteHint')}
+      form={form}
+      remove={remove}
+      onClose={onClose}
+    >
       <FormText form={form} name="name" label={t('printing.name')} autoFocus={!printer} />
       <FormText form={form} name="host" label={t('printing.host')} hint={t('printing.hostHint')} inputMode="decimal" />
       <FormSwitch form={form} name="kitchen" label={t('printing.kitchen')} />
@@ -62,7 +69,9 @@ export const PrinterSheet = ({ printer: opened, onClose }: { printer?: Printer; 
         <FormSwitch form={form} name="everyReceipt" label={t('printing.everyReceipt')} hint={t('printing.everyReceiptHint')} />
       )}
       <FormChoices form={form} name="columns" label={t('printing.paperWidth')} choices={widths} />
-      {others.length > 0 && <FormChoices form={form} name="backupId" label={t('printing.backup')} hint={t('printing.backupHint')} choices={backups} />}
+      {others.length > 0 && (
+        <FormChoices form={form} name="backupId" label={t('printing.backup')} hint={t('printing.backupHint')} choices={backups} />
+      )}
       <FormChoices form={form} name="lang" label={t('printing.language')} choices={languages} />
       <FormChoices form={form} name="codePage" label={t('printing.letters')} hint={t('printing.lettersHint')} choices={codePages} />
       <FormText form={form} name="port" label={t('printing.port')} inputMode="numeric" />

@@ -9,7 +9,13 @@ export const PrintersLink = (): ReactElement => {
   const navigation = useNavigation();
   return (
     <Card flush>
-      <ListRow chevron icon="print" label={t('screens.Printers')} hint={t('printing.linkHint')} onPress={() => navigation.navigate('Printers')} />
+      <ListRow
+        chevron
+        icon="print"
+        label={t('screens.Printers')}
+        hint={t('printing.linkHint')}
+        onPress={() => navigation.navigate('Printers')}
+      />
     </Card>
   );
 };

@@ -22,7 +22,11 @@ type Setup = OutputOf<'printingSetup'>;
 
 const WHILE_PAIRING_MS = 2000;
 
-const adviceFor = ({ agents, serverPrints, serverPrinterIds }: Setup, printers: Printer[], t: TFunction): ComponentProps<typeof Notice> | null => {
+const adviceFor = (
+  { agents, serverPrints, serverPrinterIds }: Setup,
+  printers: Printer[],
+  t: TFunction
+): ComponentProps<typeof Notice> | null => {
   const beyond = printers.filter(({ id }) => !serverPrinterIds.includes(id));
   const left = beyond.filter(({ state }) => agents.length === 0 || state === 'unattended');
   const names = left.map(({ name }) => name).join(', ');
@@ -40,7 +44,11 @@ export const ReachCard = ({ printers }: { printers: Printer[] }): ReactElement =
   const [pairing, setPairing] = useState<OutputOf<'createPairingCode'>>();
   const [unpairing, setUnpairing] = useState<PrintAgent>();
   const isPairedIn = (setup?: Setup): boolean => Boolean(setup?.agents.some(({ id }) => id === pairing?.id));
-  const query = useServerQuery('printingSetup', {}, { refreshOn: ({ type }) => type === 'printer.changed', refreshEveryMs: pairing && WHILE_PAIRING_MS });
+  const query = useServerQuery(
+    'printingSetup',
+    {},
+    { refreshOn: ({ type }) => type === 'printer.changed', refreshEveryMs: pairing && WHILE_PAIRING_MS }
+  );
   const pair = useNewPairingCode(setPairing);
   const unpair = useUnpair(() => {
     setUnpairing(undefined);

@@ -67,7 +67,7 @@ export const printing = {
   waiting_one: '{{count}} job is waiting.',
   waiting_other: '{{count}} jobs are waiting.',
   sentTo: 'Sent to {{name}}',
-  whenOnline: "It prints when this device is back online.",
+  whenOnline: 'It prints when this device is back online.',
   sentToKitchen: 'Sent to the kitchen’s printers',
   willPrint: '{{name}}: {{state}}. It prints when that is fixed.',
   pdf: 'PDF',

@@ -97,7 +97,10 @@ const dayRowsOf = ({ rows, notes }: DaySection, { money }: Wording): SlipDocumen
 export const dayReportJob = async ({ tx, restaurant }: WriteScope, printer: Printer, report: DayReport): Promise<NewJob> => {
   const wording = dayWordingIn(printer.lang, restaurant, byId(await listColleagues(tx, restaurant.id)));
   const day = describeDay(report, wording);
-  const adjustments = day.adjustments.map(section => ({ ...section, title: wording.t('closing.adjustmentTo', { section: section.title }) }));
+  const adjustments = day.adjustments.map(section => ({
+    ...section,
+    title: wording.t('closing.adjustmentTo', { section: section.title }),
+  }));
   const sections = [...day.sections, ...adjustments].map(section => ({ heading: section.title, rows: dayRowsOf(section, wording) }));
   return { printer, label: day.title, paper: { kind: 'slip', slip: { title: day.title, details: [day.name, ...day.facts], sections } } };
 };
