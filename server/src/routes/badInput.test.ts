@@ -114,7 +114,7 @@ const zeros = count => JSON.stringify(Array(count).fill(0));
 const createRoleWith = async fields => {
   const { owner } = await furnishedRestaurant(server);
   const headers = {
-    authorization: `Bearer ${(url === ENDPOINTS.signInWithPin.path ? device : owner).token}`,
+    authorization: `Bearer ${owner.token}`,
     'content-type': 'application/json',
     'idempotency-key': 'once',
   };
