@@ -51,7 +51,7 @@ export const DishCard = memo(function DishCard({ item, place, orderId, controls 
         onLongPress={openSheet}
         style={[styles.card, { borderLeftColor: stripe, backgroundColor: ground }, !item.available && styles.soldOut]}
       >
-        <Text bold numberOfLines={3} style={styles.name}>
+        <Text bold numberOfLines={3}>
           {item.name}
         </Text>
         <Text size="sm" tone={item.available ? 'quiet' : undefined}>
@@ -87,20 +87,18 @@ const useStyles = themedStyles(palette => ({
     borderRadius: radius.md,
     boxShadow: shadow.low,
   },
-  // It leaves room for the count, so that a tap does not wrap it anew.
-  name: { paddingRight: 12 },
   soldOut: { borderLeftColor: palette.outline, backgroundColor: palette.border },
   choices: { position: 'absolute', right: 0, bottom: 0 },
   count: {
     position: 'absolute',
-    top: 0,
-    right: 0,
-    minWidth: 22,
-    lineHeight: 22,
+    // It sits on the corner, clear of a name that fills the card's width.
+    top: -space.xs,
+    right: -space.xs,
+    minWidth: 20,
+    lineHeight: 18,
     paddingHorizontal: space.xs,
     overflow: 'hidden',
-    borderTopRightRadius: radius.md,
-    borderBottomLeftRadius: radius.md,
+    borderRadius: radius.md,
     color: palette.blue.onSolid,
     backgroundColor: palette.blue.solid,
   },

@@ -1,6 +1,6 @@
 import type { Layout } from '../../theme/useLayout';
 
-const DISH_WIDTH = 150;
+const DISH_WIDTH = 148;
 
 export const cartWidth = ({ isTablet, isWide, isDesktop }: Layout): number => (isDesktop ? 420 : isWide ? 370 : isTablet ? 320 : 0);
 

@@ -79,6 +79,22 @@ it('starts a new order at the same table with lines whose order was closed', asy
   expect(listedIds()).toEqual([]);
 });
 
+it.each([
+  ['retry', 2],
+  ['doNotSend', 1],
+])('asks about a remake that has waited 15 minutes, and after %s the order has %i lines', async (answer, count) => {
+  const { id, lines } = await api.openOrder([api.line(pie)], { send: true });
+  await service.goOnline();
+  await service.goOffline();
+  await device.queue('remakeLine', { id, lineId: lines[0].id, newId: 'remake-001', reason: 'Dropped' });
+  clock.sleep(15 * 60_000);
+  await service.goOnline();
+  expect(device.view().outbox).toMatchObject([{ status: 'overdue', dishes: [{ name: 'Pie' }] }]);
+  await device.recovery[answer](listedIds());
+  await clock.advance();
+  expect([dishesOf(id).length, listedIds()]).toEqual([count, []]);
+});
+
 describe('a send that has waited 15 minutes', () => {
   const id = 'order-0001';
   beforeEach(async () => {
