@@ -65,5 +65,5 @@ it('leaves a party that is still whole', async () => {
 });
 
 it.each(['obrien', 'quentin', '#10'])('finds an old order by %j', async q =>
-  expect((await searchOrders(db, restaurantId, { q, date: '2020-01-01' }, 10)).map(order => order.id)).toEqual(['kept'])
+  expect((await searchOrders(db, restaurantId, { q, date: '2020-01-01' }, 10)).orders.map(order => order.id)).toEqual(['kept'])
 );
