@@ -17,7 +17,7 @@ test('two people edit one dish, its category and its recipe, and neither overwri
   await press(b, 'Edit Mains');
   await field(b, 'Name').fill('Bakery');
   await press(b, 'Save');
-  await b.getByRole('button', { name: /^Pie/ }).click();
+  await press(b, 'Open Pie');
   await field(b, 'Name').fill('Steak pie');
   await field(b, 'Price').fill('11');
   await press(b, 'Save');

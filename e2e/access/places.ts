@@ -26,7 +26,7 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
       [t('tables.plan')],
     ],
     Orders: [[t('orders.tab.pass')], [t('orders.tab.history')]],
-    MenuItem: [[t('menu.recipe')]],
+    MenuItem: [[t('menu.useGroup')], [t('menu.duplicateItem')], [t('menu.recipe')]],
     Kitchen: [
       [t('kitchen.soldOut')],
       [t('kitchen.soldOut'), `${t('kitchen.count')}: Grilled salmon`],
@@ -41,7 +41,7 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
       [t('editor.menu'), t('editor.cancelOrder')],
       [t('editor.addItems'), 'Ribeye steak'],
     ],
-    Menu: [[t('menu.addCategory')]],
+    Menu: [[t('menu.addCategory')], [t('menu.options')]],
     KitchenSetup: [[t('kitchen.setup.addStation')]],
     Printers: [[t('printing.add')], [t('printing.reach.pair')]],
     Pricing: [['Alcohol'], [t('pricing.addCharge')]],

@@ -6,6 +6,7 @@ import { findTickets } from '../../server/src/repositories/tickets';
 import { checkMoney } from './moneyRules';
 import { checkTabletLog } from './tablet';
 import { maySee } from './witness';
+import { FLOUR_GRAMS } from './restaurant';
 
 const plain = records => JSON.parse(JSON.stringify(Object.fromEntries(records.map(record => [record.id, record]))));
 const rowsOf = ({ server }, table) => server.deps.db.selectFrom(table).selectAll().execute();
@@ -54,8 +55,9 @@ const checkStock = async run => {
     order.status === 'settled' ? order.lines.filter(line => !line.voidedAt && !line.remakeOfId) : []
   );
   const wasted = Object.values(run.witness.records.orders).flatMap(order => order.lines.filter(line => line.wasted && !line.remakeOfId));
-  const flourIn = lines =>
-    lines.reduce((total, line) => total + line.qty * run.items.find(item => item.id === line.menuItemId).flourGrams * 1000, 0);
+  const gramsIn = ({ menuItemId, options }) =>
+    options.reduce((grams, { id }) => grams + (FLOUR_GRAMS[id] ?? 0), run.items.find(item => item.id === menuItemId).flourGrams);
+  const flourIn = lines => lines.reduce((total, line) => total + line.qty * Math.max(0, gramsIn(line)) * 1000, 0);
   assert.deepEqual(
     [stock.qtyMilli, alerts.length, consumed, struck],
     [level, dips, flourIn(sold), flourIn([...wasted, ...run.witness.courseBook.remade])],

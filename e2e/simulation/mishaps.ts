@@ -51,6 +51,11 @@ export const mishaps = (run, device) => {
       await office('updateMenuItem', { id, portionsLeft: chance.between(1, 4) });
       clock.after(chance.between(10_000, 60_000), () => office('updateMenuItem', { id, portionsLeft: null }));
     },
+    async choiceSoldOut() {
+      const id = chance.pick(['Large', 'Egg', 'Cheese']);
+      await office('updateOptionChoice', { id, soldOut: true });
+      clock.after(chance.between(3000, 30_000), () => office('updateOptionChoice', { id, soldOut: false }));
+    },
     async roleChanged() {
       await setPermissions(chance.pick([COOK, ['orders.create'], []]));
       clock.after(chance.between(3000, 30_000), () => setPermissions(person.role.permissions));
@@ -77,6 +82,7 @@ export const MISHAPS = {
   stationDeleted: 1,
   soldOut: 2,
   counted: 4,
+  choiceSoldOut: 2,
   roleChanged: 1,
   stockBought: 1,
   stockWasted: 1,

@@ -29,7 +29,9 @@ it('taps every command', () => {
 if (!process.env.SEEDS)
   it('saw every command take effect, and every way of recovering', () => {
     const recoveries = ['retry: refused', 'retry: overdue', 'startNewOrder: refused', 'discard: secondBill'];
-    const notices = ['stale_version', 'table_occupied', 'item_unavailable', 'order_closed', 'forbidden'].map(code => `notice: ${code}`);
+    const notices = ['stale_version', 'table_occupied', 'item_unavailable', 'choice_sold_out', 'order_closed', 'forbidden'].map(
+      code => `notice: ${code}`
+    );
     const kitchen = [
       'bump: one station',
       'bump: recall',
@@ -48,6 +50,8 @@ if (!process.env.SEEDS)
       'line: options',
       'line: one more',
       'line: other options',
+      'line: open price',
+      'line: waited past its price',
       'menu: sold out by a cook',
       'portions: last one taken',
       'portions: given back',

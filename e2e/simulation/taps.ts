@@ -16,7 +16,11 @@ const intents = ({ chance, items }, view, order, stationId) => {
   const { pick, some, odds, between, newId } = chance;
   const { id } = order;
   const choose = ({ choices, minChoices }) => ids(minChoices && odds(0.95) ? [pick(choices)] : choices.filter(() => odds(0.3)));
-  const dish = (item = pick(items)) => ({ menuItemId: item.id, choiceIds: item.optionGroups.flatMap(choose) });
+  const dish = (item = pick(items)) => ({
+    menuItemId: item.id,
+    choiceIds: item.optionGroups.flatMap(choose),
+    openPriceMinor: item.openPrice && odds(0.97) ? between(0, 2999) : undefined,
+  });
   const newLines = () =>
     Array.from({ length: between(1, 3) }, () => ({
       id: newId(),
@@ -58,7 +62,14 @@ const intents = ({ chance, items }, view, order, stationId) => {
     editLine: () => ({
       id,
       lineId: unsent?.id,
-      ...pick([{ qty: between(1, 9) }, { note: newId() }, { held: odds(0.5) }, { course: pick([null, 1, 3]) }, otherChoices()]),
+      ...pick([
+        { qty: between(1, 9) },
+        { note: newId() },
+        { held: odds(0.5) },
+        { course: pick([null, 1, 3]) },
+        otherChoices(),
+        { openPriceMinor: between(0, 2999) },
+      ]),
     }),
     removeLine: () => ({ id, lineId: unsent?.id }),
     editOrder: () => ({

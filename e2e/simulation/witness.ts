@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { createCourseBook } from './courseRules';
 import { checkKitchen } from './kitchenRules';
 import { createMeaning } from './meaningRules';
-import { checkAgainstMenu } from './menuRules';
+import { checkAgainstMenu, checkSharedGroups, waitedPastItsPrice } from './menuRules';
 import { checkBalance, createCashBook } from './moneyRules';
 import { checkPortions } from './portionRules';
 import { dishesIn, figuresOf, checkOrder, checkParty, checkTables, checkTickets } from './recordRules';
@@ -21,7 +21,7 @@ const intentKey = (name, { version: _version, fromVersion: _from, ...intent }) =
 const entryIdOf = ({ idempotencyKey }) => idempotencyKey?.split('.')[0];
 
 /** What a write counts as in the tally. */
-const kindsOf = ({ name, input, idempotencyKey }, { orders, tickets }) => {
+const kindsOf = ({ name, input, idempotencyKey }, { orders, tickets, menuItems }, now) => {
   const kinds = {
     'bump: one station': name === 'bumpTicket' && input.lineIds?.length < tickets[input.id].lines.length,
     'bump: recall': name !== 'acknowledgeVoids' && input.recall,
@@ -36,6 +36,8 @@ const kindsOf = ({ name, input, idempotencyKey }, { orders, tickets }) => {
     'remake: after paying': name === 'remakeLine' && orders[input.id].settledAt,
     'line: options': input.lines?.some(line => line.choiceIds?.length > 0),
     'line: one more': input.lines?.some(line => line.joins),
+    'line: open price': input.lines?.some(line => menuItems[line.menuItemId]?.openPrice),
+    'line: waited past its price': input.lines?.some(line => waitedPastItsPrice(line, { menuItems }, now)),
     'line: other options': input.choiceIds,
     'menu: sold out by a cook': input.available === false && idempotencyKey,
   };
@@ -150,7 +152,7 @@ export const createWitness = ({ clock, loneWaiter }) => {
       beforeNextCommit?.();
       witness.commits += 1;
       checkAuthor(call);
-      for (const kind of kindsOf(call, witness.records)) witness.count(kind);
+      for (const kind of kindsOf(call, witness.records, now())) witness.count(kind);
       const { records } = witness;
       const { name, input } = call;
       if (call.idempotencyKey) {
@@ -173,9 +175,10 @@ export const createWitness = ({ clock, loneWaiter }) => {
         );
       for (const order of orders) checkOrder(order, records.orders[order.id]);
       for (const order of orders) checkBalance(order, records.orders[order.id]);
-      checkAgainstMenu(call, orders, records);
+      checkAgainstMenu(call, orders, records, now());
       witness.records = afterEvents(records, events);
       witness.meaning.commit(entryIdOf(call), records, witness.records);
+      checkSharedGroups(witness.records);
       checkTables(witness.records);
       checkParty(call, records, witness.records);
       checkTickets(witness.records);

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { clockTime } from '../input/clockTime';
 import { course, idOnly, listById, name, priceMinor, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
@@ -44,8 +45,6 @@ const hasDistinctIds = (groups: z.output<typeof optionGroupInput>[]): boolean =>
   const ids = groups.flatMap(group => [group, ...group.choices]).flatMap(({ id }) => id ?? []);
   return new Set(ids).size === ids.length;
 };
-
-const clockTime = z.iso.time({ precision: -1 });
 
 export const timedPriceInput = z.object({
   days: z.array(z.int().min(1).max(7)).min(1).max(7).describe('The days on which it starts, from 1 for Monday to 7 for Sunday'),

@@ -1,4 +1,5 @@
 import { z } from 'zod';
+import { clockTime } from '../input/clockTime';
 import { idOnly, name, optionalText, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
@@ -28,12 +29,7 @@ export const restaurantInput = z.object({
   taxRatePct,
   outletType: z.enum(OUTLET_TYPES),
   timeZone: z.string().trim().max(64).refine(isTimeZone, reporting('bad_time_zone')).optional(),
-  dayStartsAt: z
-    .string()
-    .trim()
-    .overwrite(time => time.replace(/^(\d\d?)[:.h](\d\d)$/, (_, hours: string, minutes: string) => `${hours.padStart(2, '0')}:${minutes}`))
-    .refine(time => /^([01]\d|2[0-3]):[0-5]\d$/.test(time), reporting('bad_time'))
-    .optional(),
+  dayStartsAt: clockTime.optional(),
 });
 
 export const restaurantEndpoints = {

@@ -22,6 +22,7 @@ export const PROBLEM_MESSAGES = {
   unprintable: 'Remove the characters that cannot be shown',
   repeated: 'Each one may appear only once',
   name_taken: 'This name is already in use',
+  price_below_zero: 'This would take a price below zero',
   more_than_offered: 'This asks for more choices than can be made',
   station_exists: 'There is already a station with this name',
   station_is_pass: 'The Pass is built in, and shows every dish. Choose another name',

@@ -81,7 +81,7 @@ export const routingOf = (item: MenuItem, category: MenuCategory | undefined): P
   item.stationId || item.noPrep ? item : (category ?? item);
 
 /** An item with no tax class follows its category. With neither, its line takes the order's rate. */
-export const taxClassIdOf = (item: MenuItem, category: MenuCategory | undefined): string | null =>
+export const taxClassIdOf = (item: Pick<MenuItem, 'taxClassId'>, category: MenuCategory | undefined): string | null =>
   item.taxClassId ?? category?.taxClassId ?? null;
 
 /** What a line keeps from the menu at the moment it is added. */

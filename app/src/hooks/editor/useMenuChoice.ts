@@ -1,6 +1,7 @@
 import { matcherFor } from '@pos/domain/input/search';
+import { byPlaceIn } from '@pos/domain/menu/itemOrder';
 import type { MenuCategory, MenuItem } from '@pos/domain/records/menu';
-import { byNameIn, inMenuOrder } from '@pos/domain/sorting';
+import { inMenuOrder } from '@pos/domain/sorting';
 import { useMemo, useState } from 'react';
 import { useLocale } from '../useLanguage';
 import { useView } from '../useView';
@@ -32,13 +33,13 @@ export const useMenuChoice = (): MenuChoice => {
   const [query, search] = useState('');
 
   const menu = useMemo(() => {
-    const byName = byNameIn(locale);
+    const byPlace = byPlaceIn(locale);
     const items = Object.values(menuItems);
     const usedIds = new Set(items.map(item => item.categoryId));
     const used = inMenuOrder(Object.values(categories)).filter(({ id }) => usedIds.has(id));
     const places = new Map(used.map(({ id }, place) => [id, place]));
     const placeOf = (item: MenuItem): number => places.get(item.categoryId) ?? used.length;
-    return { categories: used, placeOf, items: items.sort((a, b) => placeOf(a) - placeOf(b) || byName(a, b)) };
+    return { categories: used, placeOf, items: items.sort((a, b) => placeOf(a) - placeOf(b) || byPlace(a, b)) };
   }, [categories, menuItems, locale]);
 
   const categoryId = menu.categories.some(({ id }) => id === chosenId) ? chosenId : null;

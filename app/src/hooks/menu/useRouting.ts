@@ -1,5 +1,6 @@
 import { stationsInOrder } from '@pos/domain/kitchen/stations';
-import type { MenuItem } from '@pos/domain/records/menu';
+import type { ById } from '@pos/domain/records/byId';
+import type { MenuItem, Station } from '@pos/domain/records/menu';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import type { Choice } from '../../components/Choices';
@@ -15,14 +16,17 @@ export const routeField = z
   .string()
   .transform((route): Routing => ({ noPrep: route === NO_PREP, stationId: route === NO_PREP || route === UNROUTED ? null : route }));
 
+export const routeOf = (record: Routing | undefined, stations: ById<Station>): string =>
+  record?.noPrep ? NO_PREP : (stations[record?.stationId ?? '']?.id ?? UNROUTED);
+
 export const useRouting = (record: Routing | undefined, unroutedLabel: string): { initial: string; choices: Choice<string>[] } => {
   const { t } = useTranslation();
-  const stations = useView(view => stationsInOrder(view.stations));
+  const stations = useView(view => view.stations);
   return {
-    initial: record?.noPrep ? NO_PREP : (stations.find(({ id }) => id === record?.stationId)?.id ?? UNROUTED),
+    initial: routeOf(record, stations),
     choices: [
       { value: UNROUTED, label: unroutedLabel },
-      ...stations.map(({ id, name }) => ({ value: id, label: name })),
+      ...stationsInOrder(stations).map(({ id, name }) => ({ value: id, label: name })),
       { value: NO_PREP, label: t('menu.noPrep') },
     ],
   };

@@ -8,6 +8,7 @@ import { IconButton } from '../../components/IconButton';
 import { Text } from '../../components/Text';
 import { Touch } from '../../components/Touch';
 import { usePortionsLeft } from '../../hooks/kitchen/usePortions';
+import { usePriceNow } from '../../hooks/menu/usePriceNow';
 import { useFormat } from '../../hooks/useFormat';
 import { useView } from '../../hooks/useView';
 import { categoryColor } from '../../theme/categoryColors';
@@ -15,9 +16,9 @@ import { radius, shadow, space } from '../../theme/tokens';
 import { themedStyles, usePalette } from '../../theme/useTheme';
 import type { Controls } from './sheets';
 
-/** One tap adds a dish, unless it has a choice that must be made. */
+/** One tap adds a dish, unless it needs a choice or a price. */
 export const pickDish = (item: MenuItem, controls: Controls): void =>
-  needsChoice(item) ? controls.open({ name: 'dish', itemId: item.id }) : controls.add(item.id);
+  needsChoice(item) || item.openPrice ? controls.open({ name: 'dish', itemId: item.id }) : controls.add(item.id);
 
 interface Props {
   item: MenuItem;
@@ -35,7 +36,9 @@ export const DishCard = memo(function DishCard({ item, place, orderId, controls 
   const qty = useView(view =>
     dishesIn(linesIn(view.orders[orderId] ?? { lines: [] }, 'unsent', 'held').filter(line => line.menuItemId === item.id))
   );
-  const price = needsChoice(item) ? t('editor.fromPrice', { price: money(lowestPriceMinor(item)) }) : money(item.priceMinor);
+  const priceMinor = usePriceNow(item);
+  const fixedPrice = needsChoice(item) ? t('editor.fromPrice', { price: money(lowestPriceMinor(item, priceMinor)) }) : money(priceMinor);
+  const price = item.openPrice ? t('menu.openPrice') : fixedPrice;
   const portionsLeft = usePortionsLeft(item);
   const left = item.available && portionsLeft !== null ? t('kitchen.portionsLeft', { count: portionsLeft }) : null;
   const caption = item.available ? price : t('editor.soldOut');

@@ -1,4 +1,4 @@
-import { choicesOf } from '@pos/domain/commands/unsentLines';
+import { choicesOf, type LineChoices } from '@pos/domain/commands/unsentLines';
 import { note, qty } from '@pos/domain/input/fields';
 import { typedNumber } from '@pos/domain/input/typedNumbers';
 import { LIMITS } from '@pos/domain/limits';
@@ -8,14 +8,16 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { z } from 'zod';
 import { Button } from '../../components/Button';
-import { FormChoices, FormSwitch } from '../../components/form/fields';
+import { FormChoices, FormSwitch, FormText } from '../../components/form/fields';
 import { FormSheet } from '../../components/form/FormSheet';
 import { TheirChange } from '../../components/form/TheirChange';
 import { Labelled } from '../../components/Labelled';
 import { PLAIN } from '../../hooks/editor/useOrderTaps';
 import type { Seats } from '../../hooks/editor/useSeats';
+import { priceField } from '../../hooks/menu/itemFields';
 import { useCourses } from '../../hooks/useCourses';
 import { useForm } from '../../hooks/useForm';
+import { useFormat } from '../../hooks/useFormat';
 import { useView } from '../../hooks/useView';
 import { NoteField } from './NoteField';
 import { isAnswered, OptionChoices } from './OptionChoices';
@@ -40,14 +42,18 @@ export const DishSheet = ({ itemId, line, eatsIn, seats, controls, onClose }: Pr
   const categories = useView(view => view.categories);
   const courses = useCourses();
   const groups = item?.optionGroups ?? [];
-  const before = line
+  const { decimals, typedMoney } = useFormat();
+  const isOpenPrice = Boolean(item?.openPrice);
+  const before: LineChoices = line
     ? choicesOf(line)
     : { ...PLAIN, seat: seats.chosen, course: item ? courseOfItem(item, categories[item.categoryId]) : null };
+  const priceMinor = line ? before.openPriceMinor : item?.priceMinor || undefined;
   const isUntouched = (ids: string[]): boolean => Boolean(line) && String(ids) === String(before.choiceIds);
 
   const form = useForm({
     schema: z.object({
       choiceIds: z.array(z.string()).refine(ids => isUntouched(ids) || groups.every(group => isAnswered(group, ids))),
+      openPriceMinor: isOpenPrice ? priceField(decimals) : z.string().transform(() => before.openPriceMinor),
       qty: typedNumber(0).pipe(qty),
       note,
       held: z.boolean(),
@@ -55,7 +61,7 @@ export const DishSheet = ({ itemId, line, eatsIn, seats, controls, onClose }: Pr
       seat: z.int().nullable(),
     }),
     live: Boolean(line),
-    initial: { ...before, qty: String(before.qty) },
+    initial: { ...before, qty: String(before.qty), openPriceMinor: isOpenPrice && priceMinor !== undefined ? typedMoney(priceMinor) : '' },
     onSubmit: (choices, changes) => (line ? controls.inForm.change(line, changes) : controls.inForm.add(itemId, choices)).then(onClose),
   });
   const typed = form.watch();
@@ -74,6 +80,9 @@ export const DishSheet = ({ itemId, line, eatsIn, seats, controls, onClose }: Pr
       secondary={line && <Button variant="text" tone="red" label={t('editor.remove')} onPress={() => remove(line)} />}
       onClose={onClose}
     >
+      {isOpenPrice && (
+        <FormText form={form} name="openPriceMinor" label={t('menu.price')} inputMode="decimal" autoFocus={!line} selectTextOnFocus />
+      )}
       {groups.map(group => (
         <OptionChoices
           key={group.id}

@@ -1,4 +1,4 @@
-import type { OptionGroup } from '@pos/domain/records/menu';
+import type { OptionChoice, OptionGroup } from '@pos/domain/records/menu';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Chip } from '../../components/Chip';
@@ -27,6 +27,11 @@ export const OptionChoices = ({ group, chosenIds, insists, onChange }: Props): R
   const rule =
     min === 0 ? t('editor.optionalUpTo', { max }) : min === max ? t('editor.required', { min }) : t('editor.requiredRange', { min, max });
 
+  const labelOf = (choice: OptionChoice): string => {
+    if (choice.soldOut) return t('menu.soldOutChoice', { name: choice.name });
+    return choice.priceMinor ? t('editor.pricedChoice', { name: choice.name, price: money(choice.priceMinor) }) : choice.name;
+  };
+
   const toggle = (id: string): void => {
     const others = chosenIds.filter(other => other !== id && (max > 1 || !ownIds.includes(other)));
     onChange(ownIds.includes(id) && !isRadio ? others : [...others, id]);
@@ -38,9 +43,9 @@ export const OptionChoices = ({ group, chosenIds, insists, onChange }: Props): R
           <Chip
             key={choice.id}
             role={isRadio ? 'radio' : 'checkbox'}
-            label={choice.priceMinor ? t('editor.pricedChoice', { name: choice.name, price: money(choice.priceMinor) }) : choice.name}
+            label={labelOf(choice)}
             selected={ownIds.includes(choice.id)}
-            disabled={max > 1 && ownIds.length >= max && !ownIds.includes(choice.id)}
+            disabled={(choice.soldOut || (max > 1 && ownIds.length >= max)) && !ownIds.includes(choice.id)}
             onPress={() => toggle(choice.id)}
           />
         ))}

@@ -11,6 +11,7 @@ import { Text } from '../../components/Text';
 import type { StationBoard } from '../../hooks/kitchen/useBoards';
 import { useReadView } from '../../hooks/useView';
 import { space } from '../../theme/tokens';
+import { SoldOutChoices } from '../menu/SoldOutChoices';
 import { SoldOutRow } from './SoldOutRow';
 
 const MOST_LISTED = 60;
@@ -51,6 +52,7 @@ export const SoldOutSheet = ({ board: { cooking, viewpoint }, onClose }: { board
       {found.slice(0, MOST_LISTED).map(({ id }) => (
         <SoldOutRow key={id} itemId={id} />
       ))}
+      <SoldOutChoices query={query} />
       {remark ? (
         <Text center tone="quiet" style={styles.padded}>
           {remark}

@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { screen, waitFor } from '@testing-library/react-native';
 import { testApp } from '../../../testing/renderApp';
 
 const edited = (lines, { stockItemId, qtyPerPortion }) => [
@@ -39,7 +39,7 @@ it('builds a recipe one ingredient at a time, and takes one out again', async ()
   await app.press('0.22 l');
   await app.press('Remove');
   expect(lines).toEqual([{ stockItemId: 'beans', qtyPerPortion: 18 }]);
-  expect(screen.queryByText('0.22 l')).toBeNull();
+  await waitFor(() => expect(screen.queryByText('0.22 l')).toBeNull());
 });
 
 it('adds a missing stock item without leaving the recipe', async () => {

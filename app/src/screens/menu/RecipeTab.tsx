@@ -1,69 +1,83 @@
-import type { Ingredient } from '@pos/domain/records/stock';
-import { useState, type ReactElement } from 'react';
+import type { MenuItem, OptionChoice } from '@pos/domain/records/menu';
+import { Fragment, useState, type ReactElement } from 'react';
+import { useController } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
-import { Button } from '../../components/Button';
 import { Card } from '../../components/Card';
-import { EmptyState } from '../../components/EmptyState';
-import { ListRow } from '../../components/ListRow';
+import { Chip } from '../../components/Chip';
+import { Hint } from '../../components/Hint';
 import { Loaded } from '../../components/Loaded';
 import { Page } from '../../components/Page';
+import { Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
-import { useRecipe, type Recipe } from '../../hooks/stock/useRecipe';
-import { useStockFormat } from '../../hooks/stock/useStockFormat';
-import { IngredientPicker } from '../stock/IngredientPicker';
-import { PortionSheet } from '../stock/PortionSheet';
+import type { ItemForm } from '../../hooks/menu/useItemForm';
+import { useChoiceRecipe, useDraftRecipe, useRecipe, type Recipe } from '../../hooks/stock/useRecipe';
+import type { Query } from '../../hooks/useServerQuery';
+import { CostCard } from './CostCard';
+import { Portions } from './Portions';
 
-const Portions = ({
-  recipe,
-  onAdd,
-  onEdit,
-}: {
-  recipe: Recipe;
-  onAdd: () => void;
-  onEdit: (ingredient: Ingredient) => void;
-}): ReactElement => {
+const DishRecipe = ({ query, form }: { query: Query<Recipe>; form: ItemForm }): ReactElement => {
   const { t } = useTranslation();
-  const { qty } = useStockFormat();
-  const add = { label: t('stock.recipe.add'), onPress: onAdd };
-  if (recipe.portions.length === 0)
-    return <EmptyState icon="blender" title={t('stock.recipe.empty')} hint={t('stock.recipe.emptyHint')} action={add} />;
+  return (
+    <Loaded query={query}>
+      {recipe => (
+        <>
+          <CostCard recipe={recipe} form={form} />
+          <Portions recipe={recipe} title={t('stock.recipe.title')} />
+        </>
+      )}
+    </Loaded>
+  );
+};
+
+const ChoiceRecipe = ({ choice }: { choice: OptionChoice }): ReactElement => {
+  const { t } = useTranslation();
+  return (
+    <Loaded query={useChoiceRecipe(choice.id)}>
+      {recipe => <Portions recipe={recipe} title={t('menu.choiceUses', { name: choice.name })} />}
+    </Loaded>
+  );
+};
+
+const ChoiceRecipes = ({ item }: { item: MenuItem }): ReactElement => {
+  const { t } = useTranslation();
+  const [chosenId, choose] = useState<string | null>(null);
   return (
     <>
-      <Card flush title={t('stock.recipe.title')}>
-        {recipe.portions.map(({ ingredient, qtyPerPortion }) => (
-          <ListRow
-            key={ingredient.id}
-            chevron
-            label={ingredient.name}
-            hint={ingredient.archivedAt ? t('stock.recipe.skipped') : undefined}
-            onPress={() => onEdit(ingredient)}
-          >
-            <Text bold>{qty(qtyPerPortion, ingredient.unit)}</Text>
-          </ListRow>
-        ))}
-      </Card>
-      <Button icon="add" {...add} />
+      <Text tone="quiet">{t('menu.choiceRecipesHint')}</Text>
+      {item.optionGroups.map(({ id, name, choices, shared }) => {
+        const chosen = choices.find(choice => choice.id === chosenId);
+        return (
+          <Fragment key={id}>
+            <Card title={name}>
+              <Row wrap role="radiogroup" aria-label={name}>
+                {choices.map(choice => (
+                  <Chip key={choice.id} role="radio" label={choice.name} selected={choice === chosen} onPress={() => choose(choice.id)} />
+                ))}
+              </Row>
+              {shared && <Hint text={t('menu.sharedRecipe')} />}
+            </Card>
+            {chosen && <ChoiceRecipe key={chosen.id} choice={chosen} />}
+          </Fragment>
+        );
+      })}
     </>
   );
 };
 
-/** What one portion of a menu item takes from stock. Each change is saved as it is made. */
-export const RecipeTab = ({ itemId }: { itemId: string }): ReactElement => {
-  const query = useRecipe(itemId);
-  const [open, setOpen] = useState<{ ingredient?: Ingredient } | null>(null);
-  const close = (): void => setOpen(null);
-  const edit = (ingredient: Ingredient): void => setOpen({ ingredient });
+/** What one portion of a menu item takes from stock, and what its choices change. Each change is saved as it is made. */
+export const RecipeTab = ({ item, form }: { item: MenuItem; form: ItemForm }): ReactElement => (
+  <Page>
+    <DishRecipe query={useRecipe(item.id)} form={form} />
+    {item.optionGroups.length > 0 && <ChoiceRecipes item={item} />}
+  </Page>
+);
+
+/** The recipe of an item that is not saved yet. It is a field of the item's form. */
+export const NewRecipeTab = ({ form }: { form: ItemForm }): ReactElement => {
+  const { field } = useController({ control: form.control, name: 'recipe' });
   return (
     <Page>
-      <Loaded query={query}>
-        {recipe => (
-          <>
-            <Portions recipe={recipe} onAdd={() => setOpen({})} onEdit={edit} />
-            {open?.ingredient && <PortionSheet recipe={recipe} ingredient={open.ingredient} onClose={close} />}
-            {open && !open.ingredient && <IngredientPicker ingredients={recipe.unused} onPick={edit} onClose={close} />}
-          </>
-        )}
-      </Loaded>
+      <DishRecipe query={useDraftRecipe(field.value, field.onChange)} form={form} />
     </Page>
   );
 };
