@@ -124,6 +124,8 @@ export const furnishedRestaurant = async server => {
   });
   const byEndpoint = {
     signUp: { joinCode: undefined },
+    createPrinter: { columns: 48 },
+    updatePrinter: { columns: 32 },
     signIn: { email: place.owner.user.email },
     updateMember: { status: undefined },
     inviteMember: { pin: undefined },

@@ -112,7 +112,7 @@ it('queues a send once when it is repeated, and nothing before the first printer
   const pie = await place.addItem('Pie', 1000);
   const send = async () => {
     const { id, version } = await place.openOrder([line(pie)]);
-    for (const _ of [1, 2]) await place.owner.call('sendOrder', { id, version }, { key: id });
+    await Promise.all([1, 2].map(() => place.owner.call('sendOrder', { id, version }, { key: id })));
     return (await place.queue()).length;
   };
   expect(await send()).toBe(0);

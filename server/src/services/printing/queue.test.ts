@@ -6,6 +6,7 @@ import { line, newId } from '../../../testing/restaurant';
 import { testServer } from '../../../testing/testServer';
 import { LEASE_MS } from '../../printing/desk';
 import { NotPaired, pairWith, remoteDesk } from '../../printing/remoteDesk';
+import { closeDeps, openDeps } from '../openDeps';
 import { eraseOldJobs, localDesk, markUnattended } from './serverPrinting';
 
 const server = testServer();
@@ -95,6 +96,26 @@ it("leaves a dead process's printer alone until its lease ends, says so, and mar
   place.startProcess();
   await place.emptied();
   expect(printer.take()).toEqual([ticketFor('Ana', 'POSSIBLE REPEAT')]);
+});
+
+it('prints in order and once with several processes at work, also when one hands over to another', async () => {
+  const place = await open({ printsItself: false });
+  const printer = await place.addPrinter('Kitchen');
+  // SQLite has one server process, where agents can still compete.
+  const other = server.deps.location.engine === 'postgres' ? await openDeps(server.deps.location, server.deps) : server.deps;
+  const desk = { ...localDesk(other), printers: async () => (await place.snapshot()).printers };
+  const stopFirst = place.startProcess();
+  await printer.becomes('ready');
+  const stopOthers = [place.startProcess({ desk }), place.startProcess({ desk })];
+  const names = Array.from({ length: 20 }, (_, number) => `Guest ${number} x`);
+  for (const name of names) {
+    await place.send(name);
+    if (name === names[9]) await stopFirst();
+  }
+  await place.emptied();
+  await Promise.all(stopOthers.map(stop => stop()));
+  if (other !== server.deps) await closeDeps(other);
+  expect([printer.take(), place.errors]).toEqual([names.map(name => ticketFor(name)), []]);
 });
 
 it('asks before it prints old jobs, lets new ones pass, never opens a drawer late, and forgets after two days', async () => {
