@@ -55,7 +55,10 @@ const checkLateNote = ({ name, input }, [line, order], [earlier, earlierOrder], 
 };
 
 const checkTicketHeading = (ticket, { orders }) => {
-  const held = orders[ticket.orderId].lines.filter(line => isWaiting(line) && line.held && !line.noPrep);
+  const tableOf = id => orders[id].tableId ?? orders[id].originTableId;
+  const billIds = new Set([ticket.orderId, ...ticket.lines.filter(line => !line.voidedAt).map(line => line.orderId)]);
+  const party = [...billIds].filter(id => tableOf(id) === tableOf(ticket.orderId));
+  const held = party.flatMap(id => orders[id].lines).filter(line => isWaiting(line) && line.held && !line.noPrep);
   const dishes = lines => lines.map(({ id, qty, course }) => [id, qty, course].join()).sort();
   assert.deepEqual(dishes(ticket.toCome), dishes(held), '15: a ticket is wrong about what is to come');
   for (const { orderId } of ticket.lines.filter(line => !line.voidedAt))

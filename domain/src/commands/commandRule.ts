@@ -16,6 +16,8 @@ export interface Reach {
   seenLines?: readonly { id: string; qty: number }[];
   /** Also the bills at those tables that are paid, and whose food may be still to come. */
   paidBills?: boolean;
+  /** If the order is a tab, the other open tabs, whose names are taken. */
+  otherTabs?: boolean;
   /** The stations, and the screens in use. */
   kitchenScreens?: boolean;
   /** Lines to add, or to price again. */

@@ -88,12 +88,12 @@ const COMMANDS = {
   splitOrder: {
     ...DECIDING,
     run: splitOrder,
-    reach: ({ newOrderId, tableId }) => ({ opensOrder: true, orderIds: [newOrderId], tableIds: [tableId] }),
+    reach: ({ newOrderId, tableId }) => ({ opensOrder: true, otherTabs: true, orderIds: [newOrderId], tableIds: [tableId] }),
   },
   splitIntoBills: {
     ...DECIDING,
     run: splitIntoBills,
-    reach: ({ bills }) => ({ opensOrder: true, orderIds: idsOf(bills), tableIds: bills.map(bill => bill.tableId) }),
+    reach: ({ bills }) => ({ opensOrder: true, otherTabs: true, orderIds: idsOf(bills), tableIds: bills.map(bill => bill.tableId) }),
   },
   settleOrder: { ...DECIDING, run: settleOrder },
 

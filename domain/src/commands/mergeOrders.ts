@@ -9,7 +9,7 @@ import { seatedSince, tableIdOf } from '../tables/bills';
 import { withCharges } from './charges';
 import { withOrderNote } from './lateNotes';
 import { nextVersionOf, orderEdit } from './orderEdit';
-import { asSecondBills, followersOf, paidFollowersOf } from './seating';
+import { asSecondBills, followersOf, paidFollowersOf, seatedBeside } from './seating';
 
 export const canMerge = (a: Order, b: Order): boolean =>
   a.id !== b.id && !a.closedAt && !b.closedAt && a.type === b.type && a.type !== 'delivery' && a.taxRatePct === b.taxRatePct;
@@ -34,7 +34,8 @@ export const mergeOrders = orderEdit<'mergeOrders'>(({ records, order, input, mo
   const absorbsItsTable = from.tableId !== null && from.tableId === order.originTableId;
   const tableId = tableIdOf(order);
   const joinsParty = tableId !== null && tableId !== tableIdOf(from);
-  const followers = joinsParty ? asSecondBills(records, tableId, followersOf(records, from, input.oneBill)) : [];
+  const [arriving = from, ...following] = seatedBeside(records, order, [from, ...(joinsParty ? followersOf(records, from, input.oneBill) : [])]);
+  const followers = joinsParty ? asSecondBills(records, tableId, following) : [];
   const paidFollowers = joinsParty ? paidFollowersOf(records, [from, ...followers], tableId, moment.now) : [];
   const emptied: Order = {
     ...from,
@@ -48,7 +49,7 @@ export const mergeOrders = orderEdit<'mergeOrders'>(({ records, order, input, mo
   };
   return {
     order: withCharges(records, {
-      ...withDishesOf(order, from, moment.now),
+      ...withDishesOf(order, arriving, moment.now),
       ...(absorbsItsTable && { tableId: from.tableId, originTableId: null, label: from.label }),
       guests: (order.guests ?? 0) + (from.guests ?? 0) || null,
       inheritedGuests: (order.inheritedGuests ?? 0) + (from.inheritedGuests ?? 0) || null,

@@ -68,7 +68,8 @@ const derivedTicket = (records: Records, ticket: Ticket, orders: readonly Order[
   const ownerId = due.some(line => line.orderId === ticket.orderId) ? ticket.orderId : ((due[0] ?? lines[0])?.orderId ?? ticket.orderId);
   const orderOf = (id: string): Order | undefined => orders.find(order => order.id === id) ?? records.orders[id];
   const owner = orderOf(ownerId);
-  const sharerIds = [...new Set([ownerId, ...due.map(line => line.orderId)])];
+  const sharers = [...new Set([ownerId, ...due.map(line => line.orderId)])].flatMap(id => orderOf(id) ?? []);
+  const isWithOwner = (order: Order): boolean => owner !== undefined && tableIdOf(order) === tableIdOf(owner);
   const heading = owner
     ? {
         orderId: owner.id,
@@ -77,8 +78,8 @@ const derivedTicket = (records: Records, ticket: Ticket, orders: readonly Order[
         orderType: owner.type,
         waiterId: owner.waiterId,
         guests: guestsOn(owner) || null,
-        note: notesTogether(sharerIds.map(id => orderOf(id)?.note ?? null)),
-        toCome: keptIfEqual(ticket.toCome, heldDishesOf(owner)),
+        note: notesTogether(sharers.map(order => order.note)),
+        toCome: keptIfEqual(ticket.toCome, heldDishesOf({ lines: sharers.filter(isWithOwner).flatMap(order => order.lines) })),
       }
     : {};
   return withTicketLines(patched(ticket, heading), lines, now);

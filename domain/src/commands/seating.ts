@@ -1,8 +1,11 @@
+import { LIMITS } from '../limits';
+import { sumOf } from '../money/arithmetic';
+import { seatsIn, unvoidedLines } from '../orders/lines';
 import { patched } from '../records/byId';
 import type { Order } from '../records/order';
 import type { Table } from '../records/table';
 import { found, Refusal } from '../refusal';
-import { billsAt, guestsOn, paidBillsAt, partyOf, seatedSince, tableIdOf } from '../tables/bills';
+import { billsAt, guestsOn, isTab, paidBillsAt, partyOf, seatedSince, tableIdOf } from '../tables/bills';
 import type { Changed, Records } from './command';
 
 type Seating = Pick<Order, 'tableId' | 'originTableId' | 'label'>;
@@ -19,10 +22,31 @@ export const atFreeTable = (records: Records, tableId: string): Seating => {
 };
 
 /** The first of "T4 (2)", "T4 (3)" and so on that is not taken. */
-const nextBillLabel = (table: Table, bills: readonly Order[]): string => {
+const nextBillLabel = (first: string, bills: readonly Order[]): string => {
   let count = 2;
-  while (bills.some(bill => bill.label === `${table.label} (${count})`)) count += 1;
-  return `${table.label} (${count})`;
+  while (bills.some(bill => bill.label === `${first} (${count})`)) count += 1;
+  return `${first} (${count})`;
+};
+
+/** The name for a bill that is split off a tab: "Red hat (2)". */
+export const nextTabName = (records: Records, name: string): string => {
+  const first = name.replace(/ \(\d{1,3}\)$/, '').slice(0, LIMITS.nameLength - ' (999)'.length);
+  return nextBillLabel(first, Object.values(records.orders).filter(isTab));
+};
+
+/**
+ * Some bills that come to another bill's table. If both tables use a seat number, the newcomers' seats are counted on
+ * from that party's last, since a seat says who gets a dish and who pays for it.
+ */
+export const seatedBeside = (records: Records, host: Order, arriving: readonly Order[]): Order[] => {
+  const party = partyOf(host, records.orders);
+  const taken = seatsIn(party.flatMap(unvoidedLines));
+  const clashes = arriving.some(
+    bill => tableIdOf(bill) !== tableIdOf(host) && seatsIn(unvoidedLines(bill)).some(seat => taken.includes(seat))
+  );
+  const last = clashes ? Math.max(...taken, sumOf(party, guestsOn)) : 0;
+  const after = (seat: number | null): number | null => (seat && seat + last <= LIMITS.seats ? seat + last : null);
+  return arriving.map(bill => (clashes ? { ...bill, lines: bill.lines.map(line => ({ ...line, seat: after(line.seat) })) } : bill));
 };
 
 /** A further bill of the party at a table. If the party has left meanwhile, it is simply the table's order. */
@@ -30,7 +54,7 @@ export const asSecondBill = (records: Records, originTableId: string, joining: r
   const table = found(records.tables[originTableId]);
   if (!table.currentOrderId && !table.deletedAt) return atFreeTable(records, originTableId);
   const bills = [...billsAt(Object.values(records.orders), originTableId), ...joining];
-  return { tableId: null, originTableId, label: nextBillLabel(table, bills) };
+  return { tableId: null, originTableId, label: nextBillLabel(table.label, bills) };
 };
 
 /** Some bills as second bills of the party at a table. */

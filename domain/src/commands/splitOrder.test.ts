@@ -64,3 +64,52 @@ it('refuses the whole split when any part of it cannot be made', () => {
   expect(() => room.split(room.pies('b'), room.pies('c'))).toThrow('Payments have been taken');
   expect(room.labelsAt('T1')).toEqual(['T1']);
 });
+
+it('gives each bill of a tab a name of its own', () => {
+  const room = diningRoom();
+  room.sent('a', 5, { type: 'dine_in', customerName: 'Red hat' });
+  room.run('splitOrder', 'a', { newOrderId: 'b', lines: [{ id: room.order('a').lines[0].id, qty: 2 }] });
+  room.split('b', 'c');
+  room.split('a', 'd');
+  expect([...'abcd'].map(id => room.order(id).label)).toEqual(['Red hat', 'Red hat (2)', 'Red hat (3)', 'Red hat (4)']);
+});
+
+describe('a table with seats', () => {
+  const withSeats = (room, id, tableId, seats, more = {}) => {
+    const lines = seats.flatMap(seat => [1, 2].map(course => ({ id: `${id}${seat}.${course}`, menuItemId: 'pie', qty: 1, seat, course })));
+    room.run('createOrder', id, { type: 'dine_in', tableId, lines, send: true, ...more });
+  };
+  const seatsOn = (room, id) => [...new Set(room.order(id).lines.map(line => line.seat))];
+  const seatTwo = { id: 'b', lines: ['a2.1', 'a2.2'].map(id => ({ id, qty: 1 })) };
+
+  it("still tells the kitchen of every bill's held course after a split, until it is fired or leaves the table", () => {
+    const room = diningRoom();
+    const toCome = ({ tickets }) => tickets.find(ticket => ticket.seq === 1).toCome.map(dish => dish.id);
+    withSeats(room, 'a', 'T1', [1, 2]);
+    expect(toCome(room.run('splitIntoBills', 'a', { bills: [seatTwo] }))).toEqual(['a1.2', 'a2.2']);
+    expect(toCome(room.run('fireOrder', 'a'))).toEqual(['a2.2']);
+    expect(toCome(room.run('moveOrder', 'b', { tableId: 'T2' }))).toEqual([]);
+  });
+
+  it("seats another table's guests after its own, so that no two people share a seat or its bill", () => {
+    const room = diningRoom();
+    withSeats(room, 'own', 'T2', [1, 2], { guests: 3 });
+    withSeats(room, 'a', 'T1', [1, 2]);
+    room.run('splitIntoBills', 'a', { bills: [seatTwo] });
+    room.run('mergeOrders', 'own', { fromOrderId: 'a' });
+    expect([seatsOn(room, 'own'), seatsOn(room, 'b')]).toEqual([[1, 2, 4], [5]]);
+    expect(room.ticketLines().map(line => line.seat).sort()).toEqual([1, 2, 4, 5]);
+    room.run('mergeOrders', 'own', { fromOrderId: 'b' });
+    withSeats(room, 'c', 'T3', [1, 2]);
+    room.run('splitIntoBills', 'c', { bills: [{ id: 'own', existing: true, lines: [{ id: 'c1.1', qty: 1 }] }] });
+    expect(seatsOn(room, 'own')).toEqual([1, 2, 4, 5, 6]);
+  });
+
+  it('leaves seats alone where two tables have none in common', () => {
+    const room = diningRoom();
+    withSeats(room, 'own', 'T2', [1, 2]);
+    withSeats(room, 'a', 'T1', [3, 4]);
+    room.run('mergeOrders', 'own', { fromOrderId: 'a' });
+    expect(seatsOn(room, 'own')).toEqual([1, 2, 3, 4]);
+  });
+});

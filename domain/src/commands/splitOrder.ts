@@ -4,13 +4,13 @@ import { describeLines, inLineOrder, unvoidedLines, withLines } from '../orders/
 import type { Order } from '../records/order';
 import { withRecords } from '../records/byId';
 import { found, invalidField, Refusal } from '../refusal';
-import { seatedSince, tableIdOf } from '../tables/bills';
+import { isTab, seatedSince, tableIdOf } from '../tables/bills';
 import type { Command, Moment, Records } from './command';
 import { blankOrder } from './createOrder';
 import { canMerge, withDishesOf } from './mergeOrders';
 import { cutLine, orderEdit, unvoidedLine } from './orderEdit';
 import { withTheirRemakes } from './remakeLine';
-import { asSecondBill, atFreeTable } from './seating';
+import { asSecondBill, atFreeTable, nextTabName, seatedBeside } from './seating';
 
 /** Some of a bill's dishes, and the new or open bill that they go to. */
 export type SplitPart = InputOf<'splitIntoBills'>['bills'][number];
@@ -35,7 +35,10 @@ const placeOfNewBill = (records: Records, order: Order, tableId: string | null |
   if (tableId && order.type !== 'dine_in') throw new Refusal('not_dine_in');
   if (tableId) return atFreeTable(records, tableId);
   const originTableId = tableIdOf(order);
-  return originTableId ? asSecondBill(records, originTableId) : { customerName: order.customerName };
+  if (originTableId) return asSecondBill(records, originTableId);
+  if (!isTab(order) || !order.customerName) return { customerName: order.customerName };
+  const label = nextTabName(records, order.customerName);
+  return { customerName: label, label };
 };
 
 const toNewBill = (records: Records, order: Order, { id, tableId, lines }: SplitPart, moment: Moment): Halves => {
@@ -61,9 +64,10 @@ const toOpenBill = (records: Records, order: Order, { id, lines }: SplitPart, mo
   if (!canMerge(target, order)) throw new Refusal('cannot_merge');
   const { kept, moved } = cutBill(order, lines, moment);
   const isSameParty = tableIdOf(order) !== null && tableIdOf(order) === tableIdOf(target);
+  const [arriving = moved] = isSameParty ? [] : seatedBeside(records, target, [{ ...moved, charges: [] }]);
   return {
     kept: isSameParty ? kept : { ...kept, charges: order.charges },
-    moved: withDishesOf({ ...target, version: target.version + 1 }, isSameParty ? moved : { ...moved, charges: [] }, moment.now),
+    moved: withDishesOf({ ...target, version: target.version + 1 }, arriving, moment.now),
   };
 };
 
@@ -95,7 +99,7 @@ const split = orderEdit<'splitIntoBills'>(({ records, order, input: { bills }, m
     detail: {
       newOrderId: newIds[0] ?? null,
       ...(others.length > 1 && { newOrderIds: newIds.join(' ') }),
-      ...(openBills.length > 0 && { to: others.map(bill => bill.label).join(', ') }),
+      ...(openBills.length > 0 && { to: others.map(bill => bill.label).join(', '), toOrderIds: openBills.map(bill => bill.id).join(' ') }),
       lines: describeLines(movedLines),
     },
   };

@@ -19,6 +19,7 @@ const TOLD_ACTIONS = [
   'order.moved',
   'order.merged',
   'order.split',
+  'order.dishes_moved',
   'order.dispatched',
   'order.undispatched',
   'order.delivered',

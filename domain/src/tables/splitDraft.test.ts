@@ -17,13 +17,11 @@ it('gives each seat a bill, the lowest keeping the first, and leaves out voids a
   expect(told(bills)).toEqual(['own: 2 pie', 'seat 10: 1 soup']);
 });
 
-it("keeps the table's dishes on a bill of their own until someone takes them", () => {
-  const bill = order(line('wine', 2), line('pie', 1, 1), line('soup', 1, 2));
+it("makes no further bill for the table's dishes: a round that goes evenly is shared, and the rest is on the first", () => {
+  const bill = order(line('wine', 1), line('beer', 4), line('pie', 1, 1), line('soup', 1, 2));
   const bills = bySeat(bill);
-  expect([told(bills), billToPay(bills)]).toEqual([['own: 2 wine', 'seat 1: 1 pie', 'seat 2: 1 soup'], 'own']);
-  const shared = move(bill, move(bill, bills, ['own', 'wine', 1], { id: 'seat 2' }), ['own', 'wine', 1], { id: 'seat 1' });
-  expect(told(shared)).toEqual(['own: 1 wine, 1 pie', 'seat 2: 1 wine, 1 soup']);
-  expect(told(move(bill, shared, ['seat 2', 'soup', 1], { id: 'own' }))).toEqual(['own: 1 wine, 1 pie, 1 soup', 'seat 2: 1 wine']);
+  expect([told(bills), billToPay(bills)]).toEqual([['own: 1 wine, 2 beer, 1 pie', 'seat 2: 2 beer, 1 soup'], 'seat 2']);
+  expect(told(move(bill, bills, ['own', 'wine', 1], { id: 'seat 2' }))).toEqual(['own: 2 beer, 1 pie', 'seat 2: 1 wine, 2 beer, 1 soup']);
 });
 
 it('never takes more than a colleague has left on a line', () => {

@@ -26,11 +26,15 @@ export interface DraftBill extends Destination {
 
 export const NOTHING_SPLIT: SplitDraft = { bills: [], portions: [] };
 
-/** A bill for each seat. Dishes with no seat stay together on the first bill, so that nobody pays for them unasked. */
-export const draftBySeat = (order: Order, billIdOf: (seat: number) => string): SplitDraft => ({
-  bills: seatsIn(soldLines(order)).map(seat => ({ id: billIdOf(seat) })),
-  portions: soldLines(order).flatMap(({ id, qty, seat }) => (seat === null ? [] : { billId: billIdOf(seat), lineId: id, qty })),
-});
+/** A bill for each seat. A line with no seat is shared out if it goes evenly, as a round of drinks does, and otherwise goes to the first. */
+export const draftBySeat = (order: Order, billIdOf: (seat: number) => string): SplitDraft => {
+  const seats = seatsIn(soldLines(order));
+  const portionsOf = ({ id, qty, seat }: OrderLine): Portions[] => {
+    const payers = seat ? [seat] : qty % seats.length === 0 ? seats : seats.slice(0, 1);
+    return payers.map(payer => ({ billId: billIdOf(payer), lineId: id, qty: qty / payers.length }));
+  };
+  return { bills: seats.map(seat => ({ id: billIdOf(seat) })), portions: soldLines(order).flatMap(portionsOf) };
+};
 
 export const isNewHere = ({ existing, tableId }: Destination): boolean => !existing && !tableId;
 

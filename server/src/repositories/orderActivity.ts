@@ -11,3 +11,11 @@ export const entriesOfOrder = (db: Db, orderId: string): Promise<PlacedEntry[]> 
 
 export const orderEntriesAt = (db: Db, restaurantId: string, instant: string): Promise<PlacedEntry[]> =>
   orderEntries(db).where('restaurantId', '=', restaurantId).where('createdAt', '=', instant).execute();
+
+/** Each move of dishes to an open bill, between two instants. */
+export const dishMovesBetween = (db: Db, restaurantId: string, from: string, to: string): Promise<PlacedEntry[]> =>
+  orderEntries(db)
+    .where('restaurantId', '=', restaurantId)
+    .where(({ between }) => between('createdAt', from, to))
+    .where('action', '=', 'order.dishes_moved')
+    .execute();

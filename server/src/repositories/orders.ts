@@ -55,6 +55,9 @@ export const ordersByIds = async (db: Db, ids: readonly string[]): Promise<Order
 export const findOrder = async (db: Db, restaurantId: string, id: string): Promise<Order | undefined> =>
   (await loadOrders(db, ordersOf(db, restaurantId).where('id', '=', id)))[0];
 
+export const openTabs = (db: Db, restaurantId: string): Promise<Order[]> =>
+  loadOrders(db, unclosedOrdersOf(db, restaurantId).where('type', '=', 'dine_in').where('tableId', 'is', null).where('originTableId', 'is', null));
+
 export const liveOrders = (db: Db, restaurantId: string, now: string, ids?: readonly string[]): Promise<Order[]> =>
   loadOrders(db, ordersOf(db, restaurantId).where('liveUntil', '>', now).where(among(ids)));
 

@@ -186,3 +186,70 @@ describe('two waiters who seat the same table', () => {
     ]);
   });
 });
+
+describe('a note that waits offline', () => {
+  const splitOffTea = async () => {
+    const newOrderId = api.newId();
+    await colleague('splitOrder', { newOrderId, lines: [{ id: lineId, qty: 1 }] });
+    return newOrderId;
+  };
+  const tryAgainOn = async orderId => {
+    await device.recovery.retry(device.view().outbox.flatMap(entry => (entry.orderId === orderId ? entry.id : [])));
+    await clock.advance(1000);
+  };
+  const onceSeen = async (name, input?) => {
+    await colleague(name, input);
+    await service.goOnline();
+    await service.goOffline();
+  };
+
+  it.each([
+    ['whole', () => api.line(pie)],
+    ['in part', () => api.line(tea, 1, { joins: lineId })],
+  ])('goes before the send of a dish that a colleague has split off %s', async (_how, more) => {
+    await onceSeen('addLines', { lines: [more()] });
+    await taps.change(shown(), { note: 'NUT ALLERGY' });
+    await taps.setNote('No sesame');
+    await taps.send();
+    const billId = await splitOffTea();
+    await service.goOnline();
+    await tryAgainOn(billId);
+    expect([stored(billId), api.records.orders[billId].note]).toEqual([[[1, 'Tea', 'NUT ALLERGY', true]], 'No sesame']);
+  });
+
+  it('follows a sent dish to its new bill, with the remake that came after it', async () => {
+    await colleague('addLines', { lines: [api.line(pie)] });
+    await onceSeen('sendOrder');
+    await taps.change(shown(), { note: 'No milk' });
+    await device.queue('remakeLine', { id, lineId, newId: api.newId(), reason: 'Wrong' });
+    const billId = await splitOffTea();
+    await service.goOnline();
+    await tryAgainOn(billId);
+    expect([stored(billId), listed()]).toEqual([Array(2).fill([1, 'Tea', 'No milk', true]), []]);
+  });
+
+  it.each([
+    ["the dish's", () => taps.change(shown(), { note: 'No milk' }), () => colleague('editLine', { lineId, note: 'Hot' })],
+    ["the order's", () => taps.setNote('No milk'), () => colleague('editOrder', { note: 'Hot' })],
+  ])('keeps a remake back when it is refused, if it is %s', async (_whose, mine, theirs) => {
+    await onceSeen('sendOrder');
+    await mine();
+    await device.queue('remakeLine', { id, lineId, newId: api.newId(), reason: 'Wrong' });
+    await theirs();
+    await service.goOnline();
+    expect(stored()).toHaveLength(1);
+    await tryAgain();
+    const { note, lines } = api.records.orders[id];
+    expect([note ?? lines[1].note, lines.length, listed()]).toEqual(['Hot, No milk', 2, []]);
+  });
+
+  it('goes with its dishes to a new order, when its own has been closed', async () => {
+    await taps.add(pie.id);
+    await taps.setNote('NUT ALLERGY');
+    await colleague('cancelOrder', { reason: 'Left' });
+    await service.goOnline();
+    const againId = await device.recovery.startNewOrder(device.view().outbox.map(entry => entry.id));
+    await clock.advance(1000);
+    expect([api.records.orders[againId].note, listed()]).toEqual(['NUT ALLERGY', []]);
+  });
+});

@@ -15,6 +15,7 @@ export const room = {
   cleared: 'Mark as cleared',
   split: {
     hint: 'Pick items, then the bill that they go to. Nothing is cooked again.',
+    noSeat: 'Items with no seat are shared out where they go evenly. The rest are on the first bill.',
     bySeat: 'By seat',
     byItem: 'By item',
     newBill: 'New bill',

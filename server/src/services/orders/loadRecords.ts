@@ -3,13 +3,14 @@ import type { Reach } from '@pos/domain/commands/commandRule';
 import { byId } from '@pos/domain/records/byId';
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
+import { isTab } from '@pos/domain/tables/bills';
 import { listColleagues } from '../../repositories/access';
 import { secondBillsAt, settledBillsAt } from '../../repositories/diningTables';
 import { ordersHolding } from '../../repositories/cutLines';
 import { listScreensInUse } from '../../repositories/kitchenScreens';
 import { listAll, listByIds } from '../../repositories/listed';
 import { findLineOwners } from '../../repositories/orderLines';
-import { ordersByIds } from '../../repositories/orders';
+import { openTabs, ordersByIds } from '../../repositories/orders';
 import { distinct } from '../../repositories/rows';
 import { findTickets } from '../../repositories/tickets';
 import type { WriteScope } from '../core/restaurantWrite';
@@ -53,6 +54,7 @@ export const loadRecords = async ({ tx, restaurant, now }: WriteScope, reach: Re
   const sharers = await ownOrders(
     tickets.flatMap(ticket => ticket.lines.map(line => line.orderId)).filter(id => !orders.some(order => order.id === id))
   );
+  const tabs = reach.otherTabs && orders.some(isTab) ? await openTabs(tx, restaurant.id) : [];
 
   const lines = reach.lines ?? [];
   const usedLines = lines.length
@@ -70,7 +72,7 @@ export const loadRecords = async ({ tx, restaurant, now }: WriteScope, reach: Re
 
   return {
     restaurant,
-    orders: byId([...sharers, ...party, ...orders]),
+    orders: byId([...tabs, ...sharers, ...party, ...orders]),
     tickets: byId(tickets),
     ...(reach.kitchenScreens && {
       stations: byId(await listAll(tx, 'stations', restaurant.id)),

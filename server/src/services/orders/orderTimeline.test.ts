@@ -1,3 +1,4 @@
+import { timelineOf } from '@pos/domain/orders/timeline';
 import { MINUTE_MS } from '@pos/domain/time/durations';
 import { openCounter } from '../../../testing/orderSteps';
 import { line, newId } from '../../../testing/restaurant';
@@ -68,4 +69,23 @@ describe('a bill that was split off', () => {
     await place.edit('mergeOrders', order, { fromOrderId: second.id, fromVersion: 1 });
     expect(await storyOf(place, order)).toEqual([...shared, 'T4 order.merged']);
   });
+});
+
+it('tells of moved dishes on the bill that they left and on the one that took them', async () => {
+  const place = await openCounter(server);
+  const from = await place.edit('sendOrder', await place.openOrder([line(place.pie, 2)], { customerName: 'Ana' }));
+  const [to, other] = [await place.sent({ customerName: 'Bo' }), await place.sent({ customerName: 'Cy' })];
+  server.advance(MINUTE_MS);
+  await place.edit('splitIntoBills', from, { bills: [{ id: to.id, existing: true, lines: [{ id: from.lines[0].id, qty: 1 }] }] });
+  const lastStep = async order => timelineOf((await place.owner.call('orderTimeline', { id: order.id })).entries, order).at(-1);
+  for (const order of [from, to]) expect(await lastStep(order)).toMatchObject({ action: 'order.dishes_moved', dishes: '1 × Pie' });
+  expect(await storyOf(place, to)).toEqual(['Bo order.opened', 'Bo order.sent', 'Ana order.dishes_moved']);
+  expect((await lastStep(other)).action).toBe('order.sent');
+});
+
+it('names a second split of a tab after the first', async () => {
+  const place = await openCounter(server);
+  const tab = await place.openOrder([line(place.pie, 3)], { type: 'dine_in', customerName: 'Red hat' });
+  for (const newOrderId of [newId(), newId()]) await place.edit('splitOrder', tab, { newOrderId, lines: [{ id: tab.lines[0].id, qty: 1 }] });
+  expect((await place.snapshot()).orders.map(order => order.label).sort()).toEqual(['Red hat', 'Red hat (2)', 'Red hat (3)']);
 });

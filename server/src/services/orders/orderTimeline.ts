@@ -1,8 +1,9 @@
 import type { Order } from '@pos/domain/records/order';
 import { found } from '@pos/domain/refusal';
 import { readConsistently, type Db } from '../../db/database';
+import { NO_END } from '../../db/tables/service';
 import type { PlacedEntry } from '../../repositories/activity';
-import { entriesOfOrder, orderEntriesAt } from '../../repositories/orderActivity';
+import { dishMovesBetween, entriesOfOrder, orderEntriesAt } from '../../repositories/orderActivity';
 import { findOrder } from '../../repositories/orders';
 import { distinct } from '../../repositories/rows';
 import { findTickets } from '../../repositories/tickets';
@@ -14,6 +15,10 @@ const entryNaming = async (db: Db, order: Order, field: 'fromOrderId' | 'newOrde
     `${detail[`${field}s`] ?? detail[field]}`.split(' ').includes(order.id)
   );
 
+/** A move of dishes is filed under the bill that they left. */
+const movesTo = async (db: Db, { restaurantId, id, createdAt, closedAt }: Order): Promise<PlacedEntry[]> =>
+  (await dishMovesBetween(db, restaurantId, createdAt, closedAt ?? NO_END)).filter(({ detail }) => `${detail.toOrderIds}`.split(' ').includes(id));
+
 /** An order's entries up to some place in the log, with those of every order that its dishes came from by then. */
 const storyOf = async (db: Db, { restaurantId, id }: Order): Promise<PlacedEntry[]> => {
   const entries: PlacedEntry[] = [];
@@ -23,7 +28,7 @@ const storyOf = async (db: Db, { restaurantId, id }: Order): Promise<PlacedEntry
     if ((toldUpTo.get(orderId) ?? 0) >= upTo) continue;
     toldUpTo.set(orderId, upTo);
     const order = found(await findOrder(db, restaurantId, orderId));
-    const own = (await entriesOfOrder(db, orderId)).filter(({ position }) => position <= upTo);
+    const own = [...(await entriesOfOrder(db, orderId)), ...(await movesTo(db, order))].filter(({ position }) => position <= upTo);
     entries.push(...own);
     for (const { action, detail, position } of own) if (action === 'order.merged') sources.push([String(detail.fromOrderId), position]);
     for (const split of await entryNaming(db, order, 'newOrderId', order.createdAt)) sources.push([split.targetId, split.position]);

@@ -1,4 +1,4 @@
-import { dishesIn } from '@pos/domain/orders/lines';
+import { dishesIn, soldLines } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
 import { isNewHere } from '@pos/domain/tables/splitDraft';
 import { useState, type ReactElement } from 'react';
@@ -65,6 +65,11 @@ export const Split = ({ order }: { order: Order }): ReactElement => {
             {t('room.split.hint')}
           </Text>
         </Row>
+        {bySeat && soldLines(order).some(line => !line.seat) && (
+          <View style={styles.cell}>
+            <Notice tone="blue" message={t('room.split.noSeat')} />
+          </View>
+        )}
         <View style={styles.cards}>
           {shown.bills.map(bill => (
             <View key={bill.id} style={[styles.cell, { width: `${100 / columns}%` }]}>

@@ -3,7 +3,7 @@ import { Refusal } from '@pos/domain/refusal';
 import type { EngineContext } from '../engineContext';
 import { mayResend } from './conflicts';
 import { isAutomatic, isEdit, needsConnection, recordsMoney, type OutboxEntry } from './entry';
-import { afterMerge, asSecondBill, isSameParty, ontoHolder, sendsAfterSplit } from './redirects';
+import { afterMerge, asSecondBill, hasFollowedItsLine, isSameParty, ontoHolder, tapsAfterSplit } from './redirects';
 import { whenAccepted, whenDropped, whenMoneyMoved, whenRefused, type Rewrite } from './rewrites';
 
 export const applyRewrite = ({ outbox }: EngineContext, { stored, removed }: Rewrite): void => {
@@ -34,7 +34,7 @@ const whenTableTaken = (context: EngineContext, entry: OutboxEntry<'createOrder'
 
 const whenStale = ({ outbox, replica }: EngineContext, entry: OutboxEntry, refusal: Refusal, newer: Order): Rewrite => {
   const entries = outbox.entries();
-  const splitOff = sendsAfterSplit(entries, entry, replica.state().confirmed?.orders ?? {});
+  const splitOff = tapsAfterSplit(entries, entry, replica.state().confirmed?.orders ?? {});
   const rest = mayResend(entry, newer)
     ? [{ ...entry, version: newer.version, rebased: true }]
     : whenRefused(entries, entry, refusal).stored;
@@ -51,6 +51,7 @@ export const takeRefusal = (context: EngineContext, entry: OutboxEntry, refusal:
   if (isAwaited && recordsMoney(entry)) return applyRewrite(context, whenRefused(entries, entry, refusal));
   if (isAwaited || isAutomatic(entry)) return applyRewrite(context, whenDropped(entries, entry));
   if (mergedIntoId && !needsConnection(entry)) return applyRewrite(context, afterMerge(entries, entry, mergedIntoId));
+  if (refusal.code === 'not_found' && hasFollowedItsLine(entries, entry)) return applyRewrite(context, whenDropped(entries, entry));
 
   if (refusal.code === 'table_occupied' && entry.name === 'createOrder') whenTableTaken(context, entry, order);
   else if (newer) applyRewrite(context, whenStale(context, entry, refusal, newer));

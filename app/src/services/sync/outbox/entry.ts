@@ -88,6 +88,10 @@ export const isNote = ({ status }: OutboxEntry): boolean => status === 'secondBi
 export const editedLineId = (entry: OutboxEntry): string | undefined =>
   entry.name === 'editLine' || entry.name === 'removeLine' ? entry.intent.lineId : undefined;
 
+/** The line that an entry changes, removes or has made again. */
+export const namedLineId = (entry: OutboxEntry): string | undefined =>
+  entry.name === 'remakeLine' ? entry.intent.lineId : editedLineId(entry);
+
 /** Accepted, and part of the confirmed records at this `seq`. */
 export const isCovered = ({ answer }: OutboxEntry, seq: number): boolean => answer !== undefined && answer.seq <= seq;
 

@@ -7,8 +7,9 @@ import type { Engine, Recovery } from '../engine';
 import type { EngineContext } from '../engineContext';
 import { keysUnder, outboxPrefix } from '../storage';
 import { readEntries } from './storedEntries';
-import { addsLines, editedLineId, recordsMoney, type Intent, type OutboxEntry, type Tap } from './entry';
+import { addsLines, linesSentBy, recordsMoney, type Intent, type OutboxEntry, type Tap } from './entry';
 import { authorship } from './newEntry';
+import { isAbout, linesNeeding } from './rewrites';
 import { scanStorage } from './scanStorage';
 import { secondTry } from './secondTry';
 
@@ -65,8 +66,9 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
 
     async retry(ids) {
       const refusals: unknown[] = [];
-      const unchangedLineIds: (string | undefined)[] = [];
-      for (const entry of parked(ids)) {
+      const unchangedLineIds: string[] = [];
+      const entries = parked(ids);
+      for (const entry of entries) {
         if (recordsMoney(entry)) {
           // The old key would only bring the old refusal. The payment's own id keeps it from counting twice.
           const needsAnotherName = entry.refusal?.code === 'signed_out' || entry.refusal?.code === 'forbidden';
@@ -83,9 +85,9 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
           continue;
         }
         const tap = secondTry(entry, replica.view().orders);
-        const needsFailedEdit = entry.name === 'sendOrder' && entry.intent.lineIds?.some(id => unchangedLineIds.includes(id));
+        const needsFailedEdit = linesSentBy(entry).length > 0 && isAbout(entry, unchangedLineIds);
         const isQueued = tap && !needsFailedEdit && (await queueInstead(entry, tap).catch((error: unknown) => void refusals.push(error)));
-        if (!isQueued) unchangedLineIds.push(editedLineId(entry));
+        if (!isQueued && !addsLines(entry)) unchangedLineIds.push(...linesNeeding(entry, entries));
       }
       if (refusals.length > 0) throw refusals[0];
     },
@@ -107,13 +109,18 @@ export const createRecovery = (context: EngineContext, queue: Engine['queue'], k
       const table = replica.view().tables[tableId ?? ''];
       // The same id every time, so that two tabs, or a second try, open one order.
       const id = `${first.id.slice(0, 58)}-again`;
-      await queue('createOrder', { ...details, id, lines, [table?.currentOrderId ? 'originTableId' : 'tableId']: table?.id });
+      const notes = entries.flatMap(entry => (entry.name === 'editOrder' && 'note' in entry.intent ? entry : []));
+      const note = notes.at(-1)?.intent.note;
+      await queue('createOrder', { ...details, id, lines, note, [table?.currentOrderId ? 'originTableId' : 'tableId']: table?.id });
       const added = new Set(entries.flatMap(entry => (addsLines(entry) ? entry.dishes.map(dish => dish.id) : [])));
       await outbox.update(
         [],
-        entries.filter(
-          entry => addsLines(entry) || entry.name === 'sendOrder' || ('lineId' in entry.intent && added.has(entry.intent.lineId))
-        )
+        [
+          ...notes,
+          ...entries.filter(
+            entry => addsLines(entry) || entry.name === 'sendOrder' || ('lineId' in entry.intent && added.has(entry.intent.lineId))
+          ),
+        ]
       );
       return id;
     },

@@ -1,10 +1,10 @@
-import { linesIn } from '@pos/domain/orders/lines';
+import { linesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import { linesMeant } from '@pos/domain/orders/namedLines';
 import type { ById } from '@pos/domain/records/byId';
-import type { Order } from '@pos/domain/records/order';
+import type { Order, OrderLine } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import { basisOf } from './conflicts';
-import { addsLines, type OutboxEntry, type Tap } from './entry';
+import { addsLines, namedLineId, type Dish, type OutboxEntry, type Tap } from './entry';
 import { movedTo, refused, sendOf, waitingAfter, withNextVersion, type Rewrite } from './rewrites';
 
 // What becomes of waiting taps when their table was taken, or their order merged or split, meanwhile.
@@ -48,19 +48,44 @@ export const afterMerge = (entries: readonly OutboxEntry[], entry: OutboxEntry, 
   ],
 });
 
-/** Unsent dishes that a colleague has split off are out of a waiting send's reach. Their own send goes to Not saved, one tap from going. */
-export const sendsAfterSplit = (entries: readonly OutboxEntry[], entry: OutboxEntry, orders: ById<Order>): OutboxEntry[] =>
-  [entry, ...waitingAfter(entries, entry)].flatMap(send => {
-    if (send.name !== 'sendOrder') return [];
-    const allLines = Object.values(orders).flatMap(order => order.lines);
-    const meant = linesMeant(allLines, { lineIds: send.intent.lineIds, seenLines: send.dishes });
-    const otherBills = Object.values(orders).filter(({ id, closedAt }) => id !== entry.orderId && !closedAt);
-    return otherBills.flatMap(({ id, label, ...bill }) => {
-      const moved = linesIn(bill, 'unsent', 'held').filter(line => meant.includes(line));
-      if (moved.length === 0) return [];
-      const dishes = moved.map(line => ({ id: line.id, name: line.nameSnapshot, qty: line.qty }));
-      const lineIds = moved.map(line => line.id);
-      const own = { ...movedTo(sendOf(send, lineIds), id), id: `${send.id}-${id}`, dishes };
-      return refused(own, new Refusal('line_moved', { params: { label } }));
-    });
+const copyIdOf = (entry: OutboxEntry, forId: string | undefined): string => `${entry.id}-${forId}`;
+
+const dishOf = ({ id, nameSnapshot, qty }: OrderLine): Dish => ({ id, name: nameSnapshot, qty });
+
+const sendsOn = (bill: Order, send: OutboxEntry<'sendOrder'>, meant: readonly OrderLine[]): OutboxEntry[] => {
+  const moved = linesIn(bill, 'unsent', 'held').filter(line => meant.includes(line));
+  if (moved.length === 0 || bill.closedAt) return [];
+  const lineIds = moved.map(line => line.id);
+  return [{ ...sendOf(send, lineIds), id: copyIdOf(send, bill.id), dishes: moved.map(dishOf) }];
+};
+
+/** A line that left whole takes its tap along. A part that was cut from it needs only the note. */
+const editsOn = (bill: Order, edit: OutboxEntry, meant: readonly OrderLine[]): OutboxEntry[] =>
+  unvoidedLines(bill).flatMap((line): OutboxEntry | [] => {
+    if (!meant.includes(line)) return [];
+    const id = copyIdOf(edit, line.id);
+    if (line.id === namedLineId(edit)) return { ...edit, id };
+    if (edit.name !== 'editLine' || !edit.intent.note) return [];
+    return { ...edit, id, intent: { id: edit.orderId, lineId: line.id, note: edit.intent.note }, dishes: [dishOf(line)] };
   });
+
+/** Dishes that a colleague has split off are out of reach of the waiting taps. Their own go to Not saved, one tap from going. */
+export const tapsAfterSplit = (entries: readonly OutboxEntry[], entry: OutboxEntry, orders: ById<Order>): OutboxEntry[] => {
+  const allLines = Object.values(orders).flatMap(order => order.lines);
+  const otherBills = Object.values(orders).filter(({ id }) => id !== entry.orderId);
+  const taps = [entry, ...waitingAfter(entries, entry)];
+  const meantBy = (tap: OutboxEntry): OrderLine[] =>
+    linesMeant(allLines, { lineIds: tap.name === 'sendOrder' ? tap.intent.lineIds : [namedLineId(tap) ?? ''], seenLines: tap.dishes });
+  return otherBills.flatMap(bill => {
+    const own = taps.flatMap(tap => (tap.name === 'sendOrder' ? sendsOn(bill, tap, meantBy(tap)) : editsOn(bill, tap, meantBy(tap))));
+    // The order's note is about these dishes too.
+    const notes = taps.filter(tap => tap.name === 'editOrder' && tap.intent.note && own.length > 0);
+    return [...notes.map(tap => ({ ...tap, id: copyIdOf(tap, bill.id) })), ...own].map(tap =>
+      refused(movedTo(tap, bill.id), new Refusal('line_moved', { params: { label: bill.label } }))
+    );
+  });
+};
+
+/** Whether a tap is already listed under the bill that its line went to. */
+export const hasFollowedItsLine = (entries: readonly OutboxEntry[], entry: OutboxEntry): boolean =>
+  entries.some(({ id }) => id === copyIdOf(entry, namedLineId(entry)));

@@ -2,7 +2,7 @@ import { answersTo } from '@pos/domain/orders/lines';
 import type { Order } from '@pos/domain/records/order';
 import { Refusal } from '@pos/domain/refusal';
 import { overwritesUnseen } from './conflicts';
-import { addsLines, editedLineId, linesSentBy, type OutboxEntry } from './entry';
+import { addsLines, editedLineId, linesSentBy, namedLineId, type OutboxEntry } from './entry';
 
 /**
  * What an answer does to the outbox. Storage takes `stored` in order and then `removed`, and the app may die between any two,
@@ -52,13 +52,17 @@ const sendWithout = (send: OutboxEntry<'sendOrder'>, lineIds: readonly string[],
   ];
 };
 
+/** Whether an entry changes, remakes or sends any of some lines. */
+export const isAbout = (entry: OutboxEntry, lineIds: readonly string[]): boolean =>
+  [namedLineId(entry) ?? '', ...linesSentBy(entry)].some(id => lineIds.includes(id));
+
 /** Some lines are not as the user left them. So they do not go to the kitchen, and their later edits wait too. */
 const heldBack = (later: readonly OutboxEntry[], blamedIds: readonly string[], refusal: Refusal): OutboxEntry[] => {
   const added = later.flatMap(entry => (addsLines(entry) ? (entry.intent.lines ?? []) : []));
   const lineIds = [...blamedIds, ...added.filter(({ joins }) => joins && blamedIds.includes(joins)).map(line => line.id)];
   return later.flatMap(entry => {
     if (entry.name === 'sendOrder') return sendWithout(entry, lineIds, refusal);
-    return lineIds.includes(editedLineId(entry) ?? '') ? refused(entry, refusal) : [];
+    return isAbout(entry, lineIds) ? refused(entry, refusal) : [];
   });
 };
 
@@ -66,10 +70,13 @@ const heldBack = (later: readonly OutboxEntry[], blamedIds: readonly string[], r
 const linesTouchedBy = (entry: OutboxEntry): string[] =>
   addsLines(entry) ? (entry.intent.lines ?? []).map(line => line.id) : [editedLineId(entry) ?? []].flat();
 
+/** The lines that must not reach the kitchen without an entry. An order's note, such as an allergy, is about every dish. */
+export const linesNeeding = (entry: OutboxEntry, later: readonly OutboxEntry[]): string[] =>
+  entry.name === 'editOrder' && entry.intent.note ? later.flatMap(linesSentBy) : linesTouchedBy(entry);
+
 /** An entry goes to Not saved with what depends on it, and the rest of its chain goes on. */
 const withRefused = (entry: OutboxEntry, later: readonly OutboxEntry[], refusal: Refusal, answer?: Order): OutboxEntry[] => {
-  // An order's note, such as an allergy, is about every dish.
-  const blamedIds = entry.name === 'editOrder' && entry.intent.note ? later.flatMap(linesSentBy) : linesTouchedBy(entry);
+  const blamedIds = linesNeeding(entry, later);
   const dependants = entry.name === 'createOrder' ? later.map(other => refused(other, refusal)) : heldBack(later, blamedIds, refusal);
   return [...dependants, ...withNextVersion(entry, stillWaiting(later, dependants), answer), refused(entry, refusal)];
 };
