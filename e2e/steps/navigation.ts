@@ -10,9 +10,9 @@ export const openFromMore = async (page, name) => {
 
 export const goBack = page => page.getByRole('button', { name: 'Back', exact: true }).click();
 
-/** Screens are fetched in the background after the first one, and the network must last until then. */
+/** Screens are fetched in the background after the first one, and the network must last until then. Only a shared device locks. */
 export const screensFetched = page =>
   page.waitForFunction(
     files => files.every(file => performance.getEntriesByType('resource').some(({ name }) => name.endsWith(file))),
-    readdirSync('dist/web/static').filter(file => /Screen-[\w-]+\.js$/.test(file))
+    readdirSync('dist/web/static').filter(file => /(?<!Lock)Screen-[\w-]+\.js$/.test(file))
   );

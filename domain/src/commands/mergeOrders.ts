@@ -34,7 +34,10 @@ export const mergeOrders = orderEdit<'mergeOrders'>(({ records, order, input, mo
   const absorbsItsTable = from.tableId !== null && from.tableId === order.originTableId;
   const tableId = tableIdOf(order);
   const joinsParty = tableId !== null && tableId !== tableIdOf(from);
-  const [arriving = from, ...following] = seatedBeside(records, order, [from, ...(joinsParty ? followersOf(records, from, input.oneBill) : [])]);
+  const [arriving = from, ...following] = seatedBeside(records, order, [
+    from,
+    ...(joinsParty ? followersOf(records, from, input.oneBill) : []),
+  ]);
   const followers = joinsParty ? asSecondBills(records, tableId, following) : [];
   const paidFollowers = joinsParty ? paidFollowersOf(records, [from, ...followers], tableId, moment.now) : [];
   const emptied: Order = {

@@ -98,7 +98,12 @@ describe('a table with seats', () => {
     room.run('splitIntoBills', 'a', { bills: [seatTwo] });
     room.run('mergeOrders', 'own', { fromOrderId: 'a' });
     expect([seatsOn(room, 'own'), seatsOn(room, 'b')]).toEqual([[1, 2, 4], [5]]);
-    expect(room.ticketLines().map(line => line.seat).sort()).toEqual([1, 2, 4, 5]);
+    expect(
+      room
+        .ticketLines()
+        .map(line => line.seat)
+        .sort()
+    ).toEqual([1, 2, 4, 5]);
     room.run('mergeOrders', 'own', { fromOrderId: 'b' });
     withSeats(room, 'c', 'T3', [1, 2]);
     room.run('splitIntoBills', 'c', { bills: [{ id: 'own', existing: true, lines: [{ id: 'c1.1', qty: 1 }] }] });

@@ -56,7 +56,10 @@ export const findOrder = async (db: Db, restaurantId: string, id: string): Promi
   (await loadOrders(db, ordersOf(db, restaurantId).where('id', '=', id)))[0];
 
 export const openTabs = (db: Db, restaurantId: string): Promise<Order[]> =>
-  loadOrders(db, unclosedOrdersOf(db, restaurantId).where('type', '=', 'dine_in').where('tableId', 'is', null).where('originTableId', 'is', null));
+  loadOrders(
+    db,
+    unclosedOrdersOf(db, restaurantId).where('type', '=', 'dine_in').where('tableId', 'is', null).where('originTableId', 'is', null)
+  );
 
 export const liveOrders = (db: Db, restaurantId: string, now: string, ids?: readonly string[]): Promise<Order[]> =>
   loadOrders(db, ordersOf(db, restaurantId).where('liveUntil', '>', now).where(among(ids)));

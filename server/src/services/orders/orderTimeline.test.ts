@@ -86,6 +86,7 @@ it('tells of moved dishes on the bill that they left and on the one that took th
 it('names a second split of a tab after the first', async () => {
   const place = await openCounter(server);
   const tab = await place.openOrder([line(place.pie, 3)], { type: 'dine_in', customerName: 'Red hat' });
-  for (const newOrderId of [newId(), newId()]) await place.edit('splitOrder', tab, { newOrderId, lines: [{ id: tab.lines[0].id, qty: 1 }] });
+  for (const newOrderId of [newId(), newId()])
+    await place.edit('splitOrder', tab, { newOrderId, lines: [{ id: tab.lines[0].id, qty: 1 }] });
   expect((await place.snapshot()).orders.map(order => order.label).sort()).toEqual(['Red hat', 'Red hat (2)', 'Red hat (3)']);
 });

@@ -17,7 +17,9 @@ const entryNaming = async (db: Db, order: Order, field: 'fromOrderId' | 'newOrde
 
 /** A move of dishes is filed under the bill that they left. */
 const movesTo = async (db: Db, { restaurantId, id, createdAt, closedAt }: Order): Promise<PlacedEntry[]> =>
-  (await dishMovesBetween(db, restaurantId, createdAt, closedAt ?? NO_END)).filter(({ detail }) => `${detail.toOrderIds}`.split(' ').includes(id));
+  (await dishMovesBetween(db, restaurantId, createdAt, closedAt ?? NO_END)).filter(({ detail }) =>
+    `${detail.toOrderIds}`.split(' ').includes(id)
+  );
 
 /** An order's entries up to some place in the log, with those of every order that its dishes came from by then. */
 const storyOf = async (db: Db, { restaurantId, id }: Order): Promise<PlacedEntry[]> => {
