@@ -1,14 +1,22 @@
+import { soldOutChoices } from '../menu/optionGroups';
 import { linesIn } from '../orders/lines';
 import type { ById } from '../records/byId';
 import type { MenuItem } from '../records/menu';
 import type { OrderLine } from '../records/order';
 
-/** The unsent and held lines whose dish has sold out, or left the menu, since it was added. A line that was counted off has its portion. */
-export const soldOutAmong = (lines: readonly OrderLine[], menuItems: ById<MenuItem>): OrderLine[] =>
-  linesIn({ lines: [...lines] }, 'unsent', 'held').filter(line => {
-    const item = menuItems[line.menuItemId];
-    return !item || (!item.available && item.portionsLeft !== 0);
-  });
+/** A line that was counted off has its portion. */
+const isDishGone = (item: MenuItem): boolean => !item.available && item.portionsLeft !== 0;
 
-/** "Steak, Pie" */
-export const dishNames = (lines: readonly OrderLine[]): string => [...new Set(lines.map(line => line.nameSnapshot))].join(', ');
+/** What a line can no longer have: its dish, or some of its choices. */
+const missingFrom = (line: OrderLine, menuItems: ById<MenuItem>): string[] => {
+  const item = menuItems[line.menuItemId];
+  return !item || isDishGone(item) ? [line.nameSnapshot] : soldOutChoices(item, line.options).map(({ name }) => `${name} (${line.nameSnapshot})`);
+};
+
+/** The unsent and held lines whose dish or choice has sold out, or whose dish has left the menu, since they were added. */
+export const soldOutAmong = (lines: readonly OrderLine[], menuItems: ById<MenuItem>): OrderLine[] =>
+  linesIn({ lines: [...lines] }, 'unsent', 'held').filter(line => missingFrom(line, menuItems).length > 0);
+
+/** "Steak, Cheese (Burger)" */
+export const soldOutNames = (lines: readonly OrderLine[], menuItems: ById<MenuItem>): string =>
+  [...new Set(lines.flatMap(line => missingFrom(line, menuItems)))].join(', ');

@@ -11,6 +11,9 @@ type Holder = Pick<MenuItem, 'id' | 'optionGroups'>;
 
 export const choicesOn = (item: Pick<MenuItem, 'optionGroups'>): OptionChoice[] => item.optionGroups.flatMap(group => group.choices);
 
+export const soldOutChoices = (item: Pick<MenuItem, 'optionGroups'>, chosen: readonly { id: string }[]): OptionChoice[] =>
+  chosen.length === 0 ? [] : choicesOn(item).filter(choice => choice.soldOut && chosen.some(({ id }) => id === choice.id));
+
 /** Equal for two groups that ask the same and offer the same choices, with the same ids and prices. */
 const contentOf = ({ id, name, minChoices, maxChoices, choices }: OptionGroup): string =>
   JSON.stringify([id, name, minChoices, maxChoices, choices.map(choice => [choice.id, choice.name, choice.priceMinor])]);

@@ -1,4 +1,4 @@
-import { choicesOn } from '../menu/optionGroups';
+import { soldOutChoices } from '../menu/optionGroups';
 import { priceAt, type PriceTime } from '../menu/prices';
 import { sumOf } from '../money/arithmetic';
 import type { MenuCategory, MenuItem } from '../records/menu';
@@ -37,7 +37,7 @@ export const refuseIfUnavailable = (item: MenuItem, lineId: string): void => {
 };
 
 export const refuseIfSoldOut = (item: MenuItem, options: OrderLine['options'], lineId: string): void => {
-  const gone = choicesOn(item).find(choice => choice.soldOut && options.some(({ id }) => id === choice.id));
+  const [gone] = soldOutChoices(item, options);
   if (gone) throw new Refusal('choice_sold_out', { params: { name: item.name, choice: gone.name }, lineId });
 };
 

@@ -1,4 +1,4 @@
-import { dishNames, soldOutAmong } from '@pos/domain/kitchen/soldOut';
+import { soldOutAmong, soldOutNames } from '@pos/domain/kitchen/soldOut';
 import { fireLabel, nextCourseOf } from '@pos/domain/orders/courses';
 import { describeDishes } from '@pos/domain/orders/foodIsUp';
 import type { Order } from '@pos/domain/records/order';
@@ -26,7 +26,7 @@ export const useFire = (bills: readonly Order[]): { label: string; fire(): Promi
     const soldOut = soldOutAmong(next.lines, readView().menuItems);
     if (soldOut[0]) {
       // A dish that has sold out is decided on in the editor.
-      show({ tone: 'amber', message: t('kitchen.soldOutDishes', { dishes: dishNames(soldOut) }) });
+      show({ tone: 'amber', message: t('kitchen.soldOutDishes', { dishes: soldOutNames(soldOut, readView().menuItems) }) });
       return navigation.navigate('Order', { orderId: soldOut[0].orderId });
     }
     const sends = bills.map(({ id }) => ({ id, lineIds: next.lines.filter(line => line.orderId === id).map(line => line.id) }));

@@ -1,6 +1,6 @@
 import { allows, type Need } from '@pos/domain/access/permissions';
 import { cookingStates, servableLines } from '@pos/domain/commands/serveLines';
-import { dishNames, soldOutAmong } from '@pos/domain/kitchen/soldOut';
+import { soldOutAmong, soldOutNames } from '@pos/domain/kitchen/soldOut';
 import { isSent } from '@pos/domain/kitchen/tickets';
 import { linesIn } from '@pos/domain/orders/lines';
 import { nameLines } from '@pos/domain/orders/namedLines';
@@ -83,7 +83,7 @@ export const useTakeStep = (order: Order): ((step: Exclude<OrderStep, 'fire'>) =
   const send = async (): Promise<void> => {
     const soldOut = soldOutAmong(linesIn(order, 'unsent'), readView().menuItems);
     if (soldOut.length === 0) return engine.queue('sendOrder', { id });
-    show({ tone: 'amber', message: t('kitchen.soldOutDishes', { dishes: dishNames(soldOut) }) });
+    show({ tone: 'amber', message: t('kitchen.soldOutDishes', { dishes: soldOutNames(soldOut, readView().menuItems) }) });
     navigation.navigate('Order', { orderId: id });
   };
 

@@ -21,6 +21,7 @@ const LOOKS: Record<string, [IconName, Tone]> = {
   role: ['badge', 'purple'],
   stock_item: ['inventory-2', 'orange'],
   menu_item: ['restaurant-menu', 'green'],
+  option_choice: ['restaurant-menu', 'green'],
   category: ['restaurant-menu', 'green'],
   table: ['table-restaurant', 'green'],
 };

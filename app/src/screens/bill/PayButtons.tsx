@@ -1,4 +1,4 @@
-import { dishNames, soldOutAmong } from '@pos/domain/kitchen/soldOut';
+import { soldOutAmong, soldOutNames } from '@pos/domain/kitchen/soldOut';
 import { dishesIn, linesIn } from '@pos/domain/orders/lines';
 import { canBecome } from '@pos/domain/orders/status';
 import type { Order } from '@pos/domain/records/order';
@@ -55,7 +55,7 @@ export const PayButtons = ({ order, till, isPaid, onSubmit }: Props): ReactEleme
   const { asked, payment, busy } = till;
   const canSettle = canBecome(order, 'settled');
   const unsent = canSettle ? dishesIn(linesIn(order, 'unsent', 'held')) : 0;
-  const soldOut = useView(view => dishNames(soldOutAmong(order.lines, view.menuItems)));
+  const soldOut = useView(view => soldOutNames(soldOutAmong(order.lines, view.menuItems), view.menuItems));
   const settles = canSettle && (isPaid || till.leftMinor <= 0);
 
   const label = (): string => {

@@ -116,7 +116,8 @@ it('changes many items in one commit, or none if a colleague has changed a value
   expect((await snapshot()).menuItems).toEqual(before.menuItems);
 
   await owner.call('updateMenuItem', { id: items[1].id, priceMinor: 500 });
-  for (const _try of [1, 2]) await owner.call('updateMenuItems', raise);
+  await owner.call('updateMenuItems', raise);
+  await owner.call('updateMenuItems', raise);
   const { seq, menuItems } = await snapshot();
   expect(menuItems.map(({ name, priceMinor, course }) => `${name} ${priceMinor} ${course}`).sort()).toEqual(['Flan 550 2', 'Pie 1050 2']);
   expect([seq - before.seq, (await activity()).at(-1).action]).toEqual([2, 'item.many_updated']);

@@ -52,7 +52,8 @@ describe('a shared group', () => {
     const { owner, addItem, wrap, stored } = await withSharedExtras();
     const steak = await addItem('Steak', 2000, { optionGroups: [{ ...EXTRAS, name: 'Sides' }] });
     const input = { id: steak.id, groupId: steak.optionGroups[0].id, itemIds: [wrap.id, steak.id] };
-    for (const _try of [1, 2]) await owner.call('shareOptionGroup', input);
+    await owner.call('shareOptionGroup', input);
+    await owner.call('shareOptionGroup', input);
     expect((await stored(wrap)).optionGroups.map(({ name }) => name)).toEqual(['Extras', 'Sides']);
     expect((await stored(steak)).optionGroups).toEqual([{ ...steak.optionGroups[0], shared: true }]);
   });
