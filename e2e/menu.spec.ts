@@ -73,6 +73,17 @@ test("an owner edits the table in place and many items at once, and never over a
   await expect
     .poll(() => itemsByName(place))
     .toMatchObject({ Soup: { sort: 1, priceMinor: 770 }, Pie: { sort: 2, priceMinor: 2200 }, Tart: { sort: 3 } });
+
+  await press(page, 'Done');
+  await page.getByRole('button', { name: /^Made at for Pie/ }).click();
+  await page.getByRole('radio', { name: 'No preparation' }).click();
+  await press(page, 'Save');
+  await press(page, 'Open Pie');
+  await press(page, 'Duplicate item');
+  await page.getByRole('textbox', { name: 'Name of the copy' }).fill('Pasty');
+  await press(page, 'Duplicate');
+  await expect(page.getByRole('heading', { name: 'Pasty' })).toBeVisible();
+  expect((await itemsByName(place)).Pasty).toMatchObject({ priceMinor: 2200, noPrep: true, sort: 2 });
 });
 
 test('options are typed once and shared, with a recipe, a timed price and a choice that sells out', async ({ place, device }) => {

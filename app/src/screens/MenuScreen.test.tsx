@@ -53,7 +53,9 @@ it('names a choice that has sold out before its line is sent, and lets an open p
   const fish = app.api.addItem('Fish', 0, { openPrice: true, optionGroups: [extras] });
   const order = await app.api.openOrder([app.api.line(fish, 1, { choiceIds: ['egg'], openPriceMinor: 2000 })]);
   await app.open(`orders/${order.id}`);
-  await app.meanwhile(() => app.api.changeItem(fish, { optionGroups: [{ ...extras, choices: [{ ...extras.choices[0], soldOut: true }] }] }));
+  await app.meanwhile(() =>
+    app.api.changeItem(fish, { optionGroups: [{ ...extras, choices: [{ ...extras.choices[0], soldOut: true }] }] })
+  );
   await app.press(/^1 × Fish/);
   await app.type('Price', '22');
   await app.press('Save');

@@ -10,7 +10,9 @@ const isDishGone = (item: MenuItem): boolean => !item.available && item.portions
 /** What a line can no longer have: its dish, or some of its choices. */
 const missingFrom = (line: OrderLine, menuItems: ById<MenuItem>): string[] => {
   const item = menuItems[line.menuItemId];
-  return !item || isDishGone(item) ? [line.nameSnapshot] : soldOutChoices(item, line.options).map(({ name }) => `${name} (${line.nameSnapshot})`);
+  return !item || isDishGone(item)
+    ? [line.nameSnapshot]
+    : soldOutChoices(item, line.options).map(({ name }) => `${name} (${line.nameSnapshot})`);
 };
 
 /** The unsent and held lines whose dish or choice has sold out, or whose dish has left the menu, since they were added. */
