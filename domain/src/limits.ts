@@ -55,6 +55,13 @@ export const LIMITS = {
   choicesPerGroup: 30,
   timedPrices: 7,
   itemsPerEdit: 500,
+  /** These four are for a file that is imported. Empty rows do not count. */
+  fileMb: 4,
+  unpackedMb: 40,
+  tableRows: 20_000,
+  tableColumns: 300,
+  /** Of an import's changes, problems and notes, each. */
+  importRowsShown: 500,
   /** The options and timed prices of all items together. */
   menuOptionsLength: 4_000_000,
   taxClasses: 30,
@@ -67,6 +74,7 @@ export const LIMITS = {
   printJobs: 2000,
   kitchenScreens: 100,
   stockItems: 2000,
+  deliveryLines: 500,
   purchaseReversalDays: 31,
   recipeLines: 50,
   /** The largest quantity that can be entered. */

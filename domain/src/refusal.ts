@@ -34,6 +34,10 @@ export const REFUSALS = {
   currency_fixed: [422, 'The currency cannot change once there is an order'],
   currency_counted: [422, 'The currency cannot change once a drawer has been opened or a day closed'],
 
+  file_too_large: [413, 'A file can be at most {{max}} MB'],
+  sheet_too_large: [413, 'The sheet is too large to read. Delete the rows and columns beyond your list'],
+  bad_rows: [422, 'The file has problems, so nothing was imported'],
+  menu_not_empty: [422, 'Samples are only added to an empty menu'],
   menu_too_large: [422, 'The options of all items together are at their limit. Remove some first'],
   too_many_menu_items: [422, 'A menu holds at most {{max}} items'],
   too_many_categories: [422, 'A menu holds at most {{max}} categories'],

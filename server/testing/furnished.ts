@@ -154,6 +154,10 @@ export const furnishedRestaurant = async server => {
     getChoiceRecipe: { id: choiceId },
     setChoiceRecipe: { id: choiceId, lines: [{ stockItemId: flour.id, qtyPerPortion: -1 }] },
     editChoiceRecipe: { id: choiceId, stockItemId: flour.id, qtyPerPortion: 2 },
+    importMenu: { content: 'Name,Price\nTea,2', mediaType: 'text/csv' },
+    importStock: { content: 'Name,Unit\nTea,g', mediaType: 'text/csv' },
+    recordCount: { lines: [{ stockItemId: flour.id, countedQty: 3, countedAt: server.deps.now() }] },
+    recordDelivery: { lines: [{ stockItemId: flour.id, qty: 3, totalCostMinor: 10 }] },
     editRecipe: { stockItemId: flour.id, qtyPerPortion: 2 },
     setRecipe: { lines: [{ stockItemId: flour.id, qtyPerPortion: 1 }] },
   };

@@ -45,6 +45,8 @@ export interface Endpoint {
   /** The path's parameters together with the body, or with the query for a GET or DELETE. */
   input: z.ZodObject;
   output: z.ZodType;
+  /** Its body is a file, which the input holds as `content` and `mediaType`. The rest of the input is the query. */
+  upload?: boolean;
   /** Answers 201. */
   creates?: boolean;
   /** The allowance that the call draws on. By default that is `guest` for a public call, and `staff` for any other. */
@@ -66,7 +68,8 @@ export const wireNameOf = (field: string): string => (field === NEW_ID ? 'id' : 
 export const withWireNames = <T>(fields: Record<string, T>): Record<string, T> =>
   Object.fromEntries(Object.entries(fields).map(([field, value]) => [wireNameOf(field), value]));
 
-export const hasBody = ({ method }: Pick<Endpoint, 'method'>): boolean => method !== 'GET' && method !== 'DELETE';
+/** Whether its input travels as a JSON body. */
+export const hasBody = ({ method, upload }: Pick<Endpoint, 'method' | 'upload'>): boolean => method !== 'GET' && method !== 'DELETE' && !upload;
 
 export const pathParamsOf = ({ path }: Pick<Endpoint, 'path'>): string[] =>
   [...path.matchAll(/:(\w+)/g)].map(([, param]) => param as string);

@@ -3,6 +3,7 @@ import { accountEndpoints } from './accounts';
 import { deviceEndpoints } from './devices';
 import { closingEndpoints } from './closing';
 import { guestEndpoints } from './guests';
+import { importEndpoints } from './importing';
 import { kitchenEndpoints } from './kitchen';
 import { menuEndpoints } from './menu';
 import { noteEndpoints } from './notes';
@@ -24,6 +25,7 @@ export const ENDPOINTS = {
   ...staffEndpoints,
   ...deviceEndpoints,
   ...menuEndpoints,
+  ...importEndpoints,
   ...pricingEndpoints,
   ...tableEndpoints,
   ...orderCommandEndpoints,

@@ -7,3 +7,9 @@ export type FileAnswer = z.infer<typeof fileOutput>;
 
 export const isFileAnswer = (answer: unknown): answer is FileAnswer =>
   typeof answer === 'object' && answer !== null && 'bytes' in answer && 'mediaType' in answer;
+
+/** A file that is sent. Text goes as UTF-8. */
+export interface Upload {
+  content: Uint8Array | string;
+  mediaType: string;
+}

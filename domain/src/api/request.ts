@@ -1,17 +1,22 @@
 import { hasBody, pathParamsOf, withWireNames, type Endpoint } from './endpoint';
 import { ENDPOINTS, type EndpointName, type RequestOf } from './endpoints';
+import type { Upload } from './file';
 
 interface HttpRequest {
   method: Endpoint['method'];
   /** The path and query. */
   url: string;
   body?: Record<string, unknown>;
+  /** Sent in place of a body. */
+  file?: Upload;
 }
 
 /** Spreads a call's input over the path and the body or query. */
 export const requestOf = <N extends EndpointName>(name: N, input: RequestOf<N>, restaurantId?: string): HttpRequest => {
   const endpoint: Endpoint = ENDPOINTS[name];
-  const rest: Record<string, unknown> = { ...input };
+  const { content, mediaType, ...others } = input as Record<string, unknown>;
+  const rest: Record<string, unknown> = endpoint.upload ? others : { ...input };
+  const file = endpoint.upload ? ({ content, mediaType } as Upload) : undefined;
   let path = endpoint.path;
   for (const param of pathParamsOf(endpoint)) {
     path = path.replace(`:${param}`, encodeURIComponent(String(rest[param])));
@@ -21,5 +26,5 @@ export const requestOf = <N extends EndpointName>(name: N, input: RequestOf<N>, 
     .filter(([, value]) => value != null)
     .map(([key, value]) => `${key}=${encodeURIComponent(String(value))}`)
     .join('&');
-  return { method: endpoint.method, url: query ? `${path}?${query}` : path, body: hasBody(endpoint) ? withWireNames(rest) : undefined };
+  return { method: endpoint.method, url: query ? `${path}?${query}` : path, body: hasBody(endpoint) ? withWireNames(rest) : undefined, ...(file && { file }) };
 };

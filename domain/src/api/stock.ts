@@ -1,14 +1,16 @@
 import { z } from 'zod';
 import { SEE_STOCK } from '../access/permissions';
-import { amountMinor, decimal, idOnly, name, reason, recordId } from '../input/fields';
+import { amountMinor, clientId, decimal, idOnly, name, note, reason, recordId } from '../input/fields';
 import { reporting } from '../input/problems';
 import { LIMITS } from '../limits';
+import { id, int, time } from '../records/columns';
 import {
   alertRecord,
   ingredientRecord,
   itemCostRecord,
   recipeLineRecord,
   STOCK_UNITS,
+  stockCountRecord,
   stockItemRecord,
   stockMovementRecord,
 } from '../records/stock';
@@ -24,7 +26,11 @@ export const stockItemInput = z.object({
   qty: level,
   lowThreshold: decimal(3).min(0).max(LIMITS.stockQty),
   costPerUnitMinor: z.number().min(0).max(LIMITS.priceMinor),
+  packName: name.nullable().optional(),
+  packQty: movedQty.nullable().optional(),
 });
+
+export const countedQty = decimal(3).min(0).max(LIMITS.stockQty);
 
 export const purchaseInput = z.object({ qty: movedQty, totalCostMinor: amountMinor });
 
@@ -34,11 +40,14 @@ export const reversalInput = z.object({ reason });
 
 export const recipeLineInput = z.object({ stockItemId: recordId, qtyPerPortion: movedQty });
 
-const recipeOf = (line: typeof recipeLineInput): z.ZodArray<typeof recipeLineInput> =>
+/** A list that names no stock item twice. */
+const linesOf = <S extends z.ZodType<{ stockItemId: string }>>(line: S, max: number): z.ZodArray<S> =>
   z
     .array(line)
-    .max(LIMITS.recipeLines)
+    .max(max)
     .refine(lines => new Set(lines.map(({ stockItemId }) => stockItemId)).size === lines.length, reporting('repeated'));
+
+const recipeOf = (line: typeof recipeLineInput): z.ZodArray<typeof recipeLineInput> => linesOf(line, LIMITS.recipeLines);
 
 export const recipeInput = recipeOf(recipeLineInput);
 
@@ -88,6 +97,46 @@ export const stockEndpoints = {
     access: ['stock.manage'],
     creates: true,
     input: purchaseInput.extend(idOnly.shape),
+  },
+  recordDelivery: {
+    summary: 'Record a purchase of many items, all or none',
+    method: 'POST',
+    path: '/stock-deliveries',
+    access: ['stock.manage'],
+    creates: true,
+    input: z.object({
+      id: clientId,
+      note: note.optional(),
+      lines: linesOf(purchaseInput.extend({ stockItemId: recordId }), LIMITS.deliveryLines).min(1),
+    }),
+    output: z.object({ id, createdAt: time, items: int, totalCostMinor: int }),
+  },
+  recordCount: {
+    summary: 'Set items to what was counted, with an adjustment for each difference, and give the variance',
+    method: 'POST',
+    path: '/stock-counts',
+    access: ['stock.manage'],
+    creates: true,
+    input: z.object({
+      id: clientId,
+      lines: linesOf(
+        z.object({
+          stockItemId: recordId,
+          countedQty,
+          countedAt: z.iso.datetime({ offset: true }).optional().describe('What was sold, wasted or bought after this is allowed for'),
+        }),
+        LIMITS.stockItems
+      ).min(1),
+    }),
+    output: stockCountRecord,
+  },
+  listStockUse: {
+    summary: 'How much of each stock item was sold or wasted on an average day of the last two weeks',
+    method: 'GET',
+    path: '/stock-use',
+    access: SEE_STOCK,
+    input: z.object({}),
+    output: z.array(z.object({ stockItemId: id, qtyPerDay: z.number() })),
   },
   recordWastage: {
     ...onStockItem,

@@ -2,10 +2,10 @@ import type { z } from 'zod';
 import { name } from './fields';
 import { reporting } from './problems';
 
-const comparable = (text: string): string => text.normalize().toLowerCase().replace(/\s+/g, ' ').trim();
+export const comparableName = (text: string): string => text.normalize().toLowerCase().replace(/\s+/g, ' ').trim();
 
 /** Case and spacing do not tell two names apart. Accents do: pâtes are not pâtés. */
-export const isSameName = (one: string, other: string): boolean => comparable(one) === comparable(other);
+export const isSameName = (one: string, other: string): boolean => comparableName(one) === comparableName(other);
 
 /** A name that no other record in the list has. A record may keep its own, since twins can be made through the API. */
 export const unusedName = (records: readonly { id: string; name: string }[], own?: { id: string; name: string }): z.ZodString =>

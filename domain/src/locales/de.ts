@@ -7,6 +7,7 @@ import courses from './de/courses.json';
 import devices from './de/devices.json';
 import editor from './de/editor.json';
 import home from './de/home.json';
+import importing from './de/importing.json';
 import kitchen from './de/kitchen.json';
 import menu from './de/menu.json';
 import orders from './de/orders.json';
@@ -36,6 +37,7 @@ export const de = {
   devices,
   editor,
   home,
+  importing,
   kitchen,
   menu,
   orders,

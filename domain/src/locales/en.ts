@@ -5,6 +5,7 @@ import { courses } from './en/courses';
 import { devices } from './en/devices';
 import { editor } from './en/editor';
 import { home } from './en/home';
+import { importing } from './en/importing';
 import { kitchen } from './en/kitchen';
 import { menu } from './en/menu';
 import { orders } from './en/orders';
@@ -31,6 +32,7 @@ export const en = {
   devices,
   editor,
   home,
+  importing,
   kitchen,
   menu,
   orders,

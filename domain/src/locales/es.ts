@@ -7,6 +7,7 @@ import courses from './es/courses.json';
 import devices from './es/devices.json';
 import editor from './es/editor.json';
 import home from './es/home.json';
+import importing from './es/importing.json';
 import kitchen from './es/kitchen.json';
 import menu from './es/menu.json';
 import orders from './es/orders.json';
@@ -36,6 +37,7 @@ export const es = {
   devices,
   editor,
   home,
+  importing,
   kitchen,
   menu,
   orders,

@@ -7,6 +7,7 @@ import courses from './fr/courses.json';
 import devices from './fr/devices.json';
 import editor from './fr/editor.json';
 import home from './fr/home.json';
+import importing from './fr/importing.json';
 import kitchen from './fr/kitchen.json';
 import menu from './fr/menu.json';
 import orders from './fr/orders.json';
@@ -36,6 +37,7 @@ export const fr = {
   devices,
   editor,
   home,
+  importing,
   kitchen,
   menu,
   orders,

@@ -65,6 +65,8 @@ export const menuItemRecord = z.object({
   optionGroups: z.array(optionGroupRecord),
   /** How many more can be ordered, or null while nobody is counting. At 0 the dish is sold out. */
   portionsLeft: int.nullable(),
+  /** From the sample menu, and neither renamed nor repriced since. */
+  sample: z.boolean(),
   deletedAt: maybeTime,
 });
 

@@ -13,6 +13,9 @@ export const stockItemRecord = z.object({
   lowThreshold: z.number(),
   /** May hold a fraction of a minor unit. */
   costPerUnitMinor: z.number(),
+  /** What it is bought in, such as a crate, and how much of its unit one holds. */
+  packName: maybeText,
+  packQty: z.number().nullable(),
   archivedAt: maybeTime,
   deletedAt: maybeTime,
 });
@@ -44,6 +47,23 @@ export const stockMovementRecord = z.object({
   createdAt: time,
 });
 
+export const stockCountRecord = z.object({
+  id,
+  createdAt: time,
+  /** Below zero when stock is missing. It is the sum of the lines'. */
+  varianceMinor: int,
+  lines: z.array(
+    stockItemRecord.pick({ name: true, unit: true }).extend({
+      stockItemId: id,
+      /** What the books held when the item was counted. */
+      expectedQty: z.number(),
+      countedQty: z.number(),
+      varianceQty: z.number(),
+      varianceMinor: int,
+    })
+  ),
+});
+
 export const alertRecord = z.object({ id, restaurantId: id, stockItemId: id, createdAt: time, seenAt: maybeTime });
 
 export type StockItem = z.infer<typeof stockItemRecord>;
@@ -53,3 +73,4 @@ export type ItemCost = z.infer<typeof itemCostRecord>;
 export type RecipeLine = z.infer<typeof recipeLineRecord>;
 export type StockMovement = z.infer<typeof stockMovementRecord>;
 export type Alert = z.infer<typeof alertRecord>;
+export type StockCount = z.infer<typeof stockCountRecord>;

@@ -14,3 +14,15 @@ export const perBulkUnit = (unit: StockUnit): number => 10 ** (UNITS[UNITS[unit]
 
 /** A price per kilo, litre or piece is shown and typed with this many decimals beyond the currency's. */
 export const EXTRA_COST_PLACES = 2;
+
+/** What a quantity can be typed in, apart from an item's own pack. */
+export type Measure = StockUnit | 'lb' | 'oz';
+
+const GRAMS = { lb: 453.59237, oz: 28.349523125 };
+
+/** How much of an item's unit one of a measure is. Undefined if they do not measure the same thing. */
+export const sizeIn = (unit: StockUnit, measure: Measure): number | undefined => {
+  const { power, bulk } = UNITS[unit];
+  if (measure === 'lb' || measure === 'oz') return bulk === 'kg' ? GRAMS[measure] / 10 ** power : undefined;
+  return UNITS[measure].bulk === bulk ? 10 ** (UNITS[measure].power - power) : undefined;
+};

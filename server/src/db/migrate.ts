@@ -2,6 +2,7 @@ import { Migrator, sql, type Migration } from 'kysely';
 import type { Db, Engine } from './database';
 import { addBackupFacts } from './migrations/backups';
 import { addClosing } from './migrations/closing';
+import { addCounts } from './migrations/counts';
 import { addCourses } from './migrations/courses';
 import { addCooking } from './migrations/cooking';
 import { addDevices } from './migrations/devices';
@@ -38,6 +39,7 @@ export const migrationsFor = (engine: Engine): Migrations => ({
   '014_room': { up: tx => addRoom(tx.schema, engine) },
   '015_closing': { up: addClosing },
   '016_menu': { up: tx => addMenuDepth(tx, engine) },
+  '017_counts': { up: tx => addCounts(tx.schema, engine) },
 });
 
 /** How the data stands to this version of the program. Data from a newer one is refused, since this one could damage it. */

@@ -1,8 +1,11 @@
+import type { Menu } from '@pos/domain/importing/planPlaces';
 import type { MenuItem } from '@pos/domain/records/menu';
-import type { Insertable } from 'kysely';
+import type { Restaurant } from '@pos/domain/records/restaurant';
+import { sql, type Insertable } from 'kysely';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
-import { updateListed } from './listed';
-import { changedColumns } from './rows';
+import { listAll, updateListed } from './listed';
+import { changedColumns, inBatches } from './rows';
 
 export const menuItemRow = (item: MenuItem): Insertable<Tables['menu_items']> => ({
   ...item,
@@ -25,3 +28,24 @@ export const itemsInCategory = (db: Db, restaurantId: string, categoryId: string
     .where('categoryId', '=', categoryId)
     .where('deletedAt', 'is', null)
     .execute();
+
+const upsert = compiledOnce((db, rows: Params<Record<string, unknown>[]>) => {
+  const columns = Object.keys(rows[0] ?? {}).filter(column => column !== 'id' && column !== 'restaurantId');
+  return db
+    .insertInto('menu_items')
+    .values(rows as unknown as Insertable<Tables['menu_items']>[])
+    .onConflict(conflict => conflict.column('id').doUpdateSet(Object.fromEntries(columns.map(name => [name, sql.ref(`excluded.${name}`)]))));
+});
+
+/** Writes thousands of new and changed items. Small batches of one length share their statement. */
+export const saveMenuItemRows = async (db: Db, items: readonly MenuItem[]): Promise<void> => {
+  for (const batch of inBatches(items, 25)) await upsert(db, batch.map(menuItemRow));
+};
+
+export const wholeMenu = async (db: Db, restaurant: Restaurant): Promise<Menu> => ({
+  restaurant,
+  categories: await listAll(db, 'menu_categories', restaurant.id),
+  items: await listAll(db, 'menu_items', restaurant.id),
+  stations: await listAll(db, 'stations', restaurant.id),
+  taxClasses: await listAll(db, 'tax_classes', restaurant.id),
+});

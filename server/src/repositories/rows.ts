@@ -14,7 +14,7 @@ export { groupedBy } from '@pos/domain/sorting';
 const BATCH = 1000;
 
 /** Both databases limit the values in one statement. */
-export const inBatches = <T>(values: readonly T[]): T[][] =>
-  Array.from({ length: Math.ceil(values.length / BATCH) }, (_, index) => values.slice(index * BATCH, (index + 1) * BATCH));
+export const inBatches = <T>(values: readonly T[], size = BATCH): T[][] =>
+  Array.from({ length: Math.ceil(values.length / size) }, (_, index) => values.slice(index * size, (index + 1) * size));
 
 export const distinct = (ids: readonly (string | null | undefined)[]): string[] => [...new Set(ids.filter(id => id != null))];

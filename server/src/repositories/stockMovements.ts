@@ -1,7 +1,8 @@
-import { fromMilli } from '@pos/domain/money/arithmetic';
+import { fromMilli, sumOf } from '@pos/domain/money/arithmetic';
 import type { StockMovement } from '@pos/domain/records/stock';
 import { costInMinor } from '@pos/domain/stock/cost';
 import { sql, type Insertable, type Selectable } from 'kysely';
+import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { insertRows } from './writeRows';
 
@@ -26,6 +27,33 @@ export const standingMovementsAfter = (db: Db, { stockItemId, position }: Moveme
     .where('reversedAt', 'is', null)
     .orderBy('position')
     .execute();
+
+/** Walks back from the item's newest movement, so its older history is not read. A reversal and what it took back moved nothing. */
+const sumsSince = compiledOnce((db, { stockItemId, time }: Params<{ stockItemId: string; time: string }>) => {
+  const ofItem = db.selectFrom('stock_movements').where('stockItemId', '=', stockItemId);
+  const lastBefore = ofItem.select('position').where('createdAt', '<=', time).orderBy('position', 'desc').limit(1);
+  return ofItem
+    .select(['kind', sql<number>`cast(sum("qtyDeltaMilli") as bigint)`.as('milli')])
+    .where('position', '>', sql<number>`coalesce(${lastBefore}, 0)`)
+    .where('reversesId', 'is', null)
+    .where('reversedAt', 'is', null)
+    .groupBy('kind');
+});
+
+const sumSince = async (db: Db, stockItemId: string, time: string, kinds: readonly StockMovement['kind'][]): Promise<number> =>
+  sumOf(await sumsSince(db, { stockItemId, time: new Date(time).toISOString() }), ({ kind, milli }) => (kinds.includes(kind) ? milli : 0));
+
+const USES = ['consumption', 'wastage'] as const;
+
+/** What came onto the shelf after a time, less what left it. An adjustment only corrects the books. */
+export const movedSince = (db: Db, stockItemId: string, time: string): Promise<number> => sumSince(db, stockItemId, time, ['purchase', ...USES]);
+
+export const usedSince = async (db: Db, stockItemId: string, time: string): Promise<number> => -(await sumSince(db, stockItemId, time, USES));
+
+export const firstUsedAt = async (db: Db, stockItemId: string): Promise<string | undefined> => {
+  const uses = db.selectFrom('stock_movements').select('createdAt').where('stockItemId', '=', stockItemId).where('kind', 'in', USES);
+  return (await uses.orderBy('position').limit(1).executeTakeFirst())?.createdAt;
+};
 
 export const updateMovement = async (db: Db, { position }: MovementRow, changes: Partial<Omit<MovementRow, 'position'>>): Promise<void> => {
   await db.updateTable('stock_movements').set(changes).where('position', '=', position).execute();

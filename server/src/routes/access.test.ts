@@ -168,7 +168,8 @@ describe('a shared device', () => {
     await grant(member, []);
     const { token: approval } = await member.call('createApproval', { membershipId: place.manager.id, pin: PIN, permission });
     const others = IN_RESTAURANT.filter(name => ENDPOINTS[name].access !== 'member');
-    const isRead = name => ENDPOINTS[name].method === 'GET';
+    // A file is read, under the caller's own permissions, before anything is written.
+    const isRead = name => ENDPOINTS[name].method === 'GET' || ENDPOINTS[name].upload;
     const options = { token: member.token, headers: { approval } };
     await expectRefused(others.filter(isRead), '403 forbidden', options);
     await expectRefused(

@@ -8,6 +8,7 @@ import type { Call } from '../services/core/call';
 import type { Deps } from '../services/core/deps';
 import { bodyOf } from './jsonBody';
 import { sendAnswer } from './sendAnswer';
+import { acceptUploads, uploadOf } from './uploads';
 
 /** A parameter may be repeated, as long as it says the same each time. One that is left blank is absent. */
 const queryOf = (request: FastifyRequest): Record<string, string | undefined> =>
@@ -23,7 +24,7 @@ export const bearerTokenOf = ({ headers }: FastifyRequest): string | undefined =
 
 const callOf = (name: EndpointName, endpoint: Endpoint, request: FastifyRequest): Call => {
   const { restaurant, ...query } = queryOf(request);
-  const given: Record<string, unknown> = { ...(hasBody(endpoint) ? bodyOf(request) : query) };
+  const given: Record<string, unknown> = { ...(hasBody(endpoint) ? bodyOf(request) : query), ...(endpoint.upload && uploadOf(request)) };
   if (takesNewId(endpoint)) given[NEW_ID] = given.id;
   return {
     name,
@@ -39,14 +40,22 @@ const callOf = (name: EndpointName, endpoint: Endpoint, request: FastifyRequest)
 
 /** One route for each declared endpoint. */
 export const apiRoutes = (app: FastifyInstance, deps: Deps): void => {
-  for (const [name, endpoint] of Object.entries(ENDPOINTS) as [EndpointName, Endpoint][]) {
-    app.route({
-      method: endpoint.method,
-      url: endpoint.path,
-      config: { rate: endpoint.rate ?? (endpoint.access === 'public' ? 'guest' : 'staff') },
-      handler: async (request, reply) => sendAnswer(reply, await answerCall(deps, callOf(name, endpoint, request))),
-    });
-  }
+  const addRoutes = (scope: FastifyInstance, uploads: boolean): void => {
+    for (const [name, endpoint] of Object.entries(ENDPOINTS) as [EndpointName, Endpoint][]) {
+      if (Boolean(endpoint.upload) !== uploads) continue;
+      scope.route({
+        method: endpoint.method,
+        url: endpoint.path,
+        config: { rate: endpoint.rate ?? (endpoint.access === 'public' ? 'guest' : 'staff') },
+        handler: async (request, reply) => sendAnswer(reply, await answerCall(deps, callOf(name, endpoint, request))),
+      });
+    }
+  };
+  addRoutes(app, false);
+  void app.register(async scope => {
+    acceptUploads(scope);
+    addRoutes(scope, true);
+  });
   let document: object | undefined;
   app.get('/openapi.json', async () => (document ??= (await import('./openApi')).openApiDocument()));
 };

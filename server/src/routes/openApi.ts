@@ -1,6 +1,7 @@
 import { hasBody, isForMembers, pathParamsOf, wireNameOf, withWireNames, type Endpoint } from '@pos/domain/api/endpoint';
 import { ENDPOINTS } from '@pos/domain/api/endpoints';
 import { fileOutput } from '@pos/domain/api/file';
+import { TABLE_TYPES } from '@pos/domain/api/importing';
 import { REFUSALS } from '@pos/domain/refusal';
 import { z } from 'zod';
 import manifest from '../../../package.json';
@@ -8,6 +9,10 @@ import manifest from '../../../package.json';
 type JsonSchema = z.core.JSONSchema.BaseSchema;
 
 const TEXT = { type: 'string' };
+const BYTES = { schema: { type: 'string', format: 'binary' } };
+
+const UPLOAD_FIELDS = ['content', 'mediaType'];
+const UPLOAD_BODY = { required: true, content: { [TABLE_TYPES.csv]: BYTES, [TABLE_TYPES.xlsx]: BYTES } };
 
 const jsonSchemaOf = (schema: z.ZodType, io: 'input' | 'output'): JsonSchema => {
   const { $schema: _dialect, ...rest } = z.toJSONSchema(schema, { io, unrepresentable: 'any' });
@@ -17,7 +22,7 @@ const jsonSchemaOf = (schema: z.ZodType, io: 'input' | 'output'): JsonSchema => 
 const asJson = (schema: object): object => ({ 'application/json': { schema } });
 
 const contentOf = (output: z.ZodType): object => {
-  if (output === fileOutput) return { '*/*': { schema: { type: 'string', format: 'binary' } } };
+  if (output === fileOutput) return { '*/*': BYTES };
   const forms = output instanceof z.ZodUnion ? (output.options as z.ZodType[]) : [];
   return forms.includes(fileOutput) ? Object.assign({}, ...forms.map(contentOf)) : asJson(jsonSchemaOf(output, 'output'));
 };
@@ -36,7 +41,7 @@ const whoMay = ({ access }: Endpoint): string =>
 const operationOf = (operationId: string, endpoint: Endpoint): object => {
   const { properties = {}, required = [] } = jsonSchemaOf(endpoint.input, 'input');
   const inPath = pathParamsOf(endpoint);
-  const others = Object.entries(properties).filter(([name]) => !inPath.includes(name));
+  const others = Object.entries(properties).filter(([name]) => !inPath.includes(name) && !(endpoint.upload && UPLOAD_FIELDS.includes(name)));
   const inRestaurant = isForMembers(endpoint);
   const isWrite = endpoint.method !== 'GET';
   const body = {
@@ -58,7 +63,7 @@ const operationOf = (operationId: string, endpoint: Endpoint): object => {
         ? ['idempotencyKey', 'approval', 'unverified'].map(name => ({ $ref: `#/components/parameters/${name}` }))
         : []),
     ],
-    requestBody: hasBody(endpoint) ? { required: body.required.length > 0, content: asJson(body) } : undefined,
+    requestBody: hasBody(endpoint) ? { required: body.required.length > 0, content: asJson(body) } : endpoint.upload && UPLOAD_BODY,
     responses: {
       [endpoint.creates ? 201 : 200]: {
         description: 'Success',

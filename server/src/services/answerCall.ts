@@ -5,6 +5,7 @@ import { answerToRefusal, type Answer, type Call, type UseCase } from './core/ca
 import type { Deps } from './core/deps';
 import { deviceUseCases } from './devices/useCases';
 import { guestUseCases } from './guests/useCases';
+import { importUseCases } from './importing/useCases';
 import { kitchenUseCases } from './kitchen/useCases';
 import { menuUseCases } from './menu/useCases';
 import { orderUseCases } from './orders/useCases';
@@ -22,6 +23,7 @@ const USE_CASES: Record<EndpointName, UseCase> = {
   ...staffUseCases,
   ...deviceUseCases,
   ...menuUseCases,
+  ...importUseCases,
   ...pricingUseCases,
   ...tableUseCases,
   ...orderUseCases,

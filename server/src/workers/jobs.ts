@@ -9,6 +9,12 @@ export const JOBS = {
   manyPickupNumbers: async () => (await import('../services/guests/pickupNumbers')).manyPickupNumbers,
 
   drawRows: async () => (await import('../documents/roll/drawRows')).drawRows,
+  readMenuFile: async () => (await import('../services/importing/tableJobs')).readMenuFile,
+  readStockFile: async () => (await import('../services/importing/tableJobs')).readStockFile,
+  menuFile: async () => (await import('../services/importing/tableJobs')).menuFile,
+  stockFile: async () => (await import('../services/importing/tableJobs')).stockFile,
+  recentUse: async () => (await import('../services/stock/recentUse')).recentUse,
+
   receiptPdf: async () => (await import('../documents/receiptPdf')).receiptPdf,
 
   reportPdf: async () => (await import('../documents/reportPdf')).reportPdf,

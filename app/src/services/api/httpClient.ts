@@ -7,6 +7,7 @@ import { afterPaint } from './afterPaint';
 import { NoAnswer, type Answered, type ApiClient, type CallOptions } from './apiClient';
 
 const TIMEOUT_MS = 15_000;
+const UPLOAD_TIMEOUT_MS = 60_000;
 
 const bodyOf = async (response: Response): Promise<unknown> => {
   const fileName = /filename="(.+)"/.exec(response.headers.get('content-disposition') ?? '')?.[1];
@@ -30,18 +31,20 @@ export const httpClient = (serverUrl: string): ApiClient => ({
     { token, restaurantId, idempotencyKey, approval, unverified }: CallOptions = {}
   ): Promise<Answered<N>> {
     await afterPaint();
-    const { method, url, body } = requestOf(name, input, restaurantId);
+    const { method, url, body, file } = requestOf(name, input, restaurantId);
     const headers = {
       'app-version': String(RULES_VERSION),
       ...(body && { 'content-type': 'application/json' }),
+      ...(file && { 'content-type': file.mediaType }),
       ...(token && { authorization: `Bearer ${token}` }),
       ...(idempotencyKey && { 'idempotency-key': idempotencyKey }),
       ...(approval && { approval }),
       ...(unverified && { unverified: '1' }),
     };
     const controller = new AbortController();
-    const timeout = setTimeout(() => controller.abort(), TIMEOUT_MS);
-    const [response, answer] = await fetch(serverUrl + url, { method, headers, body: JSON.stringify(body), signal: controller.signal })
+    const timeout = setTimeout(() => controller.abort(), file ? UPLOAD_TIMEOUT_MS : TIMEOUT_MS);
+    const sent = file ? (file.content as Uint8Array<ArrayBuffer> | string) : JSON.stringify(body);
+    const [response, answer] = await fetch(serverUrl + url, { method, headers, body: sent, signal: controller.signal })
       .then(async received => [received, await bodyOf(received)] as const)
       .catch((cause: unknown) => Promise.reject(new NoAnswer(undefined, { cause })))
       .finally(() => clearTimeout(timeout));

@@ -1,5 +1,5 @@
 export const stock = {
-  unit: { g: 'g', kg: 'kg', ml: 'ml', l: 'l', pcs: 'pcs' },
+  unit: { g: 'g', kg: 'kg', ml: 'ml', l: 'l', pcs: 'pcs', lb: 'lb', oz: 'oz', pack: 'pack' },
   per: { g: 'g', kg: 'kg', ml: 'ml', l: 'l', pcs: 'piece' },
   qty: '{{qty}} {{unit}}',
   costPer: '{{cost}} / {{unit}}',

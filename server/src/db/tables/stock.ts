@@ -1,11 +1,13 @@
 import type { Alert, RecipeLine, StockItem, StockMovement } from '@pos/domain/records/stock';
 import type { Generated } from 'kysely';
+import type { Json } from './row';
 
 /** The digits of a `UnitCost` or a `Cost`, which outgrow any integer column. */
 type Digits = string;
 
 export interface StockTables {
-  stock_items: Omit<StockItem, 'qty' | 'lowThreshold' | 'costPerUnitMinor'> & {
+  stock_items: Omit<StockItem, 'qty' | 'lowThreshold' | 'costPerUnitMinor' | 'packQty'> & {
+    packQtyMilli: number | null;
     qtyMilli: number;
     lowThresholdMilli: number;
     unitCost: Digits;
@@ -28,5 +30,7 @@ export interface StockTables {
     position: number;
     qtyPerPortionMilli: number;
   };
+  /** Counts and deliveries, each with the answer that a repeat of its id gets. */
+  stock_sheets: { restaurantId: string; kind: 'count' | 'delivery'; id: string; answer: Json<object> };
   alerts: Alert;
 }

@@ -25,7 +25,8 @@ export interface ItemEdit {
 export const changedItem = (item: MenuItem, changes: Omit<ItemChanges, 'optionGroups'>): MenuItem => {
   // A form that sends the switch as it stands says nothing about the count.
   const supply = supplyAfter(item, { ...changes, available: changes.available === item.available ? undefined : changes.available });
-  return patched(item, { ...changes, ...supply });
+  const after = patched(item, { ...changes, ...supply });
+  return patched(after, { sample: item.sample && after.name === item.name && after.priceMinor === item.priceMinor });
 };
 
 export const nextSortIn = async ({ tx, restaurant }: WriteScope, categoryId: string): Promise<number> =>
@@ -47,7 +48,7 @@ export const withGroupEdits = async (
 const listsLength = (item: MenuItem | undefined): number =>
   JSON.stringify(item?.optionGroups ?? []).length + JSON.stringify(item?.timedPrices ?? []).length;
 
-const requireRoom = async ({ tx, restaurant }: WriteScope, edits: readonly ItemEdit[]): Promise<void> => {
+export const requireRoom = async ({ tx, restaurant }: Pick<WriteScope, 'tx' | 'restaurant'>, edits: readonly ItemEdit[]): Promise<void> => {
   const added = edits.filter(edit => !edit.before).length;
   if (added > 0 && (await countListed(tx, 'menu_items', restaurant.id)) + added > LIMITS.menuItems)
     throw new Refusal('too_many_menu_items', { params: { max: LIMITS.menuItems } });

@@ -1,6 +1,7 @@
 import { allows } from '@pos/domain/access/permissions';
 import { changesTo } from '@pos/domain/api/edits';
 import { supplyAfter, type Supply } from '@pos/domain/kitchen/portions';
+import { blankMenuItem } from '@pos/domain/menu/blankItem';
 import { choicesOn } from '@pos/domain/menu/optionGroups';
 import { patched } from '@pos/domain/records/byId';
 import type { MenuItem, OptionGroup } from '@pos/domain/records/menu';
@@ -16,25 +17,7 @@ export const createMenuItem = restaurantWrite<'createMenuItem'>(async context =>
   const { restaurant, newId } = context;
   const { optionGroups, recipe, ...fields } = context.input;
   await checkReferences(context, fields);
-  const plain: MenuItem = {
-    id: newId(),
-    restaurantId: restaurant.id,
-    categoryId: fields.categoryId,
-    name: fields.name,
-    sort: await nextSortIn(context, fields.categoryId),
-    priceMinor: fields.priceMinor,
-    openPrice: false,
-    timedPrices: [],
-    taxInclusive: restaurant.pricesIncludeTax,
-    taxClassId: null,
-    course: null,
-    available: true,
-    stationId: null,
-    noPrep: false,
-    optionGroups: [],
-    portionsLeft: null,
-    deletedAt: null,
-  };
+  const plain = { ...blankMenuItem(newId(), fields.categoryId, restaurant), sort: await nextSortIn(context, fields.categoryId) };
   const edits = await withGroupEdits(context, { after: patched(plain, fields) }, optionGroups);
   const events = await saveItems(context, edits);
   if (recipe) await writeRecipe(context, recipeOfItem(plain), recipe);
@@ -46,7 +29,7 @@ export const duplicateMenuItem = restaurantWrite<'duplicateMenuItem'>(async cont
   const item = found(await findListed(tx, 'menu_items', restaurant.id, input.id));
   const copyOf = (group: OptionGroup): OptionGroup =>
     group.shared ? group : { ...group, id: newId(), choices: group.choices.map(choice => ({ ...choice, id: newId() })) };
-  const copy = { ...item, id: newId(), name: input.name, available: true, portionsLeft: null, optionGroups: item.optionGroups.map(copyOf) };
+  const copy = { ...item, id: newId(), name: input.name, available: true, portionsLeft: null, sample: false, optionGroups: item.optionGroups.map(copyOf) };
   const events = await saveItems(context, [{ after: copy }]);
 
   await copyRecipe(tx, recipeOfItem(item), recipeOfItem(copy), newId);

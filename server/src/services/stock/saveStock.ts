@@ -10,6 +10,7 @@ import { businessDateOf } from '@pos/domain/time/businessDay';
 import type { Member } from '../../repositories/access';
 import { insertAlerts, markSeen } from '../../repositories/alerts';
 import { addCost } from '../../repositories/dailyTotals';
+import { inBatches } from '../../repositories/rows';
 import { saveStockRows, stockItemOf, type StockRow } from '../../repositories/stockItems';
 import { insertMovements, type MovementRow } from '../../repositories/stockMovements';
 import type { WriteScope } from '../core/restaurantWrite';
@@ -89,4 +90,13 @@ export const saveStock = async (
     ...closed.map(record => ({ type: 'alert.changed' as const, record })),
     ...alerts.map(record => ({ type: 'alert.created' as const, record })),
   ];
+};
+
+/** Past this many events, it is cheaper for devices to fetch a snapshot. */
+const EVENTS_AT_MOST = 200;
+
+export const saveManyStock = async (scope: StockScope, changes: readonly StockChange[], cause: Cause): Promise<LiveEvent[]> => {
+  const events: LiveEvent[] = [];
+  for (const batch of inBatches(changes, 100)) events.push(...(await saveStock(scope, batch, cause)));
+  return events.length > EVENTS_AT_MOST ? [{ type: 'snapshot.stale' }] : events;
 };

@@ -1,16 +1,15 @@
 import { changesTo } from '@pos/domain/api/edits';
 import { LIMITS } from '@pos/domain/limits';
-import { toMilli } from '@pos/domain/money/arithmetic';
+import { fromMilli, toMilli } from '@pos/domain/money/arithmetic';
 import type { ActivityAction } from '@pos/domain/records/activity';
 import { patched } from '@pos/domain/records/byId';
 import { MOVEMENT_KINDS } from '@pos/domain/records/stock';
 import { Refusal } from '@pos/domain/refusal';
-import { unitCostOf } from '@pos/domain/stock/cost';
-import { UNITS } from '@pos/domain/stock/units';
+import { sizeIn, UNITS } from '@pos/domain/stock/units';
 import type { Db } from '../../db/database';
 import { countListed } from '../../repositories/listed';
 import { isInARecipe, removeFromRecipes } from '../../repositories/recipes';
-import { stockItemOf, type StockRow } from '../../repositories/stockItems';
+import { stockItemOf, stockRowOf, type StockRow } from '../../repositories/stockItems';
 import { convertMovements, hasMovements } from '../../repositories/stockMovements';
 import { restaurantWrite } from '../core/restaurantWrite';
 import { findStockRow, stockItemWritten } from './stockItemWrite';
@@ -19,17 +18,8 @@ export const createStockItem = restaurantWrite<'createStockItem'>(async context 
   const { tx, restaurant, input, newId } = context;
   if ((await countListed(tx, 'stock_items', restaurant.id)) >= LIMITS.stockItems)
     throw new Refusal('too_many_stock_items', { params: { max: LIMITS.stockItems } });
-  const after = {
-    id: newId(),
-    restaurantId: restaurant.id,
-    name: input.name,
-    unit: input.unit,
-    qtyMilli: toMilli(input.qty),
-    lowThresholdMilli: toMilli(input.lowThreshold),
-    unitCost: String(unitCostOf(input.costPerUnitMinor)),
-    archivedAt: null,
-    deletedAt: null,
-  };
+  const { packName = null, packQty = null } = input;
+  const after = stockRowOf({ ...input, id: newId(), restaurantId: restaurant.id, packName, packQty, archivedAt: null, deletedAt: null });
   return stockItemWritten(context, { after, kind: 'adjustment', action: 'stock.created', detail: { qty: input.qty } });
 });
 
@@ -51,21 +41,12 @@ export const updateStockItem = restaurantWrite<'updateStockItem'>(async context 
   const { tx, input, now } = context;
   const before = await findStockRow(context, input.id);
   const item = stockItemOf(before);
-  const {
-    qty = item.qty,
-    lowThreshold = item.lowThreshold,
-    costPerUnitMinor = item.costPerUnitMinor,
-    archived = Boolean(item.archivedAt),
-  } = changesTo(item, input);
-  const after = patched(before, {
-    name: input.name,
-    unit: input.unit,
-    qtyMilli: toMilli(qty),
-    lowThresholdMilli: toMilli(lowThreshold),
-    // The stored average has more digits than a JSON number carries, so an unchanged cost is left as it is.
-    unitCost: costPerUnitMinor === item.costPerUnitMinor ? undefined : String(unitCostOf(costPerUnitMinor)),
-    archivedAt: archived ? (item.archivedAt ?? now) : null,
-  });
+  const { archived = Boolean(item.archivedAt), ...changes } = changesTo(item, input);
+  // A pack's size is in the item's unit, so a new unit that comes without one restates it, or drops it.
+  const restated = item.packQty && fromMilli(toMilli(item.packQty * (sizeIn(changes.unit ?? item.unit, item.unit) ?? 0)));
+  const { packQty = restated || null } = changes;
+  const edited = patched(item, { ...changes, packQty, archivedAt: archived ? (item.archivedAt ?? now) : null });
+  const after = patched(before, stockRowOf(edited, before));
   if (after === before) return { result: item };
   if (after.unit !== before.unit && (await isUnitInUse(tx, item.id)))
     throw new Refusal('stock_unit_in_use', { params: { name: item.name } });
@@ -79,7 +60,7 @@ export const updateStockItem = restaurantWrite<'updateStockItem'>(async context 
     after,
     kind: 'adjustment',
     action: actionOf(before, after),
-    detail: { qty, qtyBefore: item.qty },
+    detail: { qty: edited.qty, qtyBefore: item.qty },
   });
 });
 

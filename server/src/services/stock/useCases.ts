@@ -1,5 +1,5 @@
 import { markAlertSeen } from './markAlertSeen';
-import { listMovements, recordPurchase, recordWastage } from './movements';
+import { listMovements, listStockUse, recordPurchase, recordWastage } from './movements';
 import {
   editChoiceRecipe,
   editRecipe,
@@ -11,6 +11,7 @@ import {
   setRecipe,
 } from './recipes';
 import { reverseMovement } from './reverseMovement';
+import { recordCount, recordDelivery } from './sheets';
 import { createStockItem, deleteStockItem, updateStockItem } from './stockItems';
 
 export const stockUseCases = {
@@ -23,7 +24,10 @@ export const stockUseCases = {
   listIngredients,
   listItemCosts,
   listMovements,
+  listStockUse,
   markAlertSeen,
+  recordCount,
+  recordDelivery,
   recordPurchase,
   recordWastage,
   reverseMovement,

@@ -13,8 +13,9 @@ export const createRetryKeys = (now: () => number, newId: () => string): WithRet
   const unanswered = new Map<string, { key: string; at: number }>();
 
   return async (name, request, send) => {
-    const { method, access }: Endpoint = ENDPOINTS[name];
-    if (method === 'GET' || access === 'public') return send(undefined);
+    const { method, access, upload }: Endpoint = ENDPOINTS[name];
+    // An import that is repeated changes nothing, and its file is too large to keep as a key.
+    if (method === 'GET' || access === 'public' || upload) return send(undefined);
     for (const [text, { at }] of unanswered) if (now() - at > RETRY_WINDOW_MS) unanswered.delete(text);
     const text = JSON.stringify([name, request]);
     const key = unanswered.get(text)?.key ?? newId();
