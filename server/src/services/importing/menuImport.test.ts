@@ -118,7 +118,7 @@ it('keeps the ids of sizes, other groups, a count of portions and a recipe when 
 
   expect(countsOf(await send('Name,Size,Price,Available\nChai,Short,4.20,Y\nChai,Tall,5.50,Y'))).toEqual([0, 1, 0]);
   expect(await itemNamed('Chai')).toMatchObject({ id, portionsLeft: 9, optionGroups: [{ id: optionGroups[0].id }, before.optionGroups[1]] });
-  expect((await place.openOrder([line({ id }, 1, { optionIds: [tall.id] })])).subtotalMinor).toBe(550);
+  expect((await place.openOrder([line({ id }, 1, { choiceIds: [tall.id] })])).subtotalMinor).toBe(550);
   expect((await place.owner.call('getChoiceRecipe', { id: tall.id })).lines).toMatchObject(lines);
 });
 
