@@ -45,7 +45,7 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
     KitchenSetup: [[t('kitchen.setup.addStation')]],
     Printers: [[t('printing.add')], [t('printing.reach.pair')]],
     Pricing: [['Alcohol'], [t('pricing.addCharge')]],
-    Inventory: [[t('stock.list.add')]],
+    Inventory: [[t('stock.list.add')], [t('importing.tools')]],
     StockItem: [[t('stock.purchase.title')], [t('stock.wastage.title')]],
     Drawers: [[t('closing.openDrawer')], [t('closing.payOut')], [t('closing.count')]],
     CloseDay: [[t('closing.closeDay')]],

@@ -14,10 +14,15 @@ export type StackParams = {
   OrderDetail: { orderId: string };
   Menu: undefined;
   MenuItem: { itemId?: string; categoryId?: string } | undefined;
+  MenuImport: undefined;
   KitchenSetup: undefined;
   Printers: undefined;
   Inventory: { show?: 'low' } | undefined;
   StockItem: { stockItemId: string };
+  StockCount: undefined;
+  StockDelivery: undefined;
+  StockImport: undefined;
+  Reorder: undefined;
   Alerts: undefined;
   Reports: undefined;
   Drawers: undefined;
@@ -68,10 +73,15 @@ export const STACK_ROUTES = {
   OrderDetail: { path: 'orders/:orderId/details', need: SEE_ORDERS },
   Menu: { path: 'menu', need: ['menu.manage'] },
   MenuItem: { path: 'menu/item/:itemId?', need: ['menu.manage'] },
+  MenuImport: { path: 'menu/import', need: ['menu.manage'] },
   KitchenSetup: { path: 'kitchen-setup', need: ['menu.manage'] },
   Printers: { path: 'printers', need: ['menu.manage', ...SEE_TICKETS] },
   Inventory: { path: 'inventory', need: SEE_STOCK },
   StockItem: { path: 'inventory/:stockItemId', need: SEE_STOCK },
+  StockCount: { path: 'inventory/count', need: ['stock.manage'] },
+  StockDelivery: { path: 'inventory/delivery', need: ['stock.manage'] },
+  StockImport: { path: 'inventory/import', need: ['stock.manage'] },
+  Reorder: { path: 'inventory/reorder', need: ['stock.manage'] },
   Alerts: { path: 'alerts', need: SEE_STOCK },
   Reports: { path: 'reports', need: ['reports.view'] },
   Drawers: { path: 'drawers', need: SEE_CLOSING },

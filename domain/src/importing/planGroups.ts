@@ -37,7 +37,7 @@ export const groupPlanner = (menu: readonly MenuItem[], newId: () => string, { t
       id: stored?.id ?? newId(),
       name: keptName(rules.name, stored?.name),
       ...((stored ? stored.shared : shared) && { shared: true }),
-      choices: choices.map(({ name, priceMinor, soldOut }) => {
+      choices: Array.from(choices, ({ name, priceMinor, soldOut }) => {
         const own = takeNamed(unpaired, name);
         return { id: own?.id ?? newId(), name: keptName(name, own?.name), priceMinor, ...((soldOut ?? own?.soldOut) && { soldOut: true }) };
       }),

@@ -15,8 +15,10 @@ export const Submit = ({ form, label }: { form: FormStatus; label: string }): Re
   </>
 );
 
+type Failure = Pick<FormStatus, 'error' | 'hasFieldErrors'>;
+
 /** Why nothing was saved. It goes beside a button that stays put while the fields, and their errors, scroll out of sight. */
-export const NotSaved = ({ form: { error, hasFieldErrors } }: { form: FormStatus }): ReactElement | null => {
+export const NotSaved = ({ form: { error, hasFieldErrors } }: { form: Failure }): ReactElement | null => {
   const { t } = useTranslation();
   if (!error && !hasFieldErrors) return null;
   return (
@@ -27,7 +29,7 @@ export const NotSaved = ({ form: { error, hasFieldErrors } }: { form: FormStatus
 };
 
 /** The buttons under a form that fills a page. */
-export const FormFooter = ({ form, children }: { form: FormStatus; children: ReactNode }): ReactElement => (
+export const FormFooter = ({ form, children }: { form: Failure; children: ReactNode }): ReactElement => (
   <Column gap="sm" style={styles.footer}>
     <NotSaved form={form} />
     {children}

@@ -11,11 +11,11 @@ import { useFormat } from '../useFormat';
 
 type PurchaseForm = Form<{ qty: TypedQty; totalCostMinor: string }, z.output<typeof purchaseInput>>;
 
-export const usePurchaseForm = ({ id, unit }: StockItem, onDone: () => void): PurchaseForm => {
+export const usePurchaseForm = ({ id, unit, packQty }: StockItem, onDone: () => void): PurchaseForm => {
   const engine = useEngine();
   const { qty, totalCostMinor } = purchaseInput.shape;
   return useForm({
-    schema: z.object({ qty: typedQty(unit).pipe(qty), totalCostMinor: typedMinor(useFormat().decimals).pipe(totalCostMinor) }),
+    schema: z.object({ qty: typedQty(unit, packQty).pipe(qty), totalCostMinor: typedMinor(useFormat().decimals).pipe(totalCostMinor) }),
     initial: { qty: NO_QTY, totalCostMinor: '' },
     onSubmit: purchase => engine.call('recordPurchase', { id, ...purchase }).then(onDone),
   });
@@ -32,7 +32,7 @@ export const useWastageForm = (item: StockItem, onDone: () => void): WastageForm
   const [doubted, setDoubted] = useState<number | null>(null);
   const confirmed = useRef<number | null>(null);
   const form = useForm({
-    schema: wastageInput.extend({ qty: typedQty(item.unit).pipe(wastageInput.shape.qty) }),
+    schema: wastageInput.extend({ qty: typedQty(item.unit, item.packQty).pipe(wastageInput.shape.qty) }),
     initial: { qty: NO_QTY, reason: '' },
     async onSubmit(wastage) {
       if (isImplausibleWastage(item, wastage.qty) && wastage.qty !== confirmed.current) return setDoubted(wastage.qty);

@@ -1,6 +1,6 @@
 import { toMajor } from '@pos/domain/money/currency';
 import type { StockItem, StockUnit } from '@pos/domain/records/stock';
-import { toTypedText, type TypedQty } from '@pos/domain/stock/typedStock';
+import { toTypedText, type TypedQty, type TypedUnit } from '@pos/domain/stock/typedStock';
 import { EXTRA_COST_PLACES, perBulkUnit, UNITS } from '@pos/domain/stock/units';
 import { useTranslation } from 'react-i18next';
 import { useFormat } from '../useFormat';
@@ -10,6 +10,8 @@ interface StockFormat {
   qty(qty: number, unit: StockUnit): string;
   /** "$0.80 / kg", also for an item that is held in g. */
   cost(item: StockItem): string;
+  /** A pack goes by its own name, if it has one. */
+  unit(unit: TypedUnit, item?: Pick<StockItem, 'packName'>): string;
   typedQty(qty: number, unit: StockUnit): TypedQty;
   typedCost(item: StockItem): string;
 }
@@ -27,6 +29,7 @@ export const useStockFormat = (): StockFormat => {
   return {
     qty: (qty, unit) => t('stock.qty', { qty: number(qty), unit: t(`stock.unit.${unit}`) }),
     cost: item => t('stock.costPer', { cost: price(bulkCostMinor(item)), unit: t(`stock.per.${UNITS[item.unit].bulk}`) }),
+    unit: (unit, item) => (unit === 'pack' && item?.packName) || t(`stock.unit.${unit}`),
     typedQty: (qty, unit) => ({ text: typed(qty), unit }),
     typedCost: item => typed(Number(toMajor(bulkCostMinor(item), decimals).toFixed(decimals + EXTRA_COST_PLACES))),
   };

@@ -1,6 +1,8 @@
 import { editOf } from '@pos/domain/api/edits';
-import { stockItemInput } from '@pos/domain/api/stock';
+import { purchaseInput, stockItemInput } from '@pos/domain/api/stock';
+import { text } from '@pos/domain/input/fields';
 import { unusedName } from '@pos/domain/input/names';
+import { LIMITS } from '@pos/domain/limits';
 import type { StockItem, StockUnit } from '@pos/domain/records/stock';
 import { NO_QTY, typedQty, typedUnitCost, type TypedQty } from '@pos/domain/stock/typedStock';
 import { z } from 'zod';
@@ -10,7 +12,7 @@ import { useFormat } from '../useFormat';
 import { useReadView } from '../useView';
 import { useStockFormat } from './useStockFormat';
 
-type Typed = { name: string; unit: StockUnit; qty: TypedQty; lowThreshold: TypedQty; costPerUnitMinor: string };
+type Typed = { name: string; unit: StockUnit; qty: TypedQty; lowThreshold: TypedQty; costPerUnitMinor: string; packQty: TypedQty; packName: string };
 type Clean = Pick<StockItem, keyof Typed>;
 
 export interface StockItemFormOptions {
@@ -34,18 +36,22 @@ export const useStockItemForm = ({ item, name = '', onSaved }: StockItemFormOpti
     qty: format.typedQty(stored.qty, stored.unit),
     lowThreshold: format.typedQty(stored.lowThreshold, stored.unit),
     costPerUnitMinor: format.typedCost(stored),
+    packQty: stored.packQty ? format.typedQty(stored.packQty, stored.unit) : NO_QTY,
+    packName: stored.packName ?? '',
   });
 
   return useForm<Typed, Clean>({
-    schema: ({ unit }) =>
+    schema: ({ unit, packQty }) =>
       z.object({
         name: unusedName(Object.values(readView().stockItems), item),
         unit: shape.unit,
         qty: typedQty(unit).pipe(shape.qty),
         lowThreshold: typedQty(unit).pipe(shape.lowThreshold),
         costPerUnitMinor: typedUnitCost(unit, decimals).pipe(shape.costPerUnitMinor),
+        packQty: packQty.text.trim() ? typedQty(unit).pipe(purchaseInput.shape.qty) : z.custom<TypedQty>().transform(() => null),
+        packName: text(LIMITS.nameLength).transform(typed => typed || null),
       }),
-    initial: item ? typedOf(item) : { name, unit: 'g', qty: NO_QTY, lowThreshold: NO_QTY, costPerUnitMinor: '' },
+    initial: item ? typedOf(item) : { name, unit: 'g', qty: NO_QTY, lowThreshold: NO_QTY, costPerUnitMinor: '', packQty: NO_QTY, packName: '' },
     live: Boolean(item),
     refusalFields: { stock_unit_in_use: 'unit' },
     async onSubmit(value, changes) {

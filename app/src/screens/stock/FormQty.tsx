@@ -1,6 +1,5 @@
-import type { StockUnit } from '@pos/domain/records/stock';
-import { unitTypedIn, type TypedQty } from '@pos/domain/stock/typedStock';
-import { UNITS } from '@pos/domain/stock/units';
+import type { StockItem, StockUnit } from '@pos/domain/records/stock';
+import { unitsFor, unitTypedIn, type TypedQty } from '@pos/domain/stock/typedStock';
 import type { ReactElement } from 'react';
 import { useController, type FieldValues, type Path } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -11,6 +10,7 @@ import { Labelled } from '../../components/Labelled';
 import { Row } from '../../components/Stack';
 import { Text } from '../../components/Text';
 import { Input } from '../../components/TextField';
+import { useStockFormat } from '../../hooks/stock/useStockFormat';
 import type { Form } from '../../hooks/useForm';
 
 interface Props<Typed extends FieldValues, Clean> {
@@ -18,29 +18,33 @@ interface Props<Typed extends FieldValues, Clean> {
   name: Path<Typed>;
   /** The unit that the item is held in. */
   unit: StockUnit;
+  /** The item, if its pack is among the units. */
+  pack?: Pick<StockItem, 'packName' | 'packQty'>;
   label: string;
   hint?: string;
   autoFocus?: boolean;
 }
 
-/** A quantity, with the choice of g or kg, or of ml or l, beside it. */
+/** A quantity, with the choice of its unit beside it. */
 export const FormQty = <Typed extends FieldValues, Clean>({
   form,
   name,
   unit,
+  pack,
   label,
   hint,
   autoFocus,
 }: Props<Typed, Clean>): ReactElement => {
   const { t } = useTranslation();
+  const format = useStockFormat();
   const { field, fieldState } = useController({ control: form.control, name });
   const { text }: TypedQty = field.value;
-  const typedIn = unitTypedIn(field.value, unit);
+  const typedIn = unitTypedIn(field.value, unit, pack?.packQty);
   const describe = (theirs: TypedQty): string => theirs.text && `${theirs.text} ${t(`stock.unit.${unitTypedIn(theirs, unit)}`)}`;
-  const { sister } = UNITS[unit];
+  const units = unitsFor(unit, pack?.packQty);
   return (
     <Labelled label={label} hint={hint} error={fieldState.error?.message}>
-      <Row>
+      <Row wrap>
         <Input
           ref={field.ref}
           aria-label={label}
@@ -53,10 +57,10 @@ export const FormQty = <Typed extends FieldValues, Clean>({
           onSubmitEditing={form.submit}
           style={styles.input}
         />
-        {sister ? (
+        {units.length > 1 ? (
           <Choices
             label={t('stock.form.unitOf', { field: label })}
-            choices={[unit, sister].map(choice => ({ value: choice, label: t(`stock.unit.${choice}`) }))}
+            choices={units.map(choice => ({ value: choice, label: format.unit(choice, pack) }))}
             value={typedIn}
             onChange={chosen => field.onChange({ text, unit: chosen })}
           />
@@ -69,4 +73,4 @@ export const FormQty = <Typed extends FieldValues, Clean>({
   );
 };
 
-const styles = StyleSheet.create({ input: { flex: 1 } });
+const styles = StyleSheet.create({ input: { flexGrow: 1, flexBasis: 96, minWidth: 96 } });

@@ -20,7 +20,7 @@ export const PurchaseSheet = ({ item, onClose }: Props): ReactElement => {
   const form = usePurchaseForm(item, onClose);
   return (
     <FormSheet title={t('stock.purchase.title')} submitLabel={t('stock.purchase.submit')} tone="green" form={form} onClose={onClose}>
-      <FormQty form={form} name="qty" unit={item.unit} label={t('stock.purchase.qty')} autoFocus />
+      <FormQty form={form} name="qty" unit={item.unit} pack={item} label={t('stock.purchase.qty')} autoFocus />
       <FormText form={form} name="totalCostMinor" inputMode="decimal" label={t('stock.purchase.totalCost')} />
     </FormSheet>
   );
@@ -34,7 +34,7 @@ export const WastageSheet = ({ item, onClose }: Props): ReactElement => {
   return (
     <>
       <FormSheet title={t('stock.wastage.title')} submitLabel={t('stock.wastage.submit')} tone="red" form={form} onClose={onClose}>
-        <FormQty form={form} name="qty" unit={item.unit} label={t('stock.wastage.qty')} autoFocus />
+        <FormQty form={form} name="qty" unit={item.unit} pack={item} label={t('stock.wastage.qty')} autoFocus />
         <FormText form={form} name="reason" label={t('stock.wastage.reason')} />
       </FormSheet>
       {question && (

@@ -15,6 +15,7 @@ export const StockItemSheet = ({ item, name, onClose, onSaved = onClose }: Props
   const { t } = useTranslation();
   const form = useStockItemForm({ item, name, onSaved });
   const unit = useWatch({ control: form.control, name: 'unit' });
+  const hasPack = useWatch({ control: form.control, name: 'packQty' }).text !== '';
   const units = STOCK_UNITS.map(value => ({ value, label: t(`stock.unit.${value}`) }));
   return (
     <FormSheet title={t(item ? 'stock.form.edit' : 'stock.list.add')} form={form} onClose={onClose}>
@@ -29,6 +30,8 @@ export const StockItemSheet = ({ item, name, onClose, onSaved = onClose }: Props
         label={t('stock.form.cost', { unit: t(`stock.per.${UNITS[unit].bulk}`) })}
         hint={t('stock.form.costHint')}
       />
+      <FormQty form={form} name="packQty" unit={unit} label={t('stock.form.packQty')} hint={t('stock.form.packQtyHint')} />
+      {hasPack && <FormText form={form} name="packName" label={t('stock.form.packName')} />}
     </FormSheet>
   );
 };

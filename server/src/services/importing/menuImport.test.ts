@@ -144,7 +144,7 @@ describe('an export', () => {
     ['xlsx', 'es'],
   ])('as %s in %s changes nothing here, and gives another restaurant the same menu', async (format, lang) => {
     const [file, mediaType] = [await exported(format, lang), TABLE_TYPES[format]];
-    expect(countsOf(await send(file, { mediaType }))).toEqual([0, 0, 3]);
+    expect((await send(file, { mediaType })).body).toMatchObject({ changes: [], unchanged: 3 });
     const other = await openRestaurant(server);
     await addFood(other);
     expect(countsOf(await send(file, { mediaType }, other))).toEqual([3, 0, 0]);
