@@ -11,7 +11,9 @@ const row = (page, name) => page.getByRole('button', { name: new RegExp(`^${name
 const numbered = (count, make) => Array.from({ length: count }, (_, index) => make(index + 1));
 
 test('a spreadsheet of 120 items with sizes becomes a first order in under 15 taps after sign-up', async ({ server, device }) => {
-  const rows = numbered(120, n => ['Small', 'Large'].map((size, step) => [`Section ${Math.ceil(n / 20)}`, `Dish ${n}`, size, 4 + step * 1.5]));
+  const rows = numbered(120, n =>
+    ['Small', 'Large'].map((size, step) => [`Section ${Math.ceil(n / 20)}`, `Dish ${n}`, size, 4 + step * 1.5])
+  );
   const cells = [['Category', 'Item', 'Size', 'Price'], ...rows.flat()].map(values => values.map(value => ({ value })));
   const buffer = await writeXlsxFile(cells).toBuffer();
   const owner = await signUp(server.url, newAccount('Olivia'));

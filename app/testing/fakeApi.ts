@@ -12,7 +12,7 @@ import { createFakeRestaurant } from './fakeRestaurant';
 
 export const FAKE_PASSWORD = 'correct horse';
 
-const overTheWire = value => (value?.bytes ? value : JSON.parse(JSON.stringify(value ?? {})));
+const overTheWire = value => (value?.mediaType ? value : JSON.parse(JSON.stringify(value ?? {})));
 
 /**
  * The API client with no server: one restaurant in memory, run by the domain's own commands.

@@ -100,7 +100,10 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
       return add({ type: 'table.changed' }, table);
     },
     addStockItem: (name, more = {}) =>
-      add({ type: 'stock.changed' }, { name, unit: 'g', qty: 0, lowThreshold: 0, costPerUnitMinor: 0, packName: null, packQty: null, archivedAt: null, ...more }),
+      add(
+        { type: 'stock.changed' },
+        { name, unit: 'g', qty: 0, lowThreshold: 0, costPerUnitMinor: 0, packName: null, packQty: null, archivedAt: null, ...more }
+      ),
     changeItem: (item, changes) => emit({ type: 'menu.changed', list: 'menuItems', record: { ...records.menuItems[item.id], ...changes } }),
 
     snapshot: grants => ({

@@ -23,7 +23,12 @@ export const testServer = (httpOptions = {}) => {
     /** Makes a call by its name, and gives `{ status, body, headers }` whatever the answer. */
     async attempt(name, input = {}, { token, restaurantId, key, headers: more } = {}) {
       const { method, url, body, file } = requestOf(name, input, restaurantId);
-      const headers = { ...(token && { authorization: `Bearer ${token}` }), ...(key && { 'idempotency-key': key }), ...(file && { 'content-type': file.mediaType }), ...more };
+      const headers = {
+        ...(token && { authorization: `Bearer ${token}` }),
+        ...(key && { 'idempotency-key': key }),
+        ...(file && { 'content-type': file.mediaType }),
+        ...more,
+      };
       const response = await server.app.inject({ method, url, payload: file ? Buffer.from(file.content) : body, headers });
       const isJson = response.headers['content-type']?.includes('json');
       return { status: response.statusCode, headers: response.headers, body: isJson ? response.json() : response.rawPayload };

@@ -16,6 +16,20 @@ it("keeps today's sales and the open orders current", async () => {
   expect(screen.getByRole('button', { name: /Open orders/ })).toHaveTextContent(/Open orders\D*0/);
 });
 
+it('goes from an empty menu to samples and the later steps, and removes the samples with one tap', async () => {
+  const app = testApp();
+  const { api } = app;
+  api.answer('addSampleMenu', () => api.addItem('Tea', 300, { sample: true }));
+  api.answer('removeSampleMenu', () => api.changeItem(Object.values(api.records.menuItems)[0], { deletedAt: '2027-01-15T18:00:00.000Z' }));
+  await app.open('home');
+  await app.press(/Try a sample menu/);
+  expect(await screen.findByText('Take your first order')).toBeOnTheScreen();
+  expect(screen.queryByText('Import your menu')).toBeNull();
+  await app.press(/Remove the sample menu/);
+  expect(await screen.findByText('Import your menu')).toBeOnTheScreen();
+  expect(screen.queryByText('Take your first order')).toBeNull();
+});
+
 it('shows no sales and no set-up prompts to a cashier', async () => {
   const app = testApp({ permissions: ['orders.create', 'bill.settle'] });
   await app.open('home');

@@ -53,7 +53,7 @@ describe('the inventory', () => {
     await app.type('Low-stock threshold', '1000');
     await app.press('Save');
     expect(requestsOf(app, 'createStockItem')).toEqual([
-      { name: 'Flour', unit: 'g', qty: 2500, lowThreshold: 1000, costPerUnitMinor: 0.08 },
+      { name: 'Flour', unit: 'g', qty: 2500, lowThreshold: 1000, costPerUnitMinor: 0.08, packName: null, packQty: null },
     ]);
     expect(await screen.findByText('2,500 g')).toBeOnTheScreen();
     expect(screen.getByText('Low at 1,000 g · $0.80 / kg')).toBeOnTheScreen();

@@ -45,7 +45,17 @@ export const InventoryScreen = ({ route }: ScreenProps<'Inventory'>): ReactEleme
   const isEmpty = filter === 'all' && countOf('all') === 0;
   const filters = FILTERS.map(({ value, label }) => ({ value, label: t(label), count: countOf(value) }));
   return (
-    <Screen actions={add && !isEmpty && (<><ImportExport subject="stock" /><IconButton onHeader icon="add" {...add} /></>)}>
+    <Screen
+      actions={
+        add &&
+        !isEmpty && (
+          <>
+            <ImportExport subject="stock" />
+            <IconButton onHeader icon="add" {...add} />
+          </>
+        )
+      }
+    >
       {countOf('all') + countOf('archived') > 0 && (
         <>
           <Column gap="sm" style={styles.search}>
@@ -62,7 +72,9 @@ export const InventoryScreen = ({ route }: ScreenProps<'Inventory'>): ReactEleme
         </>
       )}
       {isEmpty ? (
-        <EmptyState icon="inventory-2" title={t('stock.list.empty')} hint={t('stock.list.emptyHint')} action={add}>{add && <ImportButton subject="stock" />}</EmptyState>
+        <EmptyState icon="inventory-2" title={t('stock.list.empty')} hint={t('stock.list.emptyHint')} action={add}>
+          {add && <ImportButton subject="stock" />}
+        </EmptyState>
       ) : (
         <LongList
           data={items}

@@ -18,6 +18,7 @@ import { breakpoint, size, space } from '../theme/tokens';
 import { useLayout } from '../theme/useLayout';
 import { LeaveGuard } from './frame/LeaveGuard';
 import { Screen } from './frame/Screen';
+import { ImportButton, ImportExport } from './importing/ImportExport';
 import { CategorySheet } from './menu/CategorySheet';
 import { ChoicesSheet } from './menu/ChoicesSheet';
 import { ManyItemsSheet } from './menu/ManyItemsSheet';
@@ -89,12 +90,14 @@ export const MenuScreen = (): ReactElement => {
   if (isEmpty)
     return (
       <Screen>
-        <EmptyState icon="restaurant-menu" title={t('menu.empty')} hint={t('menu.emptyHint')} action={addItem} />
+        <EmptyState icon="restaurant-menu" title={t('menu.empty')} hint={t('menu.emptyHint')} action={addItem}>
+          <ImportButton subject="menu" />
+        </EmptyState>
       </Screen>
     );
   const showsTools = !isArranging && (isWide || !isSelecting);
   return (
-    <Screen>
+    <Screen actions={<ImportExport subject="menu" />}>
       <Column grow gap="none" style={[styles.column, isTable && styles.table]}>
         <Row wrap style={[styles.tools, isArranging && styles.hidden]}>
           <View style={styles.search}>

@@ -31,7 +31,12 @@ export const ReorderScreen = (): ReactElement => {
     <Screen>
       <Page>
         <Labelled label={t('stock.reorder.toLast')} hint={t('stock.reorder.method')}>
-          <Choices label={t('stock.reorder.toLast')} choices={DAYS.map(value => ({ value, label: t('stock.reorder.days', { days: value }) }))} value={days} onChange={setDays} />
+          <Choices
+            label={t('stock.reorder.toLast')}
+            choices={DAYS.map(value => ({ value, label: t('stock.reorder.days', { days: value }) }))}
+            value={days}
+            onChange={setDays}
+          />
         </Labelled>
         <Loaded query={query}>
           {reorders =>

@@ -37,7 +37,11 @@ const Variance = ({ count: { lines, varianceMinor } }: { count: StockCount }): R
         {differing.length > 0 && (
           <Card flush>
             {differing.map(({ stockItemId, name, unit, ...line }) => (
-              <ListRow key={stockItemId} label={name} hint={t('stock.count.line', { counted: qty(line.countedQty, unit), expected: qty(line.expectedQty, unit) })}>
+              <ListRow
+                key={stockItemId}
+                label={name}
+                hint={t('stock.count.line', { counted: qty(line.countedQty, unit), expected: qty(line.expectedQty, unit) })}
+              >
                 <Column gap="none" style={styles.figures}>
                   <Text bold tone={line.varianceQty < 0 ? 'red' : 'green'}>
                     {signed(line.varianceMinor, money(line.varianceMinor))}

@@ -15,7 +15,11 @@ export const StockDeliveryScreen = (): ReactElement => {
   const total = money(totalCostOf([...sheet.readings.values()].map(({ value }) => value)));
   return (
     <Screen>
-      <SheetForm sheet={sheet} submitLabel={`${t('stock.purchase.submit')} · ${total}`} usualCostOf={line => (line ? money(line.totalCostMinor) : '')}>
+      <SheetForm
+        sheet={sheet}
+        submitLabel={`${t('stock.purchase.submit')} · ${total}`}
+        usualCostOf={line => (line ? money(line.totalCostMinor) : '')}
+      >
         <TextField
           label={t('stock.delivery.note')}
           hint={t('stock.delivery.hint')}

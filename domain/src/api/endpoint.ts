@@ -69,7 +69,8 @@ export const withWireNames = <T>(fields: Record<string, T>): Record<string, T> =
   Object.fromEntries(Object.entries(fields).map(([field, value]) => [wireNameOf(field), value]));
 
 /** Whether its input travels as a JSON body. */
-export const hasBody = ({ method, upload }: Pick<Endpoint, 'method' | 'upload'>): boolean => method !== 'GET' && method !== 'DELETE' && !upload;
+export const hasBody = ({ method, upload }: Pick<Endpoint, 'method' | 'upload'>): boolean =>
+  method !== 'GET' && method !== 'DELETE' && !upload;
 
 export const pathParamsOf = ({ path }: Pick<Endpoint, 'path'>): string[] =>
   [...path.matchAll(/:(\w+)/g)].map(([, param]) => param as string);

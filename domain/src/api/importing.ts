@@ -68,8 +68,18 @@ export const importEndpoints = {
     access: ['menu.manage'],
   },
   exportMenu: { ...exporting, summary: 'The menu as a file that can be imported again', path: '/menu/export', access: ['menu.manage'] },
-  importStock: { ...importing, summary: 'Add and update stock items, as a menu is imported', path: '/stock/import', access: ['stock.manage'] },
-  exportStock: { ...exporting, summary: 'Stock items as a file that can be imported again', path: '/stock/export', access: ['stock.manage'] },
+  importStock: {
+    ...importing,
+    summary: 'Add and update stock items, as a menu is imported',
+    path: '/stock/import',
+    access: ['stock.manage'],
+  },
+  exportStock: {
+    ...exporting,
+    summary: 'Stock items as a file that can be imported again',
+    path: '/stock/export',
+    access: ['stock.manage'],
+  },
   addSampleMenu: { ...onSample, summary: 'Fill an empty menu with samples', method: 'POST', creates: true, input: z.object({ lang }) },
   removeSampleMenu: {
     ...onSample,

@@ -26,5 +26,10 @@ export const requestOf = <N extends EndpointName>(name: N, input: RequestOf<N>, 
     .filter(([, value]) => value != null)
     .map(([key, value]) => `${key}=${encodeURIComponent(String(value))}`)
     .join('&');
-  return { method: endpoint.method, url: query ? `${path}?${query}` : path, body: hasBody(endpoint) ? withWireNames(rest) : undefined, ...(file && { file }) };
+  return {
+    method: endpoint.method,
+    url: query ? `${path}?${query}` : path,
+    body: hasBody(endpoint) ? withWireNames(rest) : undefined,
+    ...(file && { file }),
+  };
 };

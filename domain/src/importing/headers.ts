@@ -27,7 +27,8 @@ const OTHER_HEADERS: Partial<Record<TableField, string>> = {
   optionValue3: 'option value 3, valor de la opcion 3, opcion 3 valor',
   unit: 'units, uom, unidades, mengeneinheit',
   qty: 'qty, quantity on hand, on hand, in stock, stock, existencias, en stock, bestand, anzahl',
-  lowThreshold: 'low stock, threshold, reorder point, minimum, min, minimo, stock minimo, seuil, stock minimum, mindestbestand, meldebestand',
+  lowThreshold:
+    'low stock, threshold, reorder point, minimum, min, minimo, stock minimo, seuil, stock minimum, mindestbestand, meldebestand',
   cost: 'unit cost, cost, unit price, price, coste, costo, precio, cout, prix unitaire, prix, kosten, einkaufspreis, ek, preis',
 };
 

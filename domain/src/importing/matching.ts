@@ -39,7 +39,8 @@ export const recordMatcher = <R extends Named & { id: string }>(
       throw new RowProblem(t('importing.problems.whichOne', { name: entry.name }));
     const key = record?.id ?? `${comparableName(entry.category ?? '')}\n${nameOf(entry)}`;
     const row = rows.get(key);
-    if (row) throw new RowProblem(own ? t('importing.problems.idTwice', { row }) : t('importing.problems.twice', { name: entry.name, row }));
+    if (row)
+      throw new RowProblem(own ? t('importing.problems.idTwice', { row }) : t('importing.problems.twice', { name: entry.name, row }));
     rows.set(key, entry.row);
     return record;
   };

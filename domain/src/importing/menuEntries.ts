@@ -85,13 +85,21 @@ const rowReader = (wording: Wording): ((row: TableRow) => MenuEntry) => {
   };
 };
 
+/** Within one file, "Drinks." is a slip for "Drinks", and so is the same word in full-width letters. */
+const looseKey = (text = ''): string => comparableName(text.normalize('NFKC')).replace(/[.:]$/, '');
+
 /** Fills in what people leave to be understood: a category under its heading, and the item of a row that only adds a size. */
 const filledDown = (rows: readonly TableRow[]): TableRow[] => {
   const namedByHandle = new Map<string, TableRow>();
+  const spellings = new Map<string, string>();
   let above: TableRow | undefined;
   let heading = '';
   return rows.flatMap(row => {
-    const { category, handle, ...others } = row.cells;
+    const { category: typed, handle: typedHandle, ...others } = row.cells;
+    const handle = looseKey(typedHandle);
+    // A row from an export means exactly the category that it names.
+    const category = (!others.id && spellings.get(looseKey(typed))) || typed;
+    if (category) spellings.set(looseKey(category), category);
     if (!handle && row.sizePrices.length === 0 && !Object.values(others).some(Boolean)) {
       heading = category || heading;
       return [];

@@ -7,7 +7,19 @@ import { optionsText } from './optionsText';
 import { settingsOf, type Menu } from './planPlaces';
 import type { Cell, Wording } from './table';
 
-const COLUMNS = ['category', 'name', 'price', 'options', 'course', 'station', 'taxClass', 'taxInclusive', 'openPrice', 'available', 'id'] as const;
+const COLUMNS = [
+  'category',
+  'name',
+  'price',
+  'options',
+  'course',
+  'station',
+  'taxClass',
+  'taxInclusive',
+  'openPrice',
+  'available',
+  'id',
+] as const;
 
 /** The headers, and a row for each item in the menu's order. An item shows the settings that it takes from its category. */
 export const menuSheet = (menu: Menu, language: string, { t, currency }: Wording): Cell[][] => {

@@ -22,7 +22,9 @@ export const optionsText = (groups: readonly GroupEntry[], decimals: number): st
   groups
     .map(({ name, shared, minChoices, maxChoices, choices }) => {
       const count = minChoices === maxChoices ? minChoices : `${minChoices}-${maxChoices}`;
-      const offered = choices.map(choice => escaped(choice.name) + (choice.priceMinor ? ` +${toTypedAmount(choice.priceMinor, decimals)}` : ''));
+      const offered = choices.map(
+        choice => escaped(choice.name) + (choice.priceMinor ? ` +${toTypedAmount(choice.priceMinor, decimals)}` : '')
+      );
       return `${escaped(name)}${shared ? '*' : ''} (${count}): ${offered.join('; ')}`;
     })
     .join(' | ');

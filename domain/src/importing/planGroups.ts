@@ -16,7 +16,8 @@ const takeNamed = <T extends { name: string }>(list: T[], name: string): T | und
 export const keptName = (given: string, stored?: string): string => (stored?.replace(/\s+/g, ' ') === given ? stored : given);
 
 const isSizes = (group: OptionGroup, { sizes }: MenuEntry): boolean =>
-  group.choices.length === sizes?.choices.length && group.choices.every((choice, at) => isSameName(choice.name, sizes.choices[at]?.name ?? ''));
+  group.choices.length === sizes?.choices.length &&
+  group.choices.every((choice, at) => isSameName(choice.name, sizes.choices[at]?.name ?? ''));
 
 export interface GroupPlanner {
   groupsFor(entry: MenuEntry, before: MenuItem | undefined): OptionGroup[];
@@ -27,7 +28,9 @@ export interface GroupPlanner {
 /** Groups and choices keep their ids by name, so that recipes and waiting orders still find them. */
 export const groupPlanner = (menu: readonly MenuItem[], newId: () => string, { t }: Wording): GroupPlanner => {
   const contentOf = (group: GroupEntry): string => optionsText([group], 0);
-  const sharedByContent = new Map(menu.flatMap(item => item.optionGroups.filter(group => group.shared)).map(group => [contentOf(group), group]));
+  const sharedByContent = new Map(
+    menu.flatMap(item => item.optionGroups.filter(group => group.shared)).map(group => [contentOf(group), group])
+  );
   const sharedInFile = new Map<string, { group: OptionGroup; row: number }>();
 
   const merged = ({ shared, choices, ...rules }: GroupEntry, stored?: OptionGroup): OptionGroup => {

@@ -49,9 +49,12 @@ const describer = (categories: readonly MenuCategory[], { t, money }: Wording): 
     item.openPrice ? t('importing.fields.openPrice') : money(item.priceMinor),
   ];
   const offered = ({ optionGroups }: MenuItem): string[] =>
-    optionGroups.map(({ choices }) => choices.map(({ name, priceMinor }) => (priceMinor ? `${name} +${money(priceMinor)}` : name)).join(', '));
+    optionGroups.map(({ choices }) =>
+      choices.map(({ name, priceMinor }) => (priceMinor ? `${name} +${money(priceMinor)}` : name)).join(', ')
+    );
   return (after, before) => {
-    if (!before) return [...shown(after).slice(1), ...offered(after).slice(0, 1), ...(after.available ? [] : [t('importing.soldOut')])].join(' · ');
+    if (!before)
+      return [...shown(after).slice(1), ...offered(after).slice(0, 1), ...(after.available ? [] : [t('importing.soldOut')])].join(' · ');
     const [was, is] = [shown(before), shown(after)];
     const fields = (Object.entries(SHOWN_AS) as [keyof MenuItem, MenuField][]).filter(([key]) => !dequal(before[key], after[key]));
     const labels = new Set(fields.map(([, field]) => t(`importing.fields.${field}`)));
@@ -95,7 +98,9 @@ export const planMenu = (entries: readonly MenuEntry[], menu: Menu, newId: () =>
   });
 
   const listed = [...planned.values()].map(edit => ({ ...edit, after: { ...edit.after, optionGroups: groups.withShared(edit.after) } }));
-  const sharers = items.filter(({ id }) => !planned.has(id)).map(before => ({ before, after: { ...before, optionGroups: groups.withShared(before) } }));
+  const sharers = items
+    .filter(({ id }) => !planned.has(id))
+    .map(before => ({ before, after: { ...before, optionGroups: groups.withShared(before) } }));
   const differs = ({ before, after }: MenuPlan['edits'][number]): boolean => !dequal(before, after);
   const changed = listed.filter(differs);
   const describe = describer(places.categories, wording);

@@ -31,7 +31,12 @@ export const settingsOf = (item: MenuItem, category: MenuCategory | undefined): 
 };
 
 /** Changes only what does not hold already, so that an item goes on following its category. */
-export const settingsToward = (wanted: Partial<Settings>, item: MenuItem, category: MenuCategory, stations: readonly Station[]): Partial<Settings> => {
+export const settingsToward = (
+  wanted: Partial<Settings>,
+  item: MenuItem,
+  category: MenuCategory,
+  stations: readonly Station[]
+): Partial<Settings> => {
   const now = settingsOf(item, category);
   const { stationId, noPrep = false } = wanted;
   const stationNow = now.noPrep ? null : (stations.find(({ id }) => id === now.stationId)?.id ?? null);
@@ -75,7 +80,8 @@ export const placesIn = ({ restaurant, ...menu }: Menu, entries: readonly MenuEn
   };
 
   const taxClassIdNamed = (name: string, ownId?: string | null): string => {
-    const known = menu.taxClasses.find(({ id, name: own }) => id === ownId && isSameName(own, name)) ?? taxClassNamed.get(comparableName(name));
+    const known =
+      menu.taxClasses.find(({ id, name: own }) => id === ownId && isSameName(own, name)) ?? taxClassNamed.get(comparableName(name));
     if (!known) throw cellProblem('taxClass', name, t('importing.problems.noTaxClass'), wording);
     return known.id;
   };
@@ -95,7 +101,12 @@ export const placesIn = ({ restaurant, ...menu }: Menu, entries: readonly MenuEn
     if (categories.length >= LIMITS.categories) throw new RowProblem(t('refusals.too_many_categories', { max: LIMITS.categories }));
     const common = <K extends keyof MenuEntry>(key: K): MenuEntry[K] | undefined =>
       listedIn.get(comparableName(name))?.every(other => other[key] === entry[key]) ? entry[key] : undefined;
-    const wanted = wantedBy({ course: common('course'), taxClass: common('taxClass'), station: common('station'), noPrep: common('noPrep') });
+    const wanted = wantedBy({
+      course: common('course'),
+      taxClass: common('taxClass'),
+      station: common('station'),
+      noPrep: common('noPrep'),
+    });
     const category = { ...recordAfter(categories, name), ...patched(NO_SETTINGS, wanted) };
     categories.push(category);
     categoryNamed.set(comparableName(name), category);
@@ -104,4 +115,3 @@ export const placesIn = ({ restaurant, ...menu }: Menu, entries: readonly MenuEn
 
   return { categories, stations, categoryOf, wantedBy };
 };
-

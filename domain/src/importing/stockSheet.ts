@@ -11,7 +11,7 @@ import type { StockItem, StockUnit } from '../records/stock';
 import { byNameIn } from '../sorting';
 import { readUnambiguous, typedQty, type TypedQty } from '../stock/typedStock';
 import { sizeIn, type Measure } from '../stock/units';
-import { bareAmount, cellProblem, isOneOf, isTotalRow, readCell } from './cells';
+import { bareAmount, cellProblem, isOneOf, isTotalRow, readCell, withoutExponent } from './cells';
 import type { Layout } from './columns';
 import { recordMatcher } from './matching';
 import { keptName } from './planGroups';
@@ -27,7 +27,11 @@ const MEASURES: [Measure, StockUnit, (text: string) => boolean][] = [
   ['kg', 'kg', isOneOf('kg, kgs, kilo, kilos, kilogram, kilograms, kilogramo, kilogramos, kilogramme, kilogrammes, kilogramm')],
   ['ml', 'ml', isOneOf('ml, millilitre, millilitres, milliliter, milliliters, mililitro, mililitros')],
   ['l', 'l', isOneOf('l, lt, ltr, litre, litres, liter, liters, litro, litros')],
-  ['pcs', 'pcs', isOneOf('pcs, pc, piece, pieces, each, ea, unit, units, u, ud, uds, unidad, unidades, pieza, piezas, pce, pces, unite, stk, stuck')],
+  [
+    'pcs',
+    'pcs',
+    isOneOf('pcs, pc, piece, pieces, each, ea, unit, units, u, ud, uds, unidad, unidades, pieza, piezas, pce, pces, unite, stk, stuck'),
+  ],
   ['lb', 'kg', isOneOf('lb, lbs, pound, pounds, libra, libras')],
   ['oz', 'g', isOneOf('oz, ounce, ounces, onza, onzas')],
 ];
@@ -50,7 +54,8 @@ export const stockEntriesOf = (rows: readonly TableRow[], wording: Wording): Ent
       const itemName = readCell('name', cells.name ?? '', name, wording);
       const [measure, unit] = MEASURES.find(([, , is]) => is(cells.unit?.replace(/\.$/, '') ?? '')) ?? [];
       if (!measure || !unit) throw cellProblem('unit', cells.unit ?? '', wording.t('importing.problems.unit'), wording);
-      if (entries.length === LIMITS.stockItems) throw new RowProblem(wording.t('refusals.too_many_stock_items', { max: LIMITS.stockItems }));
+      if (entries.length === LIMITS.stockItems)
+        throw new RowProblem(wording.t('refusals.too_many_stock_items', { max: LIMITS.stockItems }));
       entries.push({ row, cells, id: cells.id || undefined, name: itemName, measure, unit });
     }
   );
@@ -64,7 +69,9 @@ const figuresReader = (wording: Wording): ((entry: StockEntry, item: StockItem) 
   const { shape } = stockItemInput;
   const cost = z
     .string()
-    .transform((text, context) => orIssue(readUnambiguous(text, wording.currency.currencyDecimals, COST_PLACES), context) / 10 ** COST_PLACES)
+    .transform(
+      (text, context) => orIssue(readUnambiguous(text, wording.currency.currencyDecimals, COST_PLACES), context) / 10 ** COST_PLACES
+    )
     .pipe(shape.costPerUnitMinor);
   const schemas = new Map<string, z.ZodType<number, string>>();
 
@@ -73,7 +80,12 @@ const figuresReader = (wording: Wording): ((entry: StockEntry, item: StockItem) 
     if (!size) throw cellProblem('unit', cells.unit ?? '', wording.t('importing.problems.otherUnit', { unit: item.unit }), wording);
     const qtyOf = (field: StockField, range: z.ZodType<number, number>): number | undefined => {
       const key = `${field} ${measure} ${item.unit}`;
-      const typed = (): z.ZodType<number, string> => z.string().transform((text): TypedQty => ({ text, unit: measure })).pipe(typedQty(item.unit)).pipe(range);
+      const typed = (): z.ZodType<number, string> =>
+        z
+          .string()
+          .transform((text): TypedQty => ({ text: withoutExponent(text), unit: measure }))
+          .pipe(typedQty(item.unit))
+          .pipe(range);
       const schema = schemas.get(key) ?? typed();
       schemas.set(key, schema);
       return cells[field] ? readCell(field, cells[field], schema, wording) : undefined;
@@ -106,10 +118,19 @@ const describe = (after: StockItem, before: StockItem | undefined, { t }: Wordin
   return [...shown(after).flatMap((value, at) => (value === was[at] ? [] : `${was[at]} → ${value}`)), ...labels].join(' · ');
 };
 
-export const planStock = (entries: readonly StockEntry[], stored: StockItem[], blank: (unit: StockUnit) => StockItem, wording: Wording): StockPlan => {
+export const planStock = (
+  entries: readonly StockEntry[],
+  stored: StockItem[],
+  blank: (unit: StockUnit) => StockItem,
+  wording: Wording
+): StockPlan => {
   const { t } = wording;
   // Of an item and an archived one with its name, the one in use is meant.
-  const matchOf = recordMatcher(stored.toSorted((a, b) => Number(Boolean(a.archivedAt)) - Number(Boolean(b.archivedAt))), entries, t);
+  const matchOf = recordMatcher(
+    stored.toSorted((a, b) => Number(Boolean(a.archivedAt)) - Number(Boolean(b.archivedAt))),
+    entries,
+    t
+  );
   const figuresOf = figuresReader(wording);
   const edits: (StockPlan['edits'][number] & { row: number })[] = [];
   const problems = eachRow(entries, entry => {

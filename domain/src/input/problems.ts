@@ -27,7 +27,7 @@ export const PROBLEM_MESSAGES = {
   station_exists: 'There is already a station with this name',
   station_is_pass: 'The Pass is built in, and shows every dish. Choose another name',
   not_json: 'Send a JSON object, with Content-Type: application/json',
-  "not_a_table": "Send the file as text/csv, or with the type of an .xlsx workbook",
+  not_a_table: 'Send the file as text/csv, or with the type of an .xlsx workbook',
   too_deep: 'Nest lists and objects at most {{max}} deep',
   too_many_values: 'Send at most {{max}} values',
   bad_email: 'Enter an email address, such as name@example.com',

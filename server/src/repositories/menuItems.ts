@@ -34,7 +34,9 @@ const upsert = compiledOnce((db, rows: Params<Record<string, unknown>[]>) => {
   return db
     .insertInto('menu_items')
     .values(rows as unknown as Insertable<Tables['menu_items']>[])
-    .onConflict(conflict => conflict.column('id').doUpdateSet(Object.fromEntries(columns.map(name => [name, sql.ref(`excluded.${name}`)]))));
+    .onConflict(conflict =>
+      conflict.column('id').doUpdateSet(Object.fromEntries(columns.map(name => [name, sql.ref(`excluded.${name}`)])))
+    );
 });
 
 /** Writes thousands of new and changed items. Small batches of one length share their statement. */

@@ -24,7 +24,17 @@ export const stockRowOf = ({ qty, lowThreshold, packQty, costPerUnitMinor, ...it
 
 /** Writes new and changed items in one statement. */
 export const saveStockRows = async (db: Db, rows: readonly StockRow[]): Promise<void> => {
-  const columns = ['name', 'unit', 'qtyMilli', 'lowThresholdMilli', 'unitCost', 'packName', 'packQtyMilli', 'archivedAt', 'deletedAt'] as const;
+  const columns = [
+    'name',
+    'unit',
+    'qtyMilli',
+    'lowThresholdMilli',
+    'unitCost',
+    'packName',
+    'packQtyMilli',
+    'archivedAt',
+    'deletedAt',
+  ] as const;
   await db
     .insertInto('stock_items')
     .values(rows)

@@ -46,9 +46,11 @@ const sumSince = async (db: Db, stockItemId: string, time: string, kinds: readon
 const USES = ['consumption', 'wastage'] as const;
 
 /** What came onto the shelf after a time, less what left it. An adjustment only corrects the books. */
-export const movedSince = (db: Db, stockItemId: string, time: string): Promise<number> => sumSince(db, stockItemId, time, ['purchase', ...USES]);
+export const movedSince = (db: Db, stockItemId: string, time: string): Promise<number> =>
+  sumSince(db, stockItemId, time, ['purchase', ...USES]);
 
-export const usedSince = async (db: Db, stockItemId: string, time: string): Promise<number> => -(await sumSince(db, stockItemId, time, USES));
+export const usedSince = async (db: Db, stockItemId: string, time: string): Promise<number> =>
+  -(await sumSince(db, stockItemId, time, USES));
 
 export const firstUsedAt = async (db: Db, stockItemId: string): Promise<string | undefined> => {
   const uses = db.selectFrom('stock_movements').select('createdAt').where('stockItemId', '=', stockItemId).where('kind', 'in', USES);

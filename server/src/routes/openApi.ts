@@ -41,7 +41,9 @@ const whoMay = ({ access }: Endpoint): string =>
 const operationOf = (operationId: string, endpoint: Endpoint): object => {
   const { properties = {}, required = [] } = jsonSchemaOf(endpoint.input, 'input');
   const inPath = pathParamsOf(endpoint);
-  const others = Object.entries(properties).filter(([name]) => !inPath.includes(name) && !(endpoint.upload && UPLOAD_FIELDS.includes(name)));
+  const others = Object.entries(properties).filter(
+    ([name]) => !inPath.includes(name) && !(endpoint.upload && UPLOAD_FIELDS.includes(name))
+  );
   const inRestaurant = isForMembers(endpoint);
   const isWrite = endpoint.method !== 'GET';
   const body = {

@@ -12,7 +12,15 @@ import { useFormat } from '../useFormat';
 import { useReadView } from '../useView';
 import { useStockFormat } from './useStockFormat';
 
-type Typed = { name: string; unit: StockUnit; qty: TypedQty; lowThreshold: TypedQty; costPerUnitMinor: string; packQty: TypedQty; packName: string };
+type Typed = {
+  name: string;
+  unit: StockUnit;
+  qty: TypedQty;
+  lowThreshold: TypedQty;
+  costPerUnitMinor: string;
+  packQty: TypedQty;
+  packName: string;
+};
 type Clean = Pick<StockItem, keyof Typed>;
 
 export interface StockItemFormOptions {
@@ -51,7 +59,9 @@ export const useStockItemForm = ({ item, name = '', onSaved }: StockItemFormOpti
         packQty: packQty.text.trim() ? typedQty(unit).pipe(purchaseInput.shape.qty) : z.custom<TypedQty>().transform(() => null),
         packName: text(LIMITS.nameLength).transform(typed => typed || null),
       }),
-    initial: item ? typedOf(item) : { name, unit: 'g', qty: NO_QTY, lowThreshold: NO_QTY, costPerUnitMinor: '', packQty: NO_QTY, packName: '' },
+    initial: item
+      ? typedOf(item)
+      : { name, unit: 'g', qty: NO_QTY, lowThreshold: NO_QTY, costPerUnitMinor: '', packQty: NO_QTY, packName: '' },
     live: Boolean(item),
     refusalFields: { stock_unit_in_use: 'unit' },
     async onSubmit(value, changes) {

@@ -86,7 +86,8 @@ const useStockSheet = <T>({ name, read, save, renewsId }: Kind<T>): StockSheet<T
     setDraft({ lines: {}, ...draft, id: (!renewsId && draft?.id) || newId(), ...changes });
   };
   const type = useLatestCallback((itemId: string, typed: Partial<SheetLine>) => {
-    const line = { text: '', unit: null, ...draft?.lines[itemId], ...typed, at: new Date(engine.now()).toISOString() };
+    const at = new Date(engine.now()).toISOString();
+    const line = { text: '', unit: null, at, ...draft?.lines[itemId], ...typed, ...(typed.text !== undefined && { at }) };
     edit({ lastItemId: itemId, lines: { ...draft?.lines, [itemId]: line } });
   });
 

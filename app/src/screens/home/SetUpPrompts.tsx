@@ -28,7 +28,15 @@ const Steps = ({ steps, tone }: { steps: typeof MENU_STEPS | typeof LATER_STEPS;
   return steps
     .filter(({ route }) => allows(grants, STACK_ROUTES[route].need))
     .map(({ step, icon, route }) => (
-      <ListRow chevron key={step} icon={icon} tone={tone} label={t(`home.${step}`)} hint={t(`home.${step}Hint`)} onPress={() => navigation.navigate(route as 'Staff')} />
+      <ListRow
+        chevron
+        key={step}
+        icon={icon}
+        tone={tone}
+        label={t(`home.${step}`)}
+        hint={t(`home.${step}Hint`)}
+        onPress={() => navigation.navigate(route as 'Staff')}
+      />
     ));
 };
 
@@ -58,15 +66,35 @@ export const SetUpPrompts = (): ReactElement | null => {
       {promptsMenu && (
         <>
           <Steps steps={MENU_STEPS} tone="orange" />
-          <ListRow icon="auto-awesome" tone="orange" label={t('home.trySamples')} hint={t('home.trySamplesHint')} disabled={add.busy} onPress={add.run} />
+          <ListRow
+            icon="auto-awesome"
+            tone="orange"
+            label={t('home.trySamples')}
+            hint={t('home.trySamplesHint')}
+            disabled={add.busy}
+            onPress={add.run}
+          />
         </>
       )}
       {promptsTables && (
-        <ListRow chevron icon="table-restaurant" label={t('home.addTables')} hint={t('home.addTablesHint')} onPress={() => setAddingTables(true)} />
+        <ListRow
+          chevron
+          icon="table-restaurant"
+          label={t('home.addTables')}
+          hint={t('home.addTablesHint')}
+          onPress={() => setAddingTables(true)}
+        />
       )}
       {promptsLater && <Steps steps={LATER_STEPS} />}
       {promptsSamples && (
-        <ListRow icon="delete-outline" tone="orange" label={t('home.removeSamples')} hint={t('home.removeSamplesHint')} disabled={remove.busy} onPress={remove.run} />
+        <ListRow
+          icon="delete-outline"
+          tone="orange"
+          label={t('home.removeSamples')}
+          hint={t('home.removeSamplesHint')}
+          disabled={remove.busy}
+          onPress={remove.run}
+        />
       )}
       {promptsLater && <Button variant="text" label={t('home.hideSteps')} onPress={hide} />}
       {addingTables && <TableForm onSaved={showTables} onClose={close} />}

@@ -38,7 +38,14 @@ export const Columns = ({ subject, report: { columns, problems }, importing }: P
       />
       {isOpen &&
         columns.map(({ field, sample }, index) => (
-          <ListRow chevron key={index} label={titleOf(index)} hint={sample || undefined} disabled={importing.busy} onPress={() => setChosen(index)}>
+          <ListRow
+            chevron
+            key={index}
+            label={titleOf(index)}
+            hint={sample || undefined}
+            disabled={importing.busy}
+            onPress={() => setChosen(index)}
+          >
             <Pill label={labelOf(field)} tone={field ? 'blue' : 'neutral'} />
           </ListRow>
         ))}

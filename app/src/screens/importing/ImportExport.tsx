@@ -27,7 +27,13 @@ export const ImportExport = ({ subject }: { subject: Subject }): ReactElement =>
         <Sheet flush title={t('importing.tools')} onClose={close}>
           <ListRow chevron icon="upload-file" label={t('importing.import')} onPress={startImport} />
           {(['xlsx', 'csv'] as const).map(format => (
-            <ListRow key={format} icon="file-download" label={t(`importing.export.${format}`)} disabled={exporting.busy} onPress={() => exporting.run(format)} />
+            <ListRow
+              key={format}
+              icon="file-download"
+              label={t(`importing.export.${format}`)}
+              disabled={exporting.busy}
+              onPress={() => exporting.run(format)}
+            />
           ))}
         </Sheet>
       )}
@@ -39,5 +45,7 @@ export const ImportExport = ({ subject }: { subject: Subject }): ReactElement =>
 export const ImportButton = ({ subject }: { subject: Subject }): ReactElement => {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  return <Button variant="text" icon="upload-file" label={t('importing.import')} onPress={() => navigation.navigate(IMPORT_ROUTES[subject])} />;
+  return (
+    <Button variant="text" icon="upload-file" label={t('importing.import')} onPress={() => navigation.navigate(IMPORT_ROUTES[subject])} />
+  );
 };

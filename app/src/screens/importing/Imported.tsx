@@ -15,7 +15,12 @@ export const Imported = ({ subject, report }: { subject: Subject; report: Import
   const mayOrder = useCan(['orders.create']) && subject === 'menu';
   const showList = (): void => navigation.dispatch(StackActions.popTo(subject === 'menu' ? 'Menu' : 'Inventory'));
   return (
-    <EmptyState icon="check-circle" title={t('importing.done')} hint={t('importing.counts', { created, updated, unchanged })} action={mayOrder && takeOrder}>
+    <EmptyState
+      icon="check-circle"
+      title={t('importing.done')}
+      hint={t('importing.counts', { created, updated, unchanged })}
+      action={mayOrder && takeOrder}
+    >
       <Button variant={mayOrder ? 'text' : 'solid'} label={t(`importing.${subject}.see`)} onPress={showList} />
     </EmptyState>
   );

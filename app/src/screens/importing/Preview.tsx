@@ -43,16 +43,19 @@ export const Preview = ({ subject, fileName, report, importing }: Props): ReactE
       <Page>
         <Card>
           <Row spread>
-            <Column grow gap="xs">
+            <Column grow>
               <Text bold>{fileName ?? t('importing.pasted')}</Text>
-              <Text size="sm" tone="quiet">
-                {t('importing.counts', { created, updated, unchanged })}
-              </Text>
             </Column>
             <Button variant="text" label={t('importing.another')} disabled={importing.busy} onPress={importing.startOver} />
           </Row>
+          <Text>{t('importing.counts', { created, updated, unchanged })}</Text>
           {sheets.length > 1 && (
-            <Choices label={t('importing.sheet')} choices={sheets.map(value => ({ value, label: value }))} value={report.sheet} onChange={importing.chooseSheet} />
+            <Choices
+              label={t('importing.sheet')}
+              choices={sheets.map(value => ({ value, label: value }))}
+              value={report.sheet}
+              onChange={importing.chooseSheet}
+            />
           )}
         </Card>
         <Messages tone="red" messages={problems} />
@@ -70,7 +73,11 @@ export const Preview = ({ subject, fileName, report, importing }: Props): ReactE
         )}
       </Page>
       <FormFooter form={{ error: importing.error, hasFieldErrors: false }}>
-        {blocked ? <Notice message={blocked} /> : <Button tone="green" label={t('importing.submit', { count })} busy={importing.busy} onPress={importing.save} />}
+        {blocked ? (
+          <Notice message={blocked} />
+        ) : (
+          <Button tone="green" label={t('importing.submit', { count })} busy={importing.busy} onPress={importing.save} />
+        )}
       </FormFooter>
     </>
   );

@@ -37,7 +37,9 @@ export const SheetForm = <T,>({ sheet, submitLabel, usualCostOf, children }: Pro
   const lastAt = items.findIndex(({ id }) => id === left?.lastItemId);
   // An interrupted sheet goes on where it was left. After the first change, a row that comes into view must not take the focus.
   const resumeAt = lastAt >= 0 && draft === left && !query ? Math.min(lastAt + 1, items.length - 1) : -1;
-  const focusNext = useLatestCallback((itemId: string) => inputs.get(shown[shown.findIndex(({ id }) => id === itemId) + 1]?.id ?? '')?.focus());
+  const focusNext = useLatestCallback((itemId: string) =>
+    inputs.get(shown[shown.findIndex(({ id }) => id === itemId) + 1]?.id ?? '')?.focus()
+  );
   const discard = (): void => {
     setDiscarding(false);
     sheet.discard();

@@ -26,14 +26,30 @@ interface Props {
   onNext(itemId: string): void;
 }
 
-export const SheetRow = memo(function SheetRow({ item, line, error, usualCost, autoFocus, editable, inputs, onType, onNext }: Props): ReactElement {
+export const SheetRow = memo(function SheetRow({
+  item,
+  line,
+  error,
+  usualCost,
+  autoFocus,
+  editable,
+  inputs,
+  onType,
+  onNext,
+}: Props): ReactElement {
   const { t } = useTranslation();
   const styles = useStyles();
   const format = useStockFormat();
   const units = unitsFor(item.unit, item.packQty);
   const unit = unitTypedIn(line ?? { text: '', unit: null }, item.unit, item.packQty);
   const unitName = format.unit(unit, item);
-  const field = { editable, inputMode: 'decimal', enterKeyHint: 'next', blurOnSubmit: false, onSubmitEditing: () => onNext(item.id) } as const;
+  const field = {
+    editable,
+    inputMode: 'decimal',
+    enterKeyHint: 'next',
+    blurOnSubmit: false,
+    onSubmitEditing: () => onNext(item.id),
+  } as const;
   return (
     <Column gap="xs" style={styles.row}>
       <Row wrap>
@@ -99,7 +115,13 @@ export const SheetRow = memo(function SheetRow({ item, line, error, usualCost, a
 const [INPUT_WIDTH, UNIT_WIDTH] = [88, 72];
 
 const useStyles = themedStyles(palette => ({
-  row: { paddingHorizontal: space.md, paddingVertical: space.sm, backgroundColor: palette.card, borderBottomWidth: 1, borderColor: palette.border },
+  row: {
+    paddingHorizontal: space.md,
+    paddingVertical: space.sm,
+    backgroundColor: palette.card,
+    borderBottomWidth: 1,
+    borderColor: palette.border,
+  },
   name: { flexGrow: 1, flexShrink: 1, flexBasis: 110 },
   fields: { marginLeft: 'auto' },
   input: { width: INPUT_WIDTH, textAlign: 'right' },

@@ -204,11 +204,11 @@ export const activity = {
       counted: '{{user}} set the portions left of {{name}} to {{left}}',
       back: '{{user}} marked {{name}} available again',
     },
-  "menu": {
-    "imported": "{{user}} imported a menu. Items added: {{created}}, changed: {{updated}}",
-    "sample_added": "{{user}} added the sample menu",
-    "sample_removed": "{{user}} removed the sample menu"
-  },
+    menu: {
+      imported: '{{user}} imported a menu. Items added: {{created}}, changed: {{updated}}',
+      sample_added: '{{user}} added the sample menu',
+      sample_removed: '{{user}} removed the sample menu',
+    },
     recipe: { set: '{{user}} set the recipe of {{name}}' },
     tax_class: {
       created: '{{user}} added the tax class {{name}}',
@@ -240,9 +240,9 @@ export const activity = {
       updated: '{{user}} changed the stock item {{name}}',
       adjusted: '{{user}} corrected {{name}} from {{qtyBefore}} {{unit}} to {{qty}} {{unit}}',
       purchased: '{{user}} bought {{qty}} {{unit}} of {{name}} for {{totalCostMinor}}',
-  "imported": "{{user}} imported stock items. Added: {{created}}, changed: {{updated}}",
-  "counted": "{{user}} counted stock items ({{items}}), with a variance of {{varianceMinor}}",
-  "delivered": "{{user}} recorded a delivery of stock items ({{items}}) for {{totalCostMinor}}",
+      imported: '{{user}} imported stock items. Added: {{created}}, changed: {{updated}}',
+      counted: '{{user}} counted stock items ({{items}}), with a variance of {{varianceMinor}}',
+      delivered: '{{user}} recorded a delivery of stock items ({{items}}) for {{totalCostMinor}}',
       wasted: '{{user}} wrote off {{qty}} {{unit}} of {{name}}',
       wastage_reversed: '{{user}} reversed a wastage of {{qty}} {{unit}} of {{name}}',
       purchase_reversed: '{{user}} reversed a purchase of {{qty}} {{unit}} of {{name}}',

@@ -25,41 +25,41 @@ export const stock = {
     qty: 'Quantity on hand',
     qtyHint: 'A change is recorded as an adjustment.',
     lowThreshold: 'Low-stock threshold',
-  "packQty": "Pack size (optional)",
-  "packQtyHint": "What one crate or bag holds. You can then buy and count in packs.",
-  "packName": "What a pack is called",
+    packQty: 'Pack size (optional)',
+    packQtyHint: 'What one crate or bag holds. You can then buy and count in packs.',
+    packName: 'What a pack is called',
     cost: 'Cost per {{unit}}',
     costHint: 'Purchases keep this up to date.',
   },
-  "sheet": {
-    "onHand": "On record: {{qty}}",
-    "check": "Check what is typed for {{name}}",
-    "nothing": "Type a quantity for at least one item",
-    "clear": "Clear"
+  sheet: {
+    onHand: 'On record: {{qty}}',
+    check: 'Check what is typed for {{name}}',
+    nothing: 'Type a quantity for at least one item',
+    clear: 'Clear',
   },
-  "count": {
-    "open": "Count",
-    "hint": "Items left empty stay as they are. You can stop and come back: sales paid for in the meantime are allowed for.",
-    "submit": "Save count ({{counted}} of {{items}})",
-    "variance": "Variance",
-    "summary": "Items counted: {{counted}}. With a difference: {{differing}}.",
-    "line": "Counted {{counted}}, expected {{expected}}"
+  count: {
+    open: 'Count',
+    hint: 'Items left empty stay as they are. You can stop and come back: sales paid for in the meantime are allowed for.',
+    submit: 'Save count ({{counted}} of {{items}})',
+    variance: 'Variance',
+    summary: 'Items counted: {{counted}}. With a difference: {{differing}}.',
+    line: 'Counted {{counted}}, expected {{expected}}',
   },
-  "delivery": {
-    "note": "Supplier or invoice (optional)",
-    "hint": "Type how much came of each item. A cost left empty follows the item’s present one.",
-    "saved": "Delivery saved. Items: {{items}}, for {{total}}",
-    "savedEarlier": "This delivery was already saved, without your later changes. Items: {{items}}, for {{total}}"
+  delivery: {
+    note: 'Supplier or invoice (optional)',
+    hint: 'Type how much came of each item. A cost left empty follows the item’s present one.',
+    saved: 'Delivery saved. Items: {{items}}, for {{total}}',
+    savedEarlier: 'This delivery was already saved, without your later changes. Items: {{items}}, for {{total}}',
   },
-  "reorder": {
-    "toLast": "To last",
-    "days": "{{days}} days",
-    "method": "From what was sold and wasted in the last two weeks, on top of each item’s threshold.",
-    "hint": "{{left}} left · {{use}} a day",
-    "none": "Nothing needs reordering",
-    "copy": "Copy the list",
-    "share": "Share the list",
-    "copied": "List copied"
+  reorder: {
+    toLast: 'To last',
+    days: '{{days}} days',
+    method: 'From what was sold and wasted in the last two weeks, on top of each item’s threshold.',
+    hint: '{{left}} left · {{use}} a day',
+    none: 'Nothing needs reordering',
+    copy: 'Copy the list',
+    share: 'Share the list',
+    copied: 'List copied',
   },
   purchase: { title: 'Record purchase', qty: 'Quantity bought', totalCost: 'Total cost', submit: 'Add to stock' },
   wastage: {

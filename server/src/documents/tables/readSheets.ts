@@ -1,7 +1,8 @@
 import { TABLE_TYPES } from '@pos/domain/api/importing';
 import type { Cell, Sheet } from '@pos/domain/importing/table';
 import { LIMITS } from '@pos/domain/limits';
-import { Unzip, UnzipInflate } from 'fflate';
+import { Refusal } from '@pos/domain/refusal';
+import { strFromU8, Unzip, UnzipInflate } from 'fflate';
 import iconv from 'iconv-lite';
 import { detect } from 'jschardet';
 import Papa from 'papaparse';
@@ -36,15 +37,14 @@ const addRow = (rows: Sheet['rows'], row: number, cells: Cell[]): void => {
 const csvSheet = (bytes: Buffer): Sheet => {
   const { encoding } = detect(bytes, { detectEncodings: ENCODINGS });
   if (!encoding) throw new BadFile('notText');
-  const text = iconv.decode(bytes, encoding.replace(/-sig$/i, ''));
+  const text = iconv.decode(bytes, encoding.replace(/-sig$/i, '')).replace(/\r\n?/g, '\n');
   const rows: Sheet['rows'] = [];
   let [row, end] = [0, 0];
   Papa.parse<string[]>(text, {
     // Empty lines would spoil the choice of the separator. They still count as rows.
     skipEmptyLines: true,
     step({ data, errors, meta }) {
-      const [emptyLines = ''] = /^[\r\n]*/.exec(text.slice(end, meta.cursor)) ?? [];
-      row += 1 + Math.floor(emptyLines.length / meta.linebreak.length);
+      row += 1 + text.slice(end, meta.cursor).search(/[^\n]|$/);
       end = meta.cursor;
       if (errors.some(({ type }) => type === 'Quotes')) throw new BadFile('quotes', undefined, row);
       addRow(rows, row, data);
@@ -53,14 +53,19 @@ const csvSheet = (bytes: Buffer): Sheet => {
   return { name: '', rows };
 };
 
+/** A filled cell past column ZZ or row 99,999. The library would pad the whole grid up to it. */
+const FAR_CELL = /<c r="(?:[A-Z]{3}\d+|[A-Z]+\d{6,})"[^<>/]*><[fvi]/;
+
 /** Unpacks a little at a time and keeps nothing, since an archive's own word on its size cannot be trusted. */
 const refuseIfHuge = (bytes: Buffer): void => {
   const STEP_BYTES = 4096;
   let unpacked = 0;
+  let hasFarCell = false;
   const archive = new Unzip(file => {
     file.ondata = (error, chunk) => {
       if (error) throw error;
       unpacked += chunk.length;
+      hasFarCell ||= FAR_CELL.test(strFromU8(chunk));
     };
     file.start();
   });
@@ -68,6 +73,7 @@ const refuseIfHuge = (bytes: Buffer): void => {
   for (let at = 0; at < bytes.length; at += STEP_BYTES) {
     archive.push(bytes.subarray(at, at + STEP_BYTES), at + STEP_BYTES >= bytes.length);
     if (unpacked > LIMITS.unpackedMb * 2 ** 20) throw new BadFile('unpacksTooLarge', LIMITS.unpackedMb);
+    if (hasFarCell) throw new Refusal('sheet_too_large');
   }
 };
 
@@ -85,7 +91,7 @@ const workbookSheets = async (bytes: Buffer): Promise<Sheet[]> => {
       return { name: sheet, rows };
     });
   } catch (error) {
-    throw error instanceof BadFile ? error : new BadFile('notWorkbook');
+    throw error instanceof BadFile || error instanceof Refusal ? error : new BadFile('notWorkbook');
   }
 };
 

@@ -80,13 +80,26 @@ cider,3,,,,Pint,1.60,N,5.00`;
 });
 
 it('reads headings, a column for each size and a total from a workbook', async () => {
-  const rows = [['Section', 'Dish', 'Small', 'Large'], ['Pizza'], ['', 'Funghi', 4.2 * 3, 15], ['', 'Calzone', '', 14], ['', 'Total', 12.6, 29]];
+  const rows = [
+    ['Section', 'Dish', 'Small', 'Large'],
+    ['Pizza'],
+    ['', 'Funghi', 4.2 * 3, 15],
+    ['', 'Calzone', '', 14],
+    ['', 'Total', 12.6, 29],
+  ];
   await sendWorkbook(await workbook(rows));
   expect(await menuOf()).toEqual(['Pizza | Calzone | 1400', 'Pizza | Funghi | 1260 | Size 1: Small 0,Large 240']);
 });
 
+it('reads mixed line ends, an exponent and a category that is spelled two ways', async () => {
+  await send('Category,Name,Size,Price\r\nBar,Stout,Half,3.00E+00\nbar.,Stout,Pint,5\r');
+  expect(await menuOf()).toEqual(['Bar | Stout | 300 | Size 1: Half 0,Pint 200']);
+});
+
 it('names each bad row with its cause, and writes nothing', async () => {
-  const answer = await send('Category,Name,Price\nFish,Hake,16\n\nFish,Turbot,ask\nFish,,8\nFish,hake,17\nFish,Sole,9,50\nFish,Caviar,1.200');
+  const answer = await send(
+    'Category,Name,Price\nFish,Hake,16\n\nFish,Turbot,ask\nFish,,8\nFish,hake,17\nFish,Sole,9,50\nFish,Caviar,1.200'
+  );
   expect([answer.status, answer.body.code]).toEqual([422, 'bad_rows']);
   expect(problemsOf(answer)).toEqual([
     '4: Price is “ask”. Enter a number, such as 12.50',
@@ -117,7 +130,11 @@ it('keeps the ids of sizes, other groups, a count of portions and a recipe when 
   await place.owner.call('setChoiceRecipe', { id: tall.id, lines });
 
   expect(countsOf(await send('Name,Size,Price,Available\nChai,Short,4.20,Y\nChai,Tall,5.50,Y'))).toEqual([0, 1, 0]);
-  expect(await itemNamed('Chai')).toMatchObject({ id, portionsLeft: 9, optionGroups: [{ id: optionGroups[0].id }, before.optionGroups[1]] });
+  expect(await itemNamed('Chai')).toMatchObject({
+    id,
+    portionsLeft: 9,
+    optionGroups: [{ id: optionGroups[0].id }, before.optionGroups[1]],
+  });
   expect((await place.openOrder([line({ id }, 1, { choiceIds: [tall.id] })])).subtotalMinor).toBe(550);
   expect((await place.owner.call('getChoiceRecipe', { id: tall.id })).lines).toMatchObject(lines);
 });
@@ -148,7 +165,11 @@ describe('an export', () => {
     const other = await openRestaurant(server);
     await addFood(other);
     expect(countsOf(await send(file, { mediaType }, other))).toEqual([3, 0, 0]);
-    const rowsOf = async ({ owner }) => String(await owner.call('exportMenu', {})).replace(/[\da-f-]{36}/g, '').split('\r\n').sort();
+    const rowsOf = async ({ owner }) =>
+      String(await owner.call('exportMenu', {}))
+        .replace(/[\da-f-]{36}/g, '')
+        .split('\r\n')
+        .sort();
     expect(await rowsOf(other)).toEqual(await rowsOf(place));
     expect(new Set((await other.snapshot()).menuItems.flatMap(item => item.optionGroups.map(({ id }) => id))).size).toBe(1);
   });
@@ -176,6 +197,9 @@ it('refuses what is past a limit, or is no table', async () => {
   const parts = unzipSync(await workbook([['Name', 'Price']]));
   const swollen = zipSync({ ...parts, 'xl/sharedStrings.xml': new Uint8Array(41 * 2 ** 20) }, { level: 1 });
   expect((await send('x'.repeat(4 * 2 ** 20 + 1))).body.message).toBe('A file can be at most 4 MB');
+  const sheet = Buffer.from(parts['xl/worksheets/sheet1.xml']).toString();
+  const stray = strToU8(sheet.replace('</sheetData>', '<row r="1048576"><c r="XFD1048576"><v>1</v></c></row></sheetData>'));
+  expect((await sendWorkbook(zipSync({ ...parts, 'xl/worksheets/sheet1.xml': stray }))).body.code).toBe('sheet_too_large');
   expect(problemsOf(await send(rows(20_001)))).toEqual(['null: A file can have at most 20000 rows']);
   expect(problemsOf(await send(rows(5001)))).toEqual(['null: A menu holds at most 5000 items']);
   expect(problemsOf(await sendWorkbook(swollen))).toEqual([expect.stringMatching('unpacks to more than 40 MB')]);

@@ -24,7 +24,10 @@ interface Importer<E> {
 const firstOf = (messages: RowMessage[]): RowMessage[] =>
   messages.toSorted((a, b) => (a.row ?? 0) - (b.row ?? 0)).slice(0, LIMITS.importRowsShown);
 
-const reportOf = ({ columns, sheet, sheets, ...file }: ReadFile<unknown>, { created, updated, unchanged, ...plan }: Outcome): ImportReport => ({
+const reportOf = (
+  { columns, sheet, sheets, ...file }: ReadFile<unknown>,
+  { created, updated, unchanged, ...plan }: Outcome
+): ImportReport => ({
   created,
   updated,
   unchanged,

@@ -29,7 +29,15 @@ export const duplicateMenuItem = restaurantWrite<'duplicateMenuItem'>(async cont
   const item = found(await findListed(tx, 'menu_items', restaurant.id, input.id));
   const copyOf = (group: OptionGroup): OptionGroup =>
     group.shared ? group : { ...group, id: newId(), choices: group.choices.map(choice => ({ ...choice, id: newId() })) };
-  const copy = { ...item, id: newId(), name: input.name, available: true, portionsLeft: null, sample: false, optionGroups: item.optionGroups.map(copyOf) };
+  const copy = {
+    ...item,
+    id: newId(),
+    name: input.name,
+    available: true,
+    portionsLeft: null,
+    sample: false,
+    optionGroups: item.optionGroups.map(copyOf),
+  };
   const events = await saveItems(context, [{ after: copy }]);
 
   await copyRecipe(tx, recipeOfItem(item), recipeOfItem(copy), newId);

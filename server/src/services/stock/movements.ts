@@ -20,8 +20,13 @@ export const listStockUse = restaurantRead<'listStockUse'>(({ location, restaura
 );
 
 /** `costField` is where a refusal points. */
-export const purchaseChange = (before: StockRow, { qty, totalCostMinor }: z.output<typeof purchaseInput>, costField: string): StockChange => {
-  if (totalCostMinor / qty > LIMITS.priceMinor) throw invalidField(costField, { code: 'unit_cost_too_high', params: { max: LIMITS.priceMinor } });
+export const purchaseChange = (
+  before: StockRow,
+  { qty, totalCostMinor }: z.output<typeof purchaseInput>,
+  costField: string
+): StockChange => {
+  if (totalCostMinor / qty > LIMITS.priceMinor)
+    throw invalidField(costField, { code: 'unit_cost_too_high', params: { max: LIMITS.priceMinor } });
   const bought = { qtyMilli: toMilli(qty), cost: costFromMinor(totalCostMinor) };
   const unitCost = averageUnitCost({ qtyMilli: before.qtyMilli, unitCost: BigInt(before.unitCost) }, bought);
   return { before, after: { ...before, qtyMilli: before.qtyMilli + bought.qtyMilli, unitCost: String(unitCost) }, paid: bought.cost };

@@ -89,7 +89,8 @@ it('restates a pack when its item’s unit changes', async () => {
 });
 
 describe('a file of stock items', () => {
-  const send = async (content, format = 'csv') => (await place.owner.attempt('importStock', { mediaType: TABLE_TYPES[format], content })).body;
+  const send = async (content, format = 'csv') =>
+    (await place.owner.attempt('importStock', { mediaType: TABLE_TYPES[format], content })).body;
 
   it('adds and updates in the items’ own units', async () => {
     expect(await send('Ingredient;Unit;On hand;Cost\nflour;kg;2,5;1,10\nBeef;lbs;10;4,50\nEggs;each;;')).toMatchObject({
@@ -97,7 +98,11 @@ describe('a file of stock items', () => {
     });
     const { stockItems } = await place.snapshot();
     expect(stockItems.find(({ id }) => id === flour.id)).toMatchObject({ unit: 'g', qty: 2500, costPerUnitMinor: 0.11 });
-    expect(stockItems.find(({ name }) => name === 'Beef')).toMatchObject({ unit: 'kg', qty: 4.536, costPerUnitMinor: expect.closeTo(992.08) });
+    expect(stockItems.find(({ name }) => name === 'Beef')).toMatchObject({
+      unit: 'kg',
+      qty: 4.536,
+      costPerUnitMinor: expect.closeTo(992.08),
+    });
     expect((await call('listMovements', { id: flour.id })).movements[0]).toMatchObject({ kind: 'adjustment', qtyDelta: 1500 });
   });
 

@@ -54,7 +54,12 @@ export const recordCount = restaurantWrite<'recordCount'>(async context => {
   return {
     result,
     events: await saveManyStock(context, changes, { kind: 'adjustment' }),
-    activity: { action: 'stock.counted', targetType: 'restaurant', targetId: restaurant.id, detail: { items: lines.length, varianceMinor } },
+    activity: {
+      action: 'stock.counted',
+      targetType: 'restaurant',
+      targetId: restaurant.id,
+      detail: { items: lines.length, varianceMinor },
+    },
   };
 });
 
