@@ -50,3 +50,10 @@ it("signals a ticket, a rush and a void, but none of another station's", () => {
   expect([...signalsOf(boardAt(GRILL, tickets)).values()]).toEqual(['ticket', 'ticket', 'void']);
   expect(signalsOf(boardAt(BAR, tickets)).size).toBe(0);
 });
+
+it("keeps a paid order's ticket through a clock put forward by five hours, and for twelve while it has a dish to cook", () => {
+  const paid = { orderClosedAt: minute(0) };
+  const cookingAt = (hours, more) => boardAt(PASS, [ticketOf([dish('Pie', { ...paid, ...more })])], hours * 60).cooking.length;
+  expect([5, 11.9, 12].map(hours => cookingAt(hours))).toEqual([1, 1, 0]);
+  expect([3.9, 4].map(hours => cookingAt(hours, { voidedAt: minute(0) }))).toEqual([1, 0]);
+});

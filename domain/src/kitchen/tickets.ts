@@ -4,9 +4,11 @@ import { CLOSED_GRACE_MS } from '../orders/status';
 import { patched } from '../records/byId';
 import type { KitchenStatus, Order, OrderLine } from '../records/order';
 import type { HeldDish, Ticket, TicketLine } from '../records/ticket';
-import { isoAfter, MINUTE_MS } from '../time/durations';
+import { HOUR_MS, isoAfter, MINUTE_MS } from '../time/durations';
 
 export const READY_TICKET_STAYS_MS = 10 * MINUTE_MS;
+/** Long, so that a corrected clock hides no dish that is owed to a guest. It ends because some kitchens never bump. */
+const PAID_TICKET_COOKS_MS = 12 * HOUR_MS;
 
 export type SentLine = OrderLine & { ticketId: string; kitchenStatus: KitchenStatus };
 
@@ -83,10 +85,11 @@ export const ticketShownUntil = ({ lines, readyAt }: Pick<Ticket, 'lines' | 'rea
   // A void waits for a cook to see it, but one made after the ticket has left, as at the till, does not bring it back.
   const voidWaits = lines.some(line => isUnseenVoid(line) && readyEnd && line.voidedAt < readyEnd);
   const cancellationSeenAt = latestIfAll(lines.map(line => line.voidSeenAt));
+  const isCooking = unvoidedLines({ lines }).some(line => line.status !== 'ready' && !line.handedOverAt);
   return earliest([
     voidWaits || lines.some(isUnseenChange) ? null : readyEnd,
     cancellationSeenAt,
-    closedAt && isoAfter(closedAt, CLOSED_GRACE_MS),
+    closedAt && isoAfter(closedAt, isCooking ? PAID_TICKET_COOKS_MS : CLOSED_GRACE_MS),
   ]);
 };
 

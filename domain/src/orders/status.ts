@@ -39,7 +39,7 @@ export const cookingStatus = (order: Pick<Order, 'lines'>): 'open' | 'sent' | 'r
   return due.every(line => line.kitchenStatus === 'ready' || line.servedAt) ? 'ready' : 'sent';
 };
 
-/** How long a closed order, and its tickets, may wait for a hand-over that nobody records. */
+/** How long a closed order may wait for a hand-over that nobody records. */
 export const CLOSED_GRACE_MS = 4 * HOUR_MS;
 
 /** When an order leaves the snapshot, or null while it is unclosed or owes its guest money. */
