@@ -44,6 +44,8 @@ export const restaurantRecord = z.object({
   restoredAt: time.nullish(),
   restoredTo: time.nullish(),
   restoredOrderNumber: int.nullish(),
+  /** The lowest number for an end-of-day report since that restore. */
+  restoredCloseNumber: int.nullish(),
 });
 
 export type Restaurant = z.infer<typeof restaurantRecord>;

@@ -1,5 +1,6 @@
 import type { DayBill } from '@pos/domain/closing/people';
 import type { DayClose } from '@pos/domain/records/closing';
+import type { Restaurant } from '@pos/domain/records/restaurant';
 import type { Selectable } from 'kysely';
 import type { Db, Tables } from '../db/database';
 import { insertRows } from './writeRows';
@@ -19,9 +20,10 @@ export const latestCloses = (db: Db, restaurantId: string, to: string, limit: nu
     .limit(limit)
     .execute();
 
-export const nextCloseNumber = async (db: Db, restaurantId: string): Promise<number> => {
+/** The numbers that were lost in a restore are not given out again. */
+export const nextCloseNumber = async (db: Db, { id: restaurantId, restoredCloseNumber }: Restaurant): Promise<number> => {
   const last = db.selectFrom('day_closes').select('number').where('restaurantId', '=', restaurantId).orderBy('number', 'desc').limit(1);
-  return ((await last.executeTakeFirst())?.number ?? 0) + 1;
+  return Math.max(((await last.executeTakeFirst())?.number ?? 0) + 1, restoredCloseNumber ?? 0);
 };
 
 export const insertClose = (db: Db, close: StoredClose): Promise<void> =>

@@ -35,8 +35,8 @@ export const moveSeq = async (db: Db, id: string, by: 1 | -1): Promise<Sequenced
 export const lockRestaurant = async (db: Db, id: string): Promise<Restaurant> =>
   found(sequenced((await updateSeq(db, { id, by: 0 }))[0])).restaurant;
 
-export const restaurantIds = async (db: Db): Promise<string[]> =>
-  (await db.selectFrom('restaurants').select('id').execute()).map(({ id }) => id);
+export const restaurantIds = async (db: Db, limit = Number.MAX_SAFE_INTEGER): Promise<string[]> =>
+  (await db.selectFrom('restaurants').select('id').limit(limit).execute()).map(({ id }) => id);
 
 export const insertRestaurant = (db: Db, restaurant: Restaurant): Promise<void> =>
   insertRows(db, 'restaurants', [{ ...restaurant, keptDay: null, seq: 0 }]);

@@ -20,9 +20,6 @@ export const lastChangeAt = async (db: Db): Promise<string | undefined> => {
   return (await db.selectFrom('activity_entries').select('createdAt').where('position', '=', last).executeTakeFirst())?.createdAt;
 };
 
-export const restaurantIds = async (db: Db, limit = Number.MAX_SAFE_INTEGER): Promise<string[]> =>
-  (await db.selectFrom('restaurants').select('id').limit(limit).execute()).map(({ id }) => id);
-
 export const highestOrderNumberEver = async (db: Db, restaurantId: string): Promise<number> => {
   const query = db.selectFrom('orders').where('restaurantId', '=', restaurantId);
   return (await query.select(eb => eb.fn.max('number').as('number')).executeTakeFirst())?.number ?? 0;

@@ -47,7 +47,7 @@ export const closeDay = restaurantWrite<'closeDay'>(async context => {
   const unfinished = summedUp(unfinishedOn(businessDate, await liveOrders(tx, restaurantId, now), await openDrawers(tx, restaurantId)));
   if (!isFinished(unfinished) && !input.leaveUnfinished) throw new Refusal('day_unfinished', { params: { ...unfinished } });
 
-  const close = { number: await nextCloseNumber(tx, restaurantId), businessDate, closedAt: now, closedBy: member.userId, unfinished };
+  const close = { number: await nextCloseNumber(tx, restaurant), businessDate, closedAt: now, closedBy: member.userId, unfinished };
   await insertClose(tx, { ...close, restaurantId, restaurantName, timeZone, figures: await figuresOfDay(tx, restaurantId, businessDate) });
   // Someone who counts blind must not read the expected cash off the paper.
   const paper = allows(member, ['reports.view']) ? await printClosedDay(context, () => reportOf(tx, restaurant, businessDate)) : [];

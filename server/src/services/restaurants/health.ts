@@ -1,6 +1,6 @@
 import type { ServerState } from '@pos/domain/records/serverState';
 import { backupFolderOf, copiesIn, lastSoundCopy } from '../../db/backups/copies';
-import { restaurantIds } from '../../repositories/upkeep';
+import { restaurantIds } from '../../repositories/restaurants';
 import { publicCall } from '../core/accountCalls';
 import type { Deps } from '../core/deps';
 import { restaurantRead } from '../core/restaurantRead';

@@ -120,6 +120,21 @@ describeOn('sqlite')('a restore on SQLite', () => {
     expect(await nextNumber()).toBe(201);
   });
 
+  it.each([
+    ['can be read', () => {}, 3],
+    ['is empty', file => truncateSync(file), 101],
+  ])("reuses no end-of-day report's number when the replaced database %s", async (_what, damage, number) => {
+    const closeDay = async () => (await place.owner.call('closeDay', { leaveUnfinished: true })).number;
+    expect(await closeDay()).toBe(1);
+    const backup = await backUp();
+    nowMs += DAY_MS;
+    expect(await closeDay()).toBe(2);
+    await restore(backup, damage);
+    expect(await closeDay()).toBe(number);
+    nowMs += DAY_MS;
+    expect(await closeDay()).toBe(number + 1);
+  });
+
   it('is undone from its before-restore folder', async () => {
     const backup = await backUp();
     await nextNumber();
