@@ -16,29 +16,30 @@ const figureCell = (text: string, index: number, all: readonly string[]): Cell =
 });
 
 /** The heading stays with the first row, so that it never ends a page. */
-const sectionBlocks = ({ title, columns = [], rows, whole }: Section, format: (figure: Figure) => string): Block[] => {
+function* sectionBlocks({ title, columns = [], rows, whole }: Section, format: (figure: Figure) => string): Generator<Block> {
   const head = row(WIDTH, { size: 11, bold: true, colour: BLUE }, [{ text: title }, ...columns.map(figureCell)]);
-  const body = rows.map(({ label, figures, strong }) =>
-    stack([rule(WIDTH, 5), row(WIDTH, { size: 10, bold: strong }, [{ text: label }, ...figures.map(format).map(figureCell)])])
-  );
-  const kept = whole ? body.length : 1;
-  return [stack([gap(18), head, ...body.slice(0, kept)]), ...body.slice(kept)];
-};
+  const blockOf = ({ label, figures, strong }: Section['rows'][number]): Block =>
+    stack([rule(WIDTH, 5), row(WIDTH, { size: 10, bold: strong }, [{ text: label }, ...figures.map(format).map(figureCell)])]);
+  const kept = whole ? rows.length : 1;
+  yield stack([gap(18), head, ...rows.slice(0, kept).map(blockOf)]);
+  for (const later of rows.slice(kept)) yield blockOf(later);
+}
 
 export const reportPdf = ({ restaurant, lang, fileName, title, days, byline, sections }: ReportLayout): Promise<FileAnswer> => {
   const money = moneyFormatter(restaurant, lang);
   const format = (figure: Figure): string => ('minor' in figure ? money(figure.minor) : figure.count.toLocaleString(lang));
   const subtitle = `${title} · ${days}`;
+  function* blocks(): Generator<Block> {
+    yield row(WIDTH, { size: 20, bold: true }, [{ text: restaurant.name }]);
+    for (const text of [subtitle, ...(byline ? [byline] : [])]) yield row(WIDTH, { size: 11, colour: QUIET_INK }, [{ text }]);
+    for (const section of sections) yield* sectionBlocks(section, format);
+  }
   return renderPdf({
     fileName: `${fileName}.pdf`,
     title: subtitle,
     lang,
     paper: A4,
-    blocks: [
-      row(WIDTH, { size: 20, bold: true }, [{ text: restaurant.name }]),
-      ...[subtitle, ...(byline ? [byline] : [])].map(text => row(WIDTH, { size: 11, colour: QUIET_INK }, [{ text }])),
-      ...sections.flatMap(section => sectionBlocks(section, format)),
-    ],
+    blocks: blocks(),
     footer: (page, pages) =>
       stack([gap(10), row(WIDTH, QUIET, [{ text: subtitle }, { text: `${page} / ${pages}`, width: 60, align: 'right' }])]),
   });

@@ -25,6 +25,19 @@ it("refuses a restaurant's jobs past its queue, and does not keep another restau
   await expect(draw('one')).resolves.toBe(JOBS_WAITING_AT_MOST + 2);
 });
 
+it("lets a short document and a ticket's picture past two restaurants' long documents", async () => {
+  const finished = [];
+  const run = (owner, ...job) => inWorker(owner, ...job).then(() => finished.push(owner));
+  const rows = Array.from({ length: 1000 }, (_, count) => ({ label: `Dish ${count}`, figures: [{ count }] }));
+  const long = { ...layout, sections: [{ title: 'Dishes', rows }] };
+  const others = () => [run('short', 'reportPdf', layout), run('ticket', 'drawRows', [{ text: '餃子' }], 384)];
+  await Promise.all(others());
+  finished.length = 0;
+
+  await Promise.all([run('long', 'reportPdf', long), run('longer', 'reportPdf', long), ...others()]);
+  expect(finished.slice(0, 2).sort()).toEqual(['short', 'ticket']);
+}, 120_000);
+
 it("passes on a job's fault, and carries on", async () => {
   await expect(inWorker('one', 'reportPdf', null)).rejects.toMatchObject({ name: 'TypeError' });
   expect(await inWorker('one', 'reportPdf', layout)).toMatchObject({ mediaType: 'application/pdf' });

@@ -1,17 +1,21 @@
 import { Refusal } from '@pos/domain/refusal';
 import { Mutex } from 'async-mutex';
-import type { Pool } from './createPool';
+import type { Pool, PoolName } from './createPool';
 import type { Job, JobName } from './jobs';
 
 export const JOBS_WAITING_AT_MOST = 30;
 const RETRY_AFTER_SECONDS = 5;
 
-/** The process has one pool, since it has one set of cores. It is loaded on first use. */
-let pool: Promise<Pool> | undefined;
+const DOWNLOADS: readonly JobName[] = ['receiptPdf', 'reportPdf', 'reportXlsx'];
+
+/** The whole process shares these, since it has one set of cores. Each is loaded on first use. */
+const pools = new Map<PoolName, Promise<Pool>>();
 const queues = new Map<string, { turn: Mutex; length: number }>();
 
 const run = async (name: JobName, args: unknown[]): Promise<unknown> => {
-  pool ??= import('./createPool').then(({ createPool }) => createPool());
+  const poolName = DOWNLOADS.includes(name) ? 'downloads' : 'service';
+  const pool = pools.get(poolName) ?? import('./createPool').then(({ createPool }) => createPool(poolName));
+  pools.set(poolName, pool);
   const outcome = await (await pool).run({ name, args });
   if ('refused' in outcome) throw new Refusal(outcome.refused.code, outcome.refused.detail);
   return outcome.result;
@@ -43,8 +47,8 @@ export const screensOf = (restaurantId: string): string => `screens of ${restaur
 
 /** Ends the workers, and fails the jobs that are left: at a shutdown, their callers have gone. A later job starts new workers. */
 export const closeWorkers = async (): Promise<void> => {
-  const closing = pool;
-  pool = undefined;
+  const closing = [...pools.values()];
+  pools.clear();
   for (const { turn } of queues.values()) turn.cancel();
-  await (await closing)?.destroy();
+  await Promise.all(closing.map(async pool => (await pool).destroy()));
 };

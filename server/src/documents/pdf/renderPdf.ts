@@ -24,7 +24,7 @@ interface PdfContent {
 
 const BLOCKS_A_TURN = 10;
 
-/** Shaping text is slow, so a long document lets other requests in as it goes. */
+/** Shaping text is slow, so a long document lets other documents in as it goes. */
 const paginate = async (blocks: Iterable<Block>, height: number): Promise<Block[]> => {
   let page: Block[] = [];
   const pages = [page];

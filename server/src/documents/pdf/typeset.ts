@@ -17,7 +17,7 @@ interface Run {
 }
 
 /** Runs from left to right. */
-interface Line {
+export interface TextLine {
   runs: Run[];
   width: number;
 }
@@ -33,7 +33,7 @@ const NOT_DRAWN = /[\p{Bidi_Control}\p{Variation_Selector}]/gu;
 
 const cut = (segmenter: Intl.Segmenter, text: string): string[] => Array.from(segmenter.segment(text), ({ segment }) => segment);
 
-const lineOf = (text: string, direction: Direction, { size, bold = false }: TextStyle): Line => {
+const lineOf = (text: string, direction: Direction, { size, bold = false }: TextStyle): TextLine => {
   const embedding = bidi.getEmbeddingLevels(text, direction);
   const spans: { start: number; level: number; font: Font; parts: string[] }[] = [];
   for (const { segment, index } of graphemes.segment(text)) {
@@ -62,21 +62,41 @@ const lineOf = (text: string, direction: Direction, { size, bold = false }: Text
 /** Ever finer ways to break text: at spaces, between the words of scripts that have no spaces, and anywhere. */
 const BREAKERS = [(text: string) => text.split(/(?<= )/), (text: string) => cut(words, text), (text: string) => cut(graphemes, text)];
 
+/** How many pieces fit, from the first on. Measuring is slow, so it starts from a guess at the line's length and steps from there. */
+const countThatFits = (pieces: readonly string[], likelyLength: number, fits: (text: string) => boolean): number => {
+  const first = (count: number): string => pieces.slice(0, count).join('');
+  let count = 1;
+  while (count < pieces.length && first(count + 1).length <= likelyLength) count += 1;
+  while (count > 0 && !fits(first(count))) count -= 1;
+  while (count < pieces.length && fits(first(count + 1))) count += 1;
+  return count;
+};
+
 /** Text as lines no wider than `width`. */
-export const typeset = (typed: string, width: number, style: TextStyle): Line[] => {
+export const typeset = (typed: string, width: number, style: TextStyle): TextLine[] => {
   const text = typed.replace(/[\t\n\r\u2028\u2029 ]+/g, ' ');
   const direction = bidi.getEmbeddingLevels(text).paragraphs[0]?.level === 1 ? 'rtl' : 'ltr';
-  const set = (part: string): Line => lineOf(part.trim(), direction, style);
-  const whole = set(text);
-  if (whole.width <= width) return [whole];
+  const measured = new Map<string, TextLine>();
+  const set = (part: string): TextLine => {
+    const line = measured.get(part) ?? lineOf(part.trim(), direction, style);
+    measured.set(part, line);
+    return line;
+  };
+  const fits = (part: string): boolean => set(part).width <= width;
 
-  const piecesOf = (part: string, [breaker, ...finer]: typeof BREAKERS): string[] =>
-    breaker && set(part).width > width ? breaker(part).flatMap(piece => piecesOf(piece, finer)) : [part];
-  const lines: string[] = [];
-  for (const piece of piecesOf(text, BREAKERS)) {
-    const last = lines.at(-1);
-    if (last !== undefined && set(last + piece).width <= width) lines[lines.length - 1] = last + piece;
-    else lines.push(piece);
-  }
-  return lines.map(set);
+  const wrap = (part: string, [breaker, ...finer]: typeof BREAKERS): string[] => {
+    if (!breaker || fits(part)) return [part];
+    const likelyLength = (part.length * width) / set(part).width;
+    const pieces = breaker(part);
+    const lines: string[] = [];
+    while (pieces.length > 0) {
+      const count = countThatFits(pieces, likelyLength, fits);
+      const taken = wrap(pieces.splice(0, Math.max(count, 1)).join(''), finer);
+      // What follows a piece that had to be broken goes on from its last line.
+      if (taken.length > 1 && pieces.length > 0) pieces.unshift(...taken.splice(-1));
+      lines.push(...taken);
+    }
+    return lines;
+  };
+  return wrap(text, BREAKERS).map(set);
 };

@@ -1,5 +1,5 @@
 import { Resvg } from '@resvg/resvg-js';
-import { typeset, type TextStyle } from '../pdf/typeset';
+import { typeset, type TextLine, type TextStyle } from '../pdf/typeset';
 import { DOTS_A_COLUMN, type Dots, type TextRow } from './rows';
 
 const SIZES = { plain: 23, tall: 34, big: 44 };
@@ -9,9 +9,7 @@ const BASELINE = 1.12;
 /** Thin strokes vanish unless a dot that is partly covered counts as black. */
 const BLACK_BELOW = 165;
 
-type Line = ReturnType<typeof typeset>[number];
-
-const glyphsOf = ({ runs }: Line, left: number, baseline: number, { size, bold }: TextStyle): string => {
+const glyphsOf = ({ runs }: TextLine, left: number, baseline: number, { size, bold }: TextStyle): string => {
   let x = left;
   const paths = runs.flatMap(({ text, font }) => {
     const scale = size / font.unitsPerEm;
@@ -29,7 +27,7 @@ const glyphsOf = ({ runs }: Line, left: number, baseline: number, { size, bold }
 
 const drawRow = (row: TextRow, width: number): Dots => {
   const style = { size: SIZES[row.size ?? 'plain'], bold: row.bold };
-  const [lead, right] = [row.lead, row.right].map(text => typeset(text ?? '', Infinity, style)[0]) as [Line, Line];
+  const [lead, right] = [row.lead, row.right].map(text => typeset(text ?? '', Infinity, style)[0]) as [TextLine, TextLine];
   // The lead keeps the room that it has as text, so that drawn rows line up with the others.
   const leadColumns = row.lead?.length ?? 0;
   const left = Math.min(Math.max(leadColumns * DOTS_A_COLUMN, lead.width && lead.width + DOTS_A_COLUMN), width / 2);
