@@ -11,8 +11,15 @@ export const byId = <T extends { id: string }>(records: readonly T[]): ById<T> =
 
 /** The record with the patch applied, or the very same object when that changes nothing. Saving and repainting go by identity. */
 export const patched = <T extends object>(record: T, patch: Partial<T>): T => {
-  const changes = Object.entries(patch).filter(([key, value]) => value !== undefined && record[key as keyof T] !== value);
-  return changes.length === 0 ? record : { ...record, ...Object.fromEntries(changes) };
+  let result = record;
+  // A plain loop, since one tap can patch every line of an order and of its ticket.
+  for (const key in patch) {
+    const value = patch[key];
+    if (value === undefined || value === record[key]) continue;
+    if (result === record) result = { ...record };
+    result[key] = value;
+  }
+  return result;
 };
 
 /** The earlier list when the later one holds the very same entries. */

@@ -6,18 +6,21 @@ import type { Db, Tables } from '../db/database';
 import { changedColumns, groupedBy } from './rows';
 import { insertRows, updateRows } from './writeRows';
 
+type LineRow = Insertable<Tables['order_lines']>;
+
+/** Some of a line's fields as they are stored, with lists as JSON. */
+const columnsOf = (fields: Partial<OrderLine>): Partial<LineRow> =>
+  Object.fromEntries(Object.entries(fields).map(([name, value]) => [name, Array.isArray(value) ? JSON.stringify(value) : value]));
+
+/** Only the fields that are no longer the same value are written out and compared. */
+const changesBetween = (before: OrderLine, after: OrderLine): Partial<LineRow> | null => {
+  const [was, is] = [changedColumns(after, before), changedColumns(before, after)];
+  return is && changedColumns(columnsOf(was ?? {}), columnsOf(is));
+};
+
 /** Writes what differs between two sets of lines. Lines that changed alike, as in a send or a bump, share one statement. */
 export const saveLines = async (db: Db, restaurantId: string, before: readonly OrderLine[], after: readonly OrderLine[]): Promise<void> => {
-  const rowOf = (line: OrderLine): Insertable<Tables['order_lines']> => ({
-    restaurantId,
-    removed: false,
-    ...line,
-    voidSeenBy: JSON.stringify(line.voidSeenBy),
-    changeSeenBy: JSON.stringify(line.changeSeenBy),
-    options: JSON.stringify(line.options),
-    taxes: line.taxes && JSON.stringify(line.taxes),
-    joinedIds: JSON.stringify(line.joinedIds),
-  });
+  const rowOf = (line: OrderLine): LineRow => ({ restaurantId, removed: false, ...columnsOf(line) }) as LineRow;
   const earlier = byId(before);
   const later = byId(after);
 
@@ -31,7 +34,7 @@ export const saveLines = async (db: Db, restaurantId: string, before: readonly O
 
   const updates = before.flatMap(line => {
     const now = later[line.id];
-    const changes = !now ? { removed: true } : now === line ? null : changedColumns(rowOf(line), rowOf(now));
+    const changes = !now ? { removed: true } : now === line ? null : changesBetween(line, now);
     return changes ? [{ id: line.id, changes }] : [];
   });
   for (const alike of groupedBy(updates, ({ changes }) => JSON.stringify(changes)).values()) {

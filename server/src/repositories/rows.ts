@@ -5,8 +5,13 @@ export const among = (ids?: readonly string[]): Expression<boolean> => (ids ? sq
 
 /** The columns that differ between two versions of a row, or null when none does. */
 export const changedColumns = <R extends object>(before: R, after: R): Partial<R> | null => {
-  const changes = Object.entries(after).filter(([column, value]) => before[column as keyof R] !== value);
-  return changes.length > 0 ? (Object.fromEntries(changes) as Partial<R>) : null;
+  let changes: Partial<R> | null = null;
+  for (const column in after) {
+    if (before[column] === after[column]) continue;
+    changes ??= {};
+    changes[column] = after[column];
+  }
+  return changes;
 };
 
 export { groupedBy } from '@pos/domain/sorting';

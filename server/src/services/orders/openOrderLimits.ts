@@ -26,9 +26,19 @@ const eachMeasure = (valueOf: (measure: keyof OrdersSize) => number): OrdersSize
 
 const choicesOn = (order: Order | undefined): number => sumOf(order?.lines ?? [], line => line.options.length);
 
+/** A line that a tap leaves alone, or only moves on, keeps its list of options. */
+const optionsLengths = new WeakMap<object, number>();
+
+const lengthOf = (options: readonly unknown[]): number => {
+  if (options.length === 0) return 0;
+  const length = optionsLengths.get(options) ?? JSON.stringify(options).length - '[]'.length;
+  optionsLengths.set(options, length);
+  return length;
+};
+
 const sizeOf = (orders: readonly Order[]): OrdersSize => {
   const lines = orders.flatMap(order => order.lines);
-  const optionsLength = sumOf(lines, ({ options }) => (options.length > 0 ? JSON.stringify(options).length - '[]'.length : 0));
+  const optionsLength = sumOf(lines, line => lengthOf(line.options));
   return { orders: orders.length, lines: lines.length, optionsLength };
 };
 
