@@ -8,6 +8,7 @@ import { ORDER_STATUSES, ORDER_TYPES, orderRecord } from '../records/order';
 import type { Endpoint } from './endpoint';
 
 export const ORDERS_PER_PAGE = 50;
+export const TIMELINE_LENGTH = 500;
 
 const read = { method: 'GET', access: SEE_ORDERS } as const;
 const ofOneOrder = { ...read, record: 'orders', input: idOnly } as const;
@@ -34,9 +35,9 @@ export const orderQueryEndpoints = {
   },
   orderTimeline: {
     ...ofOneOrder,
-    summary: 'Who did what to an order, oldest first, with the story of any order that it was merged or split from',
+    summary: `Who did what to an order, oldest first, with the story of any order that it was merged or split from. Past ${TIMELINE_LENGTH} entries, older ones are left out and isPartial is true`,
     path: '/orders/:id/timeline',
-    output: z.object({ entries: z.array(activityEntryRecord) }),
+    output: z.object({ entries: z.array(activityEntryRecord), isPartial: z.literal(true).optional() }),
   },
   listEstimates: {
     ...read,

@@ -5,6 +5,8 @@ import { orderLiveUntil } from './status';
 
 /** How long an order that has ended stays under Just closed. */
 export const RECENT_MS = 30 * MINUTE_MS;
+/** The rest are in the history. */
+export const RECENT_AT_MOST = 100;
 
 export const BOARD_SECTIONS = ['ordering', 'held', 'cooking', 'ready', 'out_for_delivery', 'to_pay', 'recent'] as const;
 
@@ -53,7 +55,7 @@ export const boardSections = (
       placed.filter(entry => entry.section === section).map(({ order }) => order),
       WAITING_SINCE[section]
     );
-    return [section, section === 'recent' ? sorted.reverse() : sorted];
+    return [section, section === 'recent' ? sorted.reverse().slice(0, RECENT_AT_MOST) : sorted];
   });
   return Object.fromEntries(entries) as Record<BoardSection, Order[]>;
 };

@@ -1,4 +1,5 @@
-import { boardSections, ordersAtPass, type BoardSection } from '@pos/domain/orders/board';
+import { ORDERS_PER_PAGE } from '@pos/domain/api/orderQueries';
+import { boardSections, ordersAtPass, RECENT_AT_MOST, type BoardSection } from '@pos/domain/orders/board';
 import { orderFilter } from '@pos/domain/orders/search';
 import { withRecords } from '@pos/domain/records/byId';
 import type { Order, OrderType } from '@pos/domain/records/order';
@@ -21,9 +22,10 @@ export const useBoard = (type: OrderType | undefined): Board => {
   const nowMs = useCoarseNow();
   // A snapshot holds no ended orders, so those that ended just before this device looked are fetched.
   const { data: pages, loadMore, error } = usePagedQuery('listOrders', { ended: 'recently' });
+  const hasEnough = (pages?.length ?? 0) * ORDERS_PER_PAGE >= RECENT_AT_MOST;
   useEffect(() => {
-    if (!error) loadMore?.();
-  }, [error, loadMore]);
+    if (!error && !hasEnough) loadMore?.();
+  }, [error, hasEnough, loadMore]);
   return useMemo(() => {
     const ended =
       pages?.flatMap(page => page.orders).filter(order => order.status === 'cancelled' || (order.closedAt && order.handedOverAt)) ?? [];

@@ -98,6 +98,7 @@ export const orders = {
   timeline: {
     title: 'Timeline',
     empty: 'The timeline starts once this order reaches the server.',
+    partial: 'Earlier steps are in the Activity Log.',
     wait: '{{duration}} later',
     on: 'on {{label}}',
     order: {

@@ -32,6 +32,18 @@ it('says who did what and when, from opened to paid', async () => {
   expect((await (await openCounter(server)).owner.attempt('orderTimeline', { id: order.id })).status).toBe(404);
 });
 
+it('gives only the latest steps of a very long story, and says so', async () => {
+  const place = await openCounter(server);
+  const order = await place.sent();
+  const timeline = () => place.owner.call('orderTimeline', { id: order.id });
+  expect(await timeline()).not.toHaveProperty('isPartial');
+  for (let tap = 0; tap < 500; tap += 1) await place.owner.call('rushTicket', { id: order.lines[0].ticketId, rush: tap % 2 === 0 });
+  await place.pay(order);
+
+  const { entries, isPartial } = await timeline();
+  expect([entries.length, entries[0].action, entries.at(-1).action, isPartial]).toEqual([500, 'ticket.unrushed', 'order.settled', true]);
+}, 60_000);
+
 it('keeps both stories after a merge, and ends the emptied order with the merge', async () => {
   const place = await openCounter(server);
   const from = await place.sent({ customerName: 'Ana' });

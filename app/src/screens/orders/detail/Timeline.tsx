@@ -126,12 +126,15 @@ export const Timeline = ({ order }: { order: Order }): ReactElement => {
         <Text tone="quiet">{t('orders.timeline.empty')}</Text>
       ) : (
         <Loaded query={query}>
-          {({ entries }) => (
-            <View role="list" aria-label={t('orders.timeline.title')}>
-              {timelineOf(entries, order).map((step, index, steps) => (
-                <Step key={step.id} step={step} orderId={id} withDate={!isFromToday} isLast={index === steps.length - 1} />
-              ))}
-            </View>
+          {({ entries, isPartial }) => (
+            <>
+              {isPartial && <Text tone="quiet">{t('orders.timeline.partial')}</Text>}
+              <View role="list" aria-label={t('orders.timeline.title')}>
+                {timelineOf(entries, order).map((step, index, steps) => (
+                  <Step key={step.id} step={step} orderId={id} withDate={!isFromToday} isLast={index === steps.length - 1} />
+                ))}
+              </View>
+            </>
           )}
         </Loaded>
       )}
