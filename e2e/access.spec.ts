@@ -49,30 +49,48 @@ const faultsOn = async (page, [theme, otherTheme]) => {
   return faults;
 };
 
+const SMALL_PHONE = { viewport: { width: 320, height: 640 }, themes: ['light', 'dark'] };
 const WALKS = [
-  { what: 'screen and main sheet at 320 px', viewport: { width: 320, height: 640 }, themes: ['light', 'dark'], withSheets: true },
-  { what: 'screen on a tablet', viewport: TABLET.viewport, themes: ['dark', 'light'], withSheets: false },
+  { what: 'screen at 320 px', ...SMALL_PHONE, stopsOf: () => [[]] },
+  { what: 'main sheet of service at 320 px', ...SMALL_PHONE, stopsOf: place => (place.isService ? place.sheets : []) },
+  { what: 'main sheet of the back office at 320 px', ...SMALL_PHONE, stopsOf: place => (place.isService ? [] : place.sheets) },
+  { what: 'screen on a tablet', viewport: TABLET.viewport, themes: ['dark', 'light'], stopsOf: () => [[]] },
 ];
 
-for (const { what, viewport, themes, withSheets } of WALKS) {
+const closeSheets = async page => {
+  for (let sheets = 0; sheets < 5 && (await page.locator('[aria-modal]').count()); sheets += 1) await page.keyboard.press('Escape');
+};
+
+for (const { what, viewport, themes, stopsOf } of WALKS) {
   test(`every ${what} passes axe in both themes, has large targets and clips no text`, async ({ demo, device }) => {
     test.slow();
     const options = { origin: demo.url, viewport, colorScheme: themes[0] };
     const users = { visitor: null, newcomer: await signUp(demo.url, newAccount('Nina Newcomer')), owner: demo.owner };
     const pages = {};
-    for (const { name, title, path, user, sheets } of await placesOf(demo)) {
+    const faultsAt = async ({ path, title, user }, presses) => {
       const page = (pages[user] ??= await device(users[user], path, options));
       await visit(page, path);
       await expect(page).toHaveTitle(`${title} · Restaurant POS`);
       await expect(page.getByRole('heading', { level: 1 })).toBeVisible();
-      expect.soft(await faultsOn(page, themes), name).toEqual([]);
+      await pressInTurn(page, presses);
+      const faults = await faultsOn(page, themes);
+      await closeSheets(page);
+      return faults;
+    };
 
-      for (const presses of withSheets ? sheets : []) {
-        await pressInTurn(page, presses);
-        expect.soft(await faultsOn(page, themes), `${name}: ${presses.join(', ')}`).toEqual([]);
-        while (await page.locator('[aria-modal]').count()) await page.keyboard.press('Escape');
+    const found = [];
+    for (const place of await placesOf(demo)) {
+      for (const presses of stopsOf(place)) {
+        // A place that cannot be reached is one more fault, and the walk goes on in a fresh page.
+        const faults = await faultsAt(place, presses).catch(async error => {
+          await pages[place.user]?.close();
+          delete pages[place.user];
+          return [error.message];
+        });
+        found.push(...faults.map(fault => `${[place.name, ...presses].join(' → ')}: ${fault}`));
       }
     }
+    expect(found).toEqual([]);
   });
 }
 

@@ -39,7 +39,7 @@ test('taps on one dish add up over a stalled link, and make a new line once it h
   await expect.poll(stored).toEqual([[3, 'Wine', '', false]]);
   link.restore();
   await expect(cartLine(a, '4 × Wine')).toBeVisible();
-  await expect(dish(b, 'Wine')).toContainText('4');
+  await expect(dish(b, 'Wine')).toHaveAccessibleName(/4 to send/);
 
   link.drop();
   await addDish(b, 'Wine');

@@ -4,6 +4,8 @@ import { createRequire } from 'node:module';
 const require = createRequire(import.meta.url);
 const { WELCOME_PATHS, STACK_ROUTES, TAB_ROUTES } = require('@pos/app/screens/routes');
 
+const SERVICE = ['Tables', 'Orders', 'Kitchen', 'Order', 'Bill', 'Split'];
+
 /** Every screen of the demo, with its title, and its main sheets and views, each as what to press in turn. `t` gives the words. */
 export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI18n').createI18n().t) => {
   const { orders, menuItems, stockItems } = await owner.call('snapshot', { id: owner.restaurantId });
@@ -23,9 +25,12 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
       [t('tables.form.add')],
       [t('room.settings.title')],
       [t('room.tabs.add')],
+      [table('T11'), t('tables.service.handOver')],
       [t('tables.plan')],
+      [t('tables.arrange.start')],
+      [t('room.block.add')],
     ],
-    Orders: [[t('orders.tab.pass')], [t('orders.tab.history')]],
+    Orders: [[t('orders.tab.pass')], [t('orders.tab.history')], [t('orders.pickup.title')]],
     MenuItem: [[t('menu.useGroup')], [t('menu.duplicateItem')], [t('menu.recipe')]],
     Kitchen: [
       [t('kitchen.soldOut')],
@@ -35,13 +40,20 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
     ],
     Order: [
       ['4 × Fries'],
+      ['4 × Fries', t('courses.remake')],
+      ['4 × Fries', t('courses.changeSeat')],
+      ['4 × Fries', t('pricing.discountLine')],
+      ['4 × Fries', t('editor.void')],
       [t('editor.menu')],
+      [t('editor.menu'), t('courses.orderNote')],
       [t('editor.discount')],
       [t('editor.menu'), t('pricing.changeType')],
       [t('editor.menu'), t('editor.cancelOrder')],
       [t('editor.addItems'), 'Ribeye steak'],
     ],
-    Menu: [[t('menu.addCategory')], [t('menu.options')]],
+    Bill: [[t('payments.byItem')], [t('payments.equally'), t('bill.tip')]],
+    Split: [[t('room.split.byItem'), '4 × Fries', t('room.split.elsewhere')]],
+    Menu: [[t('menu.addCategory')], [t('menu.options')], [t('menu.arrange')], [t('common.done'), t('menu.select')]],
     KitchenSetup: [[t('kitchen.setup.addStation')]],
     Printers: [[t('printing.add')], [t('printing.reach.pair')]],
     Pricing: [['Alcohol'], [t('pricing.addCharge')]],
@@ -50,7 +62,7 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
     Drawers: [[t('closing.openDrawer')], [t('closing.payOut')], [t('closing.count')]],
     CloseDay: [[t('closing.closeDay')]],
     Staff: [[t('staff.invite')], ['Waiter'], [t('devices.addStaff')], [t('devices.share')]],
-    Settings: [[t('settings.changePassword')], [t('settings.deleteAccount')]],
+    Settings: [[t('settings.changePassword')], [t('devices.changePin')], [t('settings.deleteAccount')]],
   };
   return [
     ...Object.entries(WELCOME_PATHS).map(([name, path]) => ({
@@ -65,7 +77,7 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
       user: 'owner',
       sheets: sheets[name] ?? [],
     })),
-  ].map(place => ({ ...place, title: t(`screens.${place.name}`) }));
+  ].map(place => ({ ...place, title: t(`screens.${place.name}`), isService: SERVICE.includes(place.name) }));
 };
 
 /** Presses buttons and chips in turn, by how their names begin. */

@@ -70,9 +70,10 @@ const Orders = (): ReactElement => {
   const typeTabs = <TypeTabs board={board} counted={!showsHistory} value={type} onChange={setType} />;
   return (
     <Screen actions={<PickupLink />}>
-      {/* Below a narrow header is where a toast lies, so New order comes second there. */}
+      {/* Below a narrow header is where a toast lies, so New order comes last there. */}
       {!isWide && tabs}
-      <Row wrap={isCramped} style={[styles.toolbar, isWide && styles.first]}>
+      {!isWide && typeTabs}
+      <Row wrap={isCramped} style={[styles.toolbar, isWide ? styles.first : styles.last]}>
         <Column grow style={isCramped && styles.ownLine}>
           <SearchField ref={searchField} label={t(isWide ? 'orders.search' : 'orders.searchShort')} onSearch={setTyped} />
         </Column>
@@ -85,13 +86,11 @@ const Orders = (): ReactElement => {
           />
         )}
       </Row>
-      {isWide ? (
+      {isWide && (
         <Row wrap spread gap="none">
           {tabs}
           {typeTabs}
         </Row>
-      ) : (
-        typeTabs
       )}
       {content()}
     </Screen>
@@ -108,4 +107,5 @@ const styles = StyleSheet.create({
   toolbar: { paddingHorizontal: space.md },
   ownLine: { minWidth: '100%' },
   first: { paddingTop: space.sm },
+  last: { paddingBottom: space.sm },
 });

@@ -20,6 +20,9 @@ import type { Controls } from './sheets';
 export const pickDish = (item: MenuItem, controls: Controls): void =>
   needsChoice(item) || item.openPrice ? controls.open({ name: 'dish', itemId: item.id }) : controls.add(item.id);
 
+/** At the usual size, such a word would break in two on the narrowest card. */
+const HAS_LONG_WORD = /[^\s-]{12}/;
+
 interface Props {
   item: MenuItem;
   /** Its category's place in the menu, which gives its colour. */
@@ -54,7 +57,7 @@ export const DishCard = memo(function DishCard({ item, place, orderId, controls 
         onLongPress={openSheet}
         style={[styles.card, { borderLeftColor: stripe, backgroundColor: ground }, !item.available && styles.soldOut]}
       >
-        <Text bold numberOfLines={3}>
+        <Text bold size={HAS_LONG_WORD.test(item.name) ? 'sm' : 'md'} numberOfLines={3}>
           {item.name}
         </Text>
         <Text size="sm" tone={item.available ? 'quiet' : undefined}>
@@ -65,12 +68,12 @@ export const DishCard = memo(function DishCard({ item, place, orderId, controls 
             </Text>
           ) : null}
         </Text>
-        {qty > 0 && (
-          <Text size="sm" bold center style={styles.count}>
-            {qty}
-          </Text>
-        )}
       </Touch>
+      {qty > 0 && (
+        <Text aria-hidden size="sm" bold center style={styles.count}>
+          {qty}
+        </Text>
+      )}
       {offersChoices && (
         <IconButton icon="tune" label={t('courses.choicesFor', { name: item.name })} onPress={openSheet} style={styles.choices} />
       )}
@@ -97,6 +100,7 @@ const useStyles = themedStyles(palette => ({
     // It sits on the corner, clear of a name that fills the card's width.
     top: -space.xs,
     right: -space.xs,
+    pointerEvents: 'none',
     minWidth: 20,
     lineHeight: 18,
     paddingHorizontal: space.xs,

@@ -59,45 +59,7 @@ const Face = ({ tile, scale, filter, actions, isChosen }: Props & { tile: TileSt
     return fits('words') ? 'lg' : 'sm';
   };
   const progress = tile.sent > 0 ? `${tile.ready}/${tile.sent}` : '';
-  return (
-    <TileFrame
-      tile={tile}
-      spoken={words.spoken}
-      actions={actions}
-      style={[styles.placed, box, overhang, !passes(tile, filter) && styles.faded]}
-      faceStyle={styles.face}
-      dotsStyle={fits('words') && styles.dots}
-    >
-      <TableTop table={table} scale={scale} guests={tile.guests} isChosen={isChosen}>
-        <TableLabel label={table.label} size={labelSize()} />
-        <Row gap="xs">
-          <Icon name={icon} size={14} tone={tone} />
-          {fits('words') && (
-            <Text size={small} bold tone={tone} numberOfLines={1} style={styles.shrinks}>
-              {words.status}
-            </Text>
-          )}
-        </Row>
-        {fits('total') && words.total && words.total.length * DIGIT_WIDTH * fontScale <= box.width ? (
-          <Text
-            bold={fits('words')}
-            size={tile.paidMinor > 0 ? 'xs' : fits('largeType') ? 'lg' : fits('details') ? 'sm' : 'xs'}
-            numberOfLines={1}
-          >
-            {words.total}
-          </Text>
-        ) : null}
-        {fits('details') && (
-          <Text size={small} tone="quiet" numberOfLines={1}>
-            {[words.elapsed || words.seats, progress].filter(Boolean).join(' · ')}
-          </Text>
-        )}
-        {fits('largeType') && words.shortMeal ? (
-          <Text size="xs" tone="neutral" numberOfLines={1}>
-            {words.shortMeal}
-          </Text>
-        ) : null}
-      </TableTop>
+  const badges = (<>
       {words.waiter ? (
         <View style={styles.waiter}>
           <Text size="xs" bold tone="neutral">
@@ -131,6 +93,47 @@ const Face = ({ tile, scale, filter, actions, isChosen }: Props & { tile: TileSt
           {words.alsoReady ? <FlagBadge flag="at_pass" /> : null}
         </View>
       )}
+</>);
+  return (
+    <TileFrame
+      tile={tile}
+      spoken={words.spoken}
+      actions={actions}
+      style={[styles.placed, box, overhang, !passes(tile, filter) && styles.faded]}
+      faceStyle={styles.face}
+      badges={badges}
+      dotsStyle={fits('words') && styles.dots}
+    >
+      <TableTop table={table} scale={scale} guests={tile.guests} isChosen={isChosen}>
+        <TableLabel label={table.label} size={labelSize()} />
+        <Row gap="xs">
+          <Icon name={icon} size={14} tone={tone} />
+          {fits('words') && (
+            <Text size={small} bold tone={tone} numberOfLines={1} style={styles.shrinks}>
+              {words.status}
+            </Text>
+          )}
+        </Row>
+        {fits('total') && words.total && words.total.length * DIGIT_WIDTH * fontScale <= box.width ? (
+          <Text
+            bold={fits('words')}
+            size={tile.paidMinor > 0 ? 'xs' : fits('largeType') ? 'lg' : fits('details') ? 'sm' : 'xs'}
+            numberOfLines={1}
+          >
+            {words.total}
+          </Text>
+        ) : null}
+        {fits('details') && (
+          <Text size={small} tone="quiet" numberOfLines={1}>
+            {[words.elapsed || words.seats, progress].filter(Boolean).join(' · ')}
+          </Text>
+        )}
+        {fits('largeType') && words.shortMeal ? (
+          <Text size="xs" tone="neutral" numberOfLines={1}>
+            {words.shortMeal}
+          </Text>
+        ) : null}
+      </TableTop>
     </TileFrame>
   );
 };
@@ -168,7 +171,6 @@ const useStyles = themedStyles(palette => ({
     right: -16,
     flexDirection: 'row',
     justifyContent: 'center',
-    pointerEvents: 'none',
   },
   corner: { position: 'absolute', top: -8, right: -8 },
   badge: { padding: 4, borderRadius: radius.pill },

@@ -14,11 +14,13 @@ interface Props {
   faceStyle: StyleProp<ViewStyle>;
   /** Where the dots stand within their button. A tile with no room for it gives none. */
   dotsStyle?: StyleProp<ViewStyle>;
+  /** What hangs over the tile's edge. */
+  badges?: ReactNode;
   children: ReactNode;
 }
 
 /** A tap opens the table's order. A long press, a right click or the dots show the table itself. */
-export const TileFrame = ({ tile: { table }, spoken, actions, style, faceStyle, dotsStyle, children }: Props): ReactElement => {
+export const TileFrame = ({ tile: { table }, spoken, actions, style, faceStyle, dotsStyle, badges, children }: Props): ReactElement => {
   const { t } = useTranslation();
   const choose = (): void => actions.choose(table.id);
   const inBrowsers = {
@@ -32,6 +34,8 @@ export const TileFrame = ({ tile: { table }, spoken, actions, style, faceStyle, 
       <Touch aria-label={spoken} onPress={() => actions.open(table.id)} onLongPress={choose} style={faceStyle}>
         {children}
       </Touch>
+      {badges ? (
+<View aria-hidden style={styles.badges}>{badges}</View>) : null}
       {dotsStyle ? (
         <Touch aria-label={t('tables.actionsFor', { label: table.label })} onPress={choose} style={styles.button}>
           <View style={dotsStyle}>
@@ -43,4 +47,5 @@ export const TileFrame = ({ tile: { table }, spoken, actions, style, faceStyle, 
   );
 };
 
-const styles = StyleSheet.create({ button: { position: 'absolute', top: 0, right: 0, alignItems: 'flex-end' } });
+const styles = StyleSheet.create({
+ badges: { position: 'absolute', inset: 0, pointerEvents: 'none' }, button: { position: 'absolute', top: 0, right: 0, alignItems: 'flex-end' } });
