@@ -130,7 +130,7 @@ test("a phone's plan keeps each table's number, and a flag above the table below
   const [outer, inner] = [await tile.boundingBox(), await number.boundingBox()];
   expect(inner.x + inner.width).toBeLessThanOrEqual(outer.x + outer.width);
 
-  const flag = await tableTile(tablet, 'Terrace 10').getByText('Not sent').boundingBox();
+  const flag = await tableTile(tablet, 'Terrace 10').locator('..').getByText('Not sent').boundingBox();
   const below = await tableTile(tablet, 'Terrace 11').boundingBox();
   expect(flag.y + flag.height).toBeGreaterThan(below.y);
   const layerOf = label => tableTile(tablet, label).evaluate(node => Number(getComputedStyle(node.parentElement).zIndex));
