@@ -87,6 +87,7 @@ export const pressInTurn = async (page, names) => {
     await page
       .getByRole('button', { name: startingSo })
       .or(page.getByRole('radio', { name: startingSo }))
+      .or(page.getByRole('checkbox', { name: startingSo }))
       .last()
       .click();
   }

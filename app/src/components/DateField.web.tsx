@@ -12,7 +12,7 @@ export const DateField = ({ value, onChange, ...labelled }: DateFieldProps): Rea
     boxSizing: 'border-box',
     width: '100%',
     minHeight: 48,
-    padding: '0 12px',
+    padding: '0 8px',
     border: `1px solid ${labelled.error ? palette.red.solid : palette.outline}`,
     borderRadius: radius.md,
     background: palette.card,

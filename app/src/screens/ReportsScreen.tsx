@@ -31,7 +31,7 @@ export const ReportsScreen = (): ReactElement => {
         <Choices<typeof chosen> scroll label={t('reports.days')} choices={choices} value={chosen} onChange={setChosen} />
       </Row>
       <Page maxWidth={breakpoint.wide}>
-        <Row gap="md" style={styles.dates}>
+        <Row style={styles.dates}>
           <Column grow>
             <DateField label={t('reports.from')} value={range.from} onChange={from => setChosen({ ...range, from })} />
           </Column>

@@ -12,6 +12,9 @@ import { useLayout } from '../../theme/useLayout';
 import { usePalette } from '../../theme/useTheme';
 import { useBoardSize } from './scaledStyles';
 
+/** On a narrower phone, bold words do not fit their buttons. */
+const BOLD_FROM_WIDTH = 360;
+
 interface Props extends Pick<TouchProps, 'aria-label' | 'aria-expanded'> {
   icon: IconName;
   label: string;
@@ -23,7 +26,7 @@ interface Props extends Pick<TouchProps, 'aria-label' | 'aria-expanded'> {
 /** Its width is fixed, so that a changing count moves none of its neighbours. */
 export const BoardButton = ({ icon, label, tone, onPress, ...rest }: Props): ReactElement => {
   const palette = usePalette();
-  const { isWide } = useLayout();
+  const { isWide, width } = useLayout();
   const { isCompact } = useBoardSize().card;
   const isRoomy = isWide && !isCompact;
   const color = tone ? palette[tone].onSolid : palette.neutral.text;
@@ -35,7 +38,7 @@ export const BoardButton = ({ icon, label, tone, onPress, ...rest }: Props): Rea
       style={[styles.button, isRoomy ? styles.beside : isWide ? styles.small : styles.stacked, { backgroundColor }]}
     >
       <Icon name={icon} size={22} color={color} />
-      <Text bold size={isRoomy ? 'md' : 'xs'} numberOfLines={1} adjustsFontSizeToFit style={[styles.label, { color }]}>
+      <Text bold={width >= BOLD_FROM_WIDTH} size={isRoomy ? 'md' : 'xs'} numberOfLines={1} adjustsFontSizeToFit style={[styles.label, { color }]}>
         {label}
       </Text>
     </Touch>
@@ -110,7 +113,7 @@ const styles = StyleSheet.create({
   beside: { width: 124, flexDirection: 'row', gap: space.xs, paddingHorizontal: space.xs },
   undo: { flexDirection: 'row', gap: space.xs, paddingHorizontal: space.xs },
   wideUndo: { width: 184 },
-  narrowUndo: { flex: 1.6 },
+  narrowUndo: { flex: 1.5 },
   small: { width: 80 },
   stacked: { flex: 1 },
   label: { flexShrink: 1, maxWidth: '100%' },

@@ -134,7 +134,7 @@ export const PickRow = ({
     >
       <Icon name={icon ?? boxIcon(picked)} tone={picked ? 'blue' : undefined} />
       <Text style={styles.name}>{item.name}</Text>
-      <Price item={item} />
+<Row wrap style={styles.price}><Price item={item} /></Row>
     </Touch>
   );
 };
@@ -153,6 +153,7 @@ const useStyles = themedStyles(palette => ({
     backgroundColor: palette.card,
     boxShadow: shadow.low,
   },
+  price: { maxWidth: '50%', justifyContent: 'flex-end' },
   picked: { backgroundColor: palette.blue.soft },
   name: { flex: 1, fontWeight: '500' },
 }));

@@ -35,7 +35,7 @@ export const RowsCard = ({ title, badge, rows, note, children }: Props): ReactEl
           <Text bold={kind === 'sum'} style={styles.label}>
             {count === undefined ? label : `${label} (${number(count)})`}
           </Text>
-          <Text bold={kind === 'sum'} tone={kind === 'sum' && minor < 0 ? 'red' : undefined}>
+          <Text bold={kind === 'sum'} tone={kind === 'sum' && minor < 0 ? 'red' : undefined} style={styles.amount}>
             {kind !== 'less' ? money(minor) : `${minor > 0 ? '− ' : minor < 0 ? '+ ' : ''}${money(Math.abs(minor))}`}
           </Text>
         </Row>
@@ -49,5 +49,6 @@ export const RowsCard = ({ title, badge, rows, note, children }: Props): ReactEl
 const useStyles = themedStyles(palette => ({
   card: { gap: space.sm },
   label: { flexShrink: 1 },
+  amount: { flexShrink: 0 },
   sum: { paddingTop: space.sm, borderTopWidth: 1, borderColor: palette.border },
 }));

@@ -1,8 +1,9 @@
 import type { Spot, Standing } from '@pos/domain/tables/plan';
-import { boxOf, type PlanScale } from '@pos/domain/tables/planScale';
+import { boxOf, type Box, type PlanScale } from '@pos/domain/tables/planScale';
 import { useRef, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View, type GestureResponderEvent, type ViewStyle } from 'react-native';
+import { size } from '../../../theme/tokens';
 
 export const STEPS = {
   ArrowLeft: { x: -1, y: 0 },
@@ -22,6 +23,13 @@ interface Props {
   onDrop: (spot: Spot) => void;
   onStep: (step: Spot) => void;
 }
+
+/** A thin block, such as a door, gets a clear margin that a thumb can hold it by. */
+const grownToGrip = ({ left, top, width, height }: Box): ViewStyle => {
+  const marginFor = (side: number): number => Math.max(0, size.touch - side) / 2;
+  const [x, y] = [marginFor(width), marginFor(height)];
+  return { left: left - x, top: top - y, width: width + 2 * x, height: height + 2 * y, paddingHorizontal: x, paddingVertical: y };
+};
 
 /** A table or a block that follows a finger or the mouse from cell to cell, always showing where it would land, or steps with the arrow keys. */
 export const Movable = ({ piece, scale, children, landingFor, onChoose, onHold, onDrop, onStep }: Props): ReactElement => {
@@ -64,7 +72,7 @@ export const Movable = ({ piece, scale, children, landingFor, onChoose, onHold, 
         if (spot.x !== piece.x || spot.y !== piece.y) onDrop(spot);
         letGo();
       }}
-      style={[styles.piece, boxOf({ ...piece, ...held }, scale)]}
+      style={[styles.piece, grownToGrip(boxOf({ ...piece, ...held }, scale))]}
     >
       {children}
     </View>
