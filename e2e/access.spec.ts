@@ -3,8 +3,10 @@ import { signUp } from '@pos/server/demo/caller';
 import { startDemo } from '../scripts/demoSession';
 import { clippedText, scaleText, smallTargets } from './access/measure';
 import { placesOf, pressInTurn, visit } from './access/places';
-import { test as base, expect, newAccount, TABLET } from './fixtures';
+import { test as base, expect, line, newAccount, TABLET } from './fixtures';
+import { button } from './steps/buttons';
 import { cartLine, dish } from './steps/ordering';
+import { approvalSheet, typePin } from './steps/pins';
 import { tableTile } from './steps/tables';
 
 const test = base.extend({
@@ -93,6 +95,41 @@ for (const { what, viewport, themes, stopsOf } of WALKS) {
     expect(found).toEqual([]);
   });
 }
+
+test('the import preview, the lock screen and an approval pass the same checks at 320 px', async ({ place, device }) => {
+  const { viewport, themes } = SMALL_PHONE;
+  const order = await place.edit('sendOrder', await place.openOrder([line(await place.addItem('Pie', 1000))]));
+  const page = await device(place.owner, 'menu/import', { viewport, colorScheme: themes[0] });
+  const fill = (name, text) => page.getByRole('textbox', { name, exact: typeof name === 'string' }).fill(text);
+  const check = async (where, shown) => {
+    await expect(shown).toBeVisible();
+    expect.soft(await faultsOn(page, themes), where).toEqual([]);
+  };
+
+  const [chooser] = await Promise.all([page.waitForEvent('filechooser'), pressInTurn(page, ['Choose a file'])]);
+  const rows = 'Name,Category,Price\nAubergine parmigiana,Mains,17.50\nSoup,Starters,ask\n';
+  await chooser.setFiles({ name: 'Our menu.csv', mimeType: 'text/csv', buffer: Buffer.from(rows) });
+  await check('Import preview', page.getByText('Aubergine parmigiana').first());
+
+  await page.goto('staff');
+  await pressInTurn(page, ['Add with a PIN', 'Cashier']);
+  await fill('Name', 'Anastasia Featherstonehaugh');
+  await fill('PIN', '4071');
+  await pressInTurn(page, ['Save']);
+  await pressInTurn(page, ['Share this device']);
+  await fill('Name of the device', 'Bar phone');
+  await fill(/your own PIN/, '825913');
+  await pressInTurn(page, ['Share and lock']);
+  await check('Lock screen', page.getByRole('heading', { name: 'Who are you?' }));
+  await pressInTurn(page, ['Anastasia']);
+  await check('PIN pad', button(page, '4'));
+
+  await typePin(page, '4071');
+  await expect(button(page, /^Lock: /)).toBeVisible();
+  await visit(page, `orders/${order.id}`);
+  await pressInTurn(page, ['Order actions', 'Ask a manager', 'Cancel order', 'Guests left', 'Cancel order']);
+  await check('Approval', approvalSheet(page));
+});
 
 /** Tabs on to a control. Each stop on the way must be in the screen that is shown, and must show that it has the focus. */
 const tabTo = async (page, target) => {

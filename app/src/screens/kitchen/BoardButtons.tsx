@@ -38,7 +38,13 @@ export const BoardButton = ({ icon, label, tone, onPress, ...rest }: Props): Rea
       style={[styles.button, isRoomy ? styles.beside : isWide ? styles.small : styles.stacked, { backgroundColor }]}
     >
       <Icon name={icon} size={22} color={color} />
-      <Text bold={width >= BOLD_FROM_WIDTH} size={isRoomy ? 'md' : 'xs'} numberOfLines={1} adjustsFontSizeToFit style={[styles.label, { color }]}>
+      <Text
+        bold={width >= BOLD_FROM_WIDTH}
+        size={isRoomy ? 'md' : 'xs'}
+        numberOfLines={1}
+        adjustsFontSizeToFit
+        style={[styles.label, { color }]}
+      >
         {label}
       </Text>
     </Touch>

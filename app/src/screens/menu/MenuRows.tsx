@@ -134,7 +134,9 @@ export const PickRow = ({
     >
       <Icon name={icon ?? boxIcon(picked)} tone={picked ? 'blue' : undefined} />
       <Text style={styles.name}>{item.name}</Text>
-<Row wrap style={styles.price}><Price item={item} /></Row>
+      <Row wrap style={styles.price}>
+        <Price item={item} />
+      </Row>
     </Touch>
   );
 };

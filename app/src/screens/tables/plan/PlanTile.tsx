@@ -59,7 +59,8 @@ const Face = ({ tile, scale, filter, actions, isChosen }: Props & { tile: TileSt
     return fits('words') ? 'lg' : 'sm';
   };
   const progress = tile.sent > 0 ? `${tile.ready}/${tile.sent}` : '';
-  const badges = (<>
+  const badges = (
+    <>
       {words.waiter ? (
         <View style={styles.waiter}>
           <Text size="xs" bold tone="neutral">
@@ -93,7 +94,8 @@ const Face = ({ tile, scale, filter, actions, isChosen }: Props & { tile: TileSt
           {words.alsoReady ? <FlagBadge flag="at_pass" /> : null}
         </View>
       )}
-</>);
+    </>
+  );
   return (
     <TileFrame
       tile={tile}

@@ -35,7 +35,10 @@ export const TileFrame = ({ tile: { table }, spoken, actions, style, faceStyle, 
         {children}
       </Touch>
       {badges ? (
-<View aria-hidden style={styles.badges}>{badges}</View>) : null}
+        <View aria-hidden style={styles.badges}>
+          {badges}
+        </View>
+      ) : null}
       {dotsStyle ? (
         <Touch aria-label={t('tables.actionsFor', { label: table.label })} onPress={choose} style={styles.button}>
           <View style={dotsStyle}>
@@ -48,4 +51,6 @@ export const TileFrame = ({ tile: { table }, spoken, actions, style, faceStyle, 
 };
 
 const styles = StyleSheet.create({
- badges: { position: 'absolute', inset: 0, pointerEvents: 'none' }, button: { position: 'absolute', top: 0, right: 0, alignItems: 'flex-end' } });
+  badges: { position: 'absolute', inset: 0, pointerEvents: 'none' },
+  button: { position: 'absolute', top: 0, right: 0, alignItems: 'flex-end' },
+});
