@@ -13,7 +13,7 @@ import { useFormat } from '../../hooks/useFormat';
 const LOOKS: Record<OrderStep, Pick<ButtonProps, 'tone' | 'variant'>> = {
   edit: { tone: 'blue', variant: 'soft' },
   send: { tone: 'blue', variant: 'soft' },
-  fire: { tone: 'orange' },
+  fire: { tone: 'purple' },
   mark_ready: { tone: 'green', variant: 'soft' },
   serve: { tone: 'green' },
   hand_over: { tone: 'green', variant: 'outline' },
