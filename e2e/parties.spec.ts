@@ -4,8 +4,11 @@ import { goBack, screensFetched } from './steps/navigation';
 import { expectCard, orderCard, takeStep } from './steps/orders';
 import { chooseTable, expectTable } from './steps/tables';
 
-
-test('a party is seated twice, merged under an open Bill and split by seat, and a voided table is freed', async ({ place, device, link }) => {
+test('a party is seated twice, merged under an open Bill and split by seat, and a voided table is freed', async ({
+  place,
+  device,
+  link,
+}) => {
   const [pie, wine] = [await place.addItem('Pie', 1000), await place.addItem('Wine', 2000)];
   const [t1, t2, t3] = [await place.addTable('T1'), await place.addTable('T2'), await place.addTable('T3')];
   const till = await device(place.owner, 'tables');
@@ -59,7 +62,10 @@ test('the board finds orders as people type them, takes an early hand-over, and 
   const pie = await place.addItem('Pie', 1000);
   const paid = await place.openOrder([line(pie)], { customerName: "O'Brien", customerPhone: '+44 7700 900123' });
   await place.edit('settleOrder', paid, { payments: [{ id: newId(), method: 'card', amountMinor: 1050 }] });
-  const [ana, bo] = [await place.openOrder([line(pie)], { customerName: 'Ana', send: true }), await place.openOrder([], { customerName: 'Bo' })];
+  const [ana, bo] = [
+    await place.openOrder([line(pie)], { customerName: 'Ana', send: true }),
+    await place.openOrder([], { customerName: 'Bo' }),
+  ];
   await place.edit('mergeOrders', ana, { fromOrderId: bo.id, fromVersion: bo.version });
   await place.owner.call('bumpTicket', { id: ana.lines[0].ticketId, status: 'ready' });
   const cashier = await place.hire('Cashier');

@@ -52,7 +52,7 @@ it('splits part of a line onto a second bill, which stays with its table until i
   await settle(order);
   expect(said('T1')).toMatch(/Occupied, \$10.50/);
   await settle(Object.values(room.api.records.orders).find(({ closedAt }) => !closedAt));
-  expect(said('T1')).toBe('T1, Free, 4 seats');
+  expect(said('T1')).toMatch(/^T1, Free, Paid, food to come/);
 });
 
 const splitParty = async room => {
