@@ -1,6 +1,6 @@
 import { byId } from '@pos/domain/records/byId';
 import type { OrderLine } from '@pos/domain/records/order';
-import type { Insertable } from 'kysely';
+import { sql, type Insertable } from 'kysely';
 import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { changedColumns, groupedBy } from './rows';
@@ -48,3 +48,32 @@ export const saveLines = async (db: Db, restaurantId: string, before: readonly O
 export const findLineOwners = compiledOnce((db, ids: Params<string[]>) =>
   db.selectFrom('order_lines').select(['id', 'restaurantId', 'ticketId']).where('id', 'in', ids)
 );
+
+
+/** The orders that now hold some lines, or any line cut from them. */
+export const ordersHolding = async (db: Db, restaurantId: string, lineIds: readonly string[]): Promise<string[]> => {
+  const lines = db.selectFrom('order_lines').select(['id', 'orderId', 'restaurantId']);
+  const rows = await lines.where('id', 'in', lineIds).execute();
+  for (let parentIds = lineIds; parentIds.length > 0;) {
+    const cuts = await lines.where('cutFromId', 'in', parentIds).execute();
+    rows.push(...cuts);
+    parentIds = cuts.map(cut => cut.id);
+  }
+  return rows.filter(row => row.restaurantId === restaurantId).map(row => row.orderId);
+};
+
+
+/** The notes last sent with an item, newest first. */
+export const latestNotes = async (db: Db, menuItemId: string, limit: number): Promise<string[]> => {
+  const rows = await db
+    .selectFrom('order_lines')
+    .select('note')
+    .where('menuItemId', '=', menuItemId)
+    // A literal, since the partial index serves only a query that repeats its condition.
+    .where('note', '<>', sql.lit(''))
+    .where('sentAt', 'is not', null)
+    .orderBy('sentAt', 'desc')
+    .limit(limit)
+    .execute();
+  return rows.map(({ note }) => note);
+};

@@ -1,9 +1,10 @@
 import { membershipRecord, type Membership } from '@pos/domain/records/people';
 import { found, Refusal } from '@pos/domain/refusal';
 import type { Db } from '../../db/database';
-import type { Account } from '../../repositories/accounts';
+import { getAccount, type Account } from '../../repositories/accounts';
 import { membershipsByEmail, updateMembership, type MembershipRow } from '../../repositories/memberships';
 import { findRole } from '../../repositories/roles';
+import { userCall } from '../core/accountCalls';
 import { underRestaurantLock } from '../core/restaurantWrite';
 import { isOpenInvitation, joinCodeHashOf } from '../staff/joinCodes';
 import { memberChange } from '../staff/staffRules';
@@ -41,3 +42,8 @@ export const acceptInvitation = async (
     return membershipRecord.parse({ ...invitation, ...joined });
   });
 };
+
+
+export const joinRestaurant = userCall<'joinRestaurant'>(async context =>
+  acceptInvitation(context, await getAccount(context.db, context.userId), context.input.joinCode)
+);

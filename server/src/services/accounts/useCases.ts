@@ -1,6 +1,6 @@
 import { changePassword } from './changePassword';
 import { requestDeletion, withdrawDeletion } from './deletion';
-import { joinRestaurant } from './joinRestaurant';
+import { joinRestaurant } from './acceptInvitation';
 import { me } from './me';
 import { signIn, signOut } from './signIn';
 import { signUp } from './signUp';

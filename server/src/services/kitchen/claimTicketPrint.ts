@@ -3,8 +3,7 @@ import { ticketChange } from '@pos/domain/commands/ticketChange';
 import { PASS } from '@pos/domain/kitchen/stations';
 import { found } from '@pos/domain/refusal';
 import { listByIds } from '../../repositories/listed';
-import { noteTicketPrint, screensThatPrinted } from '../../repositories/ticketPrints';
-import { findTickets, saveTicket } from '../../repositories/tickets';
+import { findTickets, noteTicketPrint, saveTicket, screensThatPrinted } from '../../repositories/tickets';
 import { restaurantWrite } from '../core/restaurantWrite';
 
 /**

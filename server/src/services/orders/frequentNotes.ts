@@ -1,5 +1,5 @@
 import { mostFrequentParts } from '@pos/domain/orders/notes';
-import { latestNotes } from '../../repositories/lineNotes';
+import { latestNotes } from '../../repositories/orderLines';
 import { restaurantRead } from '../core/restaurantRead';
 
 const NOTES_READ = 200;

@@ -1,9 +1,8 @@
 import { inviteMember, reissueInvitation, withdrawInvitation } from './invitations';
 import { listActivity } from './listActivity';
-import { listMembers, listRoles } from './listStaff';
+import { listMembers, listRoles, updateMember } from './members';
 import { setPin } from './pins';
 import { createRole, deleteRole, updateRole } from './roles';
-import { updateMember } from './updateMember';
 
 export const staffUseCases = {
   createRole,

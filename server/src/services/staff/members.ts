@@ -1,8 +1,11 @@
 import { changesTo } from '@pos/domain/api/edits';
 import { invalidField, Refusal } from '@pos/domain/refusal';
+import { byName } from '@pos/domain/sorting';
 import { updateAccount } from '../../repositories/accounts';
-import { activeMembershipsOf, updateMembership } from '../../repositories/memberships';
+import { activeMembershipsOf, staffOf, updateMembership } from '../../repositories/memberships';
+import { rolesOf } from '../../repositories/roles';
 import { deletePinSessionsOf, deleteSessionsOf } from '../../repositories/sessions';
+import { restaurantRead } from '../core/restaurantRead';
 import { restaurantWrite } from '../core/restaurantWrite';
 import { manageableMember, manageableRole, memberChange, requireFreeName } from './staffRules';
 
@@ -29,3 +32,12 @@ export const updateMember = restaurantWrite<'updateMember'>(async context => {
   const action = status === person.status ? 'member.role_changed' : status === 'active' ? 'member.reactivated' : 'member.deactivated';
   return { result, ...memberChange(action, result, { role: role.name, formerRole: formerRole.name }) };
 });
+
+
+export const listMembers = restaurantRead<'listMembers'>(({ db, restaurant }) => staffOf(db, restaurant.id));
+
+export const listRoles = restaurantRead<'listRoles'>(async ({ db, restaurant }) =>
+  (await rolesOf(db, restaurant.id)).sort(
+    (a, b) => Number(b.isOwner) - Number(a.isOwner) || b.permissions.length - a.permissions.length || byName(a, b)
+  )
+);
