@@ -9,3 +9,8 @@ export const useTimed = <T>(compute: (nowMs: number) => T): T => {
   const stable = useShallow(compute);
   return useSyncExternalStore(useStores().everySecond, () => stable(Math.ceil(engine.now() / 1000) * 1000));
 };
+
+const STEP_MS = 15_000;
+
+/** The server's clock in coarse steps, for sorting every order by rules that are counted in minutes. */
+export const useCoarseNow = (): number => useTimed(nowMs => Math.floor(nowMs / STEP_MS) * STEP_MS);

@@ -1,11 +1,10 @@
-import type { DeviceKind } from '@pos/domain/api/endpoint';
 import type { Db, Tables } from '../db/database';
 import { insertRows } from './writeRows';
 
 export type DeviceRow = Tables['devices'];
 
-export const devicesOf = (db: Db, restaurantId: string, kind: DeviceKind): Promise<DeviceRow[]> =>
-  db.selectFrom('devices').selectAll().where('restaurantId', '=', restaurantId).where('kind', '=', kind).orderBy('createdAt').execute();
+export const devicesOf = (db: Db, restaurantId: string): Promise<DeviceRow[]> =>
+  db.selectFrom('devices').selectAll().where('restaurantId', '=', restaurantId).orderBy('createdAt').execute();
 
 export const findDeviceByToken = (db: Db, tokenHash: string): Promise<DeviceRow | undefined> =>
   db.selectFrom('devices').selectAll().where('tokenHash', '=', tokenHash).executeTakeFirst();

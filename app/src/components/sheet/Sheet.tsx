@@ -31,7 +31,7 @@ const InertScrim = (props: BottomSheetBackdropProps): ReactElement => <BottomShe
 /** The library takes the footer as a component, and a new one at each render would remount its buttons. So they come by context. */
 const FooterContext = createContext<ReactNode>(null);
 
-const PinnedFooter = (position: BottomSheetFooterProps): ReactElement => (
+const FixedFooter = (position: BottomSheetFooterProps): ReactElement => (
   <BottomSheetFooter {...position}>{useContext(FooterContext)}</BottomSheetFooter>
 );
 
@@ -87,7 +87,7 @@ export const Sheet = (props: SheetProps): ReactElement => {
             enablePanDownToClose={!props.holdsTypedText}
             onClose={close}
             backdropComponent={props.holdsTypedText ? InertScrim : ClosingScrim}
-            footerComponent={hasFooter ? PinnedFooter : undefined}
+            footerComponent={hasFooter ? FixedFooter : undefined}
             style={{ marginHorizontal: Math.max(left, right, (width - MAX_WIDTH) / 2) }}
             backgroundStyle={styles.ground}
             handleIndicatorStyle={styles.handle}

@@ -6,7 +6,7 @@ import type { Order, OrderType } from '@pos/domain/records/order';
 import { useEffect, useMemo } from 'react';
 import { usePagedQuery } from '../useServerQuery';
 import { useView } from '../useView';
-import { useCoarseNow } from './useCoarseNow';
+import { useCoarseNow } from '../useTimed';
 import { useDeviceOrders } from './useDeviceOrders';
 
 export interface Board {

@@ -4,7 +4,7 @@ import { useEffect, useMemo } from 'react';
 import useLatestCallback from 'use-latest-callback';
 import { useServerQuery } from '../useServerQuery';
 import { useView } from '../useView';
-import { useCoarseNow } from './useCoarseNow';
+import { useCoarseNow } from '../useTimed';
 
 /** Minutes until each cooking order is ready, by order id. */
 type Estimates = ReadonlyMap<string, number>;

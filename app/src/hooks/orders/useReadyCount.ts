@@ -1,7 +1,7 @@
 import { waitingAtPass } from '@pos/domain/orders/progress';
 import { useMemo } from 'react';
 import { useLaggingList } from '../useLaggingList';
-import { useCoarseNow } from './useCoarseNow';
+import { useCoarseNow } from '../useTimed';
 
 /** How many orders have food waiting at the pass. */
 export const useReadyCount = (): number => {

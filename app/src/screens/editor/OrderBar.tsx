@@ -28,7 +28,7 @@ interface Props {
   onAddItems?: () => void;
 }
 
-/** The editor's pinned buttons and their keys. Send leads while there is something to send, and the bill after that. */
+/** The editor's fixed buttons and their keys. Send leads while there is something to send, and the bill after that. */
 export const OrderBar = ({ orderId, controls, takesLines, atCounter, onViewOrder, onAddItems }: Props): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();

@@ -1,18 +1,18 @@
 import type { Endpoint } from '@pos/domain/api/endpoint';
 import { requestOf } from '@pos/domain/api/request';
 import { Refusal } from '@pos/domain/refusal';
+import type { Db } from '../../db/database';
 import type { Member } from '../../repositories/access';
 import { findPinHolder, takeApproval } from '../../repositories/pins';
 import { digestOf } from './authenticate';
 import type { Call } from './call';
 import { fingerprintOf } from './fingerprint';
-import type { WriteScope } from './restaurantWrite';
 
 export const requestHashOf = (url: string, body: object = {}): string => fingerprintOf([url.split('?')[0], body]);
 
 /** Uses up the call's approval, if it has one, and gives the member its permission for this write. */
 export const withApproval = async (
-  { tx, restaurant, now }: WriteScope,
+  { tx, restaurant, now }: { tx: Db; restaurant: { id: string }; now: string },
   call: Call,
   { access }: Endpoint,
   member: Member

@@ -1,9 +1,7 @@
 import { changesTo } from '@pos/domain/api/edits';
 import { invalidField, Refusal } from '@pos/domain/refusal';
-import { byName } from '@pos/domain/sorting';
 import { updateAccount } from '../../repositories/accounts';
 import { activeMembershipsOf, staffOf, updateMembership } from '../../repositories/memberships';
-import { rolesOf } from '../../repositories/roles';
 import { deletePinSessionsOf, deleteSessionsOf } from '../../repositories/sessions';
 import { restaurantRead } from '../core/restaurantRead';
 import { restaurantWrite } from '../core/restaurantWrite';
@@ -33,11 +31,4 @@ export const updateMember = restaurantWrite<'updateMember'>(async context => {
   return { result, ...memberChange(action, result, { role: role.name, formerRole: formerRole.name }) };
 });
 
-
 export const listMembers = restaurantRead<'listMembers'>(({ db, restaurant }) => staffOf(db, restaurant.id));
-
-export const listRoles = restaurantRead<'listRoles'>(async ({ db, restaurant }) =>
-  (await rolesOf(db, restaurant.id)).sort(
-    (a, b) => Number(b.isOwner) - Number(a.isOwner) || b.permissions.length - a.permissions.length || byName(a, b)
-  )
-);

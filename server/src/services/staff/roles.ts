@@ -3,10 +3,18 @@ import { changesTo, withSetChanges } from '@pos/domain/api/edits';
 import { LIMITS } from '@pos/domain/limits';
 import type { Role } from '@pos/domain/records/people';
 import { found, Refusal } from '@pos/domain/refusal';
+import { byName } from '@pos/domain/sorting';
 import { moveHolders, staffOf } from '../../repositories/memberships';
 import { deleteRoleRow, insertRoles, rolesOf, saveRole } from '../../repositories/roles';
+import { restaurantRead } from '../core/restaurantRead';
 import { restaurantWrite } from '../core/restaurantWrite';
 import { manageableRole, requireFreeRoleName, requireManageable, roleChange } from './staffRules';
+
+export const listRoles = restaurantRead<'listRoles'>(async ({ db, restaurant }) =>
+  (await rolesOf(db, restaurant.id)).sort(
+    (a, b) => Number(b.isOwner) - Number(a.isOwner) || b.permissions.length - a.permissions.length || byName(a, b)
+  )
+);
 
 export const createRole = restaurantWrite<'createRole'>(async context => {
   const role = requireManageable(context, { ...context.input, id: context.newId(), restaurantId: context.restaurant.id, isOwner: false });

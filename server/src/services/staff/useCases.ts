@@ -1,8 +1,8 @@
 import { inviteMember, reissueInvitation, withdrawInvitation } from './invitations';
 import { listActivity } from './listActivity';
-import { listMembers, listRoles, updateMember } from './members';
+import { listMembers, updateMember } from './members';
 import { setPin } from './pins';
-import { createRole, deleteRole, updateRole } from './roles';
+import { createRole, deleteRole, listRoles, updateRole } from './roles';
 
 export const staffUseCases = {
   createRole,
