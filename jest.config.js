@@ -4,7 +4,7 @@ const onNode = (displayName, folder, more) => ({
   transform: { '\\.[mc]?[jt]s$': ['@swc/jest', { jsc: { target: 'es2022' } }] },
   // These ship as ES modules only, which Jest cannot load as they are.
   transformIgnorePatterns: [
-    '/node_modules/(?!(nanoid|env-paths|content-disposition|cookie|fontkit|brotli|dfa|restructure|unicode-properties|unicode-trie|linebreak|png-js|@noble|uqr|jsondiffpatch)/)',
+    '/node_modules/(?!(nanoid|env-paths|content-disposition|cookie|fontkit|brotli|dfa|restructure|unicode-properties|unicode-trie|linebreak|png-js|@noble|uqr|jsondiffpatch|iconv-lite)/)',
   ],
   modulePathIgnorePatterns: ['/dist/'],
   ...more,

@@ -44,7 +44,6 @@ export const rewriteDetail = async (db: Db, position: number, detail: ActivityEn
     .execute();
 };
 
-
 const orderEntries = (db: Db): SelectQueryBuilder<Tables, 'activity_entries', PlacedEntry> =>
   db.selectFrom('activity_entries').selectAll().where('targetType', '=', 'order');
 

@@ -49,7 +49,6 @@ export const findLineOwners = compiledOnce((db, ids: Params<string[]>) =>
   db.selectFrom('order_lines').select(['id', 'restaurantId', 'ticketId']).where('id', 'in', ids)
 );
 
-
 /** The orders that now hold some lines, or any line cut from them. */
 export const ordersHolding = async (db: Db, restaurantId: string, lineIds: readonly string[]): Promise<string[]> => {
   const lines = db.selectFrom('order_lines').select(['id', 'orderId', 'restaurantId']);
@@ -61,7 +60,6 @@ export const ordersHolding = async (db: Db, restaurantId: string, lineIds: reado
   }
   return rows.filter(row => row.restaurantId === restaurantId).map(row => row.orderId);
 };
-
 
 /** The notes last sent with an item, newest first. */
 export const latestNotes = async (db: Db, menuItemId: string, limit: number): Promise<string[]> => {

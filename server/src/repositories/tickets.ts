@@ -64,7 +64,6 @@ const ticketRow = ({ lines, ...ticket }: Ticket): Insertable<Tables['tickets']> 
 export const saveTicket = (db: Db, before: Ticket | undefined, ticket: Ticket): Promise<void> =>
   saveRow(db, 'tickets', before && ticketRow(before), ticketRow(ticket));
 
-
 export const screensThatPrinted = async (db: Db, restaurantId: string, ticketId: string): Promise<string[]> => {
   const rows = await db
     .selectFrom('ticket_prints')

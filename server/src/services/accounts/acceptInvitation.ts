@@ -43,7 +43,6 @@ export const acceptInvitation = async (
   });
 };
 
-
 export const joinRestaurant = userCall<'joinRestaurant'>(async context =>
   acceptInvitation(context, await getAccount(context.db, context.userId), context.input.joinCode)
 );
