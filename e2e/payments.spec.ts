@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { expect, line, PHONE, test } from './fixtures';
 import { button } from './steps/buttons';
-import { enterPayment, totals } from './steps/ordering';
+import { enterPayment, openLine, showCart, totals } from './steps/ordering';
 import { expectCard } from './steps/orders';
 import { expectTable } from './steps/tables';
 
@@ -24,7 +24,7 @@ test('a part payment shows on the other device and on the tile, and follows a me
   await expect(totals(ben)).toContainText('Paid so far$60.00Due$40.00');
   await expect(button(ben, 'Card $100.00')).toBeDisabled();
   await ben.goto('tables');
-  await expectTable(ben, 'T1', '$40.00 due');
+  await expectTable(ben, 'T1', '$40.00 due', '$60.00 paid');
 
   const tea = await place.addItem('Tea', 2000, { taxInclusive: true });
   const other = await place.openOrder([line(tea)], { tableId: (await place.addTable('T2')).id });
@@ -110,4 +110,70 @@ test('a wrong tap on Cash is put right from the order, and a dish is refunded wi
     'refund',
     '%PDF',
   ]);
+});
+
+/** Holds a page's next request to a path while `meanwhile` runs. */
+const whileOnItsWay = (page, path, meanwhile) =>
+  page.route(
+    url => url.pathname.endsWith(path),
+    async route => {
+      await meanwhile();
+      await route.continue();
+    },
+    { times: 1 }
+  );
+
+test('a card payment is kept when the bill changes under it, and when the server refuses it', async ({ place, device }) => {
+  const { order, pages, stored } = await twoAtOneBill({ place, device }, 3000);
+  const [ana, ben] = pages;
+  const coffee = await place.addItem('Coffee', 400, { taxInclusive: true });
+  await whileOnItsWay(ana, '/payments', () => place.edit('addLines', order, { lines: [line(coffee)] }));
+  await button(ana, 'Card $30.00').click();
+  for (const page of [ana, ben]) await expect(totals(page)).toContainText('Paid so far$30.00Due$4.00');
+
+  const { id, permissions } = (await place.owner.call('listRoles', {})).find(({ name }) => name === 'Cashier');
+  await whileOnItsWay(ana, '/payments', () => place.owner.call('updateRole', { id, permissions: ['orders.create'] }));
+  await button(ana, 'Card $4.00').click();
+  await expect(ana.getByText('A payment of $4.00 was not saved')).toBeVisible();
+  await place.owner.call('updateRole', { id, permissions });
+  await ana.reload();
+  await expect(ana.getByText('A payment of $4.00 was not saved')).toBeVisible();
+  await button(ana, '1 change not saved').click();
+  await button(ana, 'Try again').click();
+  await expect.poll(stored).toMatchObject({ status: 'settled', payments: [{ amountMinor: 3000 }, { amountMinor: 400 }] });
+});
+
+test('a discount and a void are each made once, after two taps on a stalled link or with a lost answer', async ({
+  place,
+  device,
+  link,
+}) => {
+  const order = await place.edit('sendOrder', await place.openOrder([line(await place.addItem('Pie', 1000, { taxInclusive: true }), 5)]));
+  const page = await device(place.owner, `orders/${order.id}`, { ...PHONE, origin: link.origin });
+  const sheet = page.getByRole('dialog').last();
+  const fillIn = async (name, ...taps) => {
+    await openLine(page, name);
+    await button(sheet, taps[0]).click();
+    await sheet.getByRole('textbox', { name: 'Quantity' }).fill('1');
+    for (const tap of taps.slice(1)) await button(sheet, tap).click();
+  };
+  const expectChecked = async total => {
+    await expect(page.getByText('No answer yet')).toBeVisible();
+    link.restore();
+    await expect(page.getByText('No answer yet')).toBeHidden();
+    await expect(totals(page)).toContainText(total);
+  };
+  await showCart(page);
+  await fillIn('5 × Pie', 'Discount or on the house', 'On the house', 'Birthday');
+  link.swallow();
+  await button(sheet, 'Apply').dblclick();
+  link.drop();
+  await expectChecked('$40.00');
+
+  await fillIn('4 × Pie', 'Void', 'Guest changed their mind');
+  link.dropOnAnswerTo(/^POST \S+\/void/);
+  await button(sheet, 'Void').dblclick();
+  await expect.poll(link.isDown).toBe(true);
+  await expectChecked('$30.00');
+  expect(await place.owner.call('getOrder', { id: order.id })).toMatchObject({ subtotalMinor: 4000, discountMinor: 1000 });
 });

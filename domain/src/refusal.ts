@@ -95,6 +95,7 @@ export const REFUSALS = {
   line_voided: [422, '{{name}} is already voided'],
   nothing_to_send: [422, 'Nothing new to send'],
   discount_too_large: [422, 'The discount is more than the subtotal'],
+  charge_stays: [422, 'That would take {{name}} off dishes that were served. Ask someone who can give discounts'],
   nothing_to_settle: [422, 'There is nothing on this bill'],
   underpaid: [422, 'The payments do not cover the total'],
   has_payments: [422, 'Payments have been taken for this. Give them back first'],

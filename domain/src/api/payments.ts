@@ -5,6 +5,7 @@ import { LIMITS } from '../limits';
 import type { Tender } from '../money/payments';
 import { PAYMENT_METHODS } from '../records/ledger';
 import { orderRecord } from '../records/order';
+import { seenIn } from './edits';
 import type { Endpoint } from './endpoint';
 
 const onOrder = { method: 'POST', access: ['bill.settle'], record: 'orders', output: orderRecord } as const;
@@ -70,6 +71,7 @@ export const paymentEndpoints = {
         method: method.optional(),
         tipMinor: amountMinor.optional(),
         reversed: z.boolean().optional(),
+        seen: seenIn(z.object({ method, tipMinor: amountMinor })),
         reason: note.nullish(),
         drawerShiftId,
       })

@@ -1,3 +1,4 @@
+import { changesTo } from '../api/edits';
 import { isOwnRecent, slipTipLimitMinor } from '../money/corrections';
 import { correctedPayments, countedMinor, changeOfPayment, figuresOfRow, paymentsIn } from '../money/ledger';
 import { roundedCashMinor, type Kept } from '../money/payments';
@@ -33,7 +34,7 @@ export const correctPayment: Command<'correctPayment'> = (records, input, moment
   if (hasRow(order, input.newId) || (payment.reversed && input.reversed)) return null;
   if (payment.reversed) throw new Refusal('payment_reversed');
 
-  const { method = payment.method, tipMinor = payment.tipMinor, reversed = false } = input;
+  const { method = payment.method, tipMinor = payment.tipMinor, reversed = false } = changesTo(payment, input);
   const reason = input.reason || null;
   if (!reversed && method === payment.method && tipMinor === payment.tipMinor) return null;
   refuseIfFull(order);

@@ -3,7 +3,7 @@ import { planSend } from '../orders/courses';
 import { linesIn } from '../orders/lines';
 import type { Order, OrderType } from '../records/order';
 import { linesAdded, unknownLines, withNewLines } from './addLines';
-import { withCharges } from './charges';
+import { partyChargesOf, withCharges } from './charges';
 import type { Change, Command, Records, Moment } from './command';
 import { changeOf, nextVersionOf, type Edit } from './orderEdit';
 import { asSecondBill, atFreeTable } from './seating';
@@ -78,6 +78,7 @@ export const createOrder: Command<'createOrder'> = (
   const opened: Order = {
     ...blankOrder(records, id, type, moment),
     ...(tableId ? atFreeTable(records, tableId) : originTableId ? asSecondBill(records, originTableId) : {}),
+    charges: partyChargesOf(records.orders[records.tables[originTableId ?? '']?.currentOrderId ?? '']),
     guests: details.guests ?? null,
     customerName: details.customerName ?? null,
     customerPhone: details.customerPhone ?? null,

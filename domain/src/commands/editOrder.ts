@@ -4,7 +4,7 @@ import type { Activity } from '../records/activity';
 import { patched } from '../records/byId';
 import type { Order } from '../records/order';
 import { invalidField, Refusal } from '../refusal';
-import { withCharges } from './charges';
+import { withChargesAfterEdit } from './charges';
 import { withOrderNote } from './lateNotes';
 import { orderEdit, refuseIfDispatched, type Edit, type EditContext } from './orderEdit';
 import { withType } from './orderType';
@@ -32,7 +32,7 @@ const applyDetails = ({ records, order, input, moment }: EditContext<'editOrder'
   const noted = details.note === undefined ? retyped : withOrderNote(retyped, details.note, moment.now);
   // A new count is of all who are at the table now.
   const counted = patched(noted, { ...details, inheritedGuests: details.guests === undefined ? undefined : null });
-  const edited = isRetyped || counted.guests !== order.guests ? withCharges(records, counted) : counted;
+  const edited = isRetyped || counted.guests !== order.guests ? withChargesAfterEdit(records, counted, moment.grants) : counted;
   for (const field of DELIVERY_DETAILS.filter(name => isRetyped || edited[name] !== order[name])) {
     refuseIfDispatched(order);
     if (type === 'delivery' && !edited[field]) throw invalidField(field, { code: 'required' });

@@ -6,6 +6,7 @@ import { withRecords } from '../records/byId';
 import { found, invalidField, Refusal } from '../refusal';
 import { isTab, seatedSince, tableIdOf } from '../tables/bills';
 import type { Command, Moment, Records } from './command';
+import { refuseIfChargeIsShed } from './charges';
 import { blankOrder } from './createOrder';
 import { canMerge, withDishesOf } from './mergeOrders';
 import { cutLine, orderEdit, unvoidedLine } from './orderEdit';
@@ -64,6 +65,7 @@ const toOpenBill = (records: Records, order: Order, { id, lines }: SplitPart, mo
   if (!canMerge(target, order)) throw new Refusal('cannot_merge');
   const { kept, moved } = cutBill(order, lines, moment);
   const isSameParty = tableIdOf(order) !== null && tableIdOf(order) === tableIdOf(target);
+  if (!isSameParty) refuseIfChargeIsShed(moved, target, moment.grants);
   const [arriving = moved] = isSameParty ? [] : seatedBeside(records, target, [{ ...moved, charges: [] }]);
   return {
     kept: isSameParty ? kept : { ...kept, charges: order.charges },

@@ -100,17 +100,32 @@ export const balanceOf = ({ status, totalMinor, ledger }: Pick<Order, 'status' |
 
 export const overpaidMinor = ({ dueMinor }: Pick<Order, 'dueMinor'>): number => Math.max(0, -dueMinor);
 
+/** The money that a bill still holds, the latest first. What was given back came out of the latest of its method, and then of any. */
+const heldLatestFirst = (ledger: readonly LedgerRow[]): { method: PaymentMethod; minor: number }[] => {
+  const payments = correctedPayments(ledger);
+  const held: { method: PaymentMethod; minor: number }[] = [];
+  // After a merge, two bills' rows stand side by side, and only their times tell which came last.
+  for (const row of [...ledger].sort((a, b) => compareText(a.createdAt, b.createdAt))) {
+    const payment = payments.find(({ id, madeOnOrderId }) => id === row.id && madeOnOrderId === row.madeOnOrderId);
+    if (payment) held.unshift({ method: payment.method, minor: countedMinor(payment) });
+    if (row.kind !== 'giveBack') continue;
+    let leftMinor = row.amountMinor;
+    for (const part of [...held.filter(({ method }) => method === row.method), ...held]) {
+      const minor = Math.min(leftMinor, part.minor);
+      part.minor -= minor;
+      leftMinor -= minor;
+    }
+  }
+  return held;
+};
+
 /** Which methods paid too much, and how much each. The excess is the money that came last. */
 export const overpaidByMethod = (order: Pick<Order, 'dueMinor' | 'ledger'>): Map<PaymentMethod, number> => {
-  const moves = payingMoves(order.ledger);
-  const latestFirst = paymentsIn(order.ledger).reverse();
   const overpaid = new Map<PaymentMethod, number>();
   let leftMinor = overpaidMinor(order);
-  for (const method of new Set(latestFirst.map(payment => payment.method))) {
-    const heldMinor = sumOf(moves, move => (move.method === method ? countedMinor(move) : 0));
+  for (const { method, minor: heldMinor } of heldLatestFirst(order.ledger)) {
     const minor = Math.min(leftMinor, heldMinor);
-    if (minor <= 0) continue;
-    overpaid.set(method, minor);
+    if (minor > 0) overpaid.set(method, (overpaid.get(method) ?? 0) + minor);
     leftMinor -= minor;
   }
   return overpaid;

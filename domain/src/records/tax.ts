@@ -40,7 +40,7 @@ export const orderChargeRecord = z.object({
   ...chargeTerms,
   taxes: z.array(taxRecord),
   taxInclusive: z.boolean(),
-  /** The bill was split, so its own number of guests no longer tells the party's size. */
+  /** It stays whatever the bill's own number of guests, as after a split. */
   followsParty: z.boolean(),
   /** Someone has taken it off. */
   waived: z.boolean(),

@@ -52,6 +52,8 @@ export const usePay = (id: string): Pay => {
 export const useUnsavedPaymentsMinor = (orderId: string): number[] =>
   useView(view =>
     view.outbox.flatMap(entry =>
-      entry.name === 'takePayment' && entry.status === 'refused' && entry.orderId === orderId ? entry.intent.amountMinor : []
+      entry.name === 'takePayment' && entry.status === 'refused' && (holderOf(view.orders, entry.orderId)?.id ?? entry.orderId) === orderId
+        ? entry.intent.amountMinor
+        : []
     )
   );

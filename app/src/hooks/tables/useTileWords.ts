@@ -14,6 +14,8 @@ export interface TileWords {
   seats: string;
   /** Each of these is empty when there is nothing to say. */
   total: string;
+  /** What has been paid, while some is still due. */
+  paid: string;
   elapsed: string;
   guests: string;
   waiter: string;
@@ -71,6 +73,7 @@ export const useTileWords = ({ table, minutes, ready, sent, ...tile }: TileState
   const words = {
     status: standsForTab(table) && table.status === 'occupied' ? t('room.tabs.status') : t(`tables.status.${table.status}`),
     total: tile.isPaidAhead ? t('orders.paid') : table.status === 'free' || minutes === null ? '' : amountOf(tile, t, format),
+    paid: tile.paidMinor > 0 && tile.dueMinor > 0 ? t('payments.paidAmount', { amount: format.money(tile.paidMinor) }) : '',
     elapsed: minutes === null ? '' : duration(minutes),
     flag: flagOf(),
     alsoReady: tile.isAtPass && tile.flag !== 'at_pass' ? t('tables.flag.at_pass') : '',

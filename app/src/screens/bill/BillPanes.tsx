@@ -1,10 +1,14 @@
 import type { Order } from '@pos/domain/records/order';
 import type { ReactElement, ReactNode } from 'react';
+import { useTranslation } from 'react-i18next';
 import { ScrollView, View } from 'react-native';
 import { Card } from '../../components/Card';
+import { Notice } from '../../components/Notice';
 import { Page } from '../../components/Page';
 import { Column } from '../../components/Stack';
 import { useBillSheet } from '../../hooks/bill/useBillSheet';
+import { useUnsavedPaymentsMinor } from '../../hooks/bill/usePay';
+import { useFormat } from '../../hooks/useFormat';
 import { useShortcuts } from '../../hooks/useShortcuts';
 import { useCan } from '../../hooks/useView';
 import { radius, space } from '../../theme/tokens';
@@ -24,6 +28,9 @@ interface Props {
 
 /** The bill beside its payment. On a phone the totals and the payment come first, so that the keypad is in sight. */
 export const BillPanes = ({ order, summary, footer, children }: Props): ReactElement => {
+  const { t } = useTranslation();
+  const { money } = useFormat();
+  const unsaved = useUnsavedPaymentsMinor(order.id);
   const styles = useStyles();
   const { isTablet } = useLayout();
   const [discounting, setDiscounting] = useBillSheet<true>();
@@ -47,8 +54,9 @@ export const BillPanes = ({ order, summary, footer, children }: Props): ReactEle
           {!isTablet && summary}
           {!isTablet && <BillItems order={order} style={[styles.summary, styles.flat]} />}
         </ScrollView>
-        {footer && (
+        {(footer || unsaved.length > 0) && (
           <Column gap="xs" style={styles.footer}>
+            {unsaved.length > 0 && <Notice tone="red" message={t('payments.notSaved', { amount: unsaved.map(money).join(', ') })} />}
             {footer}
           </Column>
         )}

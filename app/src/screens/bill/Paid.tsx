@@ -58,7 +58,7 @@ export const Paid = ({ order }: { order: Order }): ReactElement => {
       <Column gap="sm" role="status">
         {changeMinor > 0 && <AmountRow size="huge" tone="green" label={t('bill.change')} minor={changeMinor} />}
       </Column>
-      <Payments order={order} />
+      <Payments isBrief order={order} />
       <Button tall variant="soft" icon="receipt-long" label={t('bill.receipt')} busy={receipt.busy} onPress={share} />
       {/* Not where Settle was, so that a second tap cannot leave before the change is read. */}
       <Row>

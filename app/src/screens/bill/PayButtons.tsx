@@ -1,7 +1,7 @@
-import { soldOutAmong, soldOutNames } from '@pos/domain/kitchen/soldOut';
 import { dishesIn, linesIn } from '@pos/domain/orders/lines';
 import { canBecome } from '@pos/domain/orders/status';
 import type { Order } from '@pos/domain/records/order';
+import { StackActions, useNavigation } from '@react-navigation/native';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
@@ -9,7 +9,7 @@ import { Button } from '../../components/Button';
 import { Notice } from '../../components/Notice';
 import { Row } from '../../components/Stack';
 import { SwitchRow } from '../../components/SwitchRow';
-import { useUnsavedPaymentsMinor } from '../../hooks/bill/usePay';
+import type { SoldOutOnBill } from '../../hooks/bill/useSoldOutOnBill';
 import type { Till } from '../../hooks/bill/useTill';
 import { useFormat } from '../../hooks/useFormat';
 import { useView } from '../../hooks/useView';
@@ -38,24 +38,39 @@ const ChangedMeanwhile = ({ till, toMinor }: { till: Till; toMinor: number }): R
   );
 };
 
+/** Asked before the money is taken, since afterwards only a refund would put it right. */
+const SoldOut = ({ orderId, soldOut: { dishes, sendAnyway } }: { orderId: string; soldOut: SoldOutOnBill }): ReactElement => {
+  const { t } = useTranslation();
+  const navigation = useNavigation();
+  const toOrder = (): void => navigation.dispatch(StackActions.popTo('Order', { orderId }));
+  return (
+    <>
+      <Notice tone="red" icon="block" message={t('kitchen.soldOutOnBill', { dishes })} />
+      <Row style={styles.pair}>
+        <Button variant="outline" label={t('kitchen.sendAnyway')} onPress={sendAnyway} style={styles.half} />
+        <Button label={t('kitchen.changeOrder')} onPress={toOrder} style={styles.half} />
+      </Row>
+    </>
+  );
+};
+
 interface Props {
   order: Order;
   till: Till;
   /** Nothing is left to pay. */
   isPaid: boolean;
+  soldOut: SoldOutOnBill | null;
   onSubmit?: () => void;
 }
 
 /** The bill's main action. Until something is entered, exact cash and exact card are one tap each. */
-export const PayButtons = ({ order, till, isPaid, onSubmit }: Props): ReactElement => {
+export const PayButtons = ({ order, till, isPaid, soldOut, onSubmit }: Props): ReactElement => {
   const { t } = useTranslation();
   const { money } = useFormat();
   const offline = useView(view => view.link === 'offline');
-  const unsaved = useUnsavedPaymentsMinor(order.id);
   const { asked, payment, busy } = till;
   const canSettle = canBecome(order, 'settled');
   const unsent = canSettle ? dishesIn(linesIn(order, 'unsent', 'held')) : 0;
-  const soldOut = useView(view => soldOutNames(soldOutAmong(order.lines, view.menuItems), view.menuItems));
   const settles = canSettle && (isPaid || till.leftMinor <= 0);
 
   const label = (): string => {
@@ -66,9 +81,8 @@ export const PayButtons = ({ order, till, isPaid, onSubmit }: Props): ReactEleme
   return (
     <>
       {!till.isLost && <OfflineNotice />}
-      {unsaved.length > 0 && <Notice tone="red" message={t('payments.notSaved', { amount: unsaved.map(money).join(', ') })} />}
       {asked.changedToMinor !== null && <ChangedMeanwhile till={till} toMinor={asked.changedToMinor} />}
-      {soldOut ? <Notice tone="red" icon="block" message={t('kitchen.soldOutOnBill', { dishes: soldOut })} /> : null}
+      {soldOut && <SoldOut orderId={order.id} soldOut={soldOut} />}
       {unsent > 0 && (
         <SwitchRow label={t('bill.sendUnsent', { count: unsent })} value={till.sendUnsent} disabled={busy} onChange={till.setSendUnsent} />
       )}
@@ -80,7 +94,7 @@ export const PayButtons = ({ order, till, isPaid, onSubmit }: Props): ReactEleme
               tall
               tone="green"
               label={t(`payments.exactly.${method}`, { amount: money(till.exactMinor(method)) })}
-              disabled={offline || asked.minor === 0 || asked.changedToMinor !== null || Boolean(till.problem)}
+              disabled={offline || asked.minor === 0 || asked.changedToMinor !== null || Boolean(till.problem || soldOut)}
               onPress={() => till.submit(method)}
               style={styles.half}
             />

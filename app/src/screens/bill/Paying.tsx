@@ -2,6 +2,7 @@ import type { Order } from '@pos/domain/records/order';
 import { useRef, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Notice } from '../../components/Notice';
+import { useSoldOutOnBill } from '../../hooks/bill/useSoldOutOnBill';
 import type { Till } from '../../hooks/bill/useTill';
 import { useShortcuts } from '../../hooks/useShortcuts';
 import { useView } from '../../hooks/useView';
@@ -18,7 +19,8 @@ export const Paying = ({ order, till }: { order: Order; till: Till }): ReactElem
   const { asked, payment } = till;
   const isPaid = asked.minor === 0 && order.dueMinor <= 0;
   const isEntered = till.method !== null && !till.problem && (payment.amountMinor > payment.tipMinor || payment.roundingMinor !== 0);
-  const canSubmit = !offline && !till.busy && asked.changedToMinor === null && (isPaid || isEntered);
+  const soldOut = useSoldOutOnBill(order, till.sendUnsent);
+  const canSubmit = !offline && !soldOut && !till.busy && asked.changedToMinor === null && (isPaid || isEntered);
   const submit = (): void => {
     if (canSubmit) till.submit();
   };
@@ -29,7 +31,7 @@ export const Paying = ({ order, till }: { order: Order; till: Till }): ReactElem
   };
   useShortcuts({ 'Control+Enter': submit, Enter: submitTyped, anyLetter: () => void (hasTypedLetter.current = true) });
 
-  const footer = <PayButtons order={order} till={till} isPaid={isPaid} onSubmit={canSubmit ? submit : undefined} />;
+  const footer = <PayButtons order={order} till={till} isPaid={isPaid} soldOut={soldOut} onSubmit={canSubmit ? submit : undefined} />;
   const payments = order.ledger.length > 0 && <Payments order={order} />;
   return (
     <BillPanes order={order} footer={footer} summary={!isPaid && payments}>

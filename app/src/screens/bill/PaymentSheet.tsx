@@ -1,8 +1,9 @@
 import { amountMinor, note, reason } from '@pos/domain/input/fields';
 import { typedMinor } from '@pos/domain/input/typedNumbers';
-import { countedMinor } from '@pos/domain/money/ledger';
+import { countedMinor, paymentsIn } from '@pos/domain/money/ledger';
 import { PAYMENT_METHODS, type LedgerRow } from '@pos/domain/records/ledger';
 import type { Order } from '@pos/domain/records/order';
+import { Refusal } from '@pos/domain/refusal';
 import { useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { useTranslation } from 'react-i18next';
@@ -27,16 +28,19 @@ const USUAL_REASONS = {
 } as const;
 
 /** Setting a payment's tip, changing its method, reversing it, or returning it. */
-export const PaymentSheet = ({ order, payment, onClose }: { order: Order; payment: LedgerRow; onClose: () => void }): ReactElement => {
+export const PaymentSheet = ({ order, opened, onClose }: { order: Order; opened: LedgerRow; onClose: () => void }): ReactElement => {
+  const standing = paymentsIn(order.ledger).find(({ id, madeOnOrderId }) => id === opened.id && madeOnOrderId === opened.madeOnOrderId);
+  const payment = standing ?? opened;
   const { t } = useTranslation();
   const { decimals, money, typedMoney } = useFormat();
   const { correct, refund } = usePutRight(order.id);
   const mayRefund = useCan(['bill.refund']);
-  const [{ fixes, slipLimitMinor }] = useState(usePaymentFixes(order, payment));
+  const { fixes: allowed, slipLimitMinor } = usePaymentFixes(order, payment);
+  const [fixes] = useState(allowed);
   // On an open bill it is mostly a declined card, and later a wrong tap on Cash or the tip from a slip.
   const likely = !order.closedAt ? 'reverse' : payment.method === 'cash' ? 'method' : 'tip';
   const [fix, setFix] = useState(fixes.includes(likely) ? likely : (fixes[0] ?? likely));
-  const otherMethods = PAYMENT_METHODS.filter(method => method !== payment.method);
+  const otherMethods = PAYMENT_METHODS.filter(method => method !== opened.method);
   const typedTip = typedMinor(decimals).pipe(amountMinor);
   const needsReason = (tip: string): boolean =>
     fix !== 'tip' || (mayRefund && (typedTip.safeParse(tip).data ?? 0) > slipLimitMinor) || !slipLimitMinor;
@@ -48,11 +52,18 @@ export const PaymentSheet = ({ order, payment, onClose }: { order: Order; paymen
         method: z.enum(PAYMENT_METHODS),
         reason: needsReason(tip) ? reason : note,
       }),
+    live: true,
     initial: { tip: payment.tipMinor > 0 ? typedMoney(payment.tipMinor) : '', method: otherMethods[0] ?? 'cash', reason: '' },
     refusalFields: fix === 'tip' ? { forbidden: 'tip' } : {},
     async onSubmit({ tip, method, reason: why }) {
+      if (!standing) throw new Refusal('payment_reversed');
+      const changes = {
+        tip: { tipMinor: tip, seen: { tipMinor: payment.tipMinor } },
+        method: { method, seen: { method: payment.method } },
+        reverse: { reversed: true },
+      };
       if (fix === 'giveBack') await refund({ giveBack: 'paid', method: payment.method, amountMinor: countedMinor(payment), reason: why });
-      else await correct(payment.id, { reason: why, ...{ tip: { tipMinor: tip }, method: { method }, reverse: { reversed: true } }[fix] });
+      else await correct(payment.id, { reason: why, ...changes[fix] });
       onClose();
     },
   });

@@ -17,7 +17,8 @@ import { usePaymentFixes } from '../../hooks/bill/usePutRight';
 import { useReceipt } from '../../hooks/orders/useReceipt';
 import { useColleagueName } from '../../hooks/useColleagueName';
 import { useFormat } from '../../hooks/useFormat';
-import { useCan } from '../../hooks/useView';
+import { usePreference } from '../../hooks/usePreference';
+import { useCan, useView } from '../../hooks/useView';
 import { size } from '../../theme/tokens';
 import { AskManager } from '../approval/AskManager';
 import { GiveBackSheet } from './GiveBackSheet';
@@ -59,15 +60,25 @@ const LedgerLine = ({ row, isAlone, children }: { row: LedgerRow; isAlone?: bool
   );
 };
 
-const FixButton = ({ order, payment, onPress }: { order: Order; payment: LedgerRow; onPress: () => void }): ReactElement | null => {
+interface FixProps {
+  order: Order;
+  payment: LedgerRow;
+  isBrief: boolean;
+  onPress: () => void;
+}
+
+const FixButton = ({ order, payment, isBrief, onPress }: FixProps): ReactElement | null => {
   const { t } = useTranslation();
   const { money } = useFormat();
-  if (usePaymentFixes(order, payment).fixes.length === 0) return null;
+  const [showsTips] = usePreference('showsTips', false);
+  const takesTips = useView(view => view.restaurant.tipLines) || showsTips;
+  const { fixes } = usePaymentFixes(order, payment);
+  if (!fixes.some(fix => fix !== 'tip' || takesTips || !isBrief)) return null;
   return <IconButton icon="edit" label={t('payments.fix', { amount: money(payment.amountMinor) })} onPress={onPress} />;
 };
 
-/** An order's money, row by row, and the ways to put it right. */
-export const Payments = ({ order }: { order: Order }): ReactElement | null => {
+/** An order's money, row by row, and the ways to put it right. `isBrief` leaves to the order's details what a till seldom needs. */
+export const Payments = ({ order, isBrief = false }: { order: Order; isBrief?: boolean }): ReactElement | null => {
   const { t } = useTranslation();
   const { money } = useFormat();
   const receipt = useReceipt();
@@ -98,7 +109,7 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
             row={payment}
             isAlone={Boolean(order.settledAt) && order.ledger.length === 1}
           >
-            {!payment.reversed && <FixButton order={order} payment={payment} onPress={() => setSheet(payment)} />}
+            {!payment.reversed && <FixButton order={order} payment={payment} isBrief={isBrief} onPress={() => setSheet(payment)} />}
           </LedgerLine>
         ))}
         {order.ledger
@@ -116,7 +127,7 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
             </LedgerLine>
           ))}
       </Column>
-      {mayRefund && !giveBack && refundableMinor(order) > 0 && (
+      {mayRefund && !isBrief && !giveBack && refundableMinor(order) > 0 && (
         <Button
           variant="text"
           tone="neutral"
@@ -126,7 +137,7 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
           style={styles.refund}
         />
       )}
-      {mayAsk && (
+      {mayAsk && !isBrief && (
         <Button
           variant="text"
           tone="neutral"
@@ -139,7 +150,7 @@ export const Payments = ({ order }: { order: Order }): ReactElement | null => {
       {sheet === 'askManager' && <AskManager order={order} onClose={close} />}
       {sheet === 'giveBack' && <GiveBackSheet order={order} onClose={close} />}
       {sheet === 'refund' && <RefundSheet order={order} onClose={close} />}
-      {sheet && typeof sheet === 'object' && <PaymentSheet order={order} payment={sheet} onClose={close} />}
+      {sheet && typeof sheet === 'object' && <PaymentSheet order={order} opened={sheet} onClose={close} />}
     </Column>
   );
 };

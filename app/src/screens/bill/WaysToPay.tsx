@@ -5,6 +5,7 @@ import type { Order } from '@pos/domain/records/order';
 import { useState, type ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Chip } from '../../components/Chip';
+import { IconButton } from '../../components/IconButton';
 import { Column, Row } from '../../components/Stack';
 import { Stepper } from '../../components/Stepper';
 import { Text } from '../../components/Text';
@@ -54,6 +55,7 @@ export const WaysToPay = ({ order, till }: Props): ReactElement => {
   const [choosing, setChoosing] = useState(false);
   // Where guests tip, they mostly do, so this device remembers.
   const [showsTips, setShowsTips] = usePreference('showsTips', false);
+  const [showsAll, setShowsAll] = useState(showsTips);
   const { asked } = till;
   const toggleTips = (): void => {
     if (showsTips) till.chooseTip(null);
@@ -68,14 +70,20 @@ export const WaysToPay = ({ order, till }: Props): ReactElement => {
           selected={asked.shares > 1}
           onPress={() => asked.divide(asked.shares > 1 ? 1 : 2)}
         />
-        <Chip
-          role="checkbox"
-          label={t('payments.byItem')}
-          selected={Boolean(asked.lines)}
-          count={asked.lines && dishesIn(asked.lines)}
-          onPress={() => setChoosing(true)}
-        />
-        <Chip role="checkbox" label={t('bill.tip')} selected={showsTips} onPress={toggleTips} />
+        {showsAll ? (
+          <>
+            <Chip
+              role="checkbox"
+              label={t('payments.byItem')}
+              selected={Boolean(asked.lines)}
+              count={asked.lines && dishesIn(asked.lines)}
+              onPress={() => setChoosing(true)}
+            />
+            <Chip role="checkbox" label={t('bill.tip')} selected={showsTips} onPress={toggleTips} />
+          </>
+        ) : (
+          <IconButton icon="more-horiz" label={t('payments.moreWays')} onPress={() => setShowsAll(true)} />
+        )}
       </Row>
       {asked.shares > 1 && (
         <Row>

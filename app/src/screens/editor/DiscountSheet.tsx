@@ -1,4 +1,4 @@
-import { unvoidedLines } from '@pos/domain/orders/lines';
+import { dishesIn, unvoidedLines } from '@pos/domain/orders/lines';
 import type { Order, OrderLine } from '@pos/domain/records/order';
 import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -35,6 +35,7 @@ export const DiscountSheet = ({ order, line: tapped, onClose }: Props): ReactEle
     { value: null, label: t('pricing.wholeBill') },
     ...lines.map(({ id, qty, nameSnapshot: name }) => ({ value: id, label: t('editor.line', { qty, name }) })),
   ];
+  const hasParts = lineId !== null || dishesIn(lines) > 1 || lines.some(line => line.discountMinor > 0);
   const edit = { shouldValidate: true };
   const pickPct = (pct: number): void => {
     form.setValue('by', 'percentage');
@@ -49,7 +50,7 @@ export const DiscountSheet = ({ order, line: tapped, onClose }: Props): ReactEle
       secondary={removal && <Button variant="text" tone="red" label={t('editor.remove')} busy={removal.busy} onPress={removal.run} />}
       onClose={onClose}
     >
-      {!tapped && (
+      {!tapped && hasParts && (
         <View style={styles.targets}>
           <Choices scroll label={t('pricing.appliesTo')} choices={targets} value={lineId} onChange={aimAt} />
         </View>

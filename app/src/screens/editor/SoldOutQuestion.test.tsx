@@ -36,7 +36,11 @@ it("leads from a card's Send to the editor", async () => {
   expect([app.dishes(), screen.getByText('Sold out: Pie')]).toEqual([['Pie unsent', 'Soup unsent'], expect.anything()]);
 });
 
-it('warns on the bill', async () => {
-  await withSoldOutPie(order => `${editor(order)}/bill`);
+it('asks on the bill before any money is taken', async () => {
+  const app = await withSoldOutPie(order => `${editor(order)}/bill`);
   expect(screen.getByText(/^Sold out and not sent: Pie/)).toBeOnTheScreen();
+  expect(screen.getByRole('button', { name: /^Card / })).toBeDisabled();
+  await app.press('Change the order');
+  for (const name of ['Bill', 'Send anyway', /^Card /]) await app.press(name);
+  expect(app.dishes()).toEqual(['Pie sent', 'Soup sent']);
 });

@@ -31,6 +31,11 @@ export const Amount = ({ order }: { order: Order }): ReactElement | null => {
       <Text size="xs" bold={Boolean(tone)} tone={tone ?? 'quiet'}>
         {text}
       </Text>
+      {order.paidMinor > 0 && dueMinor > 0 && (
+        <Text size="xs" tone="quiet">
+          {t('payments.paidAmount', { amount: money(order.paidMinor) })}
+        </Text>
+      )}
     </Column>
   );
 };

@@ -12,14 +12,15 @@ import { BarCard } from './BarCard';
 /** Over more days than this the bars would be too many to read, and the files have them. */
 const MOST_BARS = 62;
 
-/** Sales by day, hour and waiter, for those who ask. */
+/** Sales by day, hour and waiter, for those who ask. One person's single day stays plain. */
 export const Breakdowns = ({ report }: { report: Report }): ReactElement | null => {
   const { t } = useTranslation();
   const { date, money, number } = useFormat();
   const dayStartsAt = useView(view => view.restaurant.dayStartsAt);
   const [isOpen, setOpen] = usePreference('showsBreakdowns', false);
   const rows = breakdownsOf(report, useWording(), { dayOf: date, dayStartsAt });
-  if (report.orderCount === 0) return null;
+  const hasParts = report.byDay.length > 1 || report.byWaiter.length > 1;
+  if (report.orderCount === 0 || !(hasParts || isOpen)) return null;
   const shown = BREAKDOWNS.filter(by => isOpen && (by !== 'byDay' || (report.from !== report.to && rows.byDay.length <= MOST_BARS)));
   return (
     <>

@@ -3,6 +3,7 @@ export const payments = {
   paidSoFar: 'Paid so far',
   due: 'Due',
   dueAmount: '{{amount}} due',
+  paidAmount: '{{amount}} paid',
   prepaid: 'Paid in full. It settles by itself when it is delivered',
   exactly: {
     cash: 'Cash {{amount}}',
@@ -15,6 +16,7 @@ export const payments = {
   equally: 'Equal shares',
   sharesLeft: '{{shares}} shares to pay',
   byItem: 'By item',
+  moreWays: 'Pay by item, or add a tip',
   chooseItems: 'Items to pay for',
   payForThese: 'Ask for {{amount}}',
   payForAll: 'Ask for all that is due',

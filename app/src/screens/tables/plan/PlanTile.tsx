@@ -127,7 +127,7 @@ const Face = ({ tile, scale, filter, actions, isChosen }: Props & { tile: TileSt
         ) : null}
         {fits('details') && (
           <Text size={small} tone="quiet" numberOfLines={1}>
-            {[words.elapsed || words.seats, progress].filter(Boolean).join(' · ')}
+            {words.paid || [words.elapsed || words.seats, progress].filter(Boolean).join(' · ')}
           </Text>
         )}
         {fits('largeType') && words.shortMeal ? (

@@ -54,9 +54,16 @@ const Face = ({ tile, actions, isChosen, large, hasCourses }: Props & { tile: Ti
         </Row>
         <Row gap="xs" spread style={styles.figures}>
           {words.total ? (
-            <Text bold size={words.total.length > 9 ? 'sm' : large ? 'xl' : 'md'}>
-              {words.total}
-            </Text>
+            <View>
+              <Text bold size={words.total.length > 9 ? 'sm' : large ? 'xl' : 'md'}>
+                {words.total}
+              </Text>
+              {words.paid ? (
+                <Text size={small} tone="neutral">
+                  {words.paid}
+                </Text>
+              ) : null}
+            </View>
           ) : (
             <Text size={small} tone="quiet">
               {words.seats}
