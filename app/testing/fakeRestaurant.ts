@@ -87,6 +87,7 @@ export const createFakeRestaurant = ({ settings, now, newId, onCommit }) => {
         course: null,
         available: true,
         portionsLeft: null,
+        sample: false,
         stationId: null,
         noPrep: false,
         sort: 0,

@@ -48,4 +48,4 @@ export const recordMatcher = <R extends Named & { id: string }>(
 
 /** Looks records up by name. Of two with one name, it gives the first. */
 export const namedIn = <R extends { name: string }>(records: readonly R[]): Map<string, R> =>
-  new Map(records.toReversed().map(record => [comparableName(record.name), record]));
+  new Map([...records].reverse().map(record => [comparableName(record.name), record]));

@@ -24,7 +24,7 @@ const COLUMNS = [
 /** The headers, and a row for each item in the menu's order. An item shows the settings that it takes from its category. */
 export const menuSheet = (menu: Menu, language: string, { t, currency }: Wording): Cell[][] => {
   const [stations, taxClasses] = [byId(menu.stations), byId(menu.taxClasses)];
-  const itemsIn = groupedBy(menu.items.toSorted(byPlaceIn(language)), item => item.categoryId);
+  const itemsIn = groupedBy([...menu.items].sort(byPlaceIn(language)), item => item.categoryId);
   const flag = (value: boolean): string => t(value ? 'importing.yes' : 'importing.no');
   const rows = inMenuOrder(menu.categories).flatMap(category =>
     (itemsIn.get(category.id) ?? []).map(item => {

@@ -127,7 +127,7 @@ export const planStock = (
   const { t } = wording;
   // Of an item and an archived one with its name, the one in use is meant.
   const matchOf = recordMatcher(
-    stored.toSorted((a, b) => Number(Boolean(a.archivedAt)) - Number(Boolean(b.archivedAt))),
+    [...stored].sort((a, b) => Number(Boolean(a.archivedAt)) - Number(Boolean(b.archivedAt))),
     entries,
     t
   );

@@ -9,7 +9,7 @@ export const JOBS = {
   manyPickupNumbers: async () => (await import('../services/guests/pickupNumbers')).manyPickupNumbers,
 
   drawRows: async () => (await import('../documents/roll/drawRows')).drawRows,
-  readMenuFile: async () => (await import('../services/importing/tableJobs')).readMenuFile,
+  planMenuFile: async () => (await import('../services/importing/tableJobs')).planMenuFile,
   readStockFile: async () => (await import('../services/importing/tableJobs')).readStockFile,
   menuFile: async () => (await import('../services/importing/tableJobs')).menuFile,
   stockFile: async () => (await import('../services/importing/tableJobs')).stockFile,

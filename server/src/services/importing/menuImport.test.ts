@@ -51,6 +51,12 @@ it('previews without writing, imports in one entry of the log, and changes nothi
   expect(await menuOf()).toHaveLength(3);
 });
 
+it('doubles nothing when two people import at once', async () => {
+  const answers = await Promise.all([send(PLAIN), send(PLAIN)]);
+  expect(answers.map(({ body }) => body.created).sort()).toEqual([0, 3]);
+  expect(await menuOf()).toHaveLength(3);
+});
+
 const GERMAN = 'Karte im Herbst;;\r\n;;\r\nKategorie;Artikel;Preis\r\nSuppen;Grünkohl;7,40 €\r\n\r\n;Büfett für 20;1.250,00 €\r\n';
 
 it.each(['windows-1252', 'utf-8', 'utf-16'])('reads a German sheet with a title and empty rows in %s', async encoding => {

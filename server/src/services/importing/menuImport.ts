@@ -24,9 +24,11 @@ const savePlan = async ({ tx }: WriteScope, { newStations, newCategories, edits 
 
 export const importMenu = tableImport({
   action: 'menu.imported',
-  read: (input, restaurant) => inWorker(restaurant.id, 'readMenuFile', input, restaurant),
-  async plan(scope, entries, wording) {
-    const plan = planMenu(entries, await wholeMenu(scope.tx, scope.restaurant), scope.newId, wording);
+  read: ({ location, input, restaurant }) => inWorker(restaurant.id, 'planMenuFile', location, input, restaurant),
+  async plan(scope, file, wording) {
+    const menu = await wholeMenu(scope.tx, scope.restaurant);
+    // The worker's plan holds unless a colleague has changed the menu meanwhile.
+    const plan = JSON.stringify(menu) === file.plannedFor ? file.plan : planMenu(file.entries, menu, scope.newId, wording);
     await requireRoom(scope, plan.edits).catch((error: unknown) => {
       if (!(error instanceof Refusal)) throw error;
       plan.problems.push({ row: null, message: wording.t(`refusals.${error.code}`, { replace: error.detail.params }) });

@@ -10,8 +10,8 @@ import { tableImport } from './tableImport';
 
 export const importStock = tableImport({
   action: 'stock.imported',
-  read: (input, restaurant) => inWorker(restaurant.id, 'readStockFile', input, restaurant),
-  async plan({ tx, restaurant, newId }, entries, wording) {
+  read: ({ input, restaurant }) => inWorker(restaurant.id, 'readStockFile', input, restaurant),
+  async plan({ tx, restaurant, newId }, { entries }, wording) {
     const rows = await listAll(tx, 'stock_items', restaurant.id);
     const blank = (unit: StockUnit): StockItem => ({
       ...{ id: newId(), restaurantId: restaurant.id, name: '', unit, qty: 0, lowThreshold: 0, costPerUnitMinor: 0 },

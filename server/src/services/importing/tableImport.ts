@@ -1,24 +1,22 @@
-import type { InputOf } from '@pos/domain/api/endpoints';
 import type { ImportReport, RowMessage } from '@pos/domain/api/importing';
 import { wordingOf, type Outcome, type Wording } from '@pos/domain/importing/table';
 import { LIMITS } from '@pos/domain/limits';
 import type { LiveEvent } from '@pos/domain/live/messages';
 import type { ActivityAction } from '@pos/domain/records/activity';
-import type { Restaurant } from '@pos/domain/records/restaurant';
 import { Refusal } from '@pos/domain/refusal';
 import type { Answer, UseCase } from '../core/call';
-import { restaurantRead } from '../core/restaurantRead';
+import { restaurantRead, type ReadContext } from '../core/restaurantRead';
 import { restaurantWrite, type WriteScope } from '../core/restaurantWrite';
 import type { StockScope } from '../stock/saveStock';
 import type { ReadFile } from './tableJobs';
 
 export type PlanScope = Pick<WriteScope, 'tx' | 'restaurant' | 'newId'>;
 
-interface Importer<E> {
+interface Importer<F> {
   action: ActivityAction;
-  read(input: InputOf<'importMenu'>, restaurant: Restaurant): Promise<ReadFile<E>>;
+  read(context: ReadContext<'importMenu'>): Promise<F>;
   /** Writes nothing until `save` is called. */
-  plan(scope: PlanScope, entries: E[], wording: Wording): Promise<Outcome & { save(scope: StockScope): Promise<LiveEvent[]> }>;
+  plan(scope: PlanScope, file: F, wording: Wording): Promise<Outcome & { save(scope: StockScope): Promise<LiveEvent[]> }>;
 }
 
 const firstOf = (messages: RowMessage[]): RowMessage[] =>
@@ -53,13 +51,14 @@ const refuseIfOutOfMemory = (error: NodeJS.ErrnoException): never => {
 
 /** The file is read in a worker, with no lock held. It is then compared with the records and saved in one write. */
 export const tableImport =
-  <E>({ action, read, plan }: Importer<E>): UseCase =>
+  <F extends ReadFile<unknown>>({ action, read, plan }: Importer<F>): UseCase =>
   async (deps, call, endpoint) => {
-    let toSave: { file: ReadFile<E>; wording: Wording } | undefined;
-    const preview = await restaurantRead<'importMenu'>(async ({ db, restaurant, input, newId }) => {
-      const file = await read(input, restaurant).catch(refuseIfOutOfMemory);
+    let toSave: { file: F; wording: Wording } | undefined;
+    const preview = await restaurantRead<'importMenu'>(async context => {
+      const { db, restaurant, input, newId } = context;
+      const file = await read(context).catch(refuseIfOutOfMemory);
       const wording = wordingOf(input.lang, restaurant);
-      if (input.dryRun) return reportOf(file, await plan({ tx: db, restaurant, newId }, file.entries, wording));
+      if (input.dryRun) return reportOf(file, await plan({ tx: db, restaurant, newId }, file, wording));
       toSave = { file, wording };
       return reportOf(file, { created: 0, updated: 0, unchanged: 0, changes: [], problems: [] });
     })(deps, call, endpoint);
@@ -69,7 +68,7 @@ export const tableImport =
     const written = await restaurantWrite<'importMenu'>(async context => {
       const { restaurant } = context;
       if (restaurant.currency !== wording.currency.currency) throw new Refusal('changed_meanwhile');
-      const planned = await plan(context, file.entries, wording);
+      const planned = await plan(context, file, wording);
       const result = reportOf(file, planned);
       const { created, updated } = result;
       if (result.problems.length > 0 || created + updated === 0) return { result };

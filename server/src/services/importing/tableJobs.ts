@@ -1,8 +1,11 @@
+import { randomUUID } from 'node:crypto';
 import type { InputOf } from '@pos/domain/api/endpoints';
 import type { FileAnswer } from '@pos/domain/api/file';
 import { tableOf, type Layout, type Table } from '@pos/domain/importing/columns';
-import { MENU_LAYOUT, menuEntriesOf } from '@pos/domain/importing/menuEntries';
+import { MENU_LAYOUT, menuEntriesOf, type MenuEntry } from '@pos/domain/importing/menuEntries';
 import { menuSheet } from '@pos/domain/importing/menuSheet';
+import { planMenu, type MenuPlan } from '@pos/domain/importing/planMenu';
+import type { Menu } from '@pos/domain/importing/planPlaces';
 import { STOCK_LAYOUT, stockEntriesOf, stockSheet } from '@pos/domain/importing/stockSheet';
 import { wordingOf, type Entries, type TableRow, type Wording } from '@pos/domain/importing/table';
 import type { Restaurant } from '@pos/domain/records/restaurant';
@@ -33,7 +36,21 @@ const fileReader =
     }
   };
 
-export const readMenuFile = fileReader(MENU_LAYOUT, menuEntriesOf);
+const menuAt = (location: DatabaseLocation, restaurant: Restaurant): Promise<Menu> =>
+  withDatabase(location, db => readConsistently(db, tx => wholeMenu(tx, restaurant)));
+
+const readMenuFile = fileReader(MENU_LAYOUT, menuEntriesOf);
+
+/** Also compares the file with the menu, which for thousands of items takes too long for the main thread. `plannedFor` is that menu's JSON. */
+export const planMenuFile = async (
+  location: DatabaseLocation,
+  input: InputOf<'importMenu'>,
+  restaurant: Restaurant
+): Promise<ReadFile<MenuEntry> & { plan: MenuPlan; plannedFor: string }> => {
+  const file = await readMenuFile(input, restaurant);
+  const menu = await menuAt(location, restaurant);
+  return { ...file, plan: planMenu(file.entries, menu, randomUUID, wordingOf(input.lang, restaurant)), plannedFor: JSON.stringify(menu) };
+};
 
 export const readStockFile = fileReader(STOCK_LAYOUT, stockEntriesOf);
 
@@ -41,7 +58,7 @@ type Exporter = (location: DatabaseLocation, restaurant: Restaurant, input: Inpu
 
 export const menuFile: Exporter = async (location, restaurant, { format, lang }) => {
   const wording = wordingOf(lang, restaurant);
-  const menu = await withDatabase(location, db => readConsistently(db, tx => wholeMenu(tx, restaurant)));
+  const menu = await menuAt(location, restaurant);
   return writeSheet(menuSheet(menu, lang, wording), wording.t('importing.menu.fileName'), format, lang);
 };
 
