@@ -1,17 +1,18 @@
 import type { Grants } from '@pos/domain/access/permissions';
 import { ticketLiveUntil } from '@pos/domain/kitchen/tickets';
-import { LIST_NAMES, listOf, type ListName } from '@pos/domain/live/lists';
+import { LIST_NAMES, listOf, type ListName, type LiveLists } from '@pos/domain/live/lists';
 import { maySee, type Commit, type LiveEvent } from '@pos/domain/live/messages';
 import { orderLiveUntil } from '@pos/domain/orders/status';
 import { byId, keptIfEqual, keptList, patched, withRecords, type ById } from '@pos/domain/records/byId';
 import type { Snapshot } from '@pos/domain/records/snapshot';
 import { MINUTE_MS } from '@pos/domain/time/durations';
-import type { View } from './view';
 
 const LINGER_MS = 30 * MINUTE_MS;
 
 /** The server's records as of one `seq`. Only a snapshot or the socket's next message changes them. */
-export interface Confirmed extends Pick<View, ListName | 'restaurant' | 'grants' | 'publicUrl'> {
+export interface Confirmed extends LiveLists, Pick<Snapshot, 'restaurant'> {
+  grants: Grants;
+  publicUrl: string | null;
   seq: number;
 }
 
