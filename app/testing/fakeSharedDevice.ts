@@ -1,4 +1,4 @@
-import { PERMISSIONS } from '@pos/domain/access/permissions';
+import { APPROVABLE, PERMISSIONS } from '@pos/domain/access/permissions';
 import { Refusal } from '@pos/domain/refusal';
 
 export const FAKE_PIN = '4071';
@@ -11,10 +11,26 @@ const ROLES = { Ana: ['orders.create', 'bill.settle'], Kit: ['kitchen.update'], 
  */
 export const fakeSharedDevice = async ({ api, platform, storage }, settings = {}) => {
   const device = { id: 'device-1', name: 'Bar tablet', lockAfterSeconds: 60, locksAfterEach: false, ...settings };
-  const staff = Object.keys(ROLES).map(name => ({ membershipId: name, userId: name, displayName: name, digits: FAKE_PIN.length }));
+  const staff = Object.keys(ROLES).map(name => ({ membershipId: name, userId: name, displayName: name }));
   for (const [id, permissions] of Object.entries(ROLES))
-    api.records.colleagues[id] = { id, displayName: id, takesOrders: true, pinHolder: { membershipId: id, permissions, isOwner: false } };
-  const shared = { calls: [], ready: [], ended: new Set() };
+    api.records.colleagues[id] = {
+      id,
+      displayName: id,
+      takesOrders: true,
+      pinHolder: {
+        membershipId: id,
+        approves: APPROVABLE.filter(one => permissions.includes(one)),
+        grants: { permissions, isOwner: false },
+      },
+    };
+  const shared = { calls: [], ready: [], ended: new Set(), tabs: { told: [], hear: _news => {} } };
+  platform.tabs = {
+    tell: news => shared.tabs.told.push(news),
+    listen(listener) {
+      shared.tabs.hear = listener;
+      return () => {};
+    },
+  };
 
   const checkPin = ({ membershipId, pin }) => {
     if (pin !== FAKE_PIN) throw new Refusal('wrong_pin');

@@ -9,6 +9,7 @@ export const typePin = async (scope, pin) => {
 export const unlock = async (page, name, pin = '') => {
   await press(page, name);
   await typePin(page, pin);
+  if (pin) await press(page, 'Open');
   await expect(button(page, pin ? `Lock: ${name}` : `Lock: ${name}, no PIN`)).toBeVisible();
 };
 

@@ -16,8 +16,6 @@ const TALL_ENOUGH = 780;
 export interface PinPadProps {
   /** How many digits have been typed. The pad is never given the PIN. */
   typed: number;
-  /** The length of the PIN, where that is known. */
-  digits?: number;
   error: string | null;
   /** A digit, or `Backspace`. */
   onKey: (key: string) => void;
@@ -25,14 +23,14 @@ export interface PinPadProps {
   onFocusChange: (hasFocus: boolean) => void;
 }
 
-export const PinPad = ({ typed, digits = SHORTEST_PIN, error, onKey, onFocusChange }: PinPadProps): ReactElement => {
+export const PinPad = ({ typed, error, onKey, onFocusChange }: PinPadProps): ReactElement => {
   const { t } = useTranslation();
   const styles = useStyles();
   const size = useLayout().height < TALL_ENOUGH ? styles.small : styles.large;
   return (
     <Column gap="sm" style={styles.pad}>
       <Row gap="md" role="img" aria-label={t('devices.typed', { typed })} style={styles.dots}>
-        {Array.from({ length: Math.max(digits, typed) }, (_, index) => (
+        {Array.from({ length: Math.max(SHORTEST_PIN, typed) }, (_, index) => (
           <View key={index} style={[styles.dot, index < typed && styles.filled]} />
         ))}
       </Row>

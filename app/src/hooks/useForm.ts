@@ -6,6 +6,7 @@ import { get, set, useForm as useHookForm, type DefaultValues, type FieldValues,
 import { useTranslation } from 'react-i18next';
 import type { z } from 'zod';
 import type { FormStatus } from '../components/form/formStatus';
+import { useKeptThroughLock } from './lock/useKeptThroughLock';
 import { useErrorMessage } from './useErrorMessage';
 import { useLiveFields } from './useLiveFields';
 
@@ -98,6 +99,8 @@ export const useForm = <Typed extends FieldValues, Clean>({
   };
 
   const { isSubmitting, isDirty, errors } = form.formState;
+  const dirty = isDirty && !isSubmitting;
+  const setTitle = useKeptThroughLock(form, initial, dirty);
 
   // A clash is scrolled into view too. The colleague's value may arrive after the server's refusal.
   const clash = errors.root?.type === CLASH && !isSubmitting ? Object.keys(liveFields.theirs).find(liveFields.isTouched) : undefined;
@@ -110,7 +113,8 @@ export const useForm = <Typed extends FieldValues, Clean>({
     ...form,
     submit,
     busy: isSubmitting,
-    dirty: isDirty && !isSubmitting,
+    dirty,
+    setTitle,
     error: errors.root?.message ?? null,
     hasFieldErrors: Object.keys(errors).some(field => field !== 'root'),
     // During a save, the stored value that changes is the user's own.

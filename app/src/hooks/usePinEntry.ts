@@ -14,8 +14,8 @@ interface PinEntry {
   busy: boolean;
 }
 
-/** Collects a PIN, and sends it at its last digit if its length is known. It is forgotten as it is sent. */
-export const usePinEntry = (send: (pin: string) => Promise<unknown>, digits?: number): PinEntry => {
+/** Collects a PIN, which is forgotten as it is sent. */
+export const usePinEntry = (send: (pin: string) => Promise<unknown>): PinEntry => {
   const { t } = useTranslation();
   const messageFor = useErrorMessage();
   const pin = useRef('');
@@ -45,11 +45,10 @@ export const usePinEntry = (send: (pin: string) => Promise<unknown>, digits?: nu
     if (key === 'Enter' && !padHasFocus.current) return submit();
     if (key !== 'Backspace' && !/^\d$/.test(key)) return;
     pin.current = key === 'Backspace' ? pin.current.slice(0, -1) : (pin.current + key).slice(0, LONGEST_PIN);
-    if (pin.current.length === digits) submit();
-    else show({ typed: pin.current.length, busy: false, error: null });
+    show({ typed: pin.current.length, busy: false, error: null });
   });
   useEffect(() => listenToKeys(onKey), [onKey]);
 
   const onFocusChange = (hasFocus: boolean): void => void (padHasFocus.current = hasFocus);
-  return { pad: { typed: shown.typed, digits, error: shown.error, onKey, onFocusChange }, submit, busy: shown.busy };
+  return { pad: { typed: shown.typed, error: shown.error, onKey, onFocusChange }, submit, busy: shown.busy };
 };

@@ -11,6 +11,7 @@ import { useFullScreen } from '../hooks/kitchen/useFullScreen';
 import { useOnDuty } from '../hooks/kitchen/useOnDuty';
 import { TEXT_SCALES, useStationSetting, useTextSizeSetting } from '../hooks/kitchen/useScreenSettings';
 import { useStationName } from '../hooks/kitchen/useStationName';
+import { useStayOpen } from '../hooks/lock/useLock';
 import { useShortcuts } from '../hooks/useShortcuts';
 import { COMPACT_CARD, ROOMY_CARD } from '../theme/ticketCardSize';
 import { space } from '../theme/tokens';
@@ -33,6 +34,7 @@ const Kitchen = (): ReactElement => {
   const boards = useBoards();
   const board = boards.find(({ viewpoint }) => viewpoint.stationId === chosenId) ?? boards[0];
   const duty = useOnDuty(board);
+  useStayOpen();
   const dishMinutes = useDishMinutes();
   const [isFull, toggleFull] = useFullScreen();
   const scale = TEXT_SCALES[textSize] * (isDesktop ? TV_SCALE : 1);

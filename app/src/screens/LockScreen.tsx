@@ -9,6 +9,7 @@ import { Page } from '../components/Page';
 import { Pill } from '../components/Pill';
 import { Spinner } from '../components/Spinner';
 import { Column, Row } from '../components/Stack';
+import { useKitchenTrouble } from '../hooks/lock/useKitchenTrouble';
 import { useLockScreen, type Opener } from '../hooks/lock/useLockScreen';
 import { breakpoint, space } from '../theme/tokens';
 import { useLayout } from '../theme/useLayout';
@@ -22,6 +23,7 @@ export const LockScreen = (): ReactElement => {
   const { isTablet } = useLayout();
   const { left, right, bottom } = useSafeAreaInsets();
   const { device, screen, isOffline, staff, waitingCount } = useLockScreen();
+  const trouble = useKitchenTrouble(device);
   const [chosenId, setChosenId] = useState<string>();
   const chosen = isOffline ? undefined : staff.find(({ userId }) => userId === chosenId);
   const choose = ({ userId }: Opener): void => (isOffline ? device.openUnverified(userId) : setChosenId(userId));
@@ -63,7 +65,7 @@ export const LockScreen = (): ReactElement => {
             </Row>
           )}
         </Page>
-        <ReadyNotices notices={isOffline ? [] : (screen?.ready ?? [])} />
+        <ReadyNotices trouble={trouble} notices={isOffline ? [] : (screen?.ready ?? [])} />
       </Column>
     </Column>
   );

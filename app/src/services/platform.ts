@@ -18,6 +18,14 @@ export interface Updates {
   reload(): Promise<void>;
 }
 
+/** What one tab of a shared device tells the others: someone has opened it there, or their sign-in has been locked. */
+export interface TabNews {
+  deviceId: string;
+  userId: string;
+  token: string;
+  isLocked: boolean;
+}
+
 /** What differs between a phone and a browser at start. */
 export interface Host {
   vault: Vault;
@@ -36,6 +44,8 @@ export interface Host {
   forgetAddress?(): void;
   /** Returns the way to stop. */
   onNetworkChange(listener: (connected?: boolean) => void): () => void;
+  /** The browser's other tabs. `listen` returns the way to stop. */
+  tabs?: { tell(news: TabNews): void; listen(listener: (news: TabNews) => void): () => void };
   /** A phone has none: its app is updated by being installed again. */
   updates?: Updates;
 }

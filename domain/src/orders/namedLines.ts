@@ -47,3 +47,7 @@ export const linesMeant = <L extends CuttableLine>(lines: readonly L[], { lineId
   }
   return lines.filter(line => meant.has(line.id));
 };
+
+/** Some lines, with every line that has been cut from them. */
+export const withAllCuts = <L extends CuttableLine>(lines: readonly L[], lineIds: string[]): L[] =>
+  linesMeant(lines, { lineIds, seenLines: lineIds.map(id => ({ id, qty: Infinity })) });

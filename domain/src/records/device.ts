@@ -18,8 +18,8 @@ export const deviceRecord = z.object({
 export const lockScreenRecord = z.object({
   device: deviceRecord,
   restaurantName: z.string(),
-  /** Those who can open it. `digits` lets the pad send a PIN as its last digit is typed. */
-  staff: z.array(z.object({ membershipId: id, userId: id, displayName: z.string(), digits: int })),
+  /** Those who can open it. */
+  staff: z.array(z.object({ membershipId: id, userId: id, displayName: z.string() })),
   /** The orders with food at the pass, and when the last of it became ready. */
   ready: z.array(z.object({ orderId: id, waiterName: z.string(), label: z.string(), type: z.enum(ORDER_TYPES), readyAt: time })),
 });

@@ -1,5 +1,5 @@
 import { z } from 'zod';
-import { PERMISSIONS } from '../access/permissions';
+import { APPROVABLE, PERMISSIONS } from '../access/permissions';
 import { id, maybeId, maybeText, maybeTime, time } from './columns';
 
 export const permissionList = z.array(z.enum(PERMISSIONS));
@@ -32,8 +32,16 @@ export const colleagueRecord = z.object({
   id,
   displayName: z.string(),
   takesOrders: z.boolean(),
-  /** Set for someone who has a PIN. A shared device shows them only what this allows, and anyone may ask them to approve. */
-  pinHolder: z.object({ membershipId: id, permissions: permissionList, isOwner: z.boolean() }).optional(),
+  /** Set for someone who has a PIN. */
+  pinHolder: z
+    .object({
+      membershipId: id,
+      /** What anyone may ask them to allow. */
+      approves: z.array(z.enum(APPROVABLE)),
+      /** Their whole role. Only a shared device is told it, to show them no more than it allows. */
+      grants: z.object({ permissions: permissionList, isOwner: z.boolean() }).optional(),
+    })
+    .optional(),
 });
 
 export type User = z.infer<typeof userRecord>;

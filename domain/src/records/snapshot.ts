@@ -18,6 +18,8 @@ export const snapshotRecord = z.object({
   restaurant: restaurantRecord,
   permissions: permissionList,
   isOwner: z.boolean(),
+  /** Set for a sign-in on a shared device. Its `colleagues` then hold the role of each person with a PIN. */
+  byPin: z.literal(true).optional(),
   ...lists,
   /** Set when the lists hold only the records that changed after this `seq`. */
   since: int.optional(),

@@ -25,7 +25,7 @@ const pair = async (typedServer: string, code: string | undefined, file: string)
     if (!(error instanceof NotPaired)) throw new SetupError(`Cannot pair with ${origin} (${error.message}). Check the address.`);
     throw new SetupError(`This code is wrong, used or out of date. If this computer is paired already, run print with no code.`);
   });
-  writeFileSync(file, JSON.stringify(pairing));
+  writeFileSync(file, JSON.stringify(pairing), { mode: 0o600 });
 };
 
 /** Runs the print agent until it is stopped or unpaired. With a server and a code, it pairs first. */

@@ -1,4 +1,4 @@
-import { withOwnersPermissions, type Grants } from '@pos/domain/access/permissions';
+import { APPROVABLE, withOwnersPermissions, type Grants } from '@pos/domain/access/permissions';
 import type { Colleague, Membership } from '@pos/domain/records/people';
 import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db } from '../db/database';
@@ -38,18 +38,25 @@ export const restaurantsOfUser = compiledOnce((db, userId: Params<string>) =>
 );
 
 /** Everyone who has worked here, so that old orders still show a name. */
-export const listColleagues = async (db: Db, restaurantId: string): Promise<Colleague[]> => {
+export const listColleagues = async (db: Db, restaurantId: string, { withRoles = false } = {}): Promise<Colleague[]> => {
   const rows = await db
     .selectFrom('memberships')
     .innerJoin('users', 'users.id', 'memberships.userId')
     .innerJoin('roles', 'roles.id', 'memberships.roleId')
-    .select(['users.id', 'memberships.id as membershipId', 'pinDigits', 'displayName', 'status', 'permissions', 'isOwner'])
+    .select(['users.id', 'memberships.id as membershipId', 'pinHash', 'displayName', 'status', 'permissions', 'isOwner'])
     .where('memberships.restaurantId', '=', restaurantId)
     .execute();
-  return rows.map(withOwnersPermissions).map(({ id, displayName, status, pinDigits, ...pinHolder }) => ({
+  return rows.map(withOwnersPermissions).map(({ id, displayName, status, pinHash, membershipId, ...grants }) => ({
     id,
     displayName,
-    takesOrders: status === 'active' && pinHolder.permissions.includes('orders.create'),
-    ...(status === 'active' && pinDigits && { pinHolder }),
+    takesOrders: status === 'active' && grants.permissions.includes('orders.create'),
+    ...(status === 'active' &&
+      pinHash && {
+        pinHolder: {
+          membershipId,
+          approves: APPROVABLE.filter(permission => grants.permissions.includes(permission)),
+          ...(withRoles && { grants }),
+        },
+      }),
   }));
 };

@@ -23,7 +23,7 @@ const keepDeactivations = async (tx: Db, replaced: Db): Promise<void> => {
 };
 
 const keepPins = async (tx: Db, replaced: Db): Promise<void> => {
-  for (const { id, ...pin } of await replaced.selectFrom('memberships').select(['id', 'pinHash', 'pinDigits']).execute())
+  for (const { id, ...pin } of await replaced.selectFrom('memberships').select(['id', 'pinHash']).execute())
     await tx.updateTable('memberships').set(pin).where('id', '=', id).execute();
 };
 

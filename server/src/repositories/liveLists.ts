@@ -16,7 +16,7 @@ import { liveTickets } from './tickets';
 type Loader<R> = (db: Db, restaurantId: string, now: string, ids?: readonly string[]) => Promise<R[]>;
 
 export const LOADERS: { [L in ListName]: Loader<RecordIn<L>> } = {
-  colleagues: listColleagues,
+  colleagues: (db, id) => listColleagues(db, id),
   stations: (db, id) => listAll(db, 'stations', id),
   categories: async (db, id) => inMenuOrder(await listAll(db, 'menu_categories', id)),
   menuItems: (db, id, _now, ids) => listAll(db, 'menu_items', id, ids),

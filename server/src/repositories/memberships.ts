@@ -23,14 +23,14 @@ export const staffOf = async (db: Db, restaurantId: string): Promise<StaffMember
       'memberships.createdAt',
       'displayName',
       'joinCodeExpiresAt',
-      'pinDigits',
+      'pinHash',
     ])
     .where('restaurantId', '=', restaurantId)
     .where(eb => eb.or([eb('memberships.email', 'is', null), eb('memberships.email', 'not like', `${ERASED}%`)]))
     .orderBy('memberships.createdAt')
     .orderBy('memberships.email')
     .execute();
-  return rows.map(({ pinDigits, ...member }) => ({ ...member, hasPin: pinDigits !== null }));
+  return rows.map(({ pinHash, ...member }) => ({ ...member, hasPin: pinHash !== null }));
 };
 
 /** In every restaurant, invitations included. */

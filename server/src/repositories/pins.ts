@@ -9,7 +9,6 @@ export interface PinHolder extends Grants {
   email: string | null;
   displayName: string;
   pinHash: string;
-  pinDigits: number;
 }
 
 export const pinHoldersOf = async (db: Db, restaurantId: string, membershipId?: string): Promise<PinHolder[]> => {
@@ -17,7 +16,7 @@ export const pinHoldersOf = async (db: Db, restaurantId: string, membershipId?: 
     .selectFrom('memberships')
     .innerJoin('users', 'users.id', 'memberships.userId')
     .innerJoin('roles', 'roles.id', 'memberships.roleId')
-    .select(['memberships.id as membershipId', 'userId', 'users.email', 'displayName', 'pinHash', 'pinDigits', 'permissions', 'isOwner'])
+    .select(['memberships.id as membershipId', 'userId', 'users.email', 'displayName', 'pinHash', 'permissions', 'isOwner'])
     .where('memberships.restaurantId', '=', restaurantId)
     .where('status', '=', 'active')
     .where('pinHash', 'is not', null)

@@ -50,6 +50,9 @@ export const changeAttempts = async (db: Db, job: QueuedJob, changes: Attempts &
   return row?.paper;
 };
 
+export const paperOf = async (db: Db, { id }: PrintJob): Promise<Paper> =>
+  (await db.selectFrom('print_jobs').select('paper').where('id', '=', id).executeTakeFirstOrThrow()).paper;
+
 export const updateJobs = async (db: Db, jobs: readonly PrintJob[], changes: Updateable<Tables['print_jobs']>): Promise<void> => {
   for (const ids of inBatches(jobs.map(job => job.id))) await db.updateTable('print_jobs').set(changes).where('id', 'in', ids).execute();
 };

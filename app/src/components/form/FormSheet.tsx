@@ -1,4 +1,4 @@
-import { useState, type ReactElement, type ReactNode } from 'react';
+import { useLayoutEffect, useState, type ReactElement, type ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet } from 'react-native';
 import type { Tone } from '../../theme/palettes';
@@ -23,6 +23,8 @@ interface Props {
 export const FormSheet = ({ title, form, submitLabel, tone, secondary, onClose, children }: Props): ReactElement => {
   const { t } = useTranslation();
   const [asking, setAsking] = useState(false);
+  const { setTitle } = form;
+  useLayoutEffect(() => setTitle?.(title), [setTitle, title]);
   const footer = (
     <>
       <NotSaved form={form} />

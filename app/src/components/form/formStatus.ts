@@ -10,6 +10,8 @@ export interface FormStatus {
   hasFieldErrors: boolean;
   /** By field, what a colleague has saved while this user was changing the same field. */
   theirs: Record<string, unknown>;
+  /** Tells a screen's forms apart, when a shared device keeps what was typed through a lock. */
+  setTitle?(title: string): void;
   takeTheirs(field: string): void;
 }
 

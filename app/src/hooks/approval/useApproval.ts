@@ -8,6 +8,7 @@ import { useView } from '../useView';
 
 /** What a manager reads before entering their PIN. */
 export type Asked = Partial<Record<'qty' | 'discountPct' | 'discountMinor' | 'amountMinor' | 'expectedMinor', number>> & {
+  lineId?: string;
   reason?: string;
 };
 
@@ -18,7 +19,7 @@ type AskForApproval = (asked: Asked, attempt: Attempt) => Promise<void>;
 export const ApprovalContext = createContext<AskForApproval | null>(null);
 
 const approversIn = ({ colleagues }: View, permission: Approvable): Colleague[] =>
-  Object.values(colleagues).filter(({ pinHolder }) => pinHolder?.permissions.includes(permission));
+  Object.values(colleagues).filter(({ pinHolder }) => pinHolder?.approves.includes(permission));
 
 export const useApprovers = (permission: Approvable): Colleague[] => useView(view => approversIn(view, permission));
 

@@ -2,6 +2,7 @@ import { awaitsScreen, unshownAt, type StuckJob } from '@pos/domain/kitchen/arri
 import type { Printing } from '@pos/domain/printing/queue';
 import type { OrderLine } from '@pos/domain/records/order';
 import { MINUTE_MS } from '@pos/domain/time/durations';
+import type { TFunction } from 'i18next';
 import { useEffect, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import useLatestCallback from 'use-latest-callback';
@@ -16,7 +17,7 @@ import { useView } from '../useView';
 const TOAST_ID = 'kitchen.notShown';
 const REMIND_MS = 30_000;
 /** By then the order has been called out. The tile and the order keep their warning. */
-const REMIND_FOR_MS = 5 * MINUTE_MS;
+export const REMIND_FOR_MS = 5 * MINUTE_MS;
 
 /** `unshownAt` as of now. Without a link this device cannot know what the kitchen has shown, so it is null. */
 const useUnshownReader = (printing?: Printing): ((lines: readonly OrderLine[]) => string | null) => {
@@ -30,6 +31,13 @@ export const useUnshownAt = (lines: readonly OrderLine[]): string | null => {
   const read = useUnshownReader(useView(({ printers, printJobs }) => ({ printers, printJobs })));
   return useTimed(() => read(lines));
 };
+
+/** One sentence for each screen. */
+export const unshownSentences = (dishes: readonly { label: string; stations: string }[], t: TFunction): string[] =>
+  [...new Set(dishes.map(dish => dish.stations))].map(stations => {
+    const labels = [...new Set(dishes.filter(dish => dish.stations === stations).map(dish => dish.label))].join(', ');
+    return stations ? t('kitchen.notShownAt', { stations, labels }) : t('kitchen.notShown', { labels });
+  });
 
 /** Tells whoever sent some dishes, and the order's waiter, that a screen has not shown them or a printer has not printed them. It reminds them until they answer. */
 export const useUnshownWarning = (): void => {
@@ -63,14 +71,7 @@ export const useUnshownWarning = (): void => {
   const readStuck = useMyStuckJobs();
   const unprinted = (): StuckJob[] => readStuck(engine.now()).filter(({ job }) => !answeredIds.includes(job.id));
 
-  const message = useTimed(() => {
-    const dishes = overdue();
-    const sentences = [...new Set(dishes.map(dish => dish.stations))].map(stations => {
-      const labels = [...new Set(dishes.filter(dish => dish.stations === stations).map(dish => dish.label))].join(', ');
-      return stations ? t('kitchen.notShownAt', { stations, labels }) : t('kitchen.notShown', { labels });
-    });
-    return [...sentences, ...stuckSentences(unprinted(), t)].join(' ');
-  });
+  const message = useTimed(() => [...unshownSentences(overdue(), t), ...stuckSentences(unprinted(), t)].join(' '));
   const answer = useLatestCallback(() => {
     const stillWaiting = answeredIds.filter(id => Object.values(orders).some(order => order.lines.some(line => line.id === id)));
     setAnsweredIds([...stillWaiting, ...overdue().map(({ line }) => line.id), ...readStuck(engine.now()).map(({ job }) => job.id)]);

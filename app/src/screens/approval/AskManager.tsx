@@ -56,13 +56,15 @@ export const AskManager = ({ order, line: tapped, onCancelled = () => {}, onClos
     );
 
   const line = order.lines.find(({ id }) => id === chosen.line?.id) ?? chosen.line;
+  // A discount's form may have been turned from the whole bill to one dish.
+  const asked = chosen.kind === 'discount' ? { ...chosen, line: order.lines.find(({ id }) => id === question?.asked.lineId) } : chosen;
   return (
     <ApprovalContext value={ask}>
       {chosen.kind === 'void' && line && <VoidSheet orderId={order.id} line={line} onClose={onClose} />}
       {chosen.kind === 'discount' && <DiscountSheet order={order} line={line} onClose={onClose} />}
       {chosen.kind === 'cancel' && <CancelSheet order={order} onCancelled={onCancelled} onClose={onClose} />}
       {chosen.kind === 'refund' && <RefundSheet order={order} onClose={onClose} />}
-      {question && <ApprovalSheet what={`${orderName(order)} · ${labelOf(chosen)}`} permission={chosen.permission} question={question} />}
+      {question && <ApprovalSheet what={`${orderName(order)} · ${labelOf(asked)}`} permission={chosen.permission} question={question} />}
     </ApprovalContext>
   );
 };

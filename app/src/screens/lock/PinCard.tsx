@@ -17,14 +17,14 @@ interface Props {
 
 const Entry = ({ person, onPin }: Required<Props>): ReactElement => {
   const { t } = useTranslation();
-  const { pad, submit, busy } = usePinEntry(pin => onPin(person, pin), person.digits);
+  const { pad, submit, busy } = usePinEntry(pin => onPin(person, pin));
   return (
     <>
       <Text role="heading" aria-level={2} size="xl" bold center numberOfLines={1}>
         {t('devices.pinOf', { name: person.displayName })}
       </Text>
       <PinPad {...pad} />
-      {!person.digits && <Button label={t('devices.open')} busy={busy} onPress={submit} />}
+      <Button label={t('devices.open')} busy={busy} disabled={pad.typed === 0} onPress={submit} />
     </>
   );
 };
@@ -47,4 +47,4 @@ export const PinCard = ({ person, isOffline, onPin }: Props & { isOffline: boole
   );
 };
 
-const styles = StyleSheet.create({ beside: { width: 340, minHeight: 370 } });
+const styles = StyleSheet.create({ beside: { width: 340, minHeight: 430 } });

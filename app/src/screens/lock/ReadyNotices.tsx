@@ -8,15 +8,24 @@ import type { ReadyNotice } from '../../hooks/lock/useLockScreen';
 import { space } from '../../theme/tokens';
 import { usePalette } from '../../theme/useTheme';
 
-/** One row for each waiter. It lies at the foot of the screen, where it moves no name and no key. */
-export const ReadyNotices = ({ notices }: { notices: readonly ReadyNotice[] }): ReactElement => {
+/** One row for each waiter, under one for what has not reached the kitchen. It lies at the foot of the screen, where it moves no name and no key. */
+export const ReadyNotices = ({ notices, trouble }: { notices: readonly ReadyNotice[]; trouble: string }): ReactElement => {
   const { t } = useTranslation();
-  const { solid, onSolid: color } = usePalette().green;
+  const { green, red } = usePalette();
+  const { solid, onSolid: color } = green;
   const ordersOf = (name: string): string =>
     notices.flatMap(({ waiterName, label, type }) => (waiterName === name ? label || t(`common.orderType.${type}`) : [])).join(', ');
   return (
     <View aria-live="polite" style={[styles.band, { backgroundColor: solid }]}>
       <ScrollView>
+        {trouble !== '' && (
+          <Row gap="md" style={[styles.notice, { backgroundColor: red.solid }]}>
+            <Icon name="error-outline" color={red.onSolid} />
+            <Text role="alert" bold size="lg" style={[styles.words, { color: red.onSolid }]}>
+              {trouble}
+            </Text>
+          </Row>
+        )}
         {[...new Set(notices.map(({ waiterName }) => waiterName))].map(name => (
           <Row key={name} gap="md" style={styles.notice}>
             <Icon name="room-service" color={color} />

@@ -4,6 +4,8 @@ import { webUpdates } from './webUpdates';
 
 const KEY = 'account';
 
+let channel: BroadcastChannel | undefined;
+
 export const host: Host = {
   // A tab keeps its own user across a reload, and a new tab starts as whoever signed in last.
   vault: {
@@ -32,6 +34,17 @@ export const host: Host = {
     const listening = new AbortController();
     for (const event of ['online', 'offline']) addEventListener(event, () => listener(navigator.onLine), { signal: listening.signal });
     return () => listening.abort();
+  },
+  tabs: {
+    tell: news => channel?.postMessage(news),
+    listen(listener) {
+      const opened = (channel = new BroadcastChannel(KEY));
+      opened.onmessage = ({ data }) => listener(data);
+      return () => {
+        channel = undefined;
+        opened.close();
+      };
+    },
   },
   updates: webUpdates(),
 };

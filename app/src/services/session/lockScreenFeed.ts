@@ -8,11 +8,11 @@ import { readStored } from '../sync/storage';
 
 const KEY = 'lockScreen';
 
-/** Someone who can open the device. The length of their PIN is never stored, so it is missing until the server has answered. */
-export type Opener = Omit<LockScreen['staff'][number], 'digits'> & { digits?: number };
+/** Someone who can open the device. */
+export type Opener = LockScreen['staff'][number];
 
 export interface LockScreenState {
-  screen: (Omit<LockScreen, 'staff'> & { staff: Opener[] }) | null;
+  screen: LockScreen | null;
   isOffline: boolean;
 }
 
@@ -31,8 +31,8 @@ export const createLockScreenFeed = (api: ApiClient, storage: Storage, token: st
   let asked = 0;
   let answered = 0;
 
-  const keep = async ({ staff, ...screen }: LockScreen): Promise<void> => {
-    const text = JSON.stringify({ ...screen, staff: staff.map(({ digits: _digits, ...person }) => person), ready: [] });
+  const keep = async (screen: LockScreen): Promise<void> => {
+    const text = JSON.stringify({ ...screen, ready: [] });
     if (text !== storedText) await storage.setItem(KEY, (storedText = text)).catch(log.error);
   };
 

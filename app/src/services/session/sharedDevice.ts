@@ -3,7 +3,7 @@ import { businessDateOf } from '@pos/domain/time/businessDay';
 import { createStore, type StoreApi } from 'zustand/vanilla';
 import { NoAnswer, type ApiClient } from '../api/apiClient';
 import { log } from '../log';
-import type { Platform } from '../platform';
+import type { Platform, TabNews } from '../platform';
 import { createEngine } from '../sync/createEngine';
 import { without, type Actor, type Crew } from '../sync/crew';
 import type { Engine } from '../sync/engine';
@@ -38,6 +38,8 @@ export interface SharedDevice {
   engine: Engine;
   crew: StoreApi<Crew>;
   store: StoreApi<LockScreenState>;
+  /** What people had typed into forms when it locked. It is never stored. */
+  drafts: Map<string, { typed: object; at: number }>;
   start(): Promise<void>;
   stop(): Promise<void>;
   /** Rejects with `wrong_pin`, `too_many_requests` or `NoAnswer`. */
@@ -52,7 +54,7 @@ export interface SharedDevice {
 }
 
 export const createSharedDevice = (
-  { vault, storage, clock, newId, onWake }: Pick<Platform, 'vault' | 'storage' | 'clock' | 'newId' | 'onWake'>,
+  { vault, storage, clock, newId, onWake, tabs }: Pick<Platform, 'vault' | 'storage' | 'clock' | 'newId' | 'onWake' | 'tabs'>,
   { api, random }: { api: ApiClient; random(): number },
   { tokens = {}, visits: storedVisits = {}, onDuty = null, ...identity }: StoredDevice,
   onRevoked: () => void
@@ -62,12 +64,15 @@ export const createSharedDevice = (
   const engine = createEngine({ api, storage, clock, newId, random, restaurantId, ownerId: deviceId, crew });
   const feed = createLockScreenFeed(api, storage, deviceToken, () => isRunning && onRevoked());
   const nextPoll = createTimer(clock);
-  const visits = new Map(Object.entries(storedVisits));
+  // Another tab may have unlocked a token since this was stored.
+  const visits = new Map<string, Visit>(Object.entries(storedVisits).map(([userId, { at }]) => [userId, { at, isUnlocked: true }]));
   /** By user id, the calls under way that lock or unlock a token. One person's never overlap, so they arrive in order. */
   const underWay = new Map<string, Promise<unknown>>();
   let isRunning = false;
   let isHeld = false;
-  let stopListening = (): void => {};
+  /** Another tab has the acting person's sign-in now, so this one stays open only for the kitchen screen. */
+  let isHandedOver = false;
+  let listeners: (undefined | (() => void))[] = [];
 
   const save = (): void => {
     if (!isRunning) return;
@@ -108,6 +113,7 @@ export const createSharedDevice = (
           crew.setState(now => without(now, userId));
         });
         visit.isUnlocked = false;
+        if (token && !isOver) tabs?.tell({ deviceId, userId, token, isLocked: true });
         save();
       }).catch(() => {});
     }
@@ -131,11 +137,22 @@ export const createSharedDevice = (
   const lock = (): void => crew.setState({ acting: null });
   const autoLock = createAutoLock(clock, () => feed.store.getState().screen?.device, lock);
 
+  /** Tabs share their tokens, as they do the outbox. A person has the device open in one at a time, and that one locks their token. */
+  const hearTab = ({ userId, token, isLocked, ...from }: TabNews): void => {
+    const { acting, tokens } = crew.getState();
+    if (from.deviceId !== deviceId || (isLocked && tokens[userId] !== token)) return;
+    const visit = visits.get(userId);
+    visits.set(userId, { at: isLocked && visit ? visit.at : engine.now(), isUnlocked: false });
+    if (acting?.userId === userId && acting.isVerified) isHandedOver = true;
+    crew.setState({ tokens: { ...tokens, [userId]: token }, acting: isHandedOver && !isHeld ? null : acting });
+  };
+
   crew.subscribe(({ acting }, earlier) => {
     const left = earlier.acting?.isVerified && !acting && visits.get(earlier.acting.userId);
     if (left) left.at = engine.now();
     save();
     if (acting === earlier.acting || !isRunning) return;
+    isHandedOver = false;
     if (acting) return autoLock.begin();
     autoLock.end();
     tidyTokens();
@@ -157,6 +174,7 @@ export const createSharedDevice = (
     engine,
     crew,
     store: feed.store,
+    drafts: new Map(),
     wasHereToday,
     lock,
     touch: autoLock.touch,
@@ -165,11 +183,12 @@ export const createSharedDevice = (
       isRunning = true;
       save();
       await feed.readStored();
-      stopListening = onWake(connected => {
+      const stopWaking = onWake(connected => {
         autoLock.check();
         if (!crew.getState().acting) engine.nudge(connected);
         void poll();
       });
+      listeners = [stopWaking, tabs?.listen(hearTab)];
       if (onDuty) autoLock.begin();
       void poll();
       await engine.start();
@@ -177,7 +196,7 @@ export const createSharedDevice = (
 
     async stop() {
       isRunning = false;
-      stopListening();
+      for (const stopListening of listeners) stopListening?.();
       nextPoll.clear();
       autoLock.end();
       await feed.erase();
@@ -197,6 +216,7 @@ export const createSharedDevice = (
             throw error;
           });
         visits.set(userId, { at: engine.now(), isUnlocked: true });
+        tabs?.tell({ deviceId, userId, token: result.token, isLocked: false });
         // A slow answer must not take the device from someone who has opened it meanwhile.
         crew.setState(now => ({ acting: now.acting ?? { userId, isVerified: true }, tokens: { ...now.tokens, [userId]: result.token } }));
         if (engine.store.getState().view?.link === 'offline') engine.nudge();
@@ -214,6 +234,7 @@ export const createSharedDevice = (
         isHeld = false;
         save();
         release();
+        if (isHandedOver) lock();
       };
     },
   };

@@ -181,6 +181,7 @@ export const createEngine = (options: EngineOptions): Engine => {
   return {
     ...taps,
     store: replica.store,
+    wholeView: replica.wholeView,
     events,
     call,
     holdsWorkOf: userId =>

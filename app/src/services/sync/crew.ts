@@ -40,7 +40,7 @@ type Known = Pick<Confirmed, 'colleagues' | 'grants'>;
 
 /** The records were read under one person's token, and name what each person with a PIN may do. */
 export const grantsOf = ({ colleagues, grants }: Known, ownerId: string, userId: string): Grants =>
-  userId === ownerId ? grants : (colleagues[userId]?.pinHolder ?? NO_GRANTS);
+  userId === ownerId ? grants : (colleagues[userId]?.pinHolder?.grants ?? NO_GRANTS);
 
 export const actingGrants = (known: Known, ownerId: string, acting: Actor | null): Grants => {
   if (!acting) return NO_GRANTS;

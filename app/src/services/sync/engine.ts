@@ -114,6 +114,8 @@ export interface Engine {
   recovery: Recovery;
   /** Whether changes of this person's still need their token. */
   holdsWorkOf(userId: string): boolean;
+  /** The view with nothing hidden. It is for the warnings of a locked device, which has nobody to show a view to. */
+  wholeView(): View | null;
 
   /** Tells colleagues what this device has open, until the returned function is called. */
   announce(whereabouts: Whereabouts): () => void;

@@ -39,6 +39,7 @@ export const devices = {
   offlineHint:
     'No PIN can be checked offline. Anyone who has used this device today can tap their name, to take orders and payments or work the kitchen.',
   foodIsUp: '{{name}}: food is up for {{orders}}',
+  restored: 'This is what you had typed when the device locked',
   lock: 'Lock',
   lockAs: 'Lock: {{who}}',
   withoutPin: '{{name}}, no PIN',

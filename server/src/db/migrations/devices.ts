@@ -6,7 +6,7 @@ import { addColumns, createIndex, createTable } from './columns';
 export const addDevices = async (tx: Kysely<unknown>, engine: Engine): Promise<void> => {
   const { schema } = tx;
   for (const table of ['users', 'memberships']) await changeColumn(tx, engine, { table, column: 'email', to: 'text?' });
-  await addColumns(schema, 'memberships', { pinHash: 'text?', pinDigits: 'int?' });
+  await addColumns(schema, 'memberships', { pinHash: 'text?' });
   await addColumns(schema, 'sessions', { deviceId: 'text?', restaurantId: 'text?', isLocked: ['flag', false] });
   await createIndex(schema, 'sessions', ['deviceId']);
   await addColumns(schema, 'activity_entries', { deviceId: 'text?', approvedBy: 'text?', unverified: ['flag', false] });

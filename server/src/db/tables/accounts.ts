@@ -33,7 +33,6 @@ export interface AccountTables {
     joinCodeHash: string | null;
     joinCodeExpiresAt: string | null;
     pinHash: string | null;
-    pinDigits: number | null;
   };
   /** `secret` is a digest that says whose password, PIN or join code was guessed at. */
   failed_guesses: { secret: string; address: string; count: number; lastAt: string };

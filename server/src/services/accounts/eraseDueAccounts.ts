@@ -50,7 +50,6 @@ const leaveRestaurant = (deps: Deps, restaurantId: string, { id, email }: Accoun
       joinCodeHash: null,
       joinCodeExpiresAt: null,
       pinHash: null,
-      pinDigits: null,
     });
     await deleteOutcomesOf(tx, restaurantId, id);
     await record({ userId: id }, memberChange('member.erased', { id: membership.id, email: FORMER_STAFF, displayName: null }));

@@ -19,7 +19,7 @@ export const checkPin = async (deps: Deps, { membershipId, pinHash }: PinHolder,
   const person = { secret: secretOf('pin', membershipId), address: '' };
   const device = { secret: secretOf('anyPin', source), address: '' };
   await forgetOldGuesses(deps);
-  const lastWrongAt = await db.transaction().execute(async tx => {
+  const { lastWrongAt, ownGuesses } = await db.transaction().execute(async tx => {
     const ofPerson = await lockGuesses(tx, person, now());
     const ofDevice = await lockGuesses(tx, device, now());
     const deviceCount = Date.parse(now()) - Date.parse(ofDevice.lastAt) > DEVICE_QUIET_MS ? 0 : ofDevice.count;
@@ -27,12 +27,13 @@ export const checkPin = async (deps: Deps, { membershipId, pinHash }: PinHolder,
     if (deviceCount >= DEVICE_FREE_GUESSES) refuseFor(DEVICE_WAIT_MS, ofDevice, now());
     await saveGuesses(tx, { ...person, count: ofPerson.count + 1, lastAt: now() });
     await saveGuesses(tx, { ...device, count: deviceCount + 1, lastAt: now() });
-    return ofDevice.lastAt;
+    return { lastWrongAt: ofDevice.lastAt, ownGuesses: ofPerson.count + 1 };
   });
   if (!(await deps.verifyPassword(pinHash, pin))) throw new Refusal('wrong_pin');
   await db.transaction().execute(async tx => {
     await deleteGuesses(tx, person.secret);
     const { count } = await lockGuesses(tx, device, now());
-    await saveGuesses(tx, { ...device, count: Math.max(0, count - 1), lastAt: lastWrongAt });
+    // This person's earlier tries were slips. A busy evening's slips must not add up to a wait for everyone.
+    await saveGuesses(tx, { ...device, count: Math.max(0, count - ownGuesses), lastAt: lastWrongAt });
   });
 };

@@ -33,7 +33,7 @@ export const lockScreen = deviceCall<'lockScreen'>(async ({ db, device, now }) =
   return {
     device: deviceRecord.parse(device),
     restaurantName: restaurant.name,
-    staff: staff.map(({ membershipId, userId, displayName, pinDigits }) => ({ membershipId, userId, displayName, digits: pinDigits })),
+    staff: staff.map(({ membershipId, userId, displayName }) => ({ membershipId, userId, displayName })),
     ready: await Promise.all(notices),
   };
 });

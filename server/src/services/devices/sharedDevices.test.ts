@@ -1,3 +1,4 @@
+import { PERMISSIONS } from '@pos/domain/access/permissions';
 import { requestOf } from '@pos/domain/api/request';
 import { LIMITS } from '@pos/domain/limits';
 import { everythingStored } from '../../../testing/everythingStored';
@@ -91,6 +92,15 @@ describe('staff with a PIN', () => {
     expect((await manager.attempt('listMembers', {})).status).toBe(200);
   });
 
+  it('show a colleague’s phone only what they can approve, and a shared device their whole role', async () => {
+    const { place, mia, waiter } = await evening();
+    const miaAsSeenBy = async person =>
+      (await person.call('snapshot', { id: place.id })).colleagues.find(({ id }) => id === mia.userId).pinHolder;
+    const approver = { membershipId: mia.id, approves: ['orders.void', 'orders.discount', 'bill.refund'] };
+    expect(await miaAsSeenBy(await place.addMember(['kitchen.update']))).toEqual(approver);
+    expect(await miaAsSeenBy(waiter)).toEqual({ ...approver, grants: { permissions: [...PERMISSIONS], isOwner: false } });
+  });
+
   it('are erased with their restaurant, as are its devices and approvals', async () => {
     const { place, device, ana, approve } = await evening();
     await approve();
@@ -115,6 +125,14 @@ describe('guessing', () => {
     expect([await tryPin(mia, '0000'), await tryPin(mia, '90817263')]).toEqual([401, 429]);
     await place.owner.call('setPin', { id: mia.id, pin: '1122' });
     expect(await tryPin(mia, '1122')).toBe(200);
+  });
+
+  it('forgives a device the slips of those who then got their PIN right', async () => {
+    const { ana, tryPin } = await evening();
+    for (let round = 0; round < 4; round++) {
+      await Promise.all(Array.from({ length: 8 }, () => tryPin(ana, '0000')));
+      expect(await tryPin(ana, PIN)).toBe(200);
+    }
   });
 
   it('slows a device after 30 among all its staff, by half a minute at most', async () => {
@@ -149,6 +167,41 @@ describe('an approval', () => {
     expect((await waiter.attempt('voidLine', voiding, { headers })).status).toBe(200);
   });
 
+  it('is of no use once a colleague has split or merged the order, and the next one is', async () => {
+    const { place, waiter, order, voiding, approve } = await evening();
+    const approved = async request => {
+      const { url: path, body } = requestOf('voidLine', request);
+      const headers = await approve({ request: { path, body } });
+      return async (sent = request) => (await waiter.attempt('voidLine', sent, { headers })).body;
+    };
+    const now = id => place.owner.call('getOrder', { id });
+    const beforeSplit = await approved(voiding);
+    const newOrderId = newId();
+    await place.edit('splitOrder', order, { newOrderId, lines: [{ id: voiding.lineId, qty: 1 }] });
+    expect((await beforeSplit()).code).toBe('stale_version');
+    expect((await beforeSplit({ ...voiding, version: (await now(order.id)).version })).code).toBe('approval_ended');
+
+    const { version, lines } = await now(newOrderId);
+    const onSecondBill = { ...voiding, id: newOrderId, version, lineId: lines[0].id };
+    const beforeMerge = await approved(onSecondBill);
+    const merged = await place.edit('mergeOrders', await now(order.id), { fromOrderId: newOrderId, fromVersion: version });
+    expect((await beforeMerge()).code).toBe('order_closed');
+
+    const beforeRecall = await approved({ ...voiding, version: merged.version });
+    await place.owner.call('bumpTicket', { id: order.lines[0].ticketId, status: 'ready' });
+    await place.owner.call('bumpTicket', { id: order.lines[0].ticketId, status: 'new', recall: true });
+    expect((await beforeRecall()).subtotalMinor).toBe(2000);
+  });
+
+  it('gives a lost answer again after its 60 s, and on a device that has locked since', async () => {
+    const { waiter, voiding, approve } = await evening();
+    const options = { headers: await approve(), key: 'one' };
+    await waiter.call('lock', {});
+    const voided = await waiter.call('voidLine', voiding, options);
+    server.advance(60_001);
+    expect([voided.subtotalMinor, await waiter.call('voidLine', voiding, options)]).toEqual([2000, voided]);
+  });
+
   it('ends after 60 s or with the approver’s role, and serves no other member', async () => {
     const { place, ana, mia, waiter, voiding, approve } = await evening();
     const status = async (person, headers) => (await person.attempt('voidLine', voiding, { headers })).status;
@@ -172,6 +225,7 @@ it('tells a locked device the names and whose food is up, until it is served', a
   const { place, device, waiter, order } = await evening();
   const read = () => server.call('lockScreen', {}, { token: device.token });
   expect((await read()).staff.map(({ displayName }) => displayName).sort()).toEqual(['Ana', 'Mia']);
+  expect(Object.keys((await read()).staff[0])).toEqual(['membershipId', 'userId', 'displayName']);
   expect((await read()).ready).toEqual([]);
   await place.owner.call('bumpTicket', { id: order.lines[0].ticketId, status: 'ready' });
   expect((await read()).ready).toEqual([

@@ -1,9 +1,12 @@
 import type { Paper } from '@pos/domain/documents/paper';
 import type { LiveEvent } from '@pos/domain/live/messages';
+import { withAllCuts } from '@pos/domain/orders/namedLines';
 import { ASKS_AFTER_MS, DRAWER_WAITS_MS } from '@pos/domain/printing/queue';
 import type { Printer, PrintJob } from '@pos/domain/records/printer';
+import type { Ticket } from '@pos/domain/records/ticket';
 import { isoAfter } from '@pos/domain/time/durations';
 import { asListed, deleteJobs, insertJob, lastPosition, updateJobs, type QueuedJob } from '../../repositories/printJobs';
+import { findTickets } from '../../repositories/tickets';
 import type { WriteScope } from '../core/restaurantWrite';
 
 export interface NewJob extends Partial<Pick<PrintJob, 'ticketId' | 'lineIds'>> {
@@ -15,6 +18,12 @@ export interface NewJob extends Partial<Pick<PrintJob, 'ticketId' | 'lineIds'>> 
 export type PrintScope = WriteScope & { member: { userId: string } };
 
 export const jobChanged = (record: PrintJob): LiveEvent => ({ type: 'printJob.changed', record });
+
+/** The part of a ticket that a job prints, as it stands now. A slip or a bill has none. */
+export const ticketNowOf = async ({ tx, restaurant }: WriteScope, { ticketId, lineIds }: PrintJob): Promise<Ticket | undefined> => {
+  const [ticket] = ticketId && lineIds.length > 0 ? await findTickets(tx, restaurant.id, [ticketId]) : [];
+  return ticket && { ...ticket, lines: withAllCuts(ticket.lines, lineIds) };
+};
 
 /** Puts jobs at the end of the queue, in the caller's commit. */
 export const queueJobs = async ({ tx, restaurant, member, now, newId }: PrintScope, jobs: readonly NewJob[]): Promise<LiveEvent[]> => {

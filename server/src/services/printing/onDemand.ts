@@ -4,18 +4,18 @@ import { ticketChange } from '@pos/domain/commands/ticketChange';
 import { ASKS_AFTER_MS } from '@pos/domain/printing/queue';
 import type { Activity } from '@pos/domain/records/activity';
 import { byId } from '@pos/domain/records/byId';
-import type { Printer } from '@pos/domain/records/printer';
+import type { Printer, PrintJob } from '@pos/domain/records/printer';
 import { found, Refusal } from '@pos/domain/refusal';
 import { businessDateOf } from '@pos/domain/time/businessDay';
 import { isoAfter } from '@pos/domain/time/durations';
 import { findListed, listAll } from '../../repositories/listed';
 import { findOrder } from '../../repositories/orders';
 import { listPrinters } from '../../repositories/printers';
-import { queueOf } from '../../repositories/printJobs';
+import { paperOf, queueOf, updateJobs } from '../../repositories/printJobs';
 import { findTickets } from '../../repositories/tickets';
 import { reportOf } from '../closing/days';
 import { restaurantWrite, type Effect, type WriteScope } from '../core/restaurantWrite';
-import { changeJobs, queueJobs, removeJobs, type NewJob, type PrintScope } from './jobs';
+import { changeJobs, queueJobs, removeJobs, ticketNowOf, type NewJob, type PrintScope } from './jobs';
 import { printerActivity } from './printers';
 
 const papers = (): Promise<typeof import('./papers')> => import('./papers');
@@ -83,12 +83,27 @@ export const reprintTicket = restaurantWrite<'reprintTicket'>(async context => {
   return queueOnDemand(context, jobs, ticketChange(ticket, 'ticket.reprinted').activity);
 });
 
+/** Slips have passed a ticket that waited. Printed as it was sent, it would bring back a voided dish or an old note. */
+const bringUpToDate = async (scope: WriteScope, job: PrintJob): Promise<void> => {
+  const ticket = await ticketNowOf(scope, job);
+  const printer = ticket && (await printerWhere(scope, ({ id }) => id === job.printerId));
+  if (!printer) return;
+  // The job may have come from a deleted printer, with other stations.
+  const forAnyDish = { ...printer, kitchen: true, stationIds: null };
+  const [fresh] = await (await papers()).kitchenJobs(scope, [forAnyDish], [{ what: 'sent', ticket }]);
+  const stored = await paperOf(scope.tx, job);
+  if (fresh?.paper.kind !== 'ticket' || stored.kind !== 'ticket') return;
+  const paper = { ...stored, ticket: { ...fresh.paper.ticket, toCome: stored.ticket.toCome } };
+  await updateJobs(scope.tx, [job], { paper: JSON.stringify(paper) });
+};
+
 export const answerPrintJobs = restaurantWrite<'answerPrintJobs'>(async context => {
   const { tx, restaurant, input, now } = context;
   const named = new Set(input.jobIds);
   const jobs = (await queueOf(tx, restaurant.id)).filter(job => named.has(job.id) && job.kind !== 'drawer');
   const result = { answered: jobs.length };
   if (jobs.length === 0) return { result };
+  if (input.print) for (const job of jobs) await bringUpToDate(context, job);
   const events = await (input.print ? changeJobs(context, jobs, { asksAt: isoAfter(now, ASKS_AFTER_MS) }) : removeJobs(context, jobs));
   const action = input.print ? 'printer.jobs_released' : 'printer.jobs_discarded';
   return { result, events, activity: { action, targetType: 'restaurant', targetId: restaurant.id, detail: { jobs: jobs.length } } };

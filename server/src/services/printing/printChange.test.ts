@@ -1,4 +1,5 @@
-import { printingRestaurants } from '../../../testing/printing';
+import { ASKS_AFTER_MS } from '@pos/domain/printing/queue';
+import { printingRestaurants, until } from '../../../testing/printing';
 import { card, cash, line, newId } from '../../../testing/restaurant';
 import { testServer } from '../../../testing/testServer';
 
@@ -56,6 +57,40 @@ it('tells the kitchen nothing of a split bill, a bump, a recall, a merge at one 
   await place.owner.call('serveLines', { id: order.id });
   await place.edit('voidLine', order, { lineId: steakId, reason: 'Complaint' });
   expect(await paper()).toEqual([[], []]);
+});
+
+describe('a ticket that waits for its printer', () => {
+  const sendThreeSteaks = async () => {
+    const place = await open({ printsItself: false });
+    const printer = await place.addPrinter('Kitchen');
+    const steak = line(await place.addItem('Steak', 2000), 3);
+    const order = await place.edit('sendOrder', await place.openOrder([steak], { tableId: (await place.addTable('T1')).id }));
+    return { place, printer, order, lineId: steak.id };
+  };
+
+  it('prints as it now stands once it is released, since later slips have passed it', async () => {
+    const { place, printer, order, lineId } = await sendThreeSteaks();
+    server.advance(ASKS_AFTER_MS);
+    await place.edit('voidLine', order, { lineId, qty: 1, reason: 'Mistake' });
+    await place.edit('editLine', order, { lineId, note: 'No butter' });
+    await place.edit('moveOrder', order, { tableId: (await place.addTable('T2')).id });
+    place.startProcess();
+    await until(async () => (await place.queue()).length === 1);
+    expect(printer.take()).toHaveLength(3);
+    await place.owner.call('answerPrintJobs', { jobIds: [(await place.queue())[0].id], print: true });
+    await place.emptied();
+    expect(printer.take()).toEqual([expect.stringMatching(/^T2 \| 2 x Steak \| ! No butter \| 1 x VOID: Steak/)]);
+  });
+
+  it('counts as shown also for the dishes that were split off meanwhile, and holds up nothing once they are cancelled', async () => {
+    const { place, order, lineId } = await sendThreeSteaks();
+    await place.edit('splitOrder', order, { newOrderId: newId(), lines: [{ id: lineId, qty: 1 }] });
+    await place.edit('cancelOrder', order, { reason: 'Left' });
+    place.startProcess();
+    await place.emptied();
+    expect((await place.snapshot()).tickets[0].lines.map(({ shownAt }) => shownAt)).toEqual([server.deps.now(), server.deps.now()]);
+    expect(place.errors).toEqual([]);
+  });
 });
 
 it("prints one station's part again when asked, and marks it", async () => {

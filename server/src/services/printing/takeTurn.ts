@@ -9,7 +9,7 @@ import { changeAttempts, queueOf, type QueuedJob } from '../../repositories/prin
 import type { Deps } from '../core/deps';
 import { underRestaurantLock, type Effect, type WriteScope } from '../core/restaurantWrite';
 import { applyCommand } from '../orders/commandWrites';
-import { changeJobs, removeJobs } from './jobs';
+import { changeJobs, removeJobs, ticketNowOf } from './jobs';
 import { printerChanged } from './printers';
 
 /** A job that fails part-way this often asks first, or it could use up the roll. */
@@ -32,9 +32,11 @@ export const noteState = async ({ tx, restaurant }: WriteScope, printerId: strin
   return [printerChanged({ ...printer, state })];
 };
 
-const markShown = async (scope: WriteScope, { ticketId, lineIds }: QueuedJob): Promise<Effect['events']> => {
-  if (!ticketId || lineIds.length === 0) return [];
-  const shown = await applyCommand('markTicketShown', { ...scope, member: SERVER, acting: SERVER, input: { id: ticketId, lineIds } });
+const markShown = async (scope: WriteScope, job: QueuedJob): Promise<Effect['events']> => {
+  const ticket = await ticketNowOf(scope, job);
+  if (!ticket) return [];
+  const input = { id: ticket.id, lineIds: ticket.lines.map(line => line.id) };
+  const shown = await applyCommand('markTicketShown', { ...scope, member: SERVER, acting: SERVER, input });
   return shown.activity ? shown.events : [];
 };
 

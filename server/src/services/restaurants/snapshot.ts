@@ -26,6 +26,7 @@ const headOf = async (tx: Db, { session, restaurant: { id }, now, publicUrl }: C
     restaurant,
     permissions: [...member.permissions],
     isOwner: member.isOwner,
+    ...(session.deviceId && { byPin: true }),
   };
 };
 

@@ -8,6 +8,7 @@ import { found } from '@pos/domain/refusal';
 import { readConsistently, type DatabaseLocation, type Db } from '../../db/database';
 import { withDatabase } from '../../db/openDatabase';
 import type { ChangedIds } from '../../db/tables/live';
+import { listColleagues } from '../../repositories/access';
 import { idsEndedBetween, LOADERS } from '../../repositories/liveLists';
 import { findRestaurant } from '../../repositories/restaurants';
 import { distinct } from '../../repositories/rows';
@@ -18,8 +19,10 @@ type Lists = Pick<Snapshot, ListName>;
 
 const maySeeList = (grants: Grants, name: ListName): boolean => allows(grants, LIVE_LISTS[name].need);
 
-const load = async (tx: Db, head: Head, name: ListName, ids?: readonly string[]): Promise<{ id: string }[]> =>
-  maySeeList(head, name) ? LOADERS[name](tx, head.restaurant.id, head.serverTime, ids) : [];
+const load = async (tx: Db, head: Head, name: ListName, ids?: readonly string[]): Promise<{ id: string }[]> => {
+  if (name === 'colleagues' && head.byPin) return listColleagues(tx, head.restaurant.id, { withRoles: true });
+  return maySeeList(head, name) ? LOADERS[name](tx, head.restaurant.id, head.serverTime, ids) : [];
+};
 
 export const wholeLists = async (tx: Db, head: Head): Promise<Lists> => {
   const lists: Partial<Record<ListName, unknown[]>> = {};

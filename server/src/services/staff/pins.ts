@@ -10,7 +10,7 @@ import type { UseCase } from '../core/call';
 import { restaurantWrite } from '../core/restaurantWrite';
 import { manageableRole, memberChange } from './staffRules';
 
-export type StoredPin = Pick<MembershipRow, 'pinHash' | 'pinDigits'>;
+export type StoredPin = Pick<MembershipRow, 'pinHash'>;
 
 /** Hashes the input's PIN before the restaurant is locked. One that is not well formed is left for the write to refuse. */
 export const withHashedPin =
@@ -18,9 +18,9 @@ export const withHashedPin =
   async (deps, call, endpoint) => {
     const input = call.input as Record<string, unknown>;
     const pin = pinField.safeParse(input.pin).data;
-    if (!pin) return writeWith({ pinHash: null, pinDigits: null }, input)(deps, call, endpoint);
+    if (!pin) return writeWith({ pinHash: null }, input)(deps, call, endpoint);
     await authenticate(deps, call.token, endpoint);
-    return writeWith({ pinHash: await deps.hashPassword(pin), pinDigits: pin.length }, input)(deps, call, endpoint);
+    return writeWith({ pinHash: await deps.hashPassword(pin) }, input)(deps, call, endpoint);
   };
 
 export const setPin = withHashedPin(pin =>
