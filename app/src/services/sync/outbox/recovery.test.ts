@@ -1,4 +1,5 @@
 import { testService } from '../../../../testing/testDevice';
+import { secondTry } from './secondTry';
 
 let service, api, clock, device, tea, pie, t1;
 beforeEach(async () => {
@@ -93,6 +94,19 @@ it.each([
   await device.recovery[answer](listedIds());
   await clock.advance();
   expect([dishesOf(id).length, listedIds()]).toEqual([count, []]);
+});
+
+it('says that the driver has left when an address arrives too late, and does not offer it again', async () => {
+  const customer = { customerName: 'Kim', customerPhone: '555 0100', deliveryAddress: '1 Main St' };
+  const { id } = await api.openOrder([api.line(pie)], { type: 'delivery', ...customer });
+  await service.goOnline();
+  await service.goOffline();
+  await device.queue('editOrder', { id, deliveryAddress: '7 Main St' });
+  await api.act('bumpTicket', { id: (await api.act('sendOrder', { id })).lines[0].ticketId, status: 'ready' });
+  await api.act('stepDelivery', { id, status: 'out_for_delivery' });
+  await service.goOnline();
+  const { outbox, orders } = device.view();
+  expect([outbox[0].refusal.code, secondTry(outbox[0], orders)]).toEqual(['order_dispatched', null]);
 });
 
 describe('a send that has waited 15 minutes', () => {

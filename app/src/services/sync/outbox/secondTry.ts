@@ -1,15 +1,11 @@
 import { choicesOf } from '@pos/domain/commands/unsentLines';
+import { holderOf } from '@pos/domain/orders/holder';
 import { notesJoined, notesTogether } from '@pos/domain/orders/notes';
 import type { ById } from '@pos/domain/records/byId';
 import type { Order } from '@pos/domain/records/order';
 import { unseenFields } from './conflicts';
 import { isNote, isOnTicket, needsConnection, type OutboxEntry } from './entry';
 import { movedTo } from './rewrites';
-
-const afterMerges = (orders: ById<Order>, orderId: string): string => {
-  const mergedIntoId = orders[orderId]?.mergedIntoId;
-  return mergedIntoId ? afterMerges(orders, mergedIntoId) : orderId;
-};
 
 /**
  * The tap that "Try again" makes of an entry, or null if it has to be redone on the order itself.
@@ -18,8 +14,9 @@ const afterMerges = (orders: ById<Order>, orderId: string): string => {
 export const secondTry = (parked: OutboxEntry, orders: ById<Order>): OutboxEntry | null => {
   if (isNote(parked) || needsConnection(parked)) return null;
   if (isOnTicket(parked)) return parked;
-  const entry = movedTo(parked, afterMerges(orders, parked.orderId));
+  const entry = movedTo(parked, holderOf(orders, parked.orderId)?.id ?? parked.orderId);
   const order = orders[entry.orderId];
+  if (parked.refusal?.code === 'order_dispatched' && order?.dispatchedAt) return null;
   const unseen = order ? unseenFields(entry, order) : [];
   if (entry.name === 'removeLine' && unseen.length > 0) return null;
   if (entry.name === 'editOrder' && unseen.includes('note'))
