@@ -25,6 +25,9 @@ for (const [name, [path, shows, options]] of Object.entries(PICTURES)) {
   const page = await signedInPage(context, owner, owner.restaurantId);
   await page.goto(`${demo.url}/app/${path}`, { waitUntil: 'networkidle' });
   await page.getByText(shows).locator('visible=true').first().waitFor();
+  // A kitchen screen asks for a tap, since a browser plays no sound before one.
+  await page.getByRole('heading', { level: 1 }).click();
+  await page.getByText('Tap here to turn sound on').waitFor({ state: 'hidden' });
   await page.screenshot({ path: `docs/images/${name}.png` });
   await context.close();
 }

@@ -11,12 +11,14 @@ import { Column, Row } from '../components/Stack';
 import { useReport, useReportExport } from '../hooks/reports/useReport';
 import { useBusinessDate } from '../hooks/useBusinessDate';
 import { breakpoint } from '../theme/tokens';
+import { useLayout } from '../theme/useLayout';
 import { Screen } from './frame/Screen';
 import { ButtonBar } from './reports/ButtonBar';
 import { ReportFigures } from './reports/ReportFigures';
 
 export const ReportsScreen = (): ReactElement => {
   const { t } = useTranslation();
+  const { isTablet } = useLayout();
   const today = useBusinessDate();
   // A quick choice is kept by name, so that "Today" moves on with the day.
   const [chosen, setChosen] = useState<QuickRange | DateRange>('today');
@@ -31,7 +33,7 @@ export const ReportsScreen = (): ReactElement => {
         <Choices<typeof chosen> scroll label={t('reports.days')} choices={choices} value={chosen} onChange={setChosen} />
       </Row>
       <Page maxWidth={breakpoint.wide}>
-        <Row style={styles.dates}>
+        <Row gap={isTablet ? 'md' : 'sm'} style={styles.dates}>
           <Column grow>
             <DateField label={t('reports.from')} value={range.from} onChange={from => setChosen({ ...range, from })} />
           </Column>

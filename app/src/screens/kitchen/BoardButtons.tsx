@@ -12,8 +12,8 @@ import { useLayout } from '../../theme/useLayout';
 import { usePalette } from '../../theme/useTheme';
 import { useBoardSize } from './scaledStyles';
 
-/** On a narrower phone, bold words do not fit their buttons. */
-const BOLD_FROM_WIDTH = 360;
+/** On a narrower phone, words must be set tighter to fit their buttons. */
+const TIGHT_BELOW_WIDTH = 360;
 
 interface Props extends Pick<TouchProps, 'aria-label' | 'aria-expanded'> {
   icon: IconName;
@@ -29,6 +29,7 @@ export const BoardButton = ({ icon, label, tone, onPress, ...rest }: Props): Rea
   const { isWide, width } = useLayout();
   const { isCompact } = useBoardSize().card;
   const isRoomy = isWide && !isCompact;
+  const isTight = width < TIGHT_BELOW_WIDTH;
   const color = tone ? palette[tone].onSolid : palette.neutral.text;
   const backgroundColor = tone ? palette[tone].solid : palette.neutral.soft;
   return (
@@ -39,11 +40,11 @@ export const BoardButton = ({ icon, label, tone, onPress, ...rest }: Props): Rea
     >
       <Icon name={icon} size={22} color={color} />
       <Text
-        bold={width >= BOLD_FROM_WIDTH}
+        bold={!isTight}
         size={isRoomy ? 'md' : 'xs'}
         numberOfLines={1}
         adjustsFontSizeToFit
-        style={[styles.label, { color }]}
+        style={[styles.label, isTight && styles.tight, { color }]}
       >
         {label}
       </Text>
@@ -122,5 +123,6 @@ const styles = StyleSheet.create({
   narrowUndo: { flex: 1.5 },
   small: { width: 80 },
   stacked: { flex: 1 },
+  tight: { letterSpacing: -0.3 },
   label: { flexShrink: 1, maxWidth: '100%' },
 });

@@ -112,7 +112,7 @@ export const SheetRow = memo(function SheetRow({
   );
 });
 
-const [INPUT_WIDTH, UNIT_WIDTH] = [88, 72];
+const [INPUT_WIDTH, UNIT_WIDTH] = [84, 52];
 
 const useStyles = themedStyles(palette => ({
   row: {
