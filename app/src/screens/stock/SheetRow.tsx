@@ -125,7 +125,7 @@ const useStyles = themedStyles(palette => ({
   name: { flexGrow: 1, flexShrink: 1, flexBasis: 110 },
   fields: { marginLeft: 'auto' },
   input: { width: INPUT_WIDTH, textAlign: 'right' },
-  unit: { minWidth: UNIT_WIDTH, maxWidth: 2 * UNIT_WIDTH },
+  unit: { minWidth: UNIT_WIDTH, maxWidth: 144 },
   unitButton: { paddingHorizontal: space.sm },
   cost: { width: INPUT_WIDTH + space.sm + UNIT_WIDTH, textAlign: 'right' },
 }));
