@@ -14,7 +14,7 @@ interface HttpRequest {
 /** Spreads a call's input over the path and the body or query. */
 export const requestOf = <N extends EndpointName>(name: N, input: RequestOf<N>, restaurantId?: string): HttpRequest => {
   const endpoint: Endpoint = ENDPOINTS[name];
-  const { content, mediaType, ...others } = input as Record<string, unknown>;
+  const { content, mediaType, ...others }: Record<string, unknown> = { ...input };
   const rest: Record<string, unknown> = endpoint.upload ? others : { ...input };
   const file = endpoint.upload ? ({ content, mediaType } as Upload) : undefined;
   let path = endpoint.path;
