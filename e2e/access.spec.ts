@@ -125,6 +125,7 @@ test('the import preview, the lock screen and an approval pass the same checks a
   await check('PIN pad', button(page, '4'));
 
   await typePin(page, '4071');
+  await button(page, 'Open').click();
   await expect(button(page, /^Lock: /)).toBeVisible();
   await visit(page, `orders/${order.id}`);
   await pressInTurn(page, ['Order actions', 'Ask a manager', 'Cancel order', 'Guests left', 'Cancel order']);
