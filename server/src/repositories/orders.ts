@@ -1,3 +1,4 @@
+import { LIMITS } from '@pos/domain/limits';
 import { balanceOf } from '@pos/domain/money/ledger';
 import { inLineOrder } from '@pos/domain/orders/lines';
 import { searchTextOf } from '@pos/domain/orders/search';
@@ -63,6 +64,17 @@ export const openTabs = (db: Db, restaurantId: string): Promise<Order[]> =>
 
 export const liveOrders = (db: Db, restaurantId: string, now: string, ids?: readonly string[]): Promise<Order[]> =>
   loadOrders(db, ordersOf(db, restaurantId).where('liveUntil', '>', now).where(among(ids)));
+
+/** The orders that may have been unclosed at some time from `from` to `to`, the latest to end first. */
+export const ordersOpenDuring = (db: Db, restaurantId: string, from: string, to: string): Promise<Order[]> =>
+  loadOrders(
+    db,
+    ordersOf(db, restaurantId)
+      .where('liveUntil', '>', from)
+      .where('createdAt', '<=', to)
+      .orderBy('liveUntil', 'desc')
+      .limit(LIMITS.openOrders)
+  );
 
 /** The live orders that have a dish which became ready after `since`, and has not been served. */
 export const ordersReadySince = (db: Db, restaurantId: string, now: string, since: string): Promise<Order[]> =>

@@ -71,7 +71,7 @@ export const SectionHeading = memo(function SectionHeading({
       {onFire && (
         <Button
           variant={isNext ? 'solid' : 'soft'}
-          tone="orange"
+          tone="purple"
           icon="local-fire-department"
           label={t('editor.fire')}
           aria-label={course ? fireLabel(course, categories, t) : undefined}

@@ -50,6 +50,26 @@ describe('a count', () => {
     expect(await levels()).toMatchObject({ Flour: 1150 });
   });
 
+  it.each(['before', 'after'])('does not miss what was cooked for a bill that is paid %s the count is saved', async when => {
+    const opened = await place.openOrder([line(pie, 2)]);
+    const sent = await call('sendOrder', { id: opened.id, version: opened.version });
+    await call('bumpTicket', { id: sent.lines[0].ticketId, status: 'ready' });
+    await place.openOrder([line(pie)]);
+    server.advance(MINUTE_MS);
+    const lines = [counted(flour, 790, server.deps.now())];
+    server.advance(MINUTE_MS);
+    const pay = () =>
+      call('settleOrder', {
+        id: sent.id,
+        version: sent.version,
+        payments: [{ id: newId(), method: 'card', amountMinor: sent.totalMinor }],
+      });
+    if (when === 'before') await pay();
+    expect((await call('recordCount', { id: newId(), lines })).lines).toMatchObject([{ expectedQty: 800, varianceQty: -10 }]);
+    if (when === 'after') await pay();
+    expect(await levels()).toMatchObject({ Flour: 790 });
+  });
+
   it('is all or nothing', async () => {
     await call('updateStockItem', { id: eggs.id, archived: true });
     const { body } = await place.owner.attempt('recordCount', { id: newId(), lines: [counted(flour, 1), counted(eggs, 1)] });

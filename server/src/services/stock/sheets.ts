@@ -8,6 +8,7 @@ import type { StockRow } from '../../repositories/stockItems';
 import { movedSince } from '../../repositories/stockMovements';
 import { findSheetAnswer, insertSheet } from '../../repositories/stockSheets';
 import { restaurantWrite } from '../core/restaurantWrite';
+import { stockOnOpenBills } from './consumeStock';
 import { purchaseChange } from './movements';
 import { saveManyStock, type StockChange, type StockScope } from './saveStock';
 
@@ -30,11 +31,16 @@ export const recordCount = restaurantWrite<'recordCount'>(async context => {
   if (earlier) return { result: earlier };
 
   const rowOf = await rowFinder(context);
+  const onOpenBills = await stockOnOpenBills(
+    context,
+    input.lines.map(line => line.countedAt ?? now)
+  );
   const changes: StockChange[] = [];
   const lines: OutputOf<'recordCount'>['lines'] = [];
   for (const { stockItemId, countedQty, countedAt } of input.lines) {
     const before = rowOf(stockItemId);
-    const qtyMilli = toMilli(countedQty) + (countedAt ? await movedSince(tx, stockItemId, countedAt) : 0);
+    const sinceMilli = countedAt ? await movedSince(tx, stockItemId, countedAt) : 0;
+    const qtyMilli = toMilli(countedQty) + onOpenBills(stockItemId, countedAt ?? now) + sinceMilli;
     const varianceMilli = qtyMilli - before.qtyMilli;
     const worthMinor = roundedCostMinor(costOf(varianceMilli, BigInt(before.unitCost)));
     if (varianceMilli !== 0) changes.push({ before, after: { ...before, qtyMilli } });
