@@ -103,9 +103,12 @@ export const simulatedDevice = (run, person, disk = new Map(), stored = undefine
           clock: ownClock,
           random: () => chance.between(0, 99) / 100,
           newId() {
-            life.keys.add((device.lastId = chance.newId()));
-            run.witness.madeBy(device.lastId, device.shared?.crew.getState().acting);
-            return device.lastId;
+            const id = chance.newId();
+            life.keys.add(id);
+            // A tap's entry takes the first id after it. What the tap sets off, such as a print, takes later ones.
+            device.firstId ??= id;
+            run.witness.madeBy(id, device.shared?.crew.getState().acting);
+            return id;
           },
         };
         const shared = stored && startShared(parts, life);

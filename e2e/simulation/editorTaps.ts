@@ -30,9 +30,9 @@ const WEIGHTS = { dish: 4, plus: 3, minus: 2, openSheet: 3, saveSheet: 4, send: 
 export const tapInEditor = (run, device, order) => {
   const [meant, tap] = editorTaps(run, device, order)[run.chance.weighted(WEIGHTS)] ?? [];
   if (!tap) return Promise.resolve();
-  device.lastId = null;
+  device.firstId = null;
   const done = tap();
-  const entryId = device.lastId;
+  const entryId = device.firstId;
   if (entryId) run.witness.meaning.tapped(entryId, meant);
   return done.then(() => entryId && run.witness.meaning.taken(entryId));
 };

@@ -18,11 +18,13 @@ const checkTaps = async run => {
   const { witness, devices } = run;
   for (const device of devices) witness.shownToPerson(device.view().outbox);
   witness.meaning.checkDishes(witness.shownEntries);
+  // A tap whose line was split off is listed as a copy, under the bill that the line went to.
+  const wasShown = entryId => [...witness.shownEntries.keys()].some(id => id.startsWith(entryId));
   const storedLines = new Set((await rowsOf(run, 'order_lines')).map(line => line.id));
   for (const [entryId, { name, intent }] of witness.taps) {
     if (name === 'markTicketShown') continue;
     const outcomes = witness.outcomes.get(entryId) ?? [];
-    const isAccountedFor = outcomes.includes('accepted') || outcomes.includes(LOSES_NOTHING[name]) || witness.seenByPerson.has(entryId);
+    const isAccountedFor = outcomes.includes('accepted') || outcomes.includes(LOSES_NOTHING[name]) || wasShown(entryId);
     // An overdue send stops asking once its lines have been sent, voided, removed or moved by some other tap.
     const isDue = line => intent.lineIds.includes(line.id) && !line.sentAt && !line.voidedAt && !line.servedAt;
     const isOvertaken = name === 'sendOrder' && witness.askedAbout.has(entryId) && !witness.records.orders[intent.id]?.lines.some(isDue);

@@ -212,12 +212,13 @@ export const tap = (run, device) => {
   if (name === 'takePayment' && view.unconfirmed[intent.id]?.settling) return;
   if (name === 'takePayment') return void witness.cashBook.follow(intent, device, engine.perform(name, intent)).catch(witness.fail);
   if (needsConnection({ name })) {
+    witness.decidedBy(name, intent, device.shared?.crew.getState().acting);
     if (!(name in MONEY_TAPS)) witness.sawFigures(name, intent, view);
     return void engine.perform(name, intent).catch(unlessRefused(run));
   }
-  device.lastId = null;
+  device.firstId = null;
   const queued = engine.queue(name, intent);
-  const entryId = device.lastId;
+  const entryId = device.firstId;
   queued.then(() => entryId && witness.tapAccepted(entryId, name, intent), unlessRefused(run));
 };
 
@@ -229,7 +230,7 @@ export const recover = (run, device, how = run.chance.pick(['retry', 'retry', 's
   if (entries.length === 0) return;
   run.witness.shownToPerson(entries);
   run.witness.count(`${how}: ${chosen.status}`);
-  device.lastId = null;
+  device.firstId = null;
   device.engine.recovery[how](ids(entries)).catch(unlessRefused(run));
-  if (how === 'retry' && device.lastId) run.witness.meaning.triedAgain(device.lastId, entries);
+  if (how === 'retry' && device.firstId) run.witness.meaning.triedAgain(device.firstId, entries);
 };

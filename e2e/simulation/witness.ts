@@ -59,6 +59,8 @@ export const createWitness = ({ clock, loneWaiter }) => {
   const pinTokens = new Set();
   /** By entry id, who had the shared device open when the entry was made. */
   const authors = new Map();
+  /** By intent, who had it open when a tap that needs the connection was made. */
+  const deciders = new Map();
   let beforeNextCommit = null;
 
   const now = () => new Date(clock.now()).toISOString();
@@ -76,15 +78,16 @@ export const createWitness = ({ clock, loneWaiter }) => {
     return keys.get(name) ?? keys.set(name, { effects: 0, refused: false }).get(name);
   };
 
-  const checkAuthor = ({ name, token, idempotencyKey, unverified = false }) => {
+  const checkAuthor = ({ name, input, token, idempotencyKey, unverified = false }) => {
     if (!pinTokens.has(token)) return;
     const userId = people.get(token).user.id;
     witness.tabletWrites.push({ userId, unverified });
     witness.count(unverified ? 'tablet: unverified' : 'tablet: verified');
-    const author = authors.get(entryIdOf({ idempotencyKey }));
+    // A tap that waits its turn becomes an entry only later, perhaps under the next person.
+    const tappers = [authors.get(entryIdOf({ idempotencyKey })), ...(deciders.get(intentKey(name, input)) ?? [])].filter(Boolean);
+    const isTheirs = tappers.some(tapper => tapper.userId === userId && tapper.isVerified !== unverified);
     // Money whose author's token has ended is sent again by whoever chooses to.
-    if (author && !idempotencyKey.includes('.again'))
-      assert.deepEqual([userId, unverified], [author.userId, !author.isVerified], `16: ${name} went under another name than its author's`);
+    if (tappers.length > 0 && !idempotencyKey.includes('.again')) assert(isTheirs, `16: ${name} went under another name than its author's`);
   };
 
   const witness = {
@@ -111,6 +114,10 @@ export const createWitness = ({ clock, loneWaiter }) => {
     signedIn: (token, person) => void people.set(token, person),
     personOf: token => people.get(token),
     madeBy: (entryId, actor) => void authors.set(entryId, actor),
+    decidedBy(name, intent, actor) {
+      const key = intentKey(name, intent);
+      deciders.set(key, [...(deciders.get(key) ?? []), actor]);
+    },
     beforeNextCommit: run => void (beforeNextCommit = run),
     tapAccepted: (entryId, name, intent) => void witness.taps.set(entryId, { name, intent }),
     shownToPerson(entries) {
