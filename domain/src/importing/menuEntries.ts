@@ -31,7 +31,7 @@ export interface MenuEntry {
 }
 
 const isOpenPrice = isOneOf('variable, open, abierto, libre, variabel, offen');
-const isNoPrep = isOneOf('no preparation, sin preparacion, sans preparation, keine zubereitung');
+export const isNoPrep = isOneOf('no preparation, sin preparacion, sans preparation, keine zubereitung');
 const COURSES = [
   'starter, starters, entrante, entrantes, entree, entrees, vorspeise, vorspeisen',
   'main, mains, principal, principales, plat, plats, hauptgang, hauptgericht, hauptgerichte',

@@ -9,7 +9,7 @@ import type { TaxClass } from '../records/tax';
 import { groupedBy } from '../sorting';
 import { cellProblem } from './cells';
 import { namedIn } from './matching';
-import type { MenuEntry } from './menuEntries';
+import { isNoPrep, type MenuEntry } from './menuEntries';
 import { RowProblem, type Wording } from './table';
 
 export interface Menu {
@@ -39,11 +39,13 @@ export const settingsToward = (
 ): Partial<Settings> => {
   const now = settingsOf(item, category);
   const { stationId, noPrep = false } = wanted;
-  const stationNow = now.noPrep ? null : (stations.find(({ id }) => id === now.stationId)?.id ?? null);
+  const station = now.noPrep ? undefined : stations.find(({ id }) => id === now.stationId);
+  // A station may itself be called No preparation.
+  const isThere = noPrep && station ? isNoPrep(station.name) : stationId === (station?.id ?? null) && noPrep === now.noPrep;
   return {
     ...(wanted.course !== now.course && { course: wanted.course }),
     ...(wanted.taxClassId !== now.taxClassId && { taxClassId: wanted.taxClassId }),
-    ...(stationId !== undefined && (stationId !== stationNow || noPrep !== now.noPrep) && { stationId, noPrep }),
+    ...(stationId !== undefined && !isThere && { stationId, noPrep }),
   };
 };
 

@@ -8,6 +8,9 @@ import writeXlsxFile from 'write-excel-file/node';
 /** What a spreadsheet would take for a formula, and what an import would take for such text behind its apostrophe. */
 const LIKE_A_FORMULA = /^(?!-[\d.,]+$)'*[=+\-@\t\r]/;
 
+/** In a workbook `_x0041_` stands for A, unless its underscore is itself written that way. */
+const LIKE_AN_ESCAPE = /_(?=x[\da-fA-F]{4}_)/g;
+
 /** Excel takes a file for UTF-8 only after a byte order mark, and where the decimal mark is a comma it expects semicolons. */
 const csvOf = (rows: Cell[][], lang: string): Uint8Array => {
   const mark = (0.5).toLocaleString(lang).charAt(1);
@@ -20,7 +23,7 @@ const workbookOf = (rows: Cell[][], sheet: string): Promise<Uint8Array> => {
     row.map(value => {
       if (typeof value === 'number') return { type: Number, value };
       const text = /^'+[=+\-@]/.test(value) ? `'${value}` : value;
-      return { type: String, value: text, ...(index === 0 && { fontWeight: 'bold' as const }) };
+      return { type: String, value: text.replace(LIKE_AN_ESCAPE, '_x005F_'), ...(index === 0 && { fontWeight: 'bold' as const }) };
     })
   );
   const widthOf = (column: number): number => Math.min(50, Math.max(...rows.map(row => String(row[column]).length)) + 2);

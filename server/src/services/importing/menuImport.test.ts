@@ -188,6 +188,11 @@ describe('an export', () => {
     expect(countsOf(await send(text.replace(`"'=1+1"`, 'Two')))).toEqual([0, 1, 3]);
   });
 
+  it('keeps a name that reads like a workbook’s escape, and a station called No preparation', async () => {
+    await place.addItem('Box_x0041_', 5, { stationId: (await place.owner.call('createStation', { name: 'No preparation' })).id });
+    expect(countsOf(await sendWorkbook(await exported('xlsx')))).toEqual([0, 0, 4]);
+  });
+
   it('changes a shared group on every item, but only if the rows agree', async () => {
     const [headers, ...rows] = String(await exported('csv')).split('\r\n');
     const [first, second] = rows.filter(row => row.includes('+1.25'));
