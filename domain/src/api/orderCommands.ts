@@ -50,7 +50,7 @@ const newLineInput = z.object({
   addedAt: z.iso
     .datetime()
     .optional()
-    .describe('When the dish was tapped, if it waited. Within the last 24 hours, it decides a timed price'),
+    .describe('When the dish was tapped, if it waited. Within the last 4 hours, it decides a timed price'),
   course: course.nullish().describe("By default the item's. Null goes at once"),
   seat: seat.nullish(),
   held: z.boolean().optional(),

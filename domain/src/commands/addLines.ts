@@ -1,9 +1,10 @@
 import type { InputOf } from '../api/endpoints';
-import { pricedAt } from '../menu/prices';
+import { priceAt, pricedAt } from '../menu/prices';
 import { NOT_DISCOUNTED } from '../money/discounts';
 import { lineToJoin } from '../orders/cart';
 import { answersTo, describeLines, nextPosition, withLines } from '../orders/lines';
 import { dishOf, taxClassIdOf, type Dish } from '../orders/pricing';
+import type { Activity } from '../records/activity';
 import type { MenuItem } from '../records/menu';
 import type { Order, OrderLine } from '../records/order';
 import { Refusal } from '../refusal';
@@ -73,22 +74,34 @@ const withLine = (order: Order, added: OrderLine, joins: string | undefined): Or
   return withLines(order, [target], line => ({ ...line, qty: line.qty + added.qty, joinedIds }));
 };
 
-/** The order with those of the lines that it does not have yet, and these in a few words for the log. */
-export const withNewLines = (records: Records, order: Order, lines: readonly NewLine[], now: string): { order: Order; added: string } => {
+/** Whether the time given for its tap makes a dish cheaper than it is now. */
+const isCheaperForWaiting = (records: Records, line: NewLine, now: string): boolean => {
+  const priceThen = (at: string): number => priceAt(menuItemOf(records, line), { at, timeZone: records.restaurant.timeZone });
+  return line.addedAt !== undefined && priceThen(pricedAt(line.addedAt, now)) < priceThen(now);
+};
+
+/** The order with those of the lines that it does not have yet, and what the log keeps of these. */
+export const withNewLines = (
+  records: Records,
+  order: Order,
+  lines: readonly NewLine[],
+  now: string
+): { order: Order; detail: Activity['detail'] } => {
   const added: OrderLine[] = [];
   let grown = order;
-  for (const line of unknownLines(records, order, lines)) {
+  const fresh = unknownLines(records, order, lines);
+  for (const line of fresh) {
     const orderLine = orderLineOf(records, grown, line, now);
     added.push(orderLine);
     grown = withLine(grown, orderLine, line.joins);
   }
-  return { order: grown, added: describeLines(added) };
+  const earlier = fresh.find(line => isCheaperForWaiting(records, line, now))?.addedAt;
+  return { order: grown, detail: { lines: describeLines(added), ...(earlier && { pricedAt: earlier }) } };
 };
 
 export const linesAdded = (records: Records, order: Order, lines: readonly NewLine[], now: string): Edit => {
   refuseIfDispatched(order);
-  const { order: grown, added } = withNewLines(records, order, lines, now);
-  return { order: grown, action: 'lines.added', detail: { lines: added } };
+  return { ...withNewLines(records, order, lines, now), action: 'lines.added' };
 };
 
 export const addLines = orderEdit<'addLines'>(

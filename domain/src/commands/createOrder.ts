@@ -85,6 +85,6 @@ export const createOrder: Command<'createOrder'> = (
     deliveryAddress: details.deliveryAddress ?? null,
     note: details.note ?? null,
   };
-  const { order, added } = withNewLines(records, withCharges(records, opened), lines, moment.now);
-  return finish({ order, action: 'order.opened', detail: { type, lines: added } });
+  const { order, detail } = withNewLines(records, withCharges(records, opened), lines, moment.now);
+  return finish({ order, action: 'order.opened', detail: { type, ...detail } });
 };

@@ -34,8 +34,8 @@ it('takes the lowest of the timed prices that hold, also one above the usual pri
   expect(priceAt(beer(late, FRIDAY_NIGHT), { at: '2027-01-08T21:00:00-05:00', timeZone })).toBe(900);
 });
 
-it('believes the time of a tap for a day, and never one in the future', () => {
+it('believes the time of a tap for four hours, and never one in the future', () => {
   const now = '2027-01-08T12:00:00.000Z';
-  const taps = ['2027-01-07T12:00:00.000Z', '2027-01-07T11:59:59.000Z', '2027-01-08T12:00:01.000Z', undefined];
+  const taps = ['2027-01-08T08:00:00.000Z', '2027-01-08T07:59:59.000Z', '2027-01-08T12:00:01.000Z', undefined];
   expect(taps.map(tap => pricedAt(tap, now))).toEqual([taps[0], now, now, now]);
 });

@@ -1,6 +1,6 @@
 import { DateTime } from 'luxon';
 import type { MenuItem, TimedPrice } from '../records/menu';
-import { DAY_MS } from '../time/durations';
+import { HOUR_MS } from '../time/durations';
 
 /** An instant, and the restaurant's time zone. */
 export interface PriceTime {
@@ -25,8 +25,11 @@ export const priceAt = ({ priceMinor, timedPrices }: Pick<MenuItem, 'priceMinor'
   return prices.length > 0 ? Math.min(...prices) : priceMinor;
 };
 
-/** The moment that prices a dish: that of its tap, which may have waited offline. A time in the future or over a day ago counts as now. */
+/** Long enough for a service without a link. The server cannot check when a dish was tapped, so it is no longer than that. */
+const TAP_BELIEVED_MS = 4 * HOUR_MS;
+
+/** The moment that prices a dish: that of its tap, which may have waited offline. A time in the future or too long ago counts as now. */
 export const pricedAt = (addedAt: string | undefined, now: string): string => {
   const waitedMs = Date.parse(now) - Date.parse(addedAt ?? now);
-  return addedAt && waitedMs > 0 && waitedMs <= DAY_MS ? addedAt : now;
+  return addedAt && waitedMs > 0 && waitedMs <= TAP_BELIEVED_MS ? addedAt : now;
 };

@@ -26,6 +26,7 @@ const FACTS = [
   'formerTipMinor',
   'givenBackMinor',
   'priceMinor',
+  'pricedAt',
   'discountPct',
   'notMade',
   'guests',
@@ -61,7 +62,7 @@ const worded = (field: string, value: ActivityEntry['detail'][string], { t, form
   if (field === 'role' || field === 'formerRole') return roleTitle(String(value), t);
   if (field === 'method' || field === 'newMethod') return t(`common.paymentMethod.${value as PaymentMethod}`);
   if (field === 'businessDate') return format.date(String(value));
-  if (field === 'restoredTo') return format.dateTime(String(value));
+  if (field === 'restoredTo' || field === 'pricedAt') return format.dateTime(String(value));
   if (field === 'outletType') return t(`accounts.outletTypes.${value as Restaurant['outletType']}`);
   if (field !== 'granted' && field !== 'revoked') return String(value);
   return (String(value).split(',') as Permission[]).map(permission => t(`staff.permissions.${permission}.name`)).join(', ');

@@ -21,6 +21,7 @@ export const activity = {
     priceMinor: 'Price: {{value}}',
     discountPct: '{{value}}% off',
     notMade: 'Marked as not made, so no wastage',
+    pricedAt: 'At the lower price of {{value}}, when the device says it was added',
     guests: 'Guests: {{value}}',
     drawer: 'Drawer: {{value}}',
     granted: 'Can now: {{value}}',

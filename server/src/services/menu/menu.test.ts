@@ -95,8 +95,8 @@ it("takes an open price as typed, and never a fixed item's", async () => {
   expect(await refusal('editLine', { lineId: lines[1].id, openPriceMinor: 1 })).toBe('price_fixed');
 });
 
-it('gives a dish the timed price of its tap, and keeps it through an edit', async () => {
-  const { addItem, openOrder, edit, snapshot } = await openRestaurant(server);
+it('gives a dish the timed price of its tap, logs that time, and keeps the price through an edit', async () => {
+  const { addItem, openOrder, edit, snapshot, activity } = await openRestaurant(server);
   const { serverTime, restaurant } = await snapshot();
   const hoursAgo = hours => DateTime.fromISO(serverTime, { zone: restaurant.timeZone }).minus({ hours });
   const [from, to] = [5, 2].map(hours => hoursAgo(hours).toFormat('HH:mm'));
@@ -104,6 +104,12 @@ it('gives a dish the timed price of its tap, and keeps it through an edit', asyn
   const waited = line(beer, 1, { addedAt: hoursAgo(3).toUTC().toISO() });
   const order = await edit('editLine', await openOrder([waited, line(beer)]), { lineId: waited.id, note: 'Cold' });
   expect(order.lines.map(({ unitPriceMinor }) => unitPriceMinor)).toEqual([400, 700]);
+
+  const tappedAgo = hours => ({ lines: [line(beer, 1, { addedAt: hoursAgo(hours).toUTC().toISO() })] });
+  for (const hours of [4.5, 1]) await edit('addLines', order, tappedAgo(hours));
+  expect((await edit('addLines', order, tappedAgo(3))).subtotalMinor).toBe(2 * 400 + 3 * 700);
+  const logged = (await activity()).filter(({ action }) => ['order.opened', 'lines.added'].includes(action));
+  expect(logged.map(({ detail }) => detail.pricedAt)).toEqual([waited.addedAt, undefined, undefined, waited.addedAt]);
 });
 
 it('changes many items in one commit, or none if a colleague has changed a value that it replaces', async () => {
