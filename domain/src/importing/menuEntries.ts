@@ -5,13 +5,13 @@ import { typedNumber } from '../input/typedNumbers';
 import { LIMITS } from '../limits';
 import { cellProblem, isOneOf, isTotalRow, priceReader, readCell, readFlag } from './cells';
 import type { Layout } from './columns';
-import { readOptions, type GroupEntry } from './optionsText';
+import { readOptions, type ImportedGroup } from './optionsText';
 import { eachRow, RowProblem, type Entries, type TableRow, type Wording } from './table';
 
 export const MENU_LAYOUT: Layout = { fields: MENU_FIELDS, needs: [['name'], ['price', 'sizePrice']] };
 
 /** One item as a file has it. What is undefined has no column, and so stays as it is. Null is an empty cell. */
-export interface MenuEntry {
+export interface ImportedItem {
   row: number;
   id?: string;
   name: string;
@@ -25,9 +25,9 @@ export interface MenuEntry {
   station?: string | null;
   noPrep?: boolean;
   taxClass?: string | null;
-  options?: GroupEntry[];
+  options?: ImportedGroup[];
   /** Each with its whole price. */
-  sizes?: { title: string; choices: GroupEntry['choices'] };
+  sizes?: { title: string; choices: ImportedGroup['choices'] };
 }
 
 const isOpenPrice = isOneOf('variable, open, abierto, libre, variabel, offen');
@@ -47,10 +47,10 @@ const unlessEmpty = <T>(text: string | undefined, read: (text: string) => T): T 
   text === undefined ? undefined : text ? read(text) : null;
 
 /** Reads a row as an item, with the row's own sizes. */
-const rowReader = (wording: Wording): ((row: TableRow) => MenuEntry) => {
+const rowReader = (wording: Wording): ((row: TableRow) => ImportedItem) => {
   const readPrice = priceReader(wording);
 
-  const priceOn = (row: TableRow): Pick<MenuEntry, 'priceMinor' | 'openPrice' | 'sizes'> => {
+  const priceOn = (row: TableRow): Pick<ImportedItem, 'priceMinor' | 'openPrice' | 'sizes'> => {
     const { price = '', optionName1, optionName2, optionName3 } = row.cells;
     const openPrice = readFlag('openPrice', row, wording);
     if (isOpenPrice(price) || (openPrice && !price)) return { openPrice: true };
@@ -113,7 +113,7 @@ const filledDown = (rows: readonly TableRow[]): TableRow[] => {
   });
 };
 
-const addSizes = (item: MenuEntry, more: MenuEntry, wording: Wording): void => {
+const addSizes = (item: ImportedItem, more: ImportedItem, wording: Wording): void => {
   const { t } = wording;
   if (!item.sizes || !more.sizes) throw new RowProblem(t('importing.problems.sizeOrNone', { name: item.name, row: item.row }));
   for (const choice of more.sizes.choices) {
@@ -127,11 +127,11 @@ const addSizes = (item: MenuEntry, more: MenuEntry, wording: Wording): void => {
 };
 
 /** An item for each row, except that the rows of one item's sizes become one. */
-export const menuEntriesOf = (rows: readonly TableRow[], wording: Wording): Entries<MenuEntry> => {
+export const menuEntriesOf = (rows: readonly TableRow[], wording: Wording): Entries<ImportedItem> => {
   const read = rowReader(wording);
-  const entries: MenuEntry[] = [];
+  const entries: ImportedItem[] = [];
   const notes: RowMessage[] = [];
-  const firstOfName = new Map<string, MenuEntry>();
+  const firstOfName = new Map<string, ImportedItem>();
   const leaveOut = (why: 'archived' | 'total', { row, cells }: TableRow): void =>
     void notes.push({ row, message: wording.t(`importing.notes.${why}`, { name: cells.name?.slice(0, LIMITS.nameLength) }) });
 

@@ -8,7 +8,7 @@ import type { Wording } from './table';
 // An item's options in one cell: "Size (1): Small; Large +0.80 | Extras* (0-2): Bacon +2.00; Egg +1.50". A star marks a shared group.
 
 /** A group as a file has it, with no ids. */
-export interface GroupEntry extends Pick<OptionGroup, 'name' | 'minChoices' | 'maxChoices' | 'shared'> {
+export interface ImportedGroup extends Pick<OptionGroup, 'name' | 'minChoices' | 'maxChoices' | 'shared'> {
   choices: { name: string; priceMinor: number; soldOut?: boolean }[];
 }
 
@@ -18,7 +18,7 @@ const unescaped = (text: string): string => text.replace(/\\(.)/g, '$1');
 /** Splits at a mark that has no backslash before it. */
 const splitAt = (mark: string, text: string): string[] => text.match(new RegExp(`(?:\\\\.|[^\\\\${mark}])+`, 'g')) ?? [];
 
-export const optionsText = (groups: readonly GroupEntry[], decimals: number): string =>
+export const optionsText = (groups: readonly ImportedGroup[], decimals: number): string =>
   groups
     .map(({ name, shared, minChoices, maxChoices, choices }) => {
       const count = minChoices === maxChoices ? minChoices : `${minChoices}-${maxChoices}`;
@@ -34,7 +34,7 @@ const HEADING = /^((?:\\.|[^\\*(])+)(\*)? ?(?:\((\d+)(?: ?[-–] ?(\d+))?\))?$/;
 const groupsInput = optionGroupInput.array().max(LIMITS.optionGroups);
 
 /** With no count, a group asks for one choice. */
-export const readOptions = (text: string, readPrice: (text: string) => number, wording: Wording): GroupEntry[] => {
+export const readOptions = (text: string, readPrice: (text: string) => number, wording: Wording): ImportedGroup[] => {
   const groups = splitAt('|', text).map(group => {
     const [heading = '', ...offered] = splitAt(':', group);
     const [, name = '', star, min = '1', max = min] = HEADING.exec(heading.trim()) ?? [];

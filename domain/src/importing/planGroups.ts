@@ -2,8 +2,8 @@ import { dequal } from 'dequal';
 import { isSameName } from '../input/names';
 import { LIMITS } from '../limits';
 import type { MenuItem, OptionGroup } from '../records/menu';
-import type { MenuEntry } from './menuEntries';
-import { optionsText, type GroupEntry } from './optionsText';
+import type { ImportedItem } from './menuEntries';
+import { optionsText, type ImportedGroup } from './optionsText';
 import { RowProblem, type Wording } from './table';
 
 /** Takes the first of a list that has a name, so that twins are paired in their order. */
@@ -15,25 +15,25 @@ const takeNamed = <T extends { name: string }>(list: T[], name: string): T | und
 /** A name that differs only in its spacing is kept, since a cell's spacing is tidied as it is read. */
 export const keptName = (given: string, stored?: string): string => (stored?.replace(/\s+/g, ' ') === given ? stored : given);
 
-const isSizes = (group: OptionGroup, { sizes }: MenuEntry): boolean =>
+const isSizes = (group: OptionGroup, { sizes }: ImportedItem): boolean =>
   group.choices.length === sizes?.choices.length &&
   group.choices.every((choice, at) => isSameName(choice.name, sizes.choices[at]?.name ?? ''));
 
 export interface GroupPlanner {
-  groupsFor(entry: MenuEntry, before: MenuItem | undefined): OptionGroup[];
+  groupsFor(entry: ImportedItem, before: MenuItem | undefined): OptionGroup[];
   /** The groups of an item, with the shared ones as the file has left them. */
   withShared(item: MenuItem): OptionGroup[];
 }
 
 /** Groups and choices keep their ids by name, so that recipes and waiting orders still find them. */
 export const groupPlanner = (menu: readonly MenuItem[], newId: () => string, { t }: Wording): GroupPlanner => {
-  const contentOf = (group: GroupEntry): string => optionsText([group], 0);
+  const contentOf = (group: ImportedGroup): string => optionsText([group], 0);
   const sharedByContent = new Map(
     menu.flatMap(item => item.optionGroups.filter(group => group.shared)).map(group => [contentOf(group), group])
   );
   const sharedInFile = new Map<string, { group: OptionGroup; row: number }>();
 
-  const merged = ({ shared, choices, ...rules }: GroupEntry, stored?: OptionGroup): OptionGroup => {
+  const merged = ({ shared, choices, ...rules }: ImportedGroup, stored?: OptionGroup): OptionGroup => {
     const unpaired = [...(stored?.choices ?? [])];
     const group = {
       ...rules,
@@ -48,7 +48,7 @@ export const groupPlanner = (menu: readonly MenuItem[], newId: () => string, { t
     return stored && dequal(group, stored) ? stored : group;
   };
 
-  const groupFor = (given: GroupEntry, own: OptionGroup | undefined, row: number): OptionGroup => {
+  const groupFor = (given: ImportedGroup, own: OptionGroup | undefined, row: number): OptionGroup => {
     const group = merged(given, own ?? (given.shared ? sharedByContent.get(contentOf(given)) : undefined));
     if (!group.shared) return group;
     const first = sharedInFile.get(group.id) ?? { group, row };
@@ -60,7 +60,7 @@ export const groupPlanner = (menu: readonly MenuItem[], newId: () => string, { t
   };
 
   /** A single size, such as Square's "Regular", is no choice at all. */
-  const withSizes = (groups: OptionGroup[], { sizes, priceMinor = 0, available, row }: MenuEntry): OptionGroup[] => {
+  const withSizes = (groups: OptionGroup[], { sizes, priceMinor = 0, available, row }: ImportedItem): OptionGroup[] => {
     if (!sizes) return groups;
     const name = sizes.title || t('importing.fields.size');
     const offersOne = (group: OptionGroup): boolean =>

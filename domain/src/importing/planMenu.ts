@@ -9,7 +9,7 @@ import { byId, patched } from '../records/byId';
 import type { MenuCategory, MenuItem, Station } from '../records/menu';
 import { groupedBy } from '../sorting';
 import { recordMatcher } from './matching';
-import type { MenuEntry } from './menuEntries';
+import type { ImportedItem } from './menuEntries';
 import { groupPlanner, keptName } from './planGroups';
 import { placesIn, settingsOf, settingsToward, type Menu } from './planPlaces';
 import { eachRow, type Outcome, type Wording } from './table';
@@ -63,7 +63,7 @@ const describer = (categories: readonly MenuCategory[], { t, money }: Wording): 
 };
 
 /** What importing some entries makes of a menu. It deletes nothing. */
-export const planMenu = (entries: readonly MenuEntry[], menu: Menu, newId: () => string, wording: Wording): MenuPlan => {
+export const planMenu = (entries: readonly ImportedItem[], menu: Menu, newId: () => string, wording: Wording): MenuPlan => {
   const { restaurant, items } = menu;
   const storedCategories = byId(menu.categories);
   const named = items.map(item => ({ id: item.id, name: item.name, category: storedCategories[item.categoryId]?.name, item }));

@@ -9,7 +9,7 @@ import type { TaxClass } from '../records/tax';
 import { groupedBy } from '../sorting';
 import { cellProblem } from './cells';
 import { namedIn } from './matching';
-import { isNoPrep, type MenuEntry } from './menuEntries';
+import { isNoPrep, type ImportedItem } from './menuEntries';
 import { RowProblem, type Wording } from './table';
 
 export interface Menu {
@@ -52,12 +52,17 @@ export const settingsToward = (
 interface Places {
   categories: MenuCategory[];
   stations: Station[];
-  categoryOf(entry: MenuEntry): MenuCategory;
-  wantedBy(entry: Pick<MenuEntry, 'course' | 'taxClass' | 'station' | 'noPrep'>, ownTaxClassId?: string | null): Partial<Settings>;
+  categoryOf(entry: ImportedItem): MenuCategory;
+  wantedBy(entry: Pick<ImportedItem, 'course' | 'taxClass' | 'station' | 'noPrep'>, ownTaxClassId?: string | null): Partial<Settings>;
 }
 
 /** Stations and categories by name. Those that are missing are made. */
-export const placesIn = ({ restaurant, ...menu }: Menu, entries: readonly MenuEntry[], newId: () => string, wording: Wording): Places => {
+export const placesIn = (
+  { restaurant, ...menu }: Menu,
+  entries: readonly ImportedItem[],
+  newId: () => string,
+  wording: Wording
+): Places => {
   const { t } = wording;
   const [categories, stations] = [[...menu.categories], [...menu.stations]];
   const [categoryNamed, stationNamed, taxClassNamed] = [namedIn(categories), namedIn(stations), namedIn(menu.taxClasses)];
@@ -96,12 +101,12 @@ export const placesIn = ({ restaurant, ...menu }: Menu, entries: readonly MenuEn
   });
 
   /** A new category takes the settings that all its items have, so that a dish added later has them too. */
-  const categoryOf = (entry: MenuEntry): MenuCategory => {
+  const categoryOf = (entry: ImportedItem): MenuCategory => {
     const name = entry.category ?? t('importing.noCategory');
     const known = categoryNamed.get(comparableName(name));
     if (known) return known;
     if (categories.length >= LIMITS.categories) throw new RowProblem(t('refusals.too_many_categories', { max: LIMITS.categories }));
-    const common = <K extends keyof MenuEntry>(key: K): MenuEntry[K] | undefined =>
+    const common = <K extends keyof ImportedItem>(key: K): ImportedItem[K] | undefined =>
       listedIn.get(comparableName(name))?.every(other => other[key] === entry[key]) ? entry[key] : undefined;
     const wanted = wantedBy({
       course: common('course'),

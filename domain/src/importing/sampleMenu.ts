@@ -1,5 +1,5 @@
 import type { TFunction } from 'i18next';
-import type { MenuEntry } from './menuEntries';
+import type { ImportedItem } from './menuEntries';
 
 /** Prices are in minor units whatever the currency. */
 const SAMPLES = {
@@ -11,7 +11,7 @@ const SAMPLES = {
 type Category = keyof typeof SAMPLES;
 type Dish = { [C in Category]: keyof (typeof SAMPLES)[C] }[Category];
 
-export const sampleEntries = (t: TFunction): MenuEntry[] => {
+export const sampleEntries = (t: TFunction): ImportedItem[] => {
   const choices = [
     { name: t('importing.sample.small'), priceMinor: SAMPLES.drinks.cappuccino },
     { name: t('importing.sample.large'), priceMinor: SAMPLES.drinks.cappuccino + 80 },

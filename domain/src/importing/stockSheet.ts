@@ -37,7 +37,7 @@ const MEASURES: [Measure, StockUnit, (text: string) => boolean][] = [
 ];
 
 /** One stock item as a file has it. Its figures are still text, since their rounding depends on the stored item's unit. */
-export interface StockEntry extends Pick<TableRow, 'row' | 'cells'> {
+export interface ImportedStockItem extends Pick<TableRow, 'row' | 'cells'> {
   id?: string;
   name: string;
   measure: Measure;
@@ -45,8 +45,8 @@ export interface StockEntry extends Pick<TableRow, 'row' | 'cells'> {
   unit: StockUnit;
 }
 
-export const stockEntriesOf = (rows: readonly TableRow[], wording: Wording): Entries<StockEntry> => {
-  const entries: StockEntry[] = [];
+export const stockEntriesOf = (rows: readonly TableRow[], wording: Wording): Entries<ImportedStockItem> => {
+  const entries: ImportedStockItem[] = [];
   const notes: RowMessage[] = rows.filter(isTotalRow).map(({ row }) => ({ row, message: wording.t('importing.notes.total') }));
   const problems = eachRow(
     rows.filter(row => !isTotalRow(row)),
@@ -65,7 +65,7 @@ export const stockEntriesOf = (rows: readonly TableRow[], wording: Wording): Ent
 const roundedCost = (minor: number): number => Number(minor.toFixed(COST_PLACES));
 
 /** Reads a row's figures into the item's own unit. An empty cell leaves its figure as it is, except that it takes a pack away. */
-const figuresReader = (wording: Wording): ((entry: StockEntry, item: StockItem) => Partial<StockItem>) => {
+const figuresReader = (wording: Wording): ((entry: ImportedStockItem, item: StockItem) => Partial<StockItem>) => {
   const { shape } = stockItemInput;
   const cost = z
     .string()
@@ -119,7 +119,7 @@ const describe = (after: StockItem, before: StockItem | undefined, { t }: Wordin
 };
 
 export const planStock = (
-  entries: readonly StockEntry[],
+  entries: readonly ImportedStockItem[],
   stored: StockItem[],
   blank: (unit: StockUnit) => StockItem,
   wording: Wording

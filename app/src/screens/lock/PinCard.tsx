@@ -15,7 +15,7 @@ interface Props {
   onPin: (person: Opener, pin: string) => Promise<void>;
 }
 
-const Entry = ({ person, onPin }: Required<Props>): ReactElement => {
+const PinForm = ({ person, onPin }: Required<Props>): ReactElement => {
   const { t } = useTranslation();
   const { pad, submit, busy } = usePinEntry(pin => onPin(person, pin));
   return (
@@ -35,7 +35,7 @@ export const PinCard = ({ person, isOffline, onPin }: Props & { isOffline: boole
   return (
     <Card style={useLayout().isTablet && styles.beside}>
       {person ? (
-        <Entry person={person} onPin={onPin} />
+        <PinForm person={person} onPin={onPin} />
       ) : (
         <EmptyState
           icon={isOffline ? 'cloud-off' : 'dialpad'}

@@ -82,9 +82,14 @@ export const createSharedDevice = (
     vault.write(JSON.stringify(stored)).catch(log.error);
   };
 
+  /** Runs one person's calls to lock and unlock one after another, so that a late lock cannot undo the next unlock. */
   const inTurn = <T>(userId: string, work: () => Promise<T>): Promise<T> => {
-    const done = (underWay.get(userId) ?? Promise.resolve()).then(work);
-    const ended: Promise<unknown> = done.catch(() => {}).then(() => underWay.get(userId) === ended && underWay.delete(userId));
+    const earlier = underWay.get(userId) ?? Promise.resolve();
+    const done = earlier.then(work);
+    const forget = (): void => {
+      if (underWay.get(userId) === ended) underWay.delete(userId);
+    };
+    const ended: Promise<void> = done.then(forget, forget);
     underWay.set(userId, ended);
     return done;
   };

@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import type { InputOf } from '@pos/domain/api/endpoints';
 import type { FileAnswer } from '@pos/domain/api/file';
 import { tableOf, type Layout, type Table } from '@pos/domain/importing/columns';
-import { MENU_LAYOUT, menuEntriesOf, type MenuEntry } from '@pos/domain/importing/menuEntries';
+import { MENU_LAYOUT, menuEntriesOf, type ImportedItem } from '@pos/domain/importing/menuEntries';
 import { menuSheet } from '@pos/domain/importing/menuSheet';
 import { planMenu, type MenuPlan } from '@pos/domain/importing/planMenu';
 import type { Menu } from '@pos/domain/importing/planPlaces';
@@ -46,7 +46,7 @@ export const planMenuFile = async (
   location: DatabaseLocation,
   input: InputOf<'importMenu'>,
   restaurant: Restaurant
-): Promise<ReadFile<MenuEntry> & { plan: MenuPlan; plannedFor: string }> => {
+): Promise<ReadFile<ImportedItem> & { plan: MenuPlan; plannedFor: string }> => {
   const file = await readMenuFile(input, restaurant);
   const menu = await menuAt(location, restaurant);
   return { ...file, plan: planMenu(file.entries, menu, randomUUID, wordingOf(input.lang, restaurant)), plannedFor: JSON.stringify(menu) };
