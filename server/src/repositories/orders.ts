@@ -65,13 +65,20 @@ export const openTabs = (db: Db, restaurantId: string): Promise<Order[]> =>
 export const liveOrders = (db: Db, restaurantId: string, now: string, ids?: readonly string[]): Promise<Order[]> =>
   loadOrders(db, ordersOf(db, restaurantId).where('liveUntil', '>', now).where(among(ids)));
 
-/** The orders that may have been unclosed at some time from `from` to `to`, the latest to end first. */
+/** The orders that may have been unclosed after `from`, with a dish sent or served by `to`: a split can put that on a newer bill. */
 export const ordersOpenDuring = (db: Db, restaurantId: string, from: string, to: string): Promise<Order[]> =>
   loadOrders(
     db,
     ordersOf(db, restaurantId)
       .where('liveUntil', '>', from)
-      .where('createdAt', '<=', to)
+      .where(({ exists, selectFrom }) =>
+        exists(
+          selectFrom('order_lines')
+            .select('order_lines.id')
+            .whereRef('order_lines.orderId', '=', 'orders.id')
+            .where(({ eb, fn }) => eb(fn.coalesce('order_lines.sentAt', 'order_lines.servedAt'), '<=', to))
+        )
+      )
       .orderBy('liveUntil', 'desc')
       .limit(LIMITS.openOrders)
   );

@@ -70,6 +70,16 @@ describe('a count', () => {
     expect(await levels()).toMatchObject({ Flour: 790 });
   });
 
+  it('still allows for a cooked dish that is split to a new bill while counting', async () => {
+    const sent = await place.edit('sendOrder', await place.openOrder([line(pie, 2)]));
+    await call('bumpTicket', { id: sent.lines[0].ticketId, status: 'ready' });
+    server.advance(MINUTE_MS);
+    const lines = [counted(flour, 800, server.deps.now())];
+    server.advance(MINUTE_MS);
+    await place.edit('splitOrder', sent, { newOrderId: newId(), lines: [{ id: sent.lines[0].id, qty: 1 }] });
+    expect((await call('recordCount', { id: newId(), lines })).lines).toMatchObject([{ varianceQty: 0 }]);
+  });
+
   it('is all or nothing', async () => {
     await call('updateStockItem', { id: eggs.id, archived: true });
     const { body } = await place.owner.attempt('recordCount', { id: newId(), lines: [counted(flour, 1), counted(eggs, 1)] });
