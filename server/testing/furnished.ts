@@ -156,7 +156,7 @@ export const furnishedRestaurant = async server => {
     editChoiceRecipe: { id: choiceId, stockItemId: flour.id, qtyPerPortion: 2 },
     importMenu: { content: 'Name,Price\nTea,2', mediaType: 'text/csv' },
     importStock: { content: 'Name,Unit\nTea,g', mediaType: 'text/csv' },
-    recordCount: { lines: [{ stockItemId: flour.id, countedQty: 3, countedAt: server.deps.now() }] },
+    recordCount: { lines: [{ stockItemId: flour.id, countedQty: 3, countedAt: order.createdAt }] },
     recordDelivery: { lines: [{ stockItemId: flour.id, qty: 3, totalCostMinor: 10 }] },
     editRecipe: { stockItemId: flour.id, qtyPerPortion: 2 },
     setRecipe: { lines: [{ stockItemId: flour.id, qtyPerPortion: 1 }] },

@@ -170,8 +170,11 @@ describe('a print agent', () => {
     await other.send('Ana');
     const { pairing } = await pair(place);
     const statuses = new Set();
-    for (const [name, { access }] of Object.entries(ENDPOINTS))
-      if (access !== 'public') statuses.add((await server.attempt(name, {}, { token: pairing.token })).status);
+    for (const [name, { access, upload }] of Object.entries(ENDPOINTS))
+      if (access !== 'public')
+        statuses.add(
+          (await server.attempt(name, upload ? { content: 'Name', mediaType: 'text/csv' } : {}, { token: pairing.token })).status
+        );
     expect([...statuses]).toEqual([401]);
 
     const result = { jobId: (await other.queue())[0].id, attemptId: newId(), outcome: 'printed' };

@@ -63,7 +63,8 @@ export const createTaps = (context: EngineContext, sender: Sender, call: Engine[
     const atTheTap = replica.view().orders;
     await replica.until(state => isClear(state, orderIds));
     for (const id of orderIds) {
-      const [before, order] = [atTheTap[id], replica.view().orders[id]];
+      // Not from the view, which hides the orders if a shared device has locked meanwhile.
+      const [before, order] = [atTheTap[id], replica.state().confirmed?.orders[id]];
       if (!before || !order || order.closedAt || figuresOf(before) === figuresOf(order)) continue;
       seen.advance(id, order.version);
       throw new Refusal('stale_version', { order });
