@@ -59,6 +59,7 @@ export const stockEntriesOf = (rows: readonly TableRow[], wording: Wording): Ent
       entries.push({ row, cells, id: cells.id || undefined, name: itemName, measure, unit });
     }
   );
+  if (entries.some(({ id, cells }) => id && cells.qty)) notes.push({ row: null, message: wording.t('importing.notes.exportedQty') });
   return { entries, problems, notes };
 };
 
@@ -137,7 +138,13 @@ export const planStock = (
     const before = matchOf(entry);
     if (before?.archivedAt) throw new RowProblem(t('refusals.stock_archived', { name: before.name }));
     const item = before ?? blank(entry.unit);
-    const after = patched(item, { name: keptName(entry.name, item.name), ...figuresOf(entry, item) });
+    // An export's quantity is how things stood then. Writing it back would undo the sales since.
+    const isExported = before !== undefined && entry.id === before.id;
+    const after = patched(item, {
+      name: keptName(entry.name, item.name),
+      ...figuresOf(entry, item),
+      ...(isExported && { qty: before.qty }),
+    });
     if (!dequal(before, after)) edits.push({ row: entry.row, before, after });
   });
   const created = edits.filter(({ before }) => !before).length;

@@ -75,6 +75,7 @@ export const importing = {
   notes: {
     archived: '{{name}} is archived, so it is left out',
     total: 'This is a total, so it is left out',
+    exportedQty: 'This is an export, so existing items keep their present quantities. To set them from the file, delete its ID column.',
     otherSheet: 'The sheet {{name}} is left out. Import it afterwards',
   },
   problems: {

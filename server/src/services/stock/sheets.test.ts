@@ -142,6 +142,16 @@ describe('a file of stock items', () => {
     expect(await levels()).toEqual({ Flour: 1000, Eggs: 30 });
   });
 
+  it('does not undo the sales made since an export, and says so', async () => {
+    const exported = await call('exportStock', { format: 'csv' });
+    await sell(place, [line(pie)]);
+    expect(await send(exported)).toMatchObject({
+      updated: 0,
+      notes: [{ message: expect.stringContaining('keep their present quantities') }],
+    });
+    expect(await levels()).toEqual({ Flour: 900, Eggs: 30 });
+  });
+
   it.each(['csv', 'xlsx'])('changes nothing when it is an export as %s', async format => {
     await call('recordPurchase', { id: flour.id, qty: 333.125, totalCostMinor: 100 });
     await addStock(place, 'Water', { unit: 'ml', qty: -1.234, costPerUnitMinor: 0.00004 });
