@@ -51,7 +51,10 @@ export const placesOf = async ({ owner }, t = require('@pos/app/locales/createI1
       [t('editor.menu'), t('editor.cancelOrder')],
       [t('editor.addItems'), 'Ribeye steak'],
     ],
-    Bill: [[t('payments.byItem')], [t('payments.equally'), t('bill.tip')]],
+    Bill: [
+      [t('payments.moreWays'), t('payments.byItem')],
+      [t('payments.equally'), t('bill.tip')],
+    ],
     Split: [[t('room.split.byItem'), '4 × Fries', t('room.split.elsewhere')]],
     Menu: [[t('menu.addCategory')], [t('menu.options')], [t('menu.arrange')], [t('common.done'), t('menu.select')]],
     KitchenSetup: [[t('kitchen.setup.addStation')]],
