@@ -65,6 +65,7 @@ test('a void below what was paid, and a card taken while a colleague settles, ea
   await enterPayment(ana, 'Cash', '40');
   await button(ana, 'Add payment').click();
   await expect(totals(ana)).toContainText('Due$12.00');
+  await expect(button(ana, 'Cash $12.00')).toBeEnabled();
   await place.edit('voidLine', order, { lineId: order.lines[1].id, reason: 'Wrong table' });
   await expect(totals(ben)).toContainText('Give back$10.00');
   await button(ana, 'I took nothing').click();
