@@ -84,6 +84,9 @@ const checkMarks = (call, before, after, records, now) => {
   assert.equal(after.printCount, before.printCount + Number(prints), `12: ${call.name} miscounted prints`);
 };
 
+/** A payment follows its bill into a merge, and may settle the merged one. */
+const afterMerges = (orders, id) => (orders[id]?.mergedIntoId ? afterMerges(orders, orders[id].mergedIntoId) : orders[id]);
+
 /** A new ticket has the lines that were asked for, and its timer starts then. */
 const checkNewTicket = (call, ticket, order, now) =>
   assert.deepEqual(
@@ -114,7 +117,7 @@ export const checkKitchen = (call, before, after, now) => {
   for (const ticket of Object.values(after.tickets)) {
     const earlier = before.tickets[ticket.id];
     if (earlier) checkMarks(call, earlier, ticket, { before, after }, now);
-    else checkNewTicket(call, ticket, before.orders[call.input.id], now);
+    else checkNewTicket(call, ticket, afterMerges(before.orders, call.input.id), now);
     checkTicketStatus(ticket);
   }
   Object.values(after.orders).forEach(checkOrderStatus);
