@@ -1,7 +1,7 @@
 import type { Menu } from '@pos/domain/importing/planPlaces';
 import type { MenuItem } from '@pos/domain/records/menu';
 import type { Restaurant } from '@pos/domain/records/restaurant';
-import { sql, type Insertable } from 'kysely';
+import { sql, type Insertable, type SelectQueryBuilder } from 'kysely';
 import { compiledOnce, type Params } from '../db/compiledOnce';
 import type { Db, Tables } from '../db/database';
 import { listAll, updateListed } from './listed';
@@ -20,14 +20,15 @@ export const updateMenuItemRow = async (db: Db, before: MenuItem, after: MenuIte
   return changes !== null;
 };
 
+const inCategory = (db: Db, restaurantId: string, categoryId: string): SelectQueryBuilder<Tables, 'menu_items', object> =>
+  db.selectFrom('menu_items').where('restaurantId', '=', restaurantId).where('categoryId', '=', categoryId).where('deletedAt', 'is', null);
+
 export const itemsInCategory = (db: Db, restaurantId: string, categoryId: string): Promise<MenuItem[]> =>
-  db
-    .selectFrom('menu_items')
-    .selectAll()
-    .where('restaurantId', '=', restaurantId)
-    .where('categoryId', '=', categoryId)
-    .where('deletedAt', 'is', null)
-    .execute();
+  inCategory(db, restaurantId, categoryId).selectAll().execute();
+
+/** The last place taken in a category, without reading its items' options. An empty category has none. */
+export const lastSortIn = (db: Db, restaurantId: string, categoryId: string): Promise<Pick<MenuItem, 'sort'>[]> =>
+  inCategory(db, restaurantId, categoryId).select('sort').orderBy('sort', 'desc').limit(1).execute();
 
 const upsert = compiledOnce((db, rows: Params<Record<string, unknown>[]>) => {
   const columns = Object.keys(rows[0] ?? {}).filter(column => column !== 'id' && column !== 'restaurantId');

@@ -9,7 +9,7 @@ import { patched } from '@pos/domain/records/byId';
 import type { MenuItem } from '@pos/domain/records/menu';
 import { Refusal } from '@pos/domain/refusal';
 import { countListed, insertListed, listAll } from '../../repositories/listed';
-import { itemsInCategory, menuItemRow, updateMenuItemRow } from '../../repositories/menuItems';
+import { lastSortIn, menuItemRow, updateMenuItemRow } from '../../repositories/menuItems';
 import { menuOptionsLength } from '../../repositories/totalSizes';
 import type { WriteScope } from '../core/restaurantWrite';
 
@@ -30,7 +30,7 @@ export const changedItem = (item: MenuItem, changes: Omit<ItemChanges, 'optionGr
 };
 
 export const nextSortIn = async ({ tx, restaurant }: WriteScope, categoryId: string): Promise<number> =>
-  sortAfter(await itemsInCategory(tx, restaurant.id, categoryId));
+  sortAfter(await lastSortIn(tx, restaurant.id, categoryId));
 
 /** The edit of one item, and those that follow from it for the items that share its groups. */
 export const withGroupEdits = async (
