@@ -51,8 +51,13 @@ const heal = async run => {
   for (const device of devices) device.writesLeft = -1;
   // Long enough for every outage to end and every delayed copy to arrive.
   await clock.advance(60_000);
-  // The manager sees all that is left on the tablet.
-  if (run.tablet) switchPerson(run, run.tablet, run.tablet.people[0]);
+  // The manager sees all that is left on the tablet, even if the call that gave their role back met a server that was down.
+  const manager = run.tablet?.people[0];
+  if (manager && manager.permissions !== manager.role.permissions) {
+    manager.permissions = manager.role.permissions;
+    await run.office('updateRole', { id: manager.role.id, permissions: manager.permissions });
+  }
+  if (run.tablet) switchPerson(run, run.tablet, manager);
   if (run.tablet) await clock.advance(5000);
   const isDrained = device => device.view()?.link === 'live' && !device.view().outbox.some(({ status }) => status === 'waiting');
   for (let waits = 0; waits < 12 && !devices.every(isDrained); waits++) await clock.advance(5000);
