@@ -203,7 +203,8 @@ describe('asking a manager', () => {
   });
 
   it('names the dish that a discount is for', async () => {
-    const { unlock, press, type } = await openTablet();
+    const { unlock, press, type, meanwhile, api, order } = await openTablet();
+    await meanwhile(() => api.act('addLines', { id: order.id, lines: [api.line(api.addItem('Tea', 250))] }));
     await unlock('Ana');
     for (const name of [/^T1, /, 'Order actions', 'Ask a manager', 'Discount']) await press(name);
     await press('1 × Pie', 'radio');
