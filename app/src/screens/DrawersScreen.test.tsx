@@ -31,7 +31,8 @@ it('offers closing only under More, and My day nowhere, until the restaurant has
   await app.open('home');
   expect(await screen.findByRole('button', { name: 'Reports' })).toBeOnTheScreen();
   expect(screen.queryByRole('button', { name: /Drawers|Close the day|My day/ })).toBeNull();
-  await userEvent.press(screen.getByRole('button', { name: /^More/ }));
+  // A tab's role is `button` on iOS and `tab` on Android.
+  await userEvent.press(screen.getByRole(/button|tab/, { name: /^More/ }));
   expect(await screen.findByRole('button', { name: 'Drawers' })).toBeOnTheScreen();
   expect(screen.queryByRole('button', { name: 'My day' })).toBeNull();
 });
